@@ -32,11 +32,13 @@ export function keepHistory(playback: Playback): void {
     if (wasPrivate || settings.getState().privateSession) return;
     savedAt = Date.now();
     const positionMs = seekable ? Math.round(playback.positionMs()) : 0;
+    const finished = phase === 'ended' || isFinished(positionMs, durationMs);
     history.put(item.uri, {
       title: item.title,
       positionMs,
       durationMs: Math.round(durationMs ?? 0),
-      finished: phase === 'ended' || isFinished(positionMs, durationMs),
+      finished,
+      watched: finished || (history.get(item.uri)?.watched ?? false),
       lastPlayedAt: savedAt,
       audioTrackId: chosenAudioTrack === null ? null : String(chosenAudioTrack),
       subOffsetMs: state.subOffsetMs,

@@ -44,6 +44,7 @@ export function stopAt(uri: string, title: string, positionMs: number, lastPlaye
     positionMs,
     durationMs: 1_800_000,
     finished: false,
+    watched: false,
     lastPlayedAt,
     ...choices,
   });

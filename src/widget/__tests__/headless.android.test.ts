@@ -16,7 +16,7 @@ answerWidgetRequests();
 const ask = (widgetAction) => register.mock.calls[0][1]()({ widgetAction, widgetId: 1 });
 
 const watched = (title, lastPlayedAt) => ({
-  ...{ title, lastPlayedAt, positionMs: 5000, durationMs: 60_000, finished: false },
+  ...{ title, lastPlayedAt, positionMs: 5000, durationMs: 60_000, finished: false, watched: false },
   ...{ audioTrackId: null, subOffsetMs: 0, audioDelayMs: 0, speed: 1 },
 });
 
