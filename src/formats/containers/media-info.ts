@@ -1,7 +1,11 @@
+import type { Timeline } from './timeline';
+
 export type Container =
   'matroska' | 'webm' | 'mp4' | 'mov' | 'avi' | 'asf' | 'flv' | 'mpeg' | 'mpegts';
 
 export type TrackKind = 'video' | 'audio' | 'subtitle';
+
+export type HdrFormat = 'HDR10' | 'HLG' | 'Dolby Vision';
 
 export interface Track {
   kind: TrackKind;
@@ -12,12 +16,16 @@ export interface Track {
   channels: number | null;
   title: string | null;
   isDefault: boolean;
-  /** Matroska subtitles only. */
+  /** Subtitles only, and only where the container has such flags. */
   isForced?: boolean;
+  isHearingImpaired?: boolean;
   /** Video only, and only where the headers give them. */
   width?: number;
   height?: number;
   frameRate?: number;
+  /** Bits per sample of luma. */
+  bitDepth?: number;
+  hdr?: HdrFormat;
   /** Degrees clockwise by which the picture is turned for display. */
   rotation?: number;
 }
@@ -29,19 +37,30 @@ export interface Chapter {
 
 export interface MediaInfo {
   container: Container;
+  sizeBytes: number;
+  /** The real length, whatever the file's clock reads at its end. */
   durationMs: number | null;
+  /** Every other time here is a position on it. */
+  timeline: Timeline;
   /** In file order. Cover art, chapter and data tracks are left out. */
   tracks: Track[];
   chapters: Chapter[];
   isProtected: boolean;
-  /** The headers promise more bytes than the file has, as in an unfinished download. */
+  /** An unfinished download: bytes are missing from its end, or are still zeros. */
   isTruncated: boolean;
+  /** About where a truncated file's data ends. 0 for headers over no data, null if whole or unknown. */
+  dataEndMs: number | null;
 }
+
+/** What one container's reader reports. */
+export type ContainerInfo = Omit<MediaInfo, 'sizeBytes' | 'timeline' | 'dataEndMs'>;
 
 export type ProbeResult =
   | { status: 'read'; info: MediaInfo }
   /** It starts like a known container, but its headers cannot be read. */
   | { status: 'damaged' }
+  /** A still picture, such as a JPEG. */
+  | { status: 'image' }
   /** None of our containers. An engine may still know it. */
   | { status: 'unknown' };
 

@@ -5,7 +5,7 @@ import { BufferedFile, HEADER_BUDGET, KB } from './bytes/buffered-file';
 import { attemptAsync } from './bytes/malformed';
 import { readMatroska } from './matroska/read-matroska';
 import { isMatroska } from './matroska/segment';
-import type { MediaInfo, ProbeResult, Track } from './media-info';
+import type { ContainerInfo, MediaInfo, ProbeResult, Track } from './media-info';
 import { isMp4 } from './mp4/movie';
 import { readMp4 } from './mp4/read-mp4';
 import { isProgramStream, readProgramStream } from './mpeg/read-program-stream';
@@ -14,10 +14,11 @@ import { isTransportStream } from './mpeg/transport-packets';
 import { isAsf, readAsf } from './read-asf';
 import { isAvi, readAvi } from './read-avi';
 import { isFlv, readFlv } from './read-flv';
+import { timelineFrom } from './timeline';
 
 interface ContainerReader {
   matches(head: Uint8Array): boolean;
-  read(file: BufferedFile): Promise<MediaInfo>;
+  read(file: BufferedFile): Promise<ContainerInfo>;
 }
 
 /** The MPEG streams come last: they have no signature, and can be cut anywhere. */
@@ -38,13 +39,18 @@ export async function probeMedia(source: ByteSource): Promise<ProbeResult> {
   const reader = READERS.find(({ matches }) => matches(head));
   if (!reader) return { status: 'unknown' };
   const info = await attemptAsync(reader.read(file));
-  return info?.tracks.length ? { status: 'read', info: tidy(info) } : { status: 'damaged' };
+  return info?.tracks.length
+    ? { status: 'read', info: tidy(info, file.size) }
+    : { status: 'damaged' };
 }
 
 /** Readers pass on what the file says. Here its zeros, blanks and nonsense become "not known". */
-function tidy(info: MediaInfo): MediaInfo {
+function tidy(info: ContainerInfo, sizeBytes: number): MediaInfo {
   return {
     ...info,
+    sizeBytes,
+    timeline: timelineFrom(0),
+    dataEndMs: null,
     durationMs: positive(Math.round(info.durationMs ?? 0)) ?? null,
     tracks: info.tracks.map(tidyTrack),
     chapters: info.chapters

@@ -4,7 +4,7 @@ import { ByteCursor } from './bytes/byte-cursor';
 import { attempt } from './bytes/malformed';
 import { trackOfBitmapInfo, trackOfWaveFormat } from './codecs/windows-formats';
 import { languageOfWindowsTag } from './languages';
-import type { Chapter, MediaInfo, Track } from './media-info';
+import type { Chapter, ContainerInfo, Track } from './media-info';
 
 const SIGNATURE = [0x30, 0x26, 0xb2, 0x75, 0x8e, 0x66, 0xcf, 0x11];
 
@@ -44,7 +44,7 @@ export function isAsf(head: Uint8Array): boolean {
   return hasBytesAt(head, SIGNATURE, 0);
 }
 
-export async function readAsf(file: BufferedFile): Promise<MediaInfo> {
+export async function readAsf(file: BufferedFile): Promise<ContainerInfo> {
   const headerEnd = (await file.cursor(16, 8)).uintLE(8);
   const objects = await readObjects(file, OBJECT_HEADER + 6, headerEnd);
   const parseAll = <T>(guid: number, parse: (fields: ByteCursor) => T | null): T[] =>

@@ -4,7 +4,7 @@ import { ByteCursor } from './bytes/byte-cursor';
 import { attempt, attemptAsync } from './bytes/malformed';
 import { factsFromFrames } from './codecs/audio-frames';
 import { trackOfBitmapInfo, trackOfWaveFormat } from './codecs/windows-formats';
-import type { MediaInfo, Track } from './media-info';
+import type { ContainerInfo, Track } from './media-info';
 import { newTrack } from './new-track';
 
 /** A list goes by its own type, and `data` is what follows that. */
@@ -28,7 +28,7 @@ export function isAvi(head: Uint8Array): boolean {
   return hasBytesAt(head, asciiBytes('RIFF'), 0) && hasBytesAt(head, asciiBytes('AVI'), 8);
 }
 
-export async function readAvi(file: BufferedFile): Promise<MediaInfo> {
+export async function readAvi(file: BufferedFile): Promise<ContainerInfo> {
   const headers = await findList(file, 'hdrl');
   const streams = chunksIn((await file.content(headers, 4 * MB)).rest())
     .filter((chunk) => chunk.type === 'strl')

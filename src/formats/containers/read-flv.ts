@@ -6,7 +6,7 @@ import { channelsFromConfig } from './codecs/audio-configs';
 import { factsFromFrames } from './codecs/audio-frames';
 import { audioCodecOf, pcmCodec, videoCodecOf } from './codecs/codec-tags';
 import { h264Size } from './codecs/video-headers';
-import type { MediaInfo, Track } from './media-info';
+import type { ContainerInfo, Track } from './media-info';
 import { newTrack } from './new-track';
 
 const VIDEO_CODECS: Record<number, string> = {
@@ -52,7 +52,7 @@ export function isFlv(head: Uint8Array): boolean {
   return hasBytesAt(head, asciiBytes('FLV'), 0) && head[3]! < 5;
 }
 
-export async function readFlv(file: BufferedFile): Promise<MediaInfo> {
+export async function readFlv(file: BufferedFile): Promise<ContainerInfo> {
   const header = await file.cursor(4, 5);
   let awaited = header.uint(1) & 5;
   let at = header.uint(4) + TAG_FOOTER;

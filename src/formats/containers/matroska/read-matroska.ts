@@ -1,13 +1,13 @@
 import type { BufferedFile } from '../bytes/buffered-file';
 import { attemptAsync } from '../bytes/malformed';
-import type { Chapter, MediaInfo } from '../media-info';
+import type { Chapter, ContainerInfo } from '../media-info';
 import type { Element } from './ebml';
 import { Id } from './ids';
 import { recordedLengthMs } from './recorded-length';
 import { readSegment } from './segment';
 import { isEncryptedEntry, trackOfEntry } from './track-entry';
 
-export async function readMatroska(file: BufferedFile): Promise<MediaInfo> {
+export async function readMatroska(file: BufferedFile): Promise<ContainerInfo> {
   const segment = await readSegment(file);
   const chapters = await attemptAsync(segment.load(file, Id.Chapters));
   return {

@@ -2,7 +2,7 @@ import { type BufferedFile, KB } from '../bytes/buffered-file';
 import { textOf } from '../bytes/byte-arrays';
 import { attemptAsync } from '../bytes/malformed';
 import { factsFromFrames } from '../codecs/audio-frames';
-import type { MediaInfo, Track } from '../media-info';
+import type { ContainerInfo, Track } from '../media-info';
 import { type BoxList, readClock } from './boxes';
 import { readChapters } from './chapters';
 import { FragmentReader, tailBoxes, type TrackRun } from './fragments';
@@ -19,7 +19,7 @@ interface Fragments {
   isTruncated: boolean;
 }
 
-export async function readMp4(file: BufferedFile): Promise<MediaInfo> {
+export async function readMp4(file: BufferedFile): Promise<ContainerInfo> {
   const movie = await readMovie(file);
   const first = await movie.topLevel.at(0);
   const brand = first?.type === 'ftyp' ? (await file.content(first, 4)).fourCC() : 'qt  ';

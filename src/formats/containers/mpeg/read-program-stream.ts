@@ -2,7 +2,7 @@ import { type BufferedFile, KB } from '../bytes/buffered-file';
 import { hasBytesAt, indexOfBytes } from '../bytes/byte-arrays';
 import { attempt } from '../bytes/malformed';
 import { START_CODE } from '../codecs/video-headers';
-import type { MediaInfo, Track } from '../media-info';
+import type { ContainerInfo, Track } from '../media-info';
 import { newTrack } from '../new-track';
 import { ElementaryStream } from './elementary-stream';
 import { PES_PREFIX, type PesPacket, readPes, trackOfStreamId } from './pes';
@@ -22,7 +22,7 @@ export function isProgramStream(head: Uint8Array): boolean {
   return hasBytesAt(head, START_CODE, at + (isMpeg2 ? 14 + (head[at + 13]! & 7) : 12));
 }
 
-export function readProgramStream(file: BufferedFile): Promise<MediaInfo> {
+export function readProgramStream(file: BufferedFile): Promise<ContainerInfo> {
   return scanStream(file, 'mpeg', new ProgramDemuxer());
 }
 

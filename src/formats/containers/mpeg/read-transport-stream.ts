@@ -2,7 +2,7 @@ import { type BufferedFile, KB } from '../bytes/buffered-file';
 import { hasBytesAt, joinBytes } from '../bytes/byte-arrays';
 import { attempt } from '../bytes/malformed';
 import { START_CODE } from '../codecs/video-headers';
-import type { MediaInfo, Track } from '../media-info';
+import type { ContainerInfo, Track } from '../media-info';
 import { ElementaryStream } from './elementary-stream';
 import { type PesPacket, readPes, trackOfStreamId } from './pes';
 import { type ListedStream, listedStreams, programMapPids, sectionLength } from './program-tables';
@@ -14,7 +14,7 @@ const MOST_STREAMS = 256;
 /** A recording of one channel may still list the whole multiplex, whose other maps never come. */
 const BYTES_TO_MEET_PROGRAMS = 900 * KB;
 
-export function readTransportStream(file: BufferedFile): Promise<MediaInfo> {
+export function readTransportStream(file: BufferedFile): Promise<ContainerInfo> {
   return scanStream(file, 'mpegts', new TransportDemuxer());
 }
 

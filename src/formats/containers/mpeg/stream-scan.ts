@@ -1,5 +1,5 @@
 import { type BufferedFile, KB, MB } from '../bytes/buffered-file';
-import type { Container, MediaInfo } from '../media-info';
+import type { Container, ContainerInfo } from '../media-info';
 import { type ElementaryStream, TICKS_PER_MS } from './elementary-stream';
 
 /** What program and transport streams do differently. */
@@ -22,7 +22,7 @@ export async function scanStream(
   file: BufferedFile,
   container: Container,
   demuxer: Demuxer,
-): Promise<MediaInfo> {
+): Promise<ContainerInfo> {
   let fed = 0;
   for (const step of HEAD_STEPS) {
     const bytes = await file.bytes(fed, step);
