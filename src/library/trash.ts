@@ -3,6 +3,7 @@ import * as v from 'valibot';
 import type { Change } from '@/storage/records';
 import { milliseconds } from '@/storage/schemas';
 import { storedCollection } from '@/storage/stored-collection';
+import type { Undo } from '@/util/undo';
 import { filePath } from '@/util/uris';
 
 import type { Video } from './video';
@@ -25,8 +26,18 @@ export type Trashed = v.InferOutput<typeof trashedSchema>;
 /** By address. The files themselves stay where they are until the trash is emptied. */
 export const trash = storedCollection('trash', trashedSchema);
 
-export function moveToTrash({ uri, title, systemId, sizeBytes, dateModified }: Video): void {
-  trash.put(uri, { title, systemId, sizeBytes, dateModified, trashedAt: Date.now() });
+export function moveToTrash(videos: readonly Video[]): Undo {
+  const trashedAt = Date.now();
+  return trash.update(
+    videos.map(({ uri, title, systemId, sizeBytes, dateModified }) => [
+      uri,
+      { title, systemId, sizeBytes, dateModified, trashedAt },
+    ]),
+  );
+}
+
+export function restoreFromTrash(uris: readonly string[]): Undo {
+  return trash.update(uris.map((uri) => [uri, null]));
 }
 
 /** 0 once it is due to be deleted. */

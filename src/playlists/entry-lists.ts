@@ -5,6 +5,7 @@ import { decodeRecord, encodeRecord } from '@/storage/record-format';
 import { readRecord, writeRecords, type Change } from '@/storage/records';
 import { storedCollection } from '@/storage/stored-collection';
 import { newId } from '@/util/new-id';
+import type { Undo } from '@/util/undo';
 
 import { LONGEST_ADDRESS } from './stream-address';
 
@@ -47,12 +48,24 @@ export function setEntries(listId: string, entries: Entries): void {
   writeRecords(entryChanges(listId, entries));
 }
 
-/** False, with nothing added, if the list would pass `MOST_ENTRIES`. */
-export function insertEntries(listId: string, index: number, added: readonly Playable[]): boolean {
+/** Null, with nothing added, if the list would pass `MOST_ENTRIES`. */
+export function insertEntries(listId: string, index: number, videos: Entries): Undo | null {
   const entries = entriesOf(listId);
-  if (entries.length + added.length > MOST_ENTRIES) return false;
-  setEntries(listId, entries.slice(0, index).concat(added.map(entryFor), entries.slice(index)));
-  return true;
+  if (entries.length + videos.length > MOST_ENTRIES) return null;
+  const added = videos.map(entryFor);
+  setEntries(listId, entries.slice(0, index).concat(added, entries.slice(index)));
+  return () => dropEntries(listId, new Set(added));
+}
+
+export function appendEntries(listId: string, videos: Entries): Undo | null {
+  return insertEntries(listId, entriesOf(listId).length, videos);
+}
+
+function dropEntries(listId: string, dropped: ReadonlySet<Playable>): void {
+  setEntries(
+    listId,
+    entriesOf(listId).filter((entry) => !dropped.has(entry)),
+  );
 }
 
 /** Both take the entry and not its place, since the list may have changed since it was drawn. */
@@ -63,14 +76,10 @@ export function moveEntry(listId: string, entry: Playable, to: number): void {
   setEntries(listId, others);
 }
 
-/** Gives the function that puts the entry back. */
-export function removeEntry(listId: string, entry: Playable): () => void {
+export function removeEntry(listId: string, entry: Playable): Undo {
   const index = entriesOf(listId).indexOf(entry);
   if (index < 0) return () => undefined;
-  setEntries(
-    listId,
-    entriesOf(listId).filter((each) => each !== entry),
-  );
+  dropEntries(listId, new Set([entry]));
   return () => insertEntries(listId, index, [entry]);
 }
 

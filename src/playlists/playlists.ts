@@ -6,7 +6,7 @@ import { milliseconds } from '@/storage/schemas';
 import { storedCollection } from '@/storage/stored-collection';
 import { newId } from '@/util/new-id';
 
-import { entriesOf, entryChanges, entryFor, insertEntries } from './entry-lists';
+import { entryChanges, entryFor } from './entry-lists';
 
 const LONGEST_NAME = 60;
 
@@ -54,9 +54,4 @@ export function setPlaylistName(playlist: Playlist, name: string): void {
 
 export function discardPlaylist(id: string): void {
   writeRecords([playlists.change(id, null), ...entryChanges(id, [])]);
-}
-
-/** False if the playlist is full. */
-export function appendToPlaylist(id: string, video: Playable): boolean {
-  return insertEntries(id, entriesOf(id).length, [video]);
 }

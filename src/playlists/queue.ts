@@ -1,7 +1,9 @@
 import type { Playable } from '@/library/playable';
+import type { Undo } from '@/util/undo';
 
 import { isPresent } from './absence';
 import {
+  appendEntries,
   entriesOf,
   insertEntries,
   onEntriesChanged,
@@ -19,18 +21,17 @@ export const queue = {
   subscribe: onEntriesChanged,
 };
 
-/** False if the queue is full. */
-export function playNext(video: Playable): boolean {
-  return insertEntries(QUEUE_ID, 0, [video]);
+/** Null if the queue is full. */
+export function playNext(videos: Entries): Undo | null {
+  return insertEntries(QUEUE_ID, 0, videos);
 }
 
-/** False if the queue is full. */
-export function addToQueue(video: Playable): boolean {
-  return insertEntries(QUEUE_ID, queue.getState().length, [video]);
+/** Null if the queue is full. */
+export function addToQueue(videos: Entries): Undo | null {
+  return appendEntries(QUEUE_ID, videos);
 }
 
-/** Gives the function that undoes it. */
-export function clearQueue(): () => void {
+export function clearQueue(): Undo {
   const cleared = queue.getState();
   queue.set([]);
   return () => insertEntries(QUEUE_ID, 0, cleared);

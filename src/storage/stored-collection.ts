@@ -1,9 +1,12 @@
 import { useSyncExternalStore } from 'react';
 
 import { createSignal, type Subscribe } from '@/util/signal';
+import type { Undo } from '@/util/undo';
 
 import { decodeRecord, encodeRecord, type Schema } from './record-format';
 import { onRecordsChanged, readRecord, recordKeys, writeRecords, type Change } from './records';
+
+type Entry<T> = readonly [id: string, value: T | null];
 
 /** Records of one kind, each under its own key, so a save costs the same however many there are. */
 export interface StoredCollection<T> {
@@ -12,6 +15,8 @@ export interface StoredCollection<T> {
   all(): ReadonlyMap<string, T>;
   put(id: string, value: T): void;
   remove(id: string): void;
+  /** Puts and removes (null) many in one write, so listeners hear of it once. */
+  update(entries: readonly Entry<T>[]): Undo;
   /** The same write (null removes), to pass to `commitRecords` with others. */
   change(id: string, value: T | null): Change;
   subscribe: Subscribe<void>;
@@ -50,10 +55,20 @@ export function storedCollection<T>(name: string, schema: Schema<T>): StoredColl
     return [prefix + id, value === null ? null : encodeRecord(schema, value)];
   }
 
+  function update(entries: readonly Entry<T>[]): Undo {
+    const changes = entries.map(([id, value]) => change(id, value));
+    const before = changes.map(([key]): Change => [key, readRecord(key) ?? null]);
+    writeRecords(changes);
+    // A record that has changed again, or has moved with its video, is left as it is.
+    return () =>
+      writeRecords(before.filter(([key], at) => (readRecord(key) ?? null) === changes[at]?.[1]));
+  }
+
   return {
     get: (id) => read(prefix + id),
     all,
     change,
+    update,
     put: (id, value) => writeRecords([change(id, value)]),
     remove: (id) => writeRecords([change(id, null)]),
     subscribe: changed.subscribe,

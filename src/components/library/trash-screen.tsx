@@ -12,7 +12,7 @@ import { ListedVideo } from '@/components/video/listed-video';
 import { useTranslator } from '@/i18n/translator';
 import { emptyTrash } from '@/library/empty-trash';
 import { useIsMissing } from '@/library/library';
-import { daysLeft, trash, type Trashed } from '@/library/trash';
+import { daysLeft, restoreFromTrash, trash, type Trashed } from '@/library/trash';
 import { useAllRecords } from '@/storage/stored-collection';
 import { space } from '@/theme/tokens';
 
@@ -71,11 +71,7 @@ function TrashRow({ uri, item, now }: { uri: string; item: Trashed; now: number 
   const count = daysLeft(item, now);
 
   function restore(): void {
-    trash.remove(uri);
-    showMessage(t('trash.restored'), {
-      label: t('common.undo'),
-      onPress: () => trash.put(uri, item),
-    });
+    showMessage(t('trash.restored'), { label: t('common.undo'), onPress: restoreFromTrash([uri]) });
   }
 
   return (

@@ -2,17 +2,18 @@ import type { Menu } from '@/components/kit/menu';
 import { showMessage } from '@/components/kit/messages';
 import { addToPlaylist } from '@/components/playlists/add-to-playlist';
 import type { Translate } from '@/i18n/translator';
-import { favourites, toggleFavourite } from '@/library/favourites';
+import { favourites, setFavourite } from '@/library/favourites';
 import { history } from '@/library/history';
 import { findVideo } from '@/library/library';
 import type { Playable } from '@/library/playable';
 import { forgetPosition, isHalfWatched } from '@/library/progress';
-import { moveToTrash, trash } from '@/library/trash';
+import { moveToTrash } from '@/library/trash';
 import { addToQueue, playNext } from '@/playlists/queue';
+import type { Undo } from '@/util/undo';
 
 export function videoMenu(t: Translate, { uri, title }: Playable): Menu {
-  const reportQueued = (fits: boolean): void =>
-    showMessage(t(fits ? 'video.queued' : 'playlists.full'));
+  const reportQueued = (undo: Undo | null): void =>
+    showMessage(t(undo ? 'video.queued' : 'playlists.full'));
 
   const entry = { uri, title };
   // Streams and picked files have no place in the folders, so no star and no trash either.
@@ -24,23 +25,23 @@ export function videoMenu(t: Translate, { uri, title }: Playable): Menu {
       {
         label: t('video.playNext'),
         icon: 'queue-play-next',
-        run: () => reportQueued(playNext(entry)),
+        run: () => reportQueued(playNext([entry])),
       },
       {
         label: t('video.addToQueue'),
         icon: 'add-to-queue',
-        run: () => reportQueued(addToQueue(entry)),
+        run: () => reportQueued(addToQueue([entry])),
       },
       {
         label: t('playlists.addTo'),
         icon: 'playlist-add',
         // On Android one sheet's window should have gone before the next one opens.
-        run: () => requestAnimationFrame(() => addToPlaylist(entry)),
+        run: () => requestAnimationFrame(() => addToPlaylist([entry])),
       },
       video && {
         label: t(isStarred ? 'video.unstar' : 'video.star'),
         icon: isStarred ? 'star' : 'star-border',
-        run: () => toggleFavourite(uri),
+        run: () => setFavourite([uri], !isStarred),
       },
       isHalfWatched(history.get(uri)) && {
         label: t('video.forget'),
@@ -56,10 +57,9 @@ export function videoMenu(t: Translate, { uri, title }: Playable): Menu {
         icon: 'delete-outline',
         destructive: true,
         run() {
-          moveToTrash(video);
           showMessage(t('video.trashed'), {
             label: t('common.undo'),
-            onPress: () => trash.remove(uri),
+            onPress: moveToTrash([video]),
           });
         },
       },

@@ -5,40 +5,36 @@ import { showMessage } from '@/components/kit/messages';
 import { OptionRow } from '@/components/kit/option-row';
 import { Sheet } from '@/components/kit/sheet';
 import { useTranslator } from '@/i18n/translator';
-import type { Playable } from '@/library/playable';
-import { entriesOf } from '@/playlists/entry-lists';
-import {
-  appendToPlaylist,
-  addPlaylist,
-  newestFirst,
-  playlists,
-  type Playlist,
-} from '@/playlists/playlists';
+import { appendEntries, entriesOf, type Entries } from '@/playlists/entry-lists';
+import { addPlaylist, newestFirst, playlists, type Playlist } from '@/playlists/playlists';
 import { useAllRecords } from '@/storage/stored-collection';
 
 import { NameDialog } from './name-dialog';
 
-const waiting = createStore<{ video: Playable | null }>(() => ({ video: null }));
-const close = (): void => waiting.setState({ video: null });
+const pending = createStore<{ videos: Entries | null }>(() => ({ videos: null }));
+const close = (): void => pending.setState({ videos: null });
 
 /** Asks which playlist, above whatever screen is open. */
-export function addToPlaylist(video: Playable): void {
-  waiting.setState({ video });
+export function addToPlaylist(videos: Entries): void {
+  pending.setState({ videos });
 }
 
 export function AddToPlaylistHost(): ReactElement | null {
-  const { video } = useStore(waiting);
-  return video && <PlaylistChoice video={video} />;
+  const { videos } = useStore(pending);
+  return videos && <PlaylistChoice videos={videos} />;
 }
 
-function PlaylistChoice({ video }: { video: Playable }): ReactElement {
+function PlaylistChoice({ videos }: { videos: Entries }): ReactElement {
   const { t } = useTranslator();
   const choices = newestFirst(useAllRecords(playlists));
   const [isNaming, setIsNaming] = useState(choices.length === 0);
 
   function addTo({ id, name }: Playlist): void {
     close();
-    showMessage(appendToPlaylist(id, video) ? t('playlists.added', { name }) : t('playlists.full'));
+    const undo = appendEntries(id, videos);
+    if (undo)
+      showMessage(t('playlists.added', { name }), { label: t('common.undo'), onPress: undo });
+    else showMessage(t('playlists.full'));
   }
 
   if (isNaming) {

@@ -72,7 +72,7 @@ export function OpenUrlScreen(): ReactElement {
         <Button
           icon="playlist-add"
           label={t('playlists.addTo')}
-          onPress={() => withStream(addToPlaylist)}
+          onPress={() => withStream((stream) => addToPlaylist([stream]))}
         />
       </View>
       {recents.length > 0 && (
@@ -104,7 +104,7 @@ function RecentRow({ recent }: { recent: RecentUrl }): ReactElement | null {
         icon="playlist-add"
         disc="none"
         label={t('streams.addNamed', { title: stream.title })}
-        onPress={() => addToPlaylist(stream)}
+        onPress={() => addToPlaylist([stream])}
       />
       <RoundButton
         icon="close"

@@ -7,7 +7,7 @@ import { fileUri } from '@/util/uris';
 
 import { addBookmark, bookmarks } from '../bookmarks';
 import { followCatalogue, frontPage, showCachedFrontPage } from '../current-front-page';
-import { favourites, toggleFavourite } from '../favourites';
+import { favourites, setFavourite } from '../favourites';
 import { hiddenFolders } from '../hidden-folders';
 import { history } from '../history';
 import { allVideos, library } from '../library';
@@ -27,7 +27,7 @@ async function addWatched(path: string) {
   const uri = phone.addVideo(path, { content: 'a film' });
   stopAt(uri, 'Film', 600_000);
   addBookmark(uri, 1000, 'Here');
-  toggleFavourite(uri);
+  setFavourite([uri], true);
   await rescan();
   await saveRecords();
 }

@@ -25,7 +25,7 @@ const always = () => true;
 async function addTrashed(path: string, daysAgo = 0) {
   const uri = phone.addVideo(path, { content: path });
   await rescan();
-  moveToTrash(findVideo(uri)!);
+  moveToTrash([findVideo(uri)!]);
   trash.put(uri, { ...trash.get(uri)!, trashedAt: NOON - daysAgo * DAY });
   await saveRecords();
   return uri;

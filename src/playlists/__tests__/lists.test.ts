@@ -5,9 +5,15 @@ import fc from 'fast-check';
 import { settings } from '@/settings/settings';
 import { readRecord, saveRecords } from '@/storage/records';
 
-import { entriesOf, insertEntries, MOST_ENTRIES, moveEntry, removeEntry } from '../entry-lists';
 import {
-  appendToPlaylist,
+  appendEntries,
+  entriesOf,
+  insertEntries,
+  MOST_ENTRIES,
+  moveEntry,
+  removeEntry,
+} from '../entry-lists';
+import {
   addPlaylist,
   discardPlaylist,
   isValidName,
@@ -33,8 +39,8 @@ function titlesOnDisk(listId: string): string[] {
 beforeEach(resetStorage);
 
 test('the queue keeps its order across a restart, and gives up an item when it starts', async () => {
-  ['A', 'B', 'A'].map(video).forEach(addToQueue);
-  playNext(video('C'));
+  addToQueue(['A', 'B', 'A'].map(video));
+  playNext([video('C')]);
   await restart();
   expect(titlesOnDisk(QUEUE_ID)).toEqual(['C', 'A', 'B', 'A']);
   expect(takeFromQueue()).toEqual(video('C'));
@@ -43,18 +49,18 @@ test('the queue keeps its order across a restart, and gives up an item when it s
 });
 
 test('undoing keeps what was added since', () => {
-  ['A', 'B', 'C'].map(video).forEach(addToQueue);
+  addToQueue(['A', 'B', 'C'].map(video));
   const undoRemoval = removeEntry(QUEUE_ID, queue.getState()[1]!);
-  addToQueue(video('D'));
+  addToQueue([video('D')]);
   undoRemoval();
   const undoClearing = clearQueue();
-  addToQueue(video('E'));
+  addToQueue([video('E')]);
   undoClearing();
   expect(titles()).toEqual(['A', 'B', 'C', 'D', 'E']);
 });
 
 test('moving an entry that has started playing meanwhile does not bring it back', () => {
-  ['A', 'B'].map(video).forEach(addToQueue);
+  addToQueue(['A', 'B'].map(video));
   moveEntry(QUEUE_ID, takeFromQueue()!, 1);
   expect(titles()).toEqual(['B']);
 });
@@ -77,7 +83,7 @@ test('a name has 1 to 60 characters', () => {
 
 test('a full list is stored, refuses one more, and is edited by a few small writes', async () => {
   const { id } = addPlaylist('Full', videos(MOST_ENTRIES));
-  expect(appendToPlaylist(id, video('More'))).toBe(false);
+  expect(appendEntries(id, [video('More')])).toBeNull();
   await restart();
   disk.writesLeft = 10;
   moveEntry(id, entriesOf(id)[40_000]!, 1);
@@ -124,7 +130,7 @@ test('a write that is cut off at any point leaves the old list or the new', asyn
     const before = titles(id);
     disk.writesLeft = writes;
     moveEntry(id, entriesOf(id)[4000]!, 0);
-    appendToPlaylist(id, video('Last'));
+    appendEntries(id, [video('Last')]);
     const after = titles(id);
     await restart();
     expect([before.join(), after.join()]).toContain(titlesOnDisk(id).join());

@@ -112,7 +112,7 @@ test('entries outlast a withdrawn permission, and follow a renamed file', async 
   const stop = followMovedVideos();
   const [video] = await addVideos('Old.mkv');
   const { id } = addPlaylist('List', [video!, { uri: video!.uri, title: 'My title' }]);
-  addToQueue(video!);
+  addToQueue([video!]);
   phone.access = 'denied';
   await rescan();
   expect(urisOf(id).map(absenceOf)).toEqual(['notFound', 'notFound']);
@@ -133,8 +133,8 @@ test('entries outlast a withdrawn permission, and follow a renamed file', async 
 
 test('the queue passes over a trashed video, and keeps it', async () => {
   const videos = await addVideos('A.mp4', 'B.mp4');
-  videos.forEach(addToQueue);
-  moveToTrash(videos[0]!);
+  addToQueue(videos);
+  moveToTrash([videos[0]!]);
   expect(takeFromQueue()?.title).toBe('B');
   expect(queue.getState().map(({ uri }) => absenceOf(uri))).toEqual(['inTrash']);
 });

@@ -70,7 +70,7 @@ test('is neither worked out nor drawn again at each save of the position', async
 });
 
 test.each([
-  ['trashed', () => moveToTrash(findVideo(diary))],
+  ['trashed', () => moveToTrash([findVideo(diary)])],
   ['in a hidden folder', () => hiddenFolders.put(`${STORAGE}/Private`, true)],
   ['deleted', () => phone.remove(DIARY)],
 ])('goes back to the video before when the last one is %s', async (_, takeAway) => {
@@ -85,7 +85,7 @@ test.each([
 
 test('shows a video again when it is restored from the trash', async () => {
   await watchTo(diary, 60_000);
-  await happen(() => moveToTrash(findVideo(diary)));
+  await happen(() => moveToTrash([findVideo(diary)]));
   expect(widget().text).toBe('Nothing watched yet');
   await happen(() => trash.remove(diary));
   expect(widget().text).toBe('Diary');

@@ -26,7 +26,7 @@ async function openApp() {
 async function addExpired() {
   const uri = phone.addVideo(`${FILMS}/Old.mp4`);
   await rescan();
-  moveToTrash(findVideo(uri)!);
+  moveToTrash([findVideo(uri)!]);
   trash.put(uri, { ...trash.get(uri)!, trashedAt: Date.now() - 31 * 86_400_000 });
 }
 

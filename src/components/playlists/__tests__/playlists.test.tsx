@@ -20,7 +20,7 @@ test('a screen reader moves C to the top of the queue, and the queue plays in th
     uri: addFilm(`${STORAGE}/${title}.mkv`),
   }));
   await launchApp();
-  await happen(() => videos.forEach(addToQueue));
+  await happen(() => addToQueue(videos));
   await tap('Queue');
   const row = screen.getAllByTestId('entry')[2];
   const { name } = row.props.accessibilityActions.find(({ label }) => label === 'Move to top');

@@ -1,0 +1,2 @@
+/** Takes back one action, and keeps whatever else has changed since. */
+export type Undo = () => void;
