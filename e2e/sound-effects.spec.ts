@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 
-import { BAND_FREQUENCIES_HZ, FLAT_SOUND } from '@/engines/sound';
+import { BAND_FREQUENCIES_HZ, NO_AUDIO_EFFECTS } from '@/engines/audio-effects';
 
 import { button } from './support/app';
 import { ENGINE_KINDS } from './support/measure/engine-rig';
@@ -68,11 +68,11 @@ for (const kind of ENGINE_KINDS) {
       for (const name of ['Voice', 'Film', 'Music', 'Bass', 'Treble']) {
         await sheet(page).getByRole('radio', { name }).check();
         const bandsDb = await shownBandsDb(page);
-        expect(bandsDb).not.toEqual(FLAT_SOUND.bandsDb);
+        expect(bandsDb).not.toEqual(NO_AUDIO_EFFECTS.bandsDb);
         await expectGains(speaker, bandsDb);
       }
       await sheet(page).getByRole('radio', { name: 'Flat' }).check();
-      await expectGains(speaker, FLAT_SOUND.bandsDb);
+      await expectGains(speaker, NO_AUDIO_EFFECTS.bandsDb);
 
       await button(page, 'Increase: Bass boost').click({ clickCount: 20 });
       await button(page, /^Decrease: 2,?000 Hz/).click({ clickCount: 6 });

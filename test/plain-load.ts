@@ -1,4 +1,4 @@
-import { FLAT_SOUND } from '@/engines/sound';
+import { NO_AUDIO_EFFECTS } from '@/engines/audio-effects';
 
 /** What a load asks of an engine when the viewer has chosen nothing. */
 export const PLAIN_LOAD = {
@@ -9,5 +9,5 @@ export const PLAIN_LOAD = {
   audioTrack: null,
   subtitleTrack: null,
   audioDelayMs: 0,
-  sound: FLAT_SOUND,
+  audioEffects: NO_AUDIO_EFFECTS,
 };

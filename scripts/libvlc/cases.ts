@@ -62,7 +62,7 @@ function liveDelays(...delaysMs: number[]): Case {
     await start(rig);
     const results = [];
     for (const delayMs of delaysMs) {
-      rig.engine.setAudioDelay(delayMs);
+      rig.engine.setParams({ audioDelayMs: delayMs });
       results.push(await expectDelay(rig, delayMs));
     }
     return results.join(', ');
@@ -151,14 +151,16 @@ export const CASES: Record<string, Case> = {
   },
   'delay from the start': delayAfter(-2000, () => {}),
   'delay after a seek': delayAfter(500, ({ engine }) => engine.seek(5000)),
-  'delay after a track switch': delayAfter(-500, ({ engine }) => engine.selectAudioTrack(1)),
+  'delay after a track switch': delayAfter(-500, ({ engine }) =>
+    engine.setParams({ audioTrack: 1 }),
+  ),
   'delay at 0.5×': delayAfter(500, ({ engine }) => engine.setRate(0.5), 0.5),
   'delay at 2×': delayAfter(-500, ({ engine }) => engine.setRate(2), 2),
 
   async 'delay after a burst of twenty steps'(rig) {
     await start(rig);
     for (let step = 1; step <= 20; step += 1) {
-      rig.engine.setAudioDelay(50 * step);
+      rig.engine.setParams({ audioDelayMs: 50 * step });
       await sleep(30);
     }
     return expectDelay(rig, 1000);

@@ -5,10 +5,11 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import { PLAIN_LOAD } from '@test/plain-load';
 
 import type { Files } from '@/device/files/contract';
-import { createEngine } from '@/engines/android/create-engine';
+import { canOpen } from '@/engines/android/addresses';
 import { readMpegTiming } from '@/engines/android/vlc/mpeg-timing';
 import { PORTABLE_OPTIONS, previewOptions } from '@/engines/android/vlc/vlc-options';
-import { VlcPlayback } from '@/engines/android/vlc/vlc-playback';
+import { VlcDriver } from '@/engines/android/vlc/vlc-driver';
+import { createEngine } from '@/engines/create-engine';
 import type { EngineEvent, LoadRequest } from '@/engines/video-engine';
 import { infoOf, inspectFile } from '@/player/playback/inspect-file';
 import { filePath, fileUri, isStream } from '@/util/uris';
@@ -32,11 +33,15 @@ const median = (sorted: number[]): number => sorted[sorted.length >> 1] ?? NaN;
 /** The app's own driver of libVLC, on a desktop player of its own. */
 export class Rig {
   readonly player = startDesktopPlayer();
-  readonly engine = createEngine(
-    { audioDelayMs: { min: -10_000, max: 10_000 }, nightMode: false, pictureSubtitles: true },
-    () => {},
-    (load) => new VlcPlayback(this.player, load, PORTABLE_OPTIONS, files),
-  );
+  readonly engine = createEngine({
+    capabilities: {
+      audioDelayMs: { min: -10_000, max: 10_000 },
+      nightMode: false,
+      pictureSubtitles: true,
+    },
+    canOpen,
+    loadDriver: (load) => new VlcDriver(this.player, load, PORTABLE_OPTIONS, files),
+  });
   readonly events: EngineEvent[] = [];
 
   constructor() {

@@ -2,12 +2,12 @@ import type { Chapter, MediaInfo } from '@/formats/containers/media-info';
 import type { Range } from '@/util/numbers';
 import type { Subscribe } from '@/util/signal';
 
-import type { Sound } from './sound';
+import type { AudioEffects } from './audio-effects';
 
 export type EngineKind = 'native' | 'compatibility';
 
-/** What the viewer asked for. A fallback is the same wishes on the other engine. */
-export interface Wishes {
+/** A fallback is the same parameters on the other engine. */
+export interface PlaybackParams {
   paused: boolean;
   rate: number;
   /** Index among the file's audio tracks, in file order. Null leaves it to the engine. */
@@ -16,16 +16,16 @@ export interface Wishes {
   subtitleTrack: number | null;
   /** Media time. Positive plays the sound later. */
   audioDelayMs: number;
-  sound: Sound;
+  audioEffects: AudioEffects;
 }
 
-export interface LoadRequest extends Wishes {
+export interface LoadRequest extends PlaybackParams {
   /** Every event of this load carries it. */
   loadId: number;
   uri: string;
   /** Nothing before this position may be seen or heard. */
   startMs: number;
-  /** Lets the compatibility engine use the hardware decoder, where that is not the trouble. */
+  /** Lets the compatibility engine use the hardware decoder for the picture. */
   hardwareDecoding: boolean;
   /** The probe's reading, or null. It runs beside the load: never hold the picture for it. */
   info: Promise<MediaInfo | null>;
@@ -38,35 +38,71 @@ export interface EngineTrack {
   title: string | null;
 }
 
-/** What an engine makes of a file. The session compares it with the probe's reading. */
+export interface VideoSize {
+  width: number;
+  height: number;
+}
+
+/** Why a control can do nothing in this load: it is live, is a stream, or the browser lacks a feature. */
+export type Restriction = 'live' | 'stream' | 'browser';
+
+export type Restrictions = Partial<
+  Record<'rate' | 'audioDelay' | 'audioEffects' | 'audioTrack', Restriction>
+>;
+
+/** What an engine makes of a file. The player compares it with the probe's reading. */
 export interface EngineMedia {
-  /** Null for a live stream, or while unknown. */
+  /** Positions run from 0 to this, whatever the file's clock. Null if live, or while unknown. */
   durationMs: number | null;
   seekable: boolean;
   /** The size as displayed, after rotation and pixel aspect. Null if no video is being decoded. */
-  picture: { width: number; height: number } | null;
-  /** The audio track being decoded, numbered as in `Wishes`. Null if there is none. */
+  picture: VideoSize | null;
+  /** The audio track being decoded, numbered as in `PlaybackParams`. Null if there is none. */
   audioTrack: number | null;
-  /** The session shows these only where the probe has no reading, as for streams. */
+  /** The player shows these only where the probe has no reading, as for streams. */
   audioTracks: EngineTrack[];
   subtitleTracks: EngineTrack[];
   chapters: Chapter[];
+  /** The parameters that this load ignores. */
+  restrictions?: Restrictions;
+  /** Where the driver can tell. */
+  isHardwareDecoding?: boolean;
 }
 
-/** What the engine itself can tell. The session turns it into the reason that the viewer sees. */
-export type EngineFault =
+/** What the engine itself can tell. The player turns it into the reason that the viewer sees. */
+export type EngineErrorCode =
+  | 'video-decoder'
+  | 'audio-decoder'
+  /** A decoder failed, and the driver cannot tell which. */
   | 'decoder'
   | 'container'
+  /** It says nothing about the file: a reclaimed decoder, a failed audio write, a timeout. */
+  | 'transient'
   | 'missing'
   | 'permission'
   | 'network'
   | 'protocol'
+  /** The server does not let a web page read the file, which the compatibility engine must. */
+  | 'cross-origin'
   | 'drm'
-  /** The engine's own library did not load, which says nothing about the video. */
+  /** The engine's own library did not load. */
   | 'unavailable'
+  /** The browser lacks a feature that the engine needs. */
+  | 'unsupported-browser'
   | 'unknown';
 
-export type EngineNews =
+export interface EngineError {
+  code: EngineErrorCode;
+  /** With a decoder's error: FFmpeg's name for the codec. */
+  codec?: string;
+  /** With `network`: the server's refusal. */
+  httpStatus?: number;
+}
+
+/** Playback goes on, but not as asked. */
+export type EngineWarning = 'too-heavy' | 'audio-effects-failed';
+
+export type DriverEvent =
   /** Sent once the engine knows what it will decode, and again whenever that changes. */
   | { type: 'tracks'; media: EngineMedia }
   /** Once a load, after `tracks`, paused or not: the first frame is up, or sound alone is ready. */
@@ -79,12 +115,18 @@ export type EngineNews =
   | { type: 'buffering'; buffering: boolean }
   /** Picture and sound have both run out. The load stays open, and `seek` then `play` works. */
   | { type: 'ended' }
-  | { type: 'error'; fault: EngineFault; codec?: string };
+  /**
+   * At least once a second before `started` and while buffering, screen off included. Timeouts run
+   * on it. `received` changes whenever a stream's data arrives, in any unit.
+   */
+  | { type: 'tick'; received?: number }
+  | { type: 'warning'; warning: EngineWarning }
+  | ({ type: 'error' } & EngineError);
 
-export type EngineEvent = EngineNews & { loadId: number };
+export type EngineEvent = DriverEvent & { loadId: number };
 
 export interface EngineCapabilities {
-  /** Beyond this the session moves to the compatibility engine. */
+  /** Beyond this the player moves to the compatibility engine. */
   audioDelayMs: Range;
   nightMode: boolean;
   /** Whether it can draw a picture-based subtitle track itself. */
@@ -92,7 +134,7 @@ export interface EngineCapabilities {
 }
 
 /**
- * An engine lives as long as the app and plays one load at a time. It decides nothing. Any command
+ * An engine lives as long as the app and plays one load at a time. Any command
  * may come at any moment: during a load it applies once it can, and with no load it is ignored.
  */
 export interface VideoEngine {
@@ -107,11 +149,8 @@ export interface VideoEngine {
   seek(positionMs: number): void;
   /** Keeps the pitch. */
   setRate(rate: number): void;
-  /** A track that the engine cannot decode is a `decoder` error. */
-  selectAudioTrack(index: number): void;
-  selectSubtitleTrack(index: number | null): void;
-  setAudioDelay(delayMs: number): void;
-  setSound(sound: Sound): void;
+  /** An audio track that the engine cannot decode is an `audio-decoder` error. */
+  setParams(changes: Partial<PlaybackParams>): void;
   /** Only called while paused. */
   stepFrame(direction: 1 | -1): void;
   /** The address of a temporary PNG of the current frame. */

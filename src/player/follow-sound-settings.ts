@@ -1,12 +1,12 @@
 import type { AudioOutput } from '@/device/audio-output/contract';
-import { withBassBoost, type Sound } from '@/engines/sound';
+import { withBassBoost, type AudioEffects } from '@/engines/audio-effects';
 import { outputDelayMs } from '@/settings/output-delays';
 import { settings } from '@/settings/settings';
 import type { Settings } from '@/settings/settings-schema';
 
 import type { Session } from './session';
 
-export function soundOf({ eqBands, bassBoost, volumeBoost, nightMode }: Settings): Sound {
+export function soundOf({ eqBands, bassBoost, volumeBoost, nightMode }: Settings): AudioEffects {
   return { bandsDb: withBassBoost(eqBands, bassBoost), gain: volumeBoost / 100, nightMode };
 }
 

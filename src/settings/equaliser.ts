@@ -1,4 +1,4 @@
-import { FLAT_SOUND } from '@/engines/sound';
+import { NO_AUDIO_EFFECTS } from '@/engines/audio-effects';
 
 import { settings, updateSettings } from './settings';
 import { EQ_PRESET_NAMES, type Settings } from './settings-schema';
@@ -6,7 +6,7 @@ import { EQ_PRESET_NAMES, type Settings } from './settings-schema';
 type Preset = Exclude<Settings['eqPreset'], 'custom'>;
 
 const PRESET_BANDS_DB: Record<Preset, readonly number[]> = {
-  flat: FLAT_SOUND.bandsDb,
+  flat: NO_AUDIO_EFFECTS.bandsDb,
   voice: [-6, -4, -2, 0, 2, 4, 5, 4, 1, -2],
   film: [4, 3, 1, -1, 0, 2, 3, 2, 2, 1],
   music: [4, 3, 2, 0, -1, -1, 0, 2, 3, 4],

@@ -1,6 +1,6 @@
 import * as v from 'valibot';
 
-import { BAND_FREQUENCIES_HZ, BAND_RANGE_DB, FLAT_SOUND } from '@/engines/sound';
+import { BAND_FREQUENCIES_HZ, BAND_RANGE_DB, NO_AUDIO_EFFECTS } from '@/engines/audio-effects';
 import { integerIn, numberIn } from '@/storage/schemas';
 import { LOOKS, THEME_MODES } from '@/theme/looks';
 
@@ -107,7 +107,7 @@ export const DEFAULT_SETTINGS: Settings = {
   subBg: '#00000099',
   subPosY: 0.94,
   eqPreset: 'flat',
-  eqBands: [...FLAT_SOUND.bandsDb],
+  eqBands: [...NO_AUDIO_EFFECTS.bandsDb],
   bassBoost: 0,
   volumeBoost: 100,
   nightMode: false,

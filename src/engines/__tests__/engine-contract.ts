@@ -1,6 +1,6 @@
 import { PLAIN_LOAD } from '@test/plain-load';
 
-import { FLAT_SOUND } from '../sound';
+import { NO_AUDIO_EFFECTS } from '../audio-effects';
 import type { EngineEvent, LoadRequest, VideoEngine } from '../video-engine';
 
 /** No test runner's globals are used here, so the same cases run under Jest and in a browser. */
@@ -202,8 +202,8 @@ export const engineContract: ContractCase[] = [
     await t.start({ startMs: 3000, paused: true });
     t.forget();
     t.engine.setRate(1.5);
-    t.engine.setSound({ ...FLAT_SOUND, gain: 2 });
-    for (let step = 1; step <= 20; step += 1) t.engine.setAudioDelay(step * 25);
+    t.engine.setParams({ audioEffects: { ...NO_AUDIO_EFFECTS, gain: 2 } });
+    for (let step = 1; step <= 20; step += 1) t.engine.setParams({ audioDelayMs: step * 25 });
     t.engine.play();
     await t.reaches(3300);
     t.check(Math.min(...t.positions()) >= 3000 - 2 * t.frameMs, 'no step back');
@@ -256,9 +256,9 @@ export const engineContract: ContractCase[] = [
     t.engine.play();
     t.engine.seek(1000);
     t.engine.setRate(2);
-    t.engine.setAudioDelay(100);
-    t.engine.selectAudioTrack(0);
-    t.engine.selectSubtitleTrack(null);
+    t.engine.setParams({ audioDelayMs: 100 });
+    t.engine.setParams({ audioTrack: 0 });
+    t.engine.setParams({ subtitleTrack: null });
     t.engine.pause();
     t.engine.stepFrame(1);
     await t.pass(QUIET_MS);

@@ -1,15 +1,15 @@
 import { soundEffects } from '@modules/sound-effects';
 
-import { FLAT_SOUND, isFlat, type Sound } from '../sound';
+import { NO_AUDIO_EFFECTS, isFlat, type AudioEffects } from '../audio-effects';
 import { dynamicsSettings, equalizerSettings } from './sound-settings';
 
 export const hasNightMode = soundEffects.hasDynamics();
 
-let wanted = FLAT_SOUND;
-let applied: Sound | null = FLAT_SOUND;
+let wanted = NO_AUDIO_EFFECTS;
+let applied: AudioEffects | null = NO_AUDIO_EFFECTS;
 let isApplying = false;
 
-async function send(sound: Sound): Promise<void> {
+async function send(sound: AudioEffects): Promise<void> {
   if (isFlat(sound)) return soundEffects.bypass();
   if (hasNightMode) return soundEffects.setDynamics(dynamicsSettings(sound));
   const settings = equalizerSettings(sound, await soundEffects.equalizerBandsHz());
@@ -30,7 +30,7 @@ async function catchUp(): Promise<void> {
 }
 
 /** Both engines play on one audio session. Of a dragged slider's values, only the newest waits. */
-export function applySound(sound: Sound): void {
+export function applySound(sound: AudioEffects): void {
   wanted = sound;
   if (!isApplying) void catchUp();
 }

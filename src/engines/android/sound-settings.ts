@@ -1,7 +1,7 @@
 import { clamp } from '@/util/numbers';
 import type { DynamicsSettings } from '@modules/sound-effects';
 
-import { BAND_FREQUENCIES_HZ, type Sound } from '../sound';
+import { BAND_FREQUENCIES_HZ, type AudioEffects } from '../audio-effects';
 
 const TOP_OF_HEARING_HZ = 20_000;
 
@@ -16,7 +16,7 @@ const LIMITER = { attackMs: 1, releaseMs: 60, ratio: 20, thresholdDb: -2, gainDb
 
 const decibels = (gain: number): number => 20 * Math.log10(gain);
 
-export function dynamicsSettings({ bandsDb, gain, nightMode }: Sound): DynamicsSettings {
+export function dynamicsSettings({ bandsDb, gain, nightMode }: AudioEffects): DynamicsSettings {
   const curve = nightMode ? NIGHT : NEUTRAL;
   return {
     frameMs: FRAME_MS,
@@ -31,7 +31,7 @@ export function dynamicsSettings({ bandsDb, gain, nightMode }: Sound): DynamicsS
 
 /** The plain equaliser has bands of its own, usually five. Each takes our curve's level there. */
 export function equalizerSettings(
-  { bandsDb, gain }: Sound,
+  { bandsDb, gain }: AudioEffects,
   deviceBandsHz: readonly number[],
 ): { bandsMillibel: number[]; gainMillibel: number } {
   const bandsMillibel = deviceBandsHz.map((hz) => {

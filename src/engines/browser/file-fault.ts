@@ -1,7 +1,7 @@
 import { FileAccessError } from '@/device/files/contract';
 
-import type { EngineFault } from '../video-engine';
+import type { EngineErrorCode } from '../video-engine';
 
-export function fileFault(error: unknown): EngineFault {
+export function fileFault(error: unknown): EngineErrorCode {
   return error instanceof FileAccessError ? error.fault : 'unknown';
 }

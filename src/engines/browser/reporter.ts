@@ -1,25 +1,25 @@
-import type { EngineFault, EngineMedia, EngineNews } from '../video-engine';
+import type { Load } from '../driver';
+import type { DriverEvent, EngineErrorCode, EngineMedia } from '../video-engine';
 
 const PROGRESS_INTERVAL_MS = 90;
+const TICK_INTERVAL_MS = 250;
 /** A shorter wait is over before a spinner would help. */
 const NOTICEABLE_WAIT_MS = 300;
 
-/** Turns a playback's state, which it tells many times a second, into the contract's events. */
+/** Turns a driver's state, which it tells many times a second, into the contract's events. */
 export class Reporter {
   hasStarted = false;
-  private lastMedia = '';
   private progressAt = 0;
+  private tickAt = 0;
   private waitingSince: number | null = null;
-  private isBuffering = false;
+  private seeks = 0;
 
-  constructor(private readonly report: (news: EngineNews) => void) {}
+  constructor(private readonly load: Load) {}
 
   /** The first call also says that playback has started. */
   media(media: EngineMedia): void {
-    const text = JSON.stringify(media);
-    if (text !== this.lastMedia) this.report({ type: 'tracks', media });
+    this.report({ type: 'tracks', media });
     if (!this.hasStarted) this.report({ type: 'started' });
-    this.lastMedia = text;
     this.hasStarted = true;
   }
 
@@ -32,12 +32,23 @@ export class Reporter {
     if (performance.now() - this.progressAt >= PROGRESS_INTERVAL_MS) this.position(positionMs);
   }
 
+  /** A seek has overtaken the positions that are still on their way. */
+  dropPositions(): void {
+    this.seeks += 1;
+  }
+
+  tick(): void {
+    const isWaiting = !this.hasStarted || this.waitingSince !== null;
+    if (!isWaiting || performance.now() - this.tickAt < TICK_INTERVAL_MS) return;
+    this.tickAt = performance.now();
+    this.report({ type: 'tick' });
+  }
+
   waiting(isWaiting: boolean): void {
     const now = performance.now();
     this.waitingSince = isWaiting ? (this.waitingSince ?? now) : null;
     const buffering = now - (this.waitingSince ?? now) > NOTICEABLE_WAIT_MS;
-    if (buffering !== this.isBuffering) this.report({ type: 'buffering', buffering });
-    this.isBuffering = buffering;
+    this.report({ type: 'buffering', buffering });
   }
 
   endedAt(positionMs: number): void {
@@ -45,9 +56,18 @@ export class Reporter {
     this.report({ type: 'ended' });
   }
 
-  failed(fault: EngineFault, codec?: string | null): void {
+  failed(code: EngineErrorCode, codec?: string | null): void {
     this.report(
-      codec && fault === 'decoder' ? { type: 'error', fault, codec } : { type: 'error', fault },
+      codec && code === 'decoder' ? { type: 'error', code, codec } : { type: 'error', code },
     );
+  }
+
+  /** Listeners answer with commands, which must not land in the middle of a driver's step. */
+  private report(event: DriverEvent): void {
+    const { seeks } = this;
+    queueMicrotask(() => {
+      const isPosition = event.type === 'progress' || event.type === 'ended';
+      if (!isPosition || seeks === this.seeks) this.load.emit(event);
+    });
   }
 }

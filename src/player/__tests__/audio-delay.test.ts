@@ -34,7 +34,7 @@ test("a device's delay adds to the file's, and follows the device", async () => 
   expect(native.current?.audioDelayMs).toBe(0);
 
   updateSettings({ volumeBoost: 150, bassBoost: 50 });
-  expect(native.current?.sound).toEqual({
+  expect(native.current?.audioEffects).toEqual({
     gain: 1.5,
     nightMode: false,
     bandsDb: [5, 5, 3.5, 1.5, 0, 0, 0, 0, 0, 0],

@@ -10,12 +10,12 @@ import { FILM, OTHER, pass, read, setUp, track, withFreshStorageAndClock } from 
 withFreshStorageAndClock();
 
 const STREAM = { uri: 'https://example.test/live.m3u8', title: 'Live' };
-const NO_HEVC: Script = { fault: 'decoder', codec: 'hevc' };
+const NO_HEVC: Script = { code: 'decoder', codec: 'hevc' };
 
 describe('in auto mode', () => {
   test.each<[string, Script]>([
     ['a decoder error', NO_HEVC],
-    ['an unknown container', { fault: 'container' }],
+    ['an unknown container', { code: 'container' }],
     ['sound with a black picture', { picture: null }],
     ['a picture with no sound', { audioTrack: null }],
     ['a file that cannot be sought in', { seekable: false }],
@@ -50,7 +50,7 @@ describe('in auto mode', () => {
     session.setFileDelay(-250);
     session.pause();
     session.seek(90_000);
-    native.emit({ type: 'error', fault: 'decoder' });
+    native.emit({ type: 'error', code: 'decoder' });
     expect(compatibility.loads).toMatchObject([
       { startMs: 90_000, paused: true, rate: 1.5, audioTrack: 1, audioDelayMs: -250 },
     ]);
@@ -96,7 +96,7 @@ describe('in auto mode', () => {
   test('there is one retry, then the overlay', async () => {
     const { native, compatibility, world, open, state } = setUp();
     world.inspection = read({ tracks: [track('video', 'vvc')] });
-    native.script = compatibility.script = () => ({ fault: 'decoder' });
+    native.script = compatibility.script = () => ({ code: 'decoder' });
     await open();
     await pass(60_000);
     expect([native.loads.length, compatibility.loads.length]).toEqual([1, 1]);
@@ -125,7 +125,7 @@ describe('in auto mode', () => {
   );
 
   test.each<[string, Script]>([
-    ['fails', { fault: 'decoder' }],
+    ['fails', { code: 'decoder' }],
     ['has no sound either', { audioTrack: null }],
   ])('a silent picture goes back to the native engine if the other %s', async (_, script) => {
     const { native, compatibility, open, state, notices } = setUp();
@@ -165,13 +165,13 @@ test('in off mode the overlay names the codec, and its button plays the file', a
 
 describe('reasons', () => {
   test.each([
-    ['file-missing', { fault: 'missing' }, read()],
-    ['file-missing', { fault: 'container' }, { status: 'inaccessible', fault: 'missing' }],
-    ['permission-lost', { fault: 'permission' }, read()],
+    ['file-missing', { code: 'missing' }, read()],
+    ['file-missing', { code: 'container' }, { status: 'inaccessible', fault: 'missing' }],
+    ['permission-lost', { code: 'permission' }, read()],
     ['drm-protected', 'hang', read({ isProtected: true })],
-    ['corrupt-file', { fault: 'container' }, { status: 'unknown' }],
-    ['corrupt-file', { fault: 'container' }, { status: 'damaged' }],
-    ['corrupt-file', { fault: 'decoder' }, read()],
+    ['corrupt-file', { code: 'container' }, { status: 'unknown' }],
+    ['corrupt-file', { code: 'container' }, { status: 'damaged' }],
+    ['corrupt-file', { code: 'decoder' }, read()],
   ] as const)('%s, from %j', async (reason, script, inspection) => {
     const { native, compatibility, world, open, state } = setUp();
     native.script = compatibility.script = () => script;
@@ -183,7 +183,7 @@ describe('reasons', () => {
   test('a container that only the native engine lacks is named with its codec', async () => {
     updateSettings({ compatMode: 'off' });
     const { native, world, open, state } = setUp();
-    native.script = () => ({ fault: 'container' });
+    native.script = () => ({ code: 'container' });
     world.inspection = read({
       container: 'flv',
       tracks: [track('video', 'h264'), track('audio', 'aac')],
@@ -208,8 +208,8 @@ describe('reasons', () => {
     await open();
     session.seek(60_000);
     world.inspection = { status: 'inaccessible', fault: 'missing' };
-    compatibility.script = () => ({ fault: 'unknown' });
-    native.emit({ type: 'error', fault: 'unknown' });
+    compatibility.script = () => ({ code: 'unknown' });
+    native.emit({ type: 'error', code: 'unknown' });
     await pass(300);
     expect(state().failure?.reason).toBe('file-missing');
     expect(history.get(FILM.uri)).toMatchObject({ positionMs: 60_000, finished: false });
@@ -255,7 +255,7 @@ describe('a half-downloaded file', () => {
     session.close();
     world.inspection = read({ isTruncated: true });
     for (const engine of [native, compatibility])
-      engine.script = () => (engine.positionMs > 0 ? { fault: 'container' } : {});
+      engine.script = () => (engine.positionMs > 0 ? { code: 'container' } : {});
     await open();
     await pass(300);
     expect(state().phase).toBe('ready');
@@ -266,8 +266,9 @@ describe('a half-downloaded file', () => {
 test('a late event from the last video is dropped', async () => {
   const { native, open, state } = setUp();
   await open();
+  const { load } = native.driver;
   await open(OTHER);
-  native.emit({ type: 'error', fault: 'missing' }, native.loads[0].loadId);
+  load.emit({ type: 'error', code: 'missing' });
   await pass(0);
   expect(state().phase).toBe('ready');
 });
@@ -314,7 +315,7 @@ test('any run of commands and faults leaves at most one engine going, and nothin
           else if (step === 'delay') session.setFileDelay(2000);
           else if (step === 'fail')
             [native, compatibility].forEach((each) =>
-              each.emit({ type: 'error', fault: 'unknown' }),
+              each.emit({ type: 'error', code: 'unknown' }),
             );
           else if (step === 'wait') await pass(250);
           else if (step === 'close') session.close();

@@ -1,6 +1,6 @@
 import { resetStorage } from '@test/storage';
 
-import { FakeEngine } from '@/engines/fake-engine';
+import { createFakeEngine } from '@/engines/fake-engine';
 import type { MediaInfo, Track } from '@/formats/containers/media-info';
 
 import { createEngineMemory } from '../playback/engine-memory';
@@ -39,7 +39,7 @@ export function withFreshStorageAndClock() {
 
 /** A session on two scripted engines. Change `world` to change what it finds. */
 export function setUp(buildStamp = 'build 1') {
-  const [native, compatibility] = [new FakeEngine(), new FakeEngine()];
+  const [native, compatibility] = [createFakeEngine(), createFakeEngine()];
   const world = { inspection: read(), probeMs: 0, connected: true };
   const session = createSession({
     engines: { native, compatibility },

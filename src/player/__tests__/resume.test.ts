@@ -88,7 +88,7 @@ test('a new video starts at the default speed', async () => {
 test('a private session stores nothing about the video, its engine included', async () => {
   updateSettings({ privateSession: true });
   const { session, native, open } = setUp();
-  native.script = () => ({ fault: 'decoder' });
+  native.script = () => ({ code: 'decoder' });
   await open();
   session.setFileDelay(100);
   await pass(60_000);

@@ -1,4 +1,4 @@
-import type { EngineMedia, EngineNews, LoadRequest, VideoEngine } from '@/engines/video-engine';
+import type { EngineMedia, DriverEvent, LoadRequest, VideoEngine } from '@/engines/video-engine';
 import { isStream } from '@/util/uris';
 
 import { engineOf, type Route } from './route';
@@ -19,7 +19,7 @@ export interface Attempt {
 }
 
 export interface AttemptListener {
-  onNews(news: Exclude<EngineNews, { type: 'error' }>): void;
+  onNews(news: Exclude<DriverEvent, { type: 'error' }>): void;
   onTrouble(trouble: Trouble): void;
 }
 
@@ -44,7 +44,7 @@ export function createAttempt(
 
   const unsubscribe = engine.subscribe((event) => {
     if (event.loadId !== loadId) return;
-    if (event.type === 'error') return onTrouble({ fault: event.fault, codec: event.codec });
+    if (event.type === 'error') return onTrouble({ fault: event.code, codec: event.codec });
     if (event.type === 'ended' && !attempt.started) return onTrouble({ fault: 'no-frame' });
     if (event.type === 'tracks') attempt.media = event.media;
     if (event.type === 'started') attempt.started = true;

@@ -1,6 +1,6 @@
 import { createStore, type StoreApi } from 'zustand';
 
-import { FLAT_SOUND, type Sound } from '@/engines/sound';
+import { NO_AUDIO_EFFECTS, type AudioEffects } from '@/engines/audio-effects';
 import type { EngineKind } from '@/engines/video-engine';
 import type { Playable } from '@/library/playable';
 import { OFFSET_RANGE_MS, SPEED_RANGE } from '@/settings/limits';
@@ -51,7 +51,7 @@ export interface Playback {
   setFileDelay(delayMs: number): void;
   setOutputDelay(delayMs: number): void;
   setSubOffset(offsetMs: number): void;
-  setSound(sound: Sound): void;
+  setSound(sound: AudioEffects): void;
   screenshot(): Promise<string>;
 }
 
@@ -71,7 +71,7 @@ export function createPlayback(devices: PlaybackDevices): Playback {
   const [seeked, ended, closing] = [createSignal(), createSignal(), createSignal()];
   const notices = createSignal<Notice>();
   let viewing: Viewing | null = null;
-  let sound = FLAT_SOUND;
+  let sound = NO_AUDIO_EFFECTS;
   let outputDelayMs = 0;
 
   state.subscribe((now) => playhead.setPace(isAdvancing(now) ? rateInForce(now) : 0));
@@ -86,7 +86,14 @@ export function createPlayback(devices: PlaybackDevices): Playback {
       // Not the held speed: a new delay can cost libVLC a reopening, which a brief hold is not worth.
       const audioDelayMs = mediaDelayMs(fileDelayMs, outputDelayMs, getState().rate);
       const rate = rateInForce(getState());
-      return { paused, rate, audioTrack: chosenAudioTrack, subtitleTrack, audioDelayMs, sound };
+      return {
+        paused,
+        rate,
+        audioTrack: chosenAudioTrack,
+        subtitleTrack,
+        audioDelayMs,
+        audioEffects: sound,
+      };
     },
     onEnded() {
       viewing?.engine?.pause();
@@ -171,11 +178,11 @@ export function createPlayback(devices: PlaybackDevices): Playback {
     holdRate: (heldRate) => changeRate({ heldRate }),
     selectAudioTrack(index) {
       setState({ chosenAudioTrack: index, audioTrack: index });
-      viewing?.engine?.selectAudioTrack(index);
+      viewing?.engine?.setParams({ audioTrack: index });
     },
     selectSubtitleTrack(index) {
       setState({ subtitleTrack: index });
-      viewing?.engine?.selectSubtitleTrack(index);
+      viewing?.engine?.setParams({ subtitleTrack: index });
     },
     setFileDelay(delayMs) {
       setState({ fileDelayMs: snap(delayMs, OFFSET_RANGE_MS) });
@@ -189,7 +196,7 @@ export function createPlayback(devices: PlaybackDevices): Playback {
     setSubOffset: (offsetMs) => setState({ subOffsetMs: snap(offsetMs, OFFSET_RANGE_MS) }),
     setSound(next) {
       sound = next;
-      viewing?.engine?.setSound(sound);
+      viewing?.engine?.setParams({ audioEffects: sound });
     },
     screenshot: () =>
       viewing?.engine?.screenshot() ?? Promise.reject(new Error('Nothing is playing')),

@@ -1,10 +1,10 @@
-import type { EngineFault, EngineMedia } from '@/engines/video-engine';
+import type { EngineErrorCode, EngineMedia } from '@/engines/video-engine';
 import { tracksOf, type MediaInfo, type Track } from '@/formats/containers/media-info';
 
 /** Why a load is not good enough: an engine's own error, or something that it kept quiet about. */
 export interface Trouble {
   fault:
-    | EngineFault
+    | EngineErrorCode
     | 'timeout'
     | 'no-frame'
     | 'ended-early'

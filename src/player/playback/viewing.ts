@@ -1,6 +1,12 @@
 import type { StoreApi } from 'zustand';
 
-import type { EngineKind, EngineNews, Engines, VideoEngine, Wishes } from '@/engines/video-engine';
+import type {
+  EngineKind,
+  DriverEvent,
+  Engines,
+  VideoEngine,
+  PlaybackParams,
+} from '@/engines/video-engine';
 import { settings } from '@/settings/settings';
 import { isStream } from '@/util/uris';
 
@@ -22,7 +28,7 @@ export interface ViewingContext {
   isConnected(): Promise<boolean>;
   state: StoreApi<PlayerState>;
   playhead: Playhead;
-  wishes(): Wishes;
+  wishes(): PlaybackParams;
   notify(notice: Notice): void;
   onEnded(): void;
 }
@@ -67,7 +73,7 @@ export class Viewing {
   applyAudioDelay(): void {
     if (!this.attempt) return;
     if (this.withinReach(this.attempt.route) !== this.attempt.route) this.load('hardware', false);
-    else this.attempt.engine.setAudioDelay(this.context.wishes().audioDelayMs);
+    else this.attempt.engine.setParams({ audioDelayMs: this.context.wishes().audioDelayMs });
   }
 
   private withinReach(route: Route): Route {
@@ -109,7 +115,7 @@ export class Viewing {
     return this.inspection;
   }
 
-  private hear(attempt: Attempt, news: EngineNews): void {
+  private hear(attempt: Attempt, news: DriverEvent): void {
     const { state, playhead, notify } = this.context;
     if (news.type === 'tracks') this.review(attempt);
     else if (news.type === 'buffering') state.setState({ buffering: news.buffering });

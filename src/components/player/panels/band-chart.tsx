@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { LeftToRight } from '@/components/kit/reading-direction';
-import { BAND_RANGE_DB } from '@/engines/sound';
+import { BAND_RANGE_DB } from '@/engines/audio-effects';
 import { useScopedTheme } from '@/theme/theme';
 import { radius, space } from '@/theme/tokens';
 

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { Chips } from '@/components/kit/chips';
 import { SwitchRow } from '@/components/kit/option-row';
 import { ValueSlider } from '@/components/kit/value-slider';
-import { BAND_FREQUENCIES_HZ, BAND_RANGE_DB } from '@/engines/sound';
+import { BAND_FREQUENCIES_HZ, BAND_RANGE_DB } from '@/engines/audio-effects';
 import { useTranslator } from '@/i18n/translator';
 import { useEngineCapabilities } from '@/player/player';
 import { choosePreset, PRESET_NAMES, setBand } from '@/settings/equaliser';

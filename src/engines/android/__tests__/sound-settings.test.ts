@@ -1,9 +1,9 @@
-import { FLAT_SOUND } from '../../sound';
+import { NO_AUDIO_EFFECTS } from '../../audio-effects';
 import { dynamicsSettings, equalizerSettings } from '../sound-settings';
 
 test('night mode softens a loud scene and lifts a whisper', () => {
   const { ratio, thresholdDb, gainDb } = dynamicsSettings({
-    ...FLAT_SOUND,
+    ...NO_AUDIO_EFFECTS,
     nightMode: true,
   }).compressor;
   const heard = (db) => Math.min(db, thresholdDb + (db - thresholdDb) / ratio) + gainDb;
@@ -12,7 +12,7 @@ test('night mode softens a loud scene and lifts a whisper', () => {
 });
 
 test('the bands rise, and end within hearing', () => {
-  const tops = dynamicsSettings(FLAT_SOUND).bandTopsHz.map(Math.round);
+  const tops = dynamicsSettings(NO_AUDIO_EFFECTS).bandTopsHz.map(Math.round);
   expect(tops).toEqual([44, 88, 177, 354, 707, 1414, 2828, 5657, 11_314, 20_000]);
 });
 

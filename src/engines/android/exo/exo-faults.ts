@@ -1,11 +1,11 @@
-import type { EngineFault } from '../../video-engine';
+import type { EngineErrorCode } from '../../video-engine';
 
 const BEHIND_LIVE_WINDOW = 1002;
 const FILE_NOT_FOUND = 2005;
 const NO_PERMISSION = 2006;
 
 // `PlaybackException` groups its codes by thousands.
-const GROUPS: Record<number, EngineFault | undefined> = {
+const GROUPS: Record<number, EngineErrorCode | undefined> = {
   3: 'container',
   4: 'decoder',
   // The audio output refused the decoder's format. libVLC mixes down to one that it takes.
@@ -14,7 +14,7 @@ const GROUPS: Record<number, EngineFault | undefined> = {
 };
 
 /** Null if react-native-video recovers by itself. */
-export function faultOf(code: number, isStream: boolean): EngineFault | null {
+export function faultOf(code: number, isStream: boolean): EngineErrorCode | null {
   if (code === BEHIND_LIVE_WINDOW) return null;
   const group = Math.floor(code / 1000);
   if (group !== 2) return GROUPS[group] ?? 'unknown';

@@ -1,7 +1,7 @@
 import { isStream } from '@/util/uris';
 import type { VlcEvent, vlcPlayer } from '@modules/vlc-player';
 
-import type { Load } from '../playback';
+import type { Load } from '../../driver';
 import { isMpegStream, type MpegTiming } from './mpeg-timing';
 import { VlcClock } from './vlc-clock';
 import { mediaOptions } from './vlc-options';
@@ -65,7 +65,7 @@ export class VlcInput {
     public timing: MpegTiming,
   ) {
     const { uri, hardwareDecoding } = load.request;
-    const { audioDelayMs, audioTrack } = load.wishes;
+    const { audioDelayMs, audioTrack } = load.params;
     this.delayMs = this.delayAtLastTickMs = audioDelayMs;
     this.earliestDelayMs = Math.min(0, audioDelayMs);
     this.clock.jumpTo(startMs);
@@ -142,7 +142,7 @@ export class VlcInput {
    * hold the picture for the difference after every seek.
    */
   followDelay(): boolean {
-    const wantedMs = this.load.wishes.audioDelayMs;
+    const wantedMs = this.load.params.audioDelayMs;
     const isSteady = wantedMs === this.delayAtLastTickMs;
     this.delayAtLastTickMs = wantedMs;
     if (!isSteady || wantedMs === this.delayMs || this.state === 'opening') return true;
@@ -166,7 +166,7 @@ export class VlcInput {
     if (isWaking) return;
 
     if (paused && this.state === 'playing') this.player.setPaused(true);
-    const { rate } = this.load.wishes;
+    const { rate } = this.load.params;
     if (rate !== this.rate && !this.runningSeek) {
       this.rate = rate;
       this.player.setRate(rate);

@@ -2,7 +2,7 @@ import type { VlcDescription } from '@modules/vlc-player';
 
 import type { EngineMedia } from '../../video-engine';
 import { displayedSize } from '../picture-size';
-import type { Load } from '../playback';
+import type { Load } from '../../driver';
 import { audioCodecOf } from '../track-numbers';
 import type { VlcPlayer } from './vlc-input';
 import { engineTracks, idsByNumber, idsOf, pictureOf } from './vlc-media';
@@ -12,7 +12,7 @@ const NONE = -1;
 // libVLC says nothing when it finds no decoder. The track just stays unselected.
 const SWITCH_PATIENCE_TICKS = 20;
 
-/** The tracks of one opening: what libVLC has, and bringing them in line with the wishes. */
+/** The tracks of one opening: what libVLC has, and bringing them in line with the params. */
 export class VlcTracks {
   description: VlcDescription | null = null;
   hasSurface = false;
@@ -33,7 +33,7 @@ export class VlcTracks {
   }
 
   get hasWantedSound(): boolean {
-    return this.load.wishes.audioTrack === null || this.audioId === this.wantedId('audio');
+    return this.load.params.audioTrack === null || this.audioId === this.wantedId('audio');
   }
 
   invalidate(): void {
@@ -72,7 +72,7 @@ export class VlcTracks {
       this.player.setSubtitleTrack((this.subtitleId = subtitleId));
     }
 
-    const { audioTrack } = load.wishes;
+    const { audioTrack } = load.params;
     const audioId = this.wantedId('audio');
     if (audioTrack === null || audioId === (this.askedAudio?.id ?? this.audioId)) {
       if (this.audioId === audioId) this.askedAudio = null;
@@ -84,7 +84,7 @@ export class VlcTracks {
 
     const isRefused = (this.askedAudio?.ticks ?? 0) >= SWITCH_PATIENCE_TICKS;
     if (audioTrack !== null && (audioId === undefined || isRefused)) {
-      load.send({ type: 'error', fault: 'decoder', codec: audioCodecOf(load.info, audioTrack) });
+      load.emit({ type: 'error', code: 'decoder', codec: audioCodecOf(load.info, audioTrack) });
     }
     return switched;
   }
@@ -109,8 +109,8 @@ export class VlcTracks {
   }
 
   private wantedId(kind: 'audio' | 'subtitle'): number | undefined {
-    const { wishes, info } = this.load;
-    const number = kind === 'audio' ? wishes.audioTrack : wishes.subtitleTrack;
+    const { params, info } = this.load;
+    const number = kind === 'audio' ? params.audioTrack : params.subtitleTrack;
     if (number === null || !this.description) return undefined;
     return idsByNumber(this.description, info, kind)[number];
   }

@@ -1,5 +1,5 @@
 import { type MediaClock, positionAt } from '../media-clock';
-import { FRAME_TIME_SLACK_MS } from '../playback';
+import { FRAME_TIME_SLACK_MS } from '../../frame-step';
 import { SteadyReading } from '../sound/steady-reading';
 
 /** How far past its last reading an element may really have got when it says that it has ended. */

@@ -1,7 +1,7 @@
 import { type MediaInfo, tracksOf } from '@/formats/containers/media-info';
 import { isStream } from '@/util/uris';
 
-import type { EngineFault, EngineMedia } from '../../video-engine';
+import type { EngineErrorCode, EngineMedia } from '../../video-engine';
 
 /** No standard says whether an element found a track to decode, so each browser has its way. */
 interface AudioEvidence {
@@ -59,7 +59,7 @@ export function elementMedia(video: HTMLVideoElement, audioTrack: number | null)
   };
 }
 
-export function elementFault(error: MediaError | null, isRemote: boolean): EngineFault {
+export function elementFault(error: MediaError | null, isRemote: boolean): EngineErrorCode {
   if (error?.code === MediaError.MEDIA_ERR_NETWORK) return isRemote ? 'network' : 'missing';
   if (error?.code === MediaError.MEDIA_ERR_DECODE) return 'decoder';
   // One code stands for everything else. Only Chromium's message tells the causes apart.

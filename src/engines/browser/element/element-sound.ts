@@ -2,9 +2,9 @@ import { volume } from '@/device/volume';
 import { clamp } from '@/util/numbers';
 import { isStream } from '@/util/uris';
 
-import { isFlat } from '../../sound';
+import { isFlat } from '../../audio-effects';
 import { soundStandby } from '../../sound-standby';
-import type { EngineFault, Wishes } from '../../video-engine';
+import type { EngineErrorCode, PlaybackParams } from '../../video-engine';
 import type { MediaClock } from '../media-clock';
 import { delayed, type Follower } from '../sound/follower';
 import { CountIn } from './count-in';
@@ -47,7 +47,7 @@ export class ElementSound {
     return Boolean(this.follower?.sound.isReady) && !this.countIn.holdsPicture;
   }
 
-  get fault(): EngineFault | null {
+  get fault(): EngineErrorCode | null {
     return this.isFollowerNeeded ? (this.follower?.sound.fault ?? null) : null;
   }
 
@@ -56,17 +56,17 @@ export class ElementSound {
     return this.isFollowerNeeded && positionMs < (this.follower?.sound.endMs ?? Infinity);
   }
 
-  prepare(wishes: Wishes, ownTrack: number | null, positionMs: number): void {
-    this.chooseFollower(wishes, ownTrack);
+  prepare(params: PlaybackParams, ownTrack: number | null, positionMs: number): void {
+    this.chooseFollower(params, ownTrack);
     const sound = this.follower?.sound;
-    sound?.prepare(positionMs - wishes.audioDelayMs);
-    const isToPlay = this.isFollowerNeeded && !wishes.paused && sound?.isReady;
+    sound?.prepare(positionMs - params.audioDelayMs);
+    const isToPlay = this.isFollowerNeeded && !params.paused && sound?.isReady;
     this.countIn.update(
-      isToPlay ? { positionMs, at: sound.earliestStart(), rate: wishes.rate } : null,
+      isToPlay ? { positionMs, at: sound.earliestStart(), rate: params.rate } : null,
     );
   }
 
-  follow(clock: MediaClock | null, wishes: Wishes): void {
+  follow(clock: MediaClock | null, params: PlaybackParams): void {
     const sound = this.follower?.sound;
     const now = performance.now();
     const stride = clock ? Math.min(MAX_STRIDE, (now - this.mixedAt) / HANDOVER_MS) : 1;
@@ -77,8 +77,8 @@ export class ElementSound {
     }
     this.video.volume = Math.max(INAUDIBLE, volume.get() * (1 - this.share));
     sound?.follow(
-      delayed(this.countIn.plan ?? clock, wishes.audioDelayMs),
-      wishes.sound,
+      delayed(this.countIn.plan ?? clock, params.audioDelayMs),
+      params.audioEffects,
       volume.get() * this.share,
     );
   }
@@ -98,12 +98,13 @@ export class ElementSound {
     return isStream(this.video.src) && Boolean(this.follower?.sound.fault);
   }
 
-  private chooseFollower(wishes: Wishes, ownTrack: number | null): void {
+  private chooseFollower(params: PlaybackParams, ownTrack: number | null): void {
     const now = performance.now();
-    this.track = wishes.audioTrack ?? ownTrack;
+    this.track = params.audioTrack ?? ownTrack;
     this.isOnItsOwn ||= this.cannotBeFollowed();
     const track = this.isOnItsOwn ? null : this.track;
-    const isAltered = track !== ownTrack || wishes.audioDelayMs !== 0 || !isFlat(wishes.sound);
+    const isAltered =
+      track !== ownTrack || params.audioDelayMs !== 0 || !isFlat(params.audioEffects);
     if (isAltered) this.alteredAt = now;
     const isOpen = this.follower?.track === track;
     const lingers = isOpen && this.share > 0 && now - this.alteredAt < LINGER_MS;

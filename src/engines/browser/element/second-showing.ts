@@ -1,4 +1,4 @@
-import { FRAME_TIME_SLACK_MS } from '../playback';
+import { FRAME_TIME_SLACK_MS } from '../../frame-step';
 
 /** Longer than a busy display takes over one frame. */
 const DISPLAY_MS = 400;

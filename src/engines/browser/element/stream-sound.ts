@@ -1,7 +1,7 @@
 import { clamp } from '@/util/numbers';
 
-import { isFlat, type Sound } from '../../sound';
-import type { EngineFault } from '../../video-engine';
+import { isFlat, type AudioEffects } from '../../audio-effects';
+import type { EngineErrorCode } from '../../video-engine';
 import { type MediaClock, positionAt } from '../media-clock';
 import type { Follower } from '../sound/follower';
 import { CHAIN_DELAY_MS } from '../sound/sound-chain';
@@ -17,7 +17,7 @@ const CHASE_RATE = 16;
 
 /** A stream's sound, from a second element that runs ahead of the picture or behind it. */
 export class StreamSound implements Follower {
-  fault: EngineFault | null = null;
+  fault: EngineErrorCode | null = null;
   private readonly audio = new Audio();
   private routed: { source: AudioNode; release(): void } | null = null;
   private readonly steering = new Steering();
@@ -66,7 +66,7 @@ export class StreamSound implements Follower {
     if (this.canSeekTo(this.wantedMs)) audio.currentTime = (this.wantedMs + leadMs) / 1000;
   }
 
-  follow(clock: MediaClock | null, sound: Sound, level: number): void {
+  follow(clock: MediaClock | null, sound: AudioEffects, level: number): void {
     const { audio } = this;
     if (!isFlat(sound)) this.route();
     if (this.routed) soundOutput().chain?.apply(sound, level);

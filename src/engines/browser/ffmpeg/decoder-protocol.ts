@@ -1,8 +1,8 @@
-import type { EngineFault } from '../../video-engine';
+import type { EngineErrorCode } from '../../video-engine';
 
 export interface Failure {
   type: 'failed';
-  fault: EngineFault;
+  fault: EngineErrorCode;
 }
 
 export interface RunOrder<Job> {

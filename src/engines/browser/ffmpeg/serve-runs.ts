@@ -1,4 +1,4 @@
-import type { EngineFault } from '../../video-engine';
+import type { EngineErrorCode } from '../../video-engine';
 import type { Failure, RunOrder, RunReport } from './decoder-protocol';
 import { FfmpegRunner } from './ffmpeg-runner';
 import { RunControl } from './run-control';
@@ -11,7 +11,7 @@ export interface RunContext<News> {
   post(news: News | Failure, transfer?: Transferable[]): void;
 }
 
-function faultOf(error: unknown): EngineFault {
+function faultOf(error: unknown): EngineErrorCode {
   const name = error instanceof DOMException ? error.name : '';
   if (name === 'NotFoundError') return 'missing';
   if (name === 'NotReadableError') return 'permission';

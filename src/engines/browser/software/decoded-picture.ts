@@ -1,8 +1,8 @@
-import type { EngineFault, EngineMedia } from '../../video-engine';
+import type { EngineErrorCode, EngineMedia } from '../../video-engine';
 import { Decoder, type Run } from '../ffmpeg/decoder';
 import type { Failure } from '../ffmpeg/decoder-protocol';
 import type { InputDescription } from '../ffmpeg/input-description';
-import { FRAME_TIME_SLACK_MS } from '../playback';
+import { FRAME_TIME_SLACK_MS } from '../../frame-step';
 import { showPicture } from '../stages';
 import type { PictureJob, PictureNews } from './picture-protocol';
 
@@ -15,7 +15,7 @@ const timeOf = (frame: VideoFrame): number => frame.timestamp / 1000;
 /** A file's video track, decoded by FFmpeg and drawn on a canvas. */
 export class DecodedPicture {
   description: InputDescription | null = null;
-  fault: EngineFault | null = null;
+  fault: EngineErrorCode | null = null;
   /** Whether the frame sought last is on show. */
   hasLanded = false;
   private run: Run | null = null;

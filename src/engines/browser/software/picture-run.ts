@@ -2,7 +2,7 @@ import { clamp } from '@/util/numbers';
 
 import { descriptionReader, type InputDescription, seekOptions } from '../ffmpeg/input-description';
 import type { RunContext } from '../ffmpeg/serve-runs';
-import { FRAME_TIME_SLACK_MS } from '../playback';
+import { FRAME_TIME_SLACK_MS } from '../../frame-step';
 import {
   DecoderShortcuts,
   SHORTCUT_OPTIONS,

@@ -1,12 +1,12 @@
-import type { Sound } from '../../sound';
-import type { EngineFault } from '../../video-engine';
+import type { AudioEffects } from '../../audio-effects';
+import type { EngineErrorCode } from '../../video-engine';
 import type { InputDescription } from '../ffmpeg/input-description';
 import type { MediaClock } from '../media-clock';
 import { DecodedSound } from '../sound/decoded-sound';
 
 /** The sound of the chosen track, or else of the first that decodes, or else none. */
 export class TrackSound {
-  failure: { fault: EngineFault; codec: string | null } | null = null;
+  failure: { fault: EngineErrorCode; codec: string | null } | null = null;
   private current: DecodedSound | null = null;
   private hasDecoded = false;
   private readonly undecodable = new Set<number>();
@@ -66,7 +66,7 @@ export class TrackSound {
     this.current?.prepare(positionMs);
   }
 
-  follow(clock: MediaClock | null, sound: Sound, level: number): void {
+  follow(clock: MediaClock | null, sound: AudioEffects, level: number): void {
     this.current?.follow(clock, sound, level);
   }
 

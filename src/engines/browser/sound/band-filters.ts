@@ -1,4 +1,4 @@
-import { BAND_FREQUENCIES_HZ } from '../../sound';
+import { BAND_FREQUENCIES_HZ } from '../../audio-effects';
 import { SAMPLE_RATE } from './pcm-ring';
 
 export const ONE_OCTAVE_Q = Math.SQRT2;

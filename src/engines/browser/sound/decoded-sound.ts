@@ -1,5 +1,5 @@
-import type { Sound } from '../../sound';
-import type { EngineFault } from '../../video-engine';
+import type { AudioEffects } from '../../audio-effects';
+import type { EngineErrorCode } from '../../video-engine';
 import { Decoder, type Run } from '../ffmpeg/decoder';
 import type { MediaClock } from '../media-clock';
 import type { Follower } from './follower';
@@ -20,7 +20,7 @@ let newest: DecodedSound | null = null;
 
 /** One audio track of a file, decoded by FFmpeg and played through the sound chain. */
 export class DecodedSound implements Follower {
-  fault: EngineFault | null = null;
+  fault: EngineErrorCode | null = null;
   endMs: number | null = null;
   /** Whether the decoder has delivered, which it does before the speakers are awake. */
   isDecoded = false;
@@ -60,7 +60,7 @@ export class DecodedSound implements Follower {
     this.run?.advance(positionMs);
   }
 
-  follow(clock: MediaClock | null, sound: Sound, level: number): void {
+  follow(clock: MediaClock | null, sound: AudioEffects, level: number): void {
     if (newest !== this) return;
     this.output.chain?.apply(sound, level);
     this.output.follow(this.isDecoded ? clock : null);

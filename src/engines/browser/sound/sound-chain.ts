@@ -1,4 +1,4 @@
-import { BAND_FREQUENCIES_HZ, isFlat, type Sound } from '../../sound';
+import { BAND_FREQUENCIES_HZ, isFlat, type AudioEffects } from '../../audio-effects';
 import { filterGainsDb, ONE_OCTAVE_Q } from './band-filters';
 import { BLOCK, CEILING } from './limiter';
 import { FRAMES_PER_MS } from './pcm-ring';
@@ -26,7 +26,7 @@ export class SoundChain {
   private readonly nightGain: GainNode;
   private readonly limiter: AudioWorkletNode;
   private readonly volume: GainNode;
-  private applied: { sound: Sound; level: number } | null = null;
+  private applied: { sound: AudioEffects; level: number } | null = null;
 
   constructor(private readonly context: AudioContext) {
     const stereo: AudioNodeOptions = { channelCount: 2, channelCountMode: 'explicit' };
@@ -52,7 +52,7 @@ export class SoundChain {
   }
 
   /** `level` is an amplitude from 0 to 1. Every change glides, so that none clicks. */
-  apply(sound: Sound, level: number): void {
+  apply(sound: AudioEffects, level: number): void {
     if (level !== this.applied?.level) this.glide(this.volume.gain, level);
     if (sound !== this.applied?.sound) {
       const gainsDb = filterGainsDb(sound.bandsDb);

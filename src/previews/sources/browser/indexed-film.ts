@@ -10,7 +10,7 @@ import {
 } from 'mediabunny';
 
 import { blobSource } from '@/device/files/browser-files';
-import { FRAME_TIME_SLACK_MS } from '@/engines/browser/playback';
+import { FRAME_TIME_SLACK_MS } from '@/engines/frame-step';
 
 import type { DecodedFrame, FrameRequest } from '../frame-source';
 import { cuedKeyframes, nearestCued } from './cued-keyframes';

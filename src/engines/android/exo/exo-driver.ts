@@ -4,7 +4,7 @@ import type { ExoError, ExoMedia, exoPlayer, ExoStatus } from '@modules/exo-play
 
 import { frameStartMs } from '../../frame-step';
 import { frameRateOf, type Size } from '../picture-size';
-import type { Load, Playback } from '../playback';
+import type { Driver, Load } from '../../driver';
 import { audioCodecOf, fileNumbers } from '../track-numbers';
 import { faultOf } from './exo-faults';
 import { codecOf, engineMedia, engineTracks, isSelected } from './exo-media';
@@ -21,7 +21,7 @@ function sourceExtension(uri: string): string {
  * Loads paused, and plays only once the session has seen the tracks. So a file that half plays,
  * cannot seek or opens on the wrong audio track is never heard.
  */
-export class ExoPlayback implements Playback {
+export class ExoDriver implements Driver {
   positionMs: number;
   private readonly subscriptions: { remove(): void }[];
   private media: ExoMedia | null = null;
@@ -56,9 +56,9 @@ export class ExoPlayback implements Playback {
     return frameRateOf(this.media?.picture, this.load.info);
   }
 
-  update(): void {
+  apply(): void {
     const codec = this.undecodableCodec();
-    if (codec !== null) return this.load.send({ type: 'error', fault: 'decoder', codec });
+    if (codec !== null) return this.load.emit({ type: 'error', code: 'decoder', codec });
     if (this.isSettled()) this.announce();
     this.sendWishes();
   }
@@ -70,11 +70,15 @@ export class ExoPlayback implements Playback {
     if (this.status) this.sendSeek();
   }
 
+  stepFrame(direction: 1 | -1): void {
+    this.seek(frameStartMs(this.positionMs, this.frameRate, direction));
+  }
+
   screenshot({ width, height }: Size): Promise<string> {
     return this.player.screenshot(width, height);
   }
 
-  close(): void {
+  stop(): void {
     for (const subscription of this.subscriptions) subscription.remove();
     this.player.stop();
   }
@@ -82,24 +86,25 @@ export class ExoPlayback implements Playback {
   private onStatus(status: ExoStatus): void {
     this.status = status;
     if (this.sentSeekId !== this.seekId) this.sendSeek();
-    this.update();
+    this.apply();
+    this.load.emit({ type: 'tick' });
     if (!this.hasStarted || status.seekId !== this.seekId) return;
 
-    this.load.send({ type: 'buffering', buffering: status.state === 'buffering' });
+    this.load.emit({ type: 'buffering', buffering: status.state === 'buffering' });
     if (!this.isSettled()) return;
     // A delayed sound runs on past the picture's end.
     const endMs = (this.media?.isLive ? null : this.media?.durationMs) ?? Infinity;
     this.positionMs = clamp(status.positionMs, Math.min(this.seekTargetMs, endMs), endMs);
-    this.load.send({ type: 'progress', positionMs: this.positionMs });
+    this.load.emit({ type: 'progress', positionMs: this.positionMs });
     if (status.state === 'ended' && this.isSettled() && !this.hasEnded) {
       this.hasEnded = true;
-      this.load.send({ type: 'ended' });
+      this.load.emit({ type: 'ended' });
     }
   }
 
   private onError({ code, mimeType }: ExoError): void {
     const fault = faultOf(code, isStream(this.load.request.uri));
-    if (fault) this.load.send({ type: 'error', fault, codec: codecOf(mimeType) });
+    if (fault) this.load.emit({ type: 'error', code: fault, codec: codecOf(mimeType) });
   }
 
   private isSettled(): boolean {
@@ -111,7 +116,7 @@ export class ExoPlayback implements Playback {
     const { media, load } = this;
     if (!media) return;
     if (media.video.length + media.audio.length === 0) {
-      return load.send({ type: 'error', fault: 'container' });
+      return load.emit({ type: 'error', code: 'container' });
     }
     // The session weighs a lost sound against the probe's reading, but a stream has none.
     const needsSound = media.video.length === 0 || load.info === null;
@@ -119,26 +124,26 @@ export class ExoPlayback implements Playback {
       tracks.some(isSelected) ? [] : tracks,
     );
     if (dropped) {
-      return load.send({ type: 'error', fault: 'decoder', codec: codecOf(dropped.mimeType) });
+      return load.emit({ type: 'error', code: 'decoder', codec: codecOf(dropped.mimeType) });
     }
     const hasWantedSound =
-      load.wishes.audioTrack === null || media.audio[this.wantedTrack('audio')]?.selected;
+      load.params.audioTrack === null || media.audio[this.wantedTrack('audio')]?.selected;
     if (!hasWantedSound) return;
 
     const described = engineMedia(media, load.info);
     // A file that cannot seek starts from its beginning, whatever was asked.
     if (!described.seekable) this.seekTargetMs = 0;
-    load.send({ type: 'tracks', media: described });
+    load.emit({ type: 'tracks', media: described });
     if (this.hasStarted) return;
     this.hasStarted = true;
-    load.send({ type: 'started' });
-    load.send({ type: 'progress', positionMs: this.seekTargetMs });
+    load.emit({ type: 'started' });
+    load.emit({ type: 'progress', positionMs: this.seekTargetMs });
   }
 
   /** ExoPlayer's index of a wished track. Numbers mean nothing until the probe has answered. */
   private wantedTrack(kind: 'audio' | 'subtitle'): number {
-    const { wishes, info } = this.load;
-    const number = kind === 'audio' ? wishes.audioTrack : wishes.subtitleTrack;
+    const { params, info } = this.load;
+    const number = kind === 'audio' ? params.audioTrack : params.subtitleTrack;
     const tracks = kind === 'audio' ? this.media?.audio : this.media?.subtitles;
     if (number === null || !tracks || info === undefined) return NONE;
     const index = fileNumbers(engineTracks(tracks), info, kind).indexOf(number);
@@ -147,25 +152,25 @@ export class ExoPlayback implements Playback {
 
   /** Null unless the wished audio track cannot be played; undefined if its codec has no name. */
   private undecodableCodec(): string | undefined | null {
-    const { wishes, info } = this.load;
-    if (wishes.audioTrack === null || info === undefined || !this.isSettled()) return null;
+    const { params, info } = this.load;
+    if (params.audioTrack === null || info === undefined || !this.isSettled()) return null;
     if (this.wantedTrack('audio') !== NONE) return null;
-    const listed = this.media?.audio[wishes.audioTrack];
-    return audioCodecOf(info, wishes.audioTrack) ?? codecOf(listed?.mimeType);
+    const listed = this.media?.audio[params.audioTrack];
+    return audioCodecOf(info, params.audioTrack) ?? codecOf(listed?.mimeType);
   }
 
   private sendWishes(): void {
-    const { paused, rate, audioDelayMs } = this.load.wishes;
-    const wishes = [
+    const { paused, rate, audioDelayMs } = this.load.params;
+    const params = [
       paused || !this.hasStarted,
       rate,
       Math.round(audioDelayMs),
       this.wantedTrack('audio'),
       this.wantedTrack('subtitle'),
     ] as const;
-    if (!this.load.isOpen || wishes.join() === this.sentWishes) return;
-    this.sentWishes = wishes.join();
-    this.player.setWishes(...wishes);
+    if (!this.load.isOpen || params.join() === this.sentWishes) return;
+    this.sentWishes = params.join();
+    this.player.setWishes(...params);
   }
 
   /** ExoPlayer shows the first frame at or after a position, so it is sent to the frame's start. */

@@ -1,13 +1,15 @@
 import { blobOf } from '@/device/files/browser-files';
 import { volume } from '@/device/volume';
 
-import type { EngineMedia, EngineTrack, LoadRequest, Wishes } from '../../video-engine';
+import type { EngineMedia, EngineTrack, PlaybackParams } from '../../video-engine';
 import type { InputDescription } from '../ffmpeg/input-description';
 import { fileFault } from '../file-fault';
 import { type MediaClock, positionAt } from '../media-clock';
-import { FRAME_TIME_SLACK_MS, type Playback } from '../playback';
-import type { Reporter } from '../reporter';
+import type { Driver, Load } from '../../driver';
+import { FRAME_TIME_SLACK_MS } from '../../frame-step';
+import { Reporter } from '../reporter';
 import { delayed } from '../sound/follower';
+import { saveScreenshot } from '../screenshot';
 import { onTick } from '../ticker';
 import { DecodedPicture } from './decoded-picture';
 import { TrackSound } from './track-sound';
@@ -20,10 +22,14 @@ function engineTrack({ codec, language, channels, title }: EngineTrack): EngineT
 }
 
 /** A load on FFmpeg. Picture and sound are decoded apart, and both follow the page's clock. */
-export class SoftwarePlayback implements Playback {
-  private readonly stopTicking = onTick(() => this.advance());
+export class SoftwareDriver implements Driver {
+  private readonly stopTicking = onTick(() => {
+    this.advance();
+    this.reporter.tick();
+  });
   private parts: { picture: DecodedPicture; sound: TrackSound } | null = null;
-  private wishes: Wishes;
+  private readonly reporter: Reporter;
+  private params: PlaybackParams;
   /** Null while standing still at `heldMs`. */
   private clock: MediaClock | null = null;
   private heldMs: number;
@@ -35,30 +41,32 @@ export class SoftwarePlayback implements Playback {
 
   constructor(
     private readonly canvas: HTMLCanvasElement,
-    request: LoadRequest,
-    private readonly reporter: Reporter,
+    load: Load,
   ) {
-    this.wishes = request;
+    const { request } = load;
+    const reporter = (this.reporter = new Reporter(load));
+    this.params = request;
     this.heldMs = request.startMs;
     blobOf(request.uri)
       .then((file) => this.open(file))
       .catch((error) => reporter.failed(fileFault(error)));
   }
 
-  update(wishes: Wishes): void {
-    this.wishes = wishes;
+  apply(params: PlaybackParams): void {
+    this.params = params;
     const { clock } = this;
-    if (clock && wishes.paused) {
+    if (clock && params.paused) {
       this.hold(this.positionMs);
       this.reporter.position(this.heldMs);
-    } else if (clock && clock.rate !== wishes.rate) {
+    } else if (clock && clock.rate !== params.rate) {
       const at = Math.max(clock.at, performance.now());
-      this.clock = { positionMs: positionAt(clock, at), at, rate: wishes.rate };
+      this.clock = { positionMs: positionAt(clock, at), at, rate: params.rate };
     }
     this.advance();
   }
 
   seek(positionMs: number): void {
+    this.reporter.dropPositions();
     this.pendingSteps = 0;
     this.moveTo(positionMs, 'position');
     this.advance();
@@ -69,12 +77,11 @@ export class SoftwarePlayback implements Playback {
     this.advance();
   }
 
-  async snapshot(): Promise<ImageBitmap> {
-    if (!this.parts?.picture.size) throw new Error('There is no picture');
-    return createImageBitmap(this.canvas);
+  screenshot(): Promise<string> {
+    return saveScreenshot(this.canvas);
   }
 
-  close(): void {
+  stop(): void {
     this.isClosed = true;
     this.stopTicking();
     cancelAnimationFrame(this.animation);
@@ -112,13 +119,13 @@ export class SoftwarePlayback implements Playback {
 
   private advance(): void {
     if (!this.parts) return;
-    const { reporter, wishes } = this;
+    const { reporter, params } = this;
     const { picture, sound } = this.parts;
     const { description } = picture;
     if (picture.fault) return reporter.failed(picture.fault, description?.video[0]?.codec);
     if (!description) return;
 
-    sound.prepare(description, wishes.audioTrack, this.positionMs - wishes.audioDelayMs);
+    sound.prepare(description, params.audioTrack, this.positionMs - params.audioDelayMs);
     if (sound.failure) return reporter.failed(sound.failure.fault, sound.failure.codec);
     if (picture.isAbsent && sound.isSilent) {
       return reporter.failed(
@@ -135,11 +142,11 @@ export class SoftwarePlayback implements Playback {
       this.land(picture);
       this.takeStep(picture);
     }
-    const wantsToRun = !wishes.paused && !this.hasEnded && !this.clock;
+    const wantsToRun = !params.paused && !this.hasEnded && !this.clock;
     if (wantsToRun && this.landing === null && sound.isReady) this.run(picture, sound);
     reporter.waiting(reporter.hasStarted && (this.landing !== null || (wantsToRun && !this.clock)));
     if (this.clock) this.reportProgress(picture, sound);
-    sound.follow(delayed(this.clock, wishes.audioDelayMs), wishes.sound, volume.get());
+    sound.follow(delayed(this.clock, params.audioDelayMs), params.audioEffects, volume.get());
   }
 
   private land(picture: DecodedPicture): void {
@@ -165,7 +172,7 @@ export class SoftwarePlayback implements Playback {
   }
 
   private run(picture: DecodedPicture, sound: TrackSound): void {
-    const { rate } = this.wishes;
+    const { rate } = this.params;
     this.clock = { positionMs: this.heldMs, at: sound.earliestStart(), rate };
     const animate = (moment: number): void => {
       if (this.clock) picture.present(positionAt(this.clock, moment + DISPLAY_LEAD_MS));
@@ -180,7 +187,7 @@ export class SoftwarePlayback implements Playback {
     const soundEndMs = sound.endMs ?? Infinity;
     const filmEndMs = Math.max(pictureEndMs, soundEndMs);
     // Delayed sound plays out over the last frame.
-    if (positionMs < Math.max(filmEndMs, soundEndMs + this.wishes.audioDelayMs)) {
+    if (positionMs < Math.max(filmEndMs, soundEndMs + this.params.audioDelayMs)) {
       return this.reporter.playingAt(Math.min(positionMs, filmEndMs));
     }
     this.hold(positionMs);

@@ -3,9 +3,10 @@ import { clamp } from '@/util/numbers';
 import { isStream } from '@/util/uris';
 import type { VlcEvent } from '@modules/vlc-player';
 
-import type { EngineFault } from '../../video-engine';
+import { frameStartMs } from '../../frame-step';
+import type { EngineErrorCode } from '../../video-engine';
 import { frameRateOf, type Size } from '../picture-size';
-import type { Load, Playback } from '../playback';
+import type { Driver, Load } from '../../driver';
 import { PLAIN_TIMING, readMpegTiming, type MpegTiming } from './mpeg-timing';
 import { VlcInput, type VlcPlayer } from './vlc-input';
 import { pictureOf } from './vlc-media';
@@ -27,7 +28,7 @@ interface Opening {
 }
 
 /** One load on libVLC. It takes several openings, since libVLC cannot go on from the end. */
-export class VlcPlayback implements Playback {
+export class VlcDriver implements Driver {
   private readonly subscription: { remove(): void };
   /** Null after the end, and while a live stream is paused. */
   private opening: Opening | null = null;
@@ -63,21 +64,21 @@ export class VlcPlayback implements Playback {
     return frameRateOf(this.picture, this.load.info);
   }
 
-  update(): void {
+  apply(): void {
     const { opening, load } = this;
     // libVLC would record a paused live stream to disk, so it is left and joined again.
-    if (this.isLive && this.hasStarted && load.wishes.paused) return this.rest();
+    if (this.isLive && this.hasStarted && load.params.paused) return this.rest();
     if (!opening) return this.isLive ? this.open(0) : undefined;
     const { input, tracks } = opening;
     if (!input.isSeeking) {
-      void tracks.read().then((isNew) => isNew && this.isCurrent(opening) && this.update());
+      void tracks.read().then((isNew) => isNew && this.isCurrent(opening) && this.apply());
       input.seekable = tracks.description?.seekable ?? false;
       if (tracks.select()) input.refresh();
     }
     if (!input.isSeeking) this.announce(opening);
     if (!this.isCurrent(opening)) return;
     // A stream opens playing. A file stays paused until the session has accepted its tracks.
-    const paused = opening.isAnnounced ? load.wishes.paused : !isStream(load.request.uri);
+    const paused = opening.isAnnounced ? load.params.paused : !isStream(load.request.uri);
     input.drive(paused);
     if (this.sentMs === null) this.reportPosition();
   }
@@ -88,14 +89,18 @@ export class VlcPlayback implements Playback {
     this.restingMs = positionMs;
     if (!this.opening) return this.open(positionMs);
     this.opening.input.seek(positionMs);
-    this.update();
+    this.apply();
+  }
+
+  stepFrame(direction: 1 | -1): void {
+    this.seek(frameStartMs(this.positionMs, this.frameRate, direction));
   }
 
   screenshot({ width, height }: Size): Promise<string> {
     return this.player.screenshot(width, height);
   }
 
-  close(): void {
+  stop(): void {
     this.opening = null;
     this.subscription.remove();
     this.player.close();
@@ -132,9 +137,9 @@ export class VlcPlayback implements Playback {
       case 'unavailable':
       case 'missing':
       case 'permission':
-        return load.send({ type: 'error', fault: event.kind });
+        return load.emit({ type: 'error', code: event.kind });
       case 'error':
-        return load.send({ type: 'error', fault: this.unexplainedFault() });
+        return load.emit({ type: 'error', code: this.unexplainedFault() });
       case 'end':
         return this.onEnd(opening);
       case 'changed':
@@ -149,13 +154,13 @@ export class VlcPlayback implements Playback {
       case 'outputs':
         tracks.invalidate();
         opening.hasOutput = event.value > 0;
-        if (opening.hasOutput && load.wishes.paused) input.wakeOutput();
+        if (opening.hasOutput && load.params.paused) input.wakeOutput();
         break;
       case 'tick':
         this.onTick(opening);
         break;
     }
-    if (this.isCurrent(opening)) this.update();
+    if (this.isCurrent(opening)) this.apply();
   }
 
   private onTick(opening: Opening): void {
@@ -163,20 +168,21 @@ export class VlcPlayback implements Playback {
     tracks.tick();
     if (opening.isAnnounced) opening.framelessTicks += 1;
     if (!input.followDelay()) return this.open(input.seekable ? this.positionMs : 0);
-    if (!this.hasStarted) return;
+    this.load.emit({ type: 'tick' });
+    if (!this.hasStarted || !this.isCurrent(opening)) return;
     this.reportPosition();
-    const buffering = input.isBuffering && !this.load.wishes.paused;
-    if (this.isCurrent(opening)) this.load.send({ type: 'buffering', buffering });
+    const buffering = input.isBuffering && !this.load.params.paused;
+    if (this.isCurrent(opening)) this.load.emit({ type: 'buffering', buffering });
   }
 
   /** A damaged file, or one that is no video, ends at once with no error. */
   private onEnd({ input }: Opening): void {
-    if (!this.hasStarted) return this.load.send({ type: 'error', fault: this.unexplainedFault() });
+    if (!this.hasStarted) return this.load.emit({ type: 'error', code: this.unexplainedFault() });
     if (input.owesSeek) return this.open(input.clock.positionMs);
     this.rest();
-    this.load.send({ type: 'progress', positionMs: this.restingMs });
+    this.load.emit({ type: 'progress', positionMs: this.restingMs });
     // A listener may have looped back already.
-    if (!this.opening) this.load.send({ type: 'ended' });
+    if (!this.opening) this.load.emit({ type: 'ended' });
   }
 
   private rest(): void {
@@ -184,10 +190,10 @@ export class VlcPlayback implements Playback {
     this.restingMs = this.positionMs;
     this.opening = null;
     this.player.close();
-    this.load.send({ type: 'buffering', buffering: false });
+    this.load.emit({ type: 'buffering', buffering: false });
   }
 
-  private unexplainedFault(): EngineFault {
+  private unexplainedFault(): EngineErrorCode {
     return isStream(this.load.request.uri) ? 'network' : 'container';
   }
 
@@ -197,13 +203,13 @@ export class VlcPlayback implements Playback {
     const media = tracks.media();
     if (!tracks.description || !tracks.hasWantedSound) return;
     // Opened paused at its beginning, libVLC decodes nothing until it is made to seek.
-    const isBlank = tracks.expectsFrame && !opening.hasOutput && load.wishes.paused;
+    const isBlank = tracks.expectsFrame && !opening.hasOutput && load.params.paused;
     if (isBlank && !opening.isAnnounced) opening.input.refresh();
     // With no tracks so far, playing on will find some or come to the end.
     opening.isAnnounced = true;
     if (!media) return;
     if (!media.picture && media.audioTrack === null) {
-      return load.send({ type: 'error', fault: 'decoder' });
+      return load.emit({ type: 'error', code: 'decoder' });
     }
 
     // libVLC's length may count from the same early clock as its time.
@@ -211,18 +217,18 @@ export class VlcPlayback implements Playback {
     this.durationMs = media.durationMs;
     this.isLive = isStream(load.request.uri) && !media.seekable && media.durationMs === null;
     this.picture = pictureOf(tracks.description);
-    load.send({ type: 'tracks', media });
+    load.emit({ type: 'tracks', media });
 
-    const givesUp = load.wishes.paused && opening.framelessTicks >= FRAME_PATIENCE_TICKS;
+    const givesUp = load.params.paused && opening.framelessTicks >= FRAME_PATIENCE_TICKS;
     if (this.hasStarted || (tracks.expectsFrame && !opening.hasOutput && !givesUp)) return;
     this.hasStarted = true;
-    load.send({ type: 'started' });
+    load.emit({ type: 'started' });
   }
 
   private reportPosition(): void {
     const { positionMs } = this;
     if (!this.hasStarted || this.opening?.input.isSeeking || positionMs === this.sentMs) return;
     this.sentMs = positionMs;
-    this.load.send({ type: 'progress', positionMs });
+    this.load.emit({ type: 'progress', positionMs });
   }
 }

@@ -2,14 +2,15 @@ import { blobOf, blobSource } from '@/device/files/browser-files';
 import { type MediaInfo, tracksOf } from '@/formats/containers/media-info';
 import { isStream } from '@/util/uris';
 
-import { frameStartMs } from '../../frame-step';
-import type { LoadRequest, Wishes } from '../../video-engine';
+import type { PlaybackParams } from '../../video-engine';
 import { fileFault } from '../file-fault';
-import { FRAME_TIME_SLACK_MS, type Playback } from '../playback';
-import type { Reporter } from '../reporter';
+import type { Driver, Load } from '../../driver';
+import { FRAME_TIME_SLACK_MS, frameStartMs } from '../../frame-step';
+import { Reporter } from '../reporter';
 import { DecodedSound } from '../sound/decoded-sound';
 import type { Follower } from '../sound/follower';
 import { showPicture } from '../stages';
+import { saveScreenshot } from '../screenshot';
 import { onTick } from '../ticker';
 import { onUserGesture } from '../user-gesture';
 import { ElementClock } from './element-clock';
@@ -21,14 +22,18 @@ import { StreamSound } from './stream-sound';
 const STATE_EVENTS = ['loadeddata', 'canplay', 'seeked', 'playing', 'waiting', 'ended', 'resize'];
 
 /** A load on a `<video>` element. */
-export class ElementPlayback implements Playback {
+export class ElementDriver implements Driver {
   private readonly life = new AbortController();
-  private readonly stopTicking = onTick(() => this.advance());
+  private readonly stopTicking = onTick(() => {
+    this.advance();
+    this.reporter.tick();
+  });
   private readonly sound: ElementSound;
   private readonly clock: ElementClock;
   private readonly secondShowing: SecondShowing;
   private readonly uri: string;
-  private wishes: Wishes;
+  private readonly reporter: Reporter;
+  private params: PlaybackParams;
   /** Undefined until the probe has answered. */
   private info: MediaInfo | null | undefined;
   private file: { blob: Blob; address: string } | null = null;
@@ -38,11 +43,12 @@ export class ElementPlayback implements Playback {
 
   constructor(
     private readonly video: HTMLVideoElement,
-    request: LoadRequest,
-    private readonly reporter: Reporter,
+    load: Load,
   ) {
+    const { request } = load;
+    const reporter = (this.reporter = new Reporter(load));
     this.uri = request.uri;
-    this.wishes = request;
+    this.params = request;
     this.targetMs = request.startMs;
     this.clock = new ElementClock(video);
     this.secondShowing = new SecondShowing(video);
@@ -52,14 +58,15 @@ export class ElementPlayback implements Playback {
     this.open().catch((error) => reporter.failed(fileFault(error)));
   }
 
-  update(wishes: Wishes): void {
-    const isPausing = wishes.paused && !this.video.paused;
-    this.wishes = wishes;
+  apply(params: PlaybackParams): void {
+    const isPausing = params.paused && !this.video.paused;
+    this.params = params;
     this.advance();
     if (isPausing && this.targetMs === null) this.reporter.position(this.clock.pictureMs);
   }
 
   seek(positionMs: number): void {
+    this.reporter.dropPositions();
     this.targetMs = positionMs;
     this.clock.jumpTo(positionMs);
     this.hasEnded = false;
@@ -73,11 +80,11 @@ export class ElementPlayback implements Playback {
     if (frameMs < this.video.duration * 1000) this.seek(frameMs);
   }
 
-  snapshot(): Promise<ImageBitmap> {
-    return createImageBitmap(this.video);
+  screenshot(): Promise<string> {
+    return saveScreenshot(this.video);
   }
 
-  close(): void {
+  stop(): void {
     this.life.abort();
     this.stopTicking();
     this.sound.close();
@@ -89,7 +96,7 @@ export class ElementPlayback implements Playback {
 
   /** Chromium fails a live stream that is played at any other speed than its own. */
   private get rate(): number {
-    return isLive(this.video) ? 1 : this.wishes.rate;
+    return isLive(this.video) ? 1 : this.params.rate;
   }
 
   private listen(): void {
@@ -136,18 +143,18 @@ export class ElementPlayback implements Playback {
     // A stream offers only the track that the element picked.
     if (!this.file) return ownTrack;
     const flagged = tracksOf(this.info ?? null, 'audio').findIndex((track) => track.isDefault);
-    return this.wishes.audioTrack ?? (ownTrack !== null && flagged >= 0 ? flagged : ownTrack);
+    return this.params.audioTrack ?? (ownTrack !== null && flagged >= 0 ? flagged : ownTrack);
   }
 
   private advance(): void {
-    const { video, reporter, sound, wishes } = this;
+    const { video, reporter, sound, params } = this;
     const hasFrame = !video.seeking && video.readyState >= video.HAVE_CURRENT_DATA;
     if (video.error || !(hasFrame || reporter.hasStarted)) return;
 
-    const clock = this.clock.read(wishes.paused ? 0 : this.rate);
+    const clock = this.clock.read(params.paused ? 0 : this.rate);
     const positionMs = this.targetMs ?? this.clock.positionMs;
     const ownTrack = ownAudioTrack(video, this.info ?? null);
-    sound.prepare({ ...wishes, audioTrack: this.trackToPlay(ownTrack) }, ownTrack, positionMs);
+    sound.prepare({ ...params, audioTrack: this.trackToPlay(ownTrack) }, ownTrack, positionMs);
     if (sound.fault) return reporter.failed(sound.fault);
 
     if (hasFrame) {
@@ -159,14 +166,14 @@ export class ElementPlayback implements Playback {
       this.targetMs = null;
     }
     // Once moving, the picture never waits for its sound.
-    const isHeld = wishes.paused || !(this.clock.isMoving || sound.isReady);
+    const isHeld = params.paused || !(this.clock.isMoving || sound.isReady);
     this.drive(isHeld);
-    sound.follow(isHeld ? null : clock, wishes);
-    const isStarved = !wishes.paused && (isHeld || video.readyState < video.HAVE_FUTURE_DATA);
+    sound.follow(isHeld ? null : clock, params);
+    const isStarved = !params.paused && (isHeld || video.readyState < video.HAVE_FUTURE_DATA);
     reporter.waiting(!video.ended && (video.seeking || isStarved));
 
-    const isOver = video.ended && hasFrame && !sound.goesOnAt(positionMs - wishes.audioDelayMs);
-    if (isOver && !this.hasEnded && !wishes.paused) {
+    const isOver = video.ended && hasFrame && !sound.goesOnAt(positionMs - params.audioDelayMs);
+    if (isOver && !this.hasEnded && !params.paused) {
       this.hasEnded = true;
       reporter.endedAt(this.clock.pictureMs);
     }

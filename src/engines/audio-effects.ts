@@ -4,7 +4,7 @@ export const BAND_FREQUENCIES_HZ = [31, 62, 125, 250, 500, 1000, 2000, 4000, 800
 export const BAND_RANGE_DB: SteppedRange = { min: -12, max: 12, step: 1 };
 
 /** One chain on every engine: bands, night-mode compressor, gain, limiter. */
-export interface Sound {
+export interface AudioEffects {
   /** One for each of `BAND_FREQUENCIES_HZ`, bass boost included. */
   bandsDb: readonly number[];
   /** An amplitude factor from 1 to 2. Volume up to 100% is the device's business. */
@@ -12,7 +12,7 @@ export interface Sound {
   nightMode: boolean;
 }
 
-export const FLAT_SOUND: Sound = {
+export const NO_AUDIO_EFFECTS: AudioEffects = {
   bandsDb: BAND_FREQUENCIES_HZ.map(() => 0),
   gain: 1,
   nightMode: false,
@@ -29,6 +29,6 @@ export function withBassBoost(bandsDb: readonly number[], percent: number): numb
 }
 
 /** A flat sound bypasses the chain, so that it changes neither level nor sync. */
-export function isFlat({ bandsDb, gain, nightMode }: Sound): boolean {
+export function isFlat({ bandsDb, gain, nightMode }: AudioEffects): boolean {
   return gain === 1 && !nightMode && bandsDb.every((gainDb) => gainDb === 0);
 }

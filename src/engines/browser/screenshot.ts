@@ -1,0 +1,13 @@
+// Long enough for a download to begin.
+const KEPT_MS = 60_000;
+
+/** The address of a temporary PNG of what the element shows. */
+export async function saveScreenshot(source: ImageBitmapSource): Promise<string> {
+  const picture = await createImageBitmap(source);
+  const canvas = new OffscreenCanvas(picture.width, picture.height);
+  canvas.getContext('2d')?.drawImage(picture, 0, 0);
+  picture.close();
+  const address = URL.createObjectURL(await canvas.convertToBlob({ type: 'image/png' }));
+  setTimeout(() => URL.revokeObjectURL(address), KEPT_MS);
+  return address;
+}
