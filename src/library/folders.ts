@@ -1,5 +1,6 @@
 import { folderOf, nameOf } from '@/util/paths';
 
+import { isBuiltInStorage } from './folder-names';
 import type { Sortable } from './sorting';
 import { folded } from './text-keys';
 import type { Video } from './video';
@@ -37,11 +38,6 @@ export function foldersOf(videos: readonly Video[]): Folder[] {
     folder.foldedTitle = folded(folder.name);
   });
   return folders;
-}
-
-/** The top of the phone's own storage, whose name is only the number of its user. */
-export function isBuiltInStorage(path: string): boolean {
-  return /^\/storage\/emulated\/\d+$/.test(path);
 }
 
 function emptyFolder(path: string): Folder {

@@ -1,6 +1,6 @@
 import { timeText } from '@/components/video/time-text';
 import type { Translate, Translator } from '@/i18n/translator';
-import { isBuiltInStorage } from '@/library/folders';
+import { isBuiltInStorage } from '@/library/folder-names';
 import type { PlaybackState } from '@/library/history';
 import { isHalfWatched } from '@/library/progress';
 import { nameOf } from '@/util/paths';

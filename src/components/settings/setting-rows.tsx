@@ -22,7 +22,9 @@ export function LinkRow({ href, ...row }: Named & { icon: IconName; href: Href }
   return <OptionRow trailing={chevron} onPress={() => router.navigate(href)} {...row} />;
 }
 
-type Switch = 'privateSession' | 'analytics' | 'crashReports';
+type Switch = {
+  [Name in keyof Settings]: Settings[Name] extends boolean ? Name : never;
+}[keyof Settings];
 
 export function SwitchSetting({
   name,

@@ -16,6 +16,7 @@ import { THEME_MODES } from '@/theme/looks';
 import { BackupRows } from './backup-rows';
 import { LookChoice } from './look-choice';
 import { ChipsSetting, LinkRow, SettingBlock, SwitchSetting } from './setting-rows';
+import { TrackLanguageSetting } from './track-language';
 
 export function SettingsScreen(): ReactElement {
   const { t } = useTranslator();
@@ -47,6 +48,34 @@ export function SettingsScreen(): ReactElement {
           range={SKIP_RANGE_SEC}
           onChange={(seconds) => updateSettings({ skipSec: seconds })}
         />
+      </Cluster>
+
+      <Cluster>
+        <SwitchSetting
+          name="autoplay"
+          icon="skip-next"
+          label={t('settings.autoplay')}
+          hint={t('settings.autoplayHint')}
+        />
+        <SwitchSetting
+          name="backgroundAudio"
+          icon="music-note"
+          label={t('settings.backgroundAudio')}
+          hint={t('settings.backgroundAudioHint')}
+        />
+        <SwitchSetting
+          name="pictureInPicture"
+          icon="picture-in-picture-alt"
+          label={t('tool.pictureInPicture')}
+          hint={t('settings.pictureInPictureHint')}
+        />
+        <SwitchSetting
+          name="keepBrightness"
+          icon="brightness-6"
+          label={t('settings.keepBrightness')}
+        />
+        <TrackLanguageSetting name="audioLanguage" icon="record-voice-over" />
+        <TrackLanguageSetting name="subtitleLanguage" icon="translate" />
       </Cluster>
 
       <Cluster>

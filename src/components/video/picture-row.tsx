@@ -4,7 +4,10 @@ import { StyleSheet, View } from 'react-native';
 import { Label } from '@/components/kit/label';
 import { Tappable, type TappableProps } from '@/components/kit/tappable';
 import { useIsCramped } from '@/components/kit/use-is-cramped';
+import { useScopedTheme } from '@/theme/theme';
 import { radius, space } from '@/theme/tokens';
+
+import { MiddleCutLabel } from './middle-cut-label';
 
 /** For a row's picture, which fills the room that the row gives it. */
 export const ROW_PICTURE = { flex: 1, borderRadius: radius.picture } as const;
@@ -18,31 +21,38 @@ export interface RowProps extends Omit<TappableProps, 'children' | 'label'> {
 
 interface Props extends RowProps {
   title: string;
+  /** A line above the title, such as "S01E02". */
+  overline?: string;
   picture: ReactNode;
 }
 
 /** The line of every list of videos, folders and playlists. */
 export function PictureRow({
   title,
+  overline,
   detail,
   picture,
   trailing,
   style,
   ...rest
 }: Props): ReactElement {
+  const { colors } = useScopedTheme();
   const isCramped = useIsCramped();
   return (
     <View style={[styles.row, style]}>
       <Tappable
-        label={detail ? `${title}, ${detail}` : title}
+        label={[title, overline, detail].filter(Boolean).join(', ')}
         style={[styles.button, isCramped && styles.stacked]}
         {...rest}
       >
         <View style={styles.picture}>{picture}</View>
         <View style={[styles.text, !isCramped && styles.beside]}>
-          <Label variant="title" numberOfLines={2}>
-            {title}
-          </Label>
+          {overline ? (
+            <Label variant="button" color={colors.accent} numberOfLines={1}>
+              {overline}
+            </Label>
+          ) : null}
+          <MiddleCutLabel text={title} variant="title" numberOfLines={2} />
           {detail ? (
             <Label variant="detail" muted numberOfLines={2}>
               {detail}
