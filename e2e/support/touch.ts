@@ -1,8 +1,16 @@
-import type { CDPSession, Page } from '@playwright/test';
+import type { CDPSession, Locator, Page } from '@playwright/test';
 
 export type Spot = [x: number, y: number];
 
 export const STEPS_PER_SLIDE = 8;
+
+const CONTACT_MS = 40;
+
+export async function centreOf(locator: Locator): Promise<Spot> {
+  await locator.waitFor();
+  const { x, y, width, height } = (await locator.boundingBox())!;
+  return [x + width / 2, y + height / 2];
+}
 
 /** Real touch events, sent through the browser's input pipeline as a touch screen's would be. */
 export class Fingers {
@@ -54,12 +62,30 @@ export class Fingers {
     );
   }
 
+  /**
+   * A thumb's double tap: the second lands on what the first has revealed by then. The events carry
+   * their own times, so that they stay one double tap however long that takes on a busy machine.
+   */
+  async tapTwice(spot: Spot, between: () => Promise<unknown>): Promise<void> {
+    const startMs = Date.now();
+    for (const atMs of [startMs, startMs + 200]) {
+      await this.send('touchStart', [spot], atMs);
+      await this.send('touchEnd', [], atMs + CONTACT_MS);
+      if (atMs === startMs) await between();
+    }
+  }
+
   private async send(
     type: 'touchStart' | 'touchMove' | 'touchEnd' | 'touchCancel',
     spots: Spot[],
+    atMs?: number,
   ): Promise<void> {
     this.spots = spots;
     const touchPoints = spots.map(([x, y], id) => ({ x, y, id }));
-    await this.session.send('Input.dispatchTouchEvent', { type, touchPoints });
+    await this.session.send('Input.dispatchTouchEvent', {
+      type,
+      touchPoints,
+      timestamp: atMs && atMs / 1000,
+    });
   }
 }

@@ -1,9 +1,19 @@
-import type { ReactElement } from 'react';
+import { ActionSheetProvider, useActionSheet } from '@expo/react-native-action-sheet';
+import { useEffect, useEffectEvent, useId, type ReactElement } from 'react';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { useReducedMotion } from 'react-native-reanimated';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { createStore, useStore } from 'zustand';
 
+import { useTranslator } from '@/i18n/translator';
+import { useScopedTheme } from '@/theme/theme';
+import { space, textStyles } from '@/theme/tokens';
+
 import type { IconName } from './icon';
-import { OptionRow } from './option-row';
-import { Sheet } from './sheet';
+import { ModalWindow } from './modal-window';
+import { RowIcon } from './option-row';
+import { guardTouches } from './second-tap';
+import { BOTTOM_SHEET } from './sheet';
 
 export interface Menu {
   title: string;
@@ -18,31 +28,76 @@ interface MenuAction {
   run(): void;
 }
 
-const shown = createStore<{ menu: Menu | null }>(() => ({ menu: null }));
+const shown = createStore<{ menu: Menu | null; count: number }>(() => ({ menu: null, count: 0 }));
 const close = (): void => shown.setState({ menu: null });
 
-/** A sheet of actions above whatever screen is open. */
+/** Slides a sheet of actions up over whatever screen is open. */
 export function showMenu(menu: Menu): void {
-  shown.setState({ menu });
+  shown.setState(({ count }) => ({ menu, count: count + 1 }));
 }
 
+/** The action sheet sits in the app's own window, which gives it a name and a reading direction. */
 export function MenuHost(): ReactElement | null {
-  const { menu } = useStore(shown);
+  const { menu, count } = useStore(shown);
+  const id = useId();
   if (!menu) return null;
   return (
-    <Sheet title={menu.title} onClose={close}>
-      {menu.actions
-        .filter((action) => !!action)
-        .map(({ run, ...row }) => (
-          <OptionRow
-            key={row.label}
-            onPress={() => {
-              close();
-              run();
-            }}
-            {...row}
-          />
-        ))}
-    </Sheet>
+    <ModalWindow key={count} label={menu.title} fades={false} onClose={close}>
+      <View style={styles.fill} {...guardTouches(`${id}${count}`)}>
+        <ActionSheetProvider>
+          <ActionSheet menu={menu} />
+        </ActionSheetProvider>
+      </View>
+    </ModalWindow>
   );
 }
+
+function ActionSheet({ menu }: { menu: Menu }): null {
+  const { showActionSheetWithOptions } = useActionSheet();
+  const { colors } = useScopedTheme();
+  const { t } = useTranslator();
+  const { height } = useWindowDimensions();
+  const { top, bottom } = useSafeAreaInsets();
+  const animated = !useReducedMotion();
+
+  const show = useEffectEvent(() => {
+    const actions = menu.actions.filter((action) => !!action);
+    const rows: Omit<MenuAction, 'run'>[] = [
+      ...actions,
+      { label: t('common.close'), icon: 'close' },
+    ];
+    showActionSheetWithOptions(
+      {
+        title: menu.title,
+        options: rows.map(({ label }) => label),
+        icons: rows.map(({ label, icon, destructive }) => (
+          <RowIcon key={label} name={icon} color={destructive ? colors.danger : undefined} />
+        )),
+        cancelButtonIndex: actions.length,
+        destructiveButtonIndex: rows.flatMap(({ destructive }, index) =>
+          destructive ? index : [],
+        ),
+        destructiveColor: colors.danger,
+        tintColor: colors.text,
+        animated,
+        titleTextStyle: { ...textStyles.title, color: colors.text, marginStart: -space.sm },
+        textStyle: { flexShrink: 1, marginStart: -space.md },
+        containerStyle: {
+          ...BOTTOM_SHEET,
+          maxHeight: height - top - space.md,
+          paddingHorizontal: space.md,
+          paddingBottom: bottom + space.sm,
+          backgroundColor: colors.tile,
+        },
+      },
+      (index) => {
+        close();
+        actions[index ?? -1]?.run();
+      },
+    );
+  });
+  useEffect(() => show(), []);
+  return null;
+}
+
+const styles = StyleSheet.create({ fill: { flex: 1 } });

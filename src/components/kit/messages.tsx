@@ -5,6 +5,7 @@ import { createStore, useStore } from 'zustand';
 import { screenReader } from '@/device/screen-reader';
 import { useScopedTheme } from '@/theme/theme';
 import { radius, space, TOUCH_TARGET } from '@/theme/tokens';
+import { createTimeout } from '@/util/timeout';
 
 import { Label } from './label';
 import { Tappable } from './tappable';
@@ -26,22 +27,17 @@ const WITH_ACTION_MS = 5000;
 const SPOKEN_WITH_ACTION_MS = 20_000;
 
 const shown = createStore<{ message: Message | null }>(() => ({ message: null }));
-let timer: ReturnType<typeof setTimeout> | undefined;
-
-function dismissIn(delayMs: number): void {
-  clearTimeout(timer);
-  timer = setTimeout(dismissMessage, delayMs);
-}
+const dismissal = createTimeout(dismissMessage);
 
 /** A brief message above whatever screen is open. It replaces the one before. */
 export function showMessage(text: string, action?: Action): void {
-  dismissIn(action ? WITH_ACTION_MS : PLAIN_MS);
+  dismissal.start(action ? WITH_ACTION_MS : PLAIN_MS);
   shown.setState({ message: { text, action } });
   AccessibilityInfo.announceForAccessibility(text);
 }
 
 export function dismissMessage(): void {
-  clearTimeout(timer);
+  dismissal.cancel();
   shown.setState({ message: null });
 }
 
@@ -86,13 +82,16 @@ export function MessageHost({ place, overPicture }: Props): ReactElement {
 
 /** The message waits while this has focus. */
 function ActionButton({ action, color }: { action: Action; color: string }): ReactElement {
-  useEffect(() => screenReader.watch((isOn) => isOn && dismissIn(SPOKEN_WITH_ACTION_MS)), [action]);
+  useEffect(
+    () => screenReader.watch((isOn) => isOn && dismissal.start(SPOKEN_WITH_ACTION_MS)),
+    [action],
+  );
   return (
     <Tappable
       label={action.label}
       style={styles.action}
-      onFocus={() => clearTimeout(timer)}
-      onBlur={() => dismissIn(WITH_ACTION_MS)}
+      onFocus={dismissal.cancel}
+      onBlur={() => dismissal.start(WITH_ACTION_MS)}
       onPress={() => {
         dismissMessage();
         action.onPress();

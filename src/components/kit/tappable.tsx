@@ -1,7 +1,8 @@
-import type { ReactElement, ReactNode } from 'react';
+import { useId, useRef, type ReactElement, type ReactNode } from 'react';
 import {
   Pressable,
   StyleSheet,
+  type GestureResponderEvent,
   type PressableProps,
   type StyleProp,
   type ViewStyle,
@@ -10,7 +11,8 @@ import {
 import { useScopedTheme } from '@/theme/theme';
 import { DISABLED_OPACITY, TOUCH_TARGET } from '@/theme/tokens';
 
-import { pressOnSpace } from './space-bar';
+import { cancelClick, pressOnSpace } from './press-events';
+import { acceptPress } from './second-tap';
 import { useKeyFocus } from './use-key-focus';
 
 export interface TappableProps extends Omit<PressableProps, 'style' | 'children' | 'onPress'> {
@@ -23,18 +25,24 @@ export interface TappableProps extends Omit<PressableProps, 'style' | 'children'
   children?: ReactNode;
 }
 
-/** The base of every control: labelled, thumb-sized, and visibly pressed or focused. */
+/**
+ * The base of every control: labelled, thumb-sized, and visibly pressed or focused. It ignores the
+ * second half of a double tap whose first half hit something else.
+ */
 export function Tappable({
   label,
   takesFocus = false,
   style,
   onPress,
+  onLongPress,
   onFocus,
   onBlur,
   ...rest
 }: TappableProps): ReactElement {
   const { colors } = useScopedTheme();
   const { hasKeys, noteFocus, noteBlur, notePress, ...focusable } = useKeyFocus(takesFocus);
+  const id = useId();
+  const wasLongPress = useRef(false);
 
   function press(): void {
     notePress();
@@ -45,7 +53,19 @@ export function Tappable({
     <Pressable
       role="button"
       aria-label={label}
-      onPress={press}
+      onPress={(event) => acceptPress(id, event) && press()}
+      onLongPress={
+        onLongPress &&
+        ((event: GestureResponderEvent) => {
+          wasLongPress.current = true;
+          onLongPress(event);
+        })
+      }
+      onTouchEnd={(event) => {
+        // A menu may have opened under the finger.
+        if (wasLongPress.current) cancelClick(event);
+        wasLongPress.current = false;
+      }}
       onFocus={(event) => {
         noteFocus();
         onFocus?.(event);

@@ -4,6 +4,7 @@ import { StyleSheet, TextInput, View, type TextInputProps } from 'react-native';
 import { useScopedTheme } from '@/theme/theme';
 import { radius, space, TOUCH_TARGET } from '@/theme/tokens';
 
+import { useAutoFocus } from './auto-focus';
 import { Label } from './label';
 
 interface Props extends TextInputProps {
@@ -18,12 +19,14 @@ export function TextField({
   hidesLabel,
   error,
   style,
+  autoFocus = false,
   onFocus,
   onBlur,
   ...rest
 }: Props): ReactElement {
   const { colors } = useScopedTheme();
   const [isFocused, setFocused] = useState(false);
+  const focusProps = useAutoFocus(autoFocus);
   const borderColor = error ? colors.danger : isFocused ? colors.accent : colors.hairline;
   return (
     <View style={styles.field}>
@@ -51,6 +54,7 @@ export function TextField({
           { outlineColor: borderColor, outlineWidth: isFocused ? 1 : 0 },
           style,
         ]}
+        {...focusProps}
         {...rest}
       />
       {error ? (

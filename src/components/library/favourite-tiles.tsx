@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
 import { Label } from '@/components/kit/label';
+import { showMenu } from '@/components/kit/menu';
 import { Tappable } from '@/components/kit/tappable';
 import { VideoPicture } from '@/components/video/video-picture';
 import { useTranslator } from '@/i18n/translator';
@@ -9,14 +10,12 @@ import type { Playable } from '@/library/playable';
 import { useScopedTheme } from '@/theme/theme';
 import { radius, space } from '@/theme/tokens';
 
-import { useLongPressMenu } from './use-long-press-menu';
 import { videoMenu } from './video-menu';
 import { watchInFolder } from './watch-folder';
 
 export function FavouriteTiles({ videos }: { videos: readonly Playable[] }): ReactElement {
   const { colors, tileShadow } = useScopedTheme();
   const { t } = useTranslator();
-  const showMenu = useLongPressMenu();
   return (
     <ScrollView
       horizontal

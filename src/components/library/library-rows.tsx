@@ -16,7 +16,6 @@ import { useRecord } from '@/storage/stored-collection';
 import { dateText, facts, folderName, progressText, sizeText } from './describe';
 import { folderId } from './folder-id';
 import { useFolderMenu } from './use-folder-menu';
-import { useLongPressMenu } from './use-long-press-menu';
 import { videoMenu } from './video-menu';
 import { watchInFolder } from './watch-folder';
 
@@ -43,7 +42,6 @@ interface VideoProps {
 export function LibraryVideoRow({ video, namesFolder }: VideoProps): ReactElement {
   const translator = useTranslator();
   const { t } = translator;
-  const showHeldMenu = useLongPressMenu();
   const file = useVideo(video.uri);
   const progress = progressText(translator, useRecord(history, video.uri));
   const title = file?.title ?? video.title;
@@ -60,7 +58,7 @@ export function LibraryVideoRow({ video, namesFolder }: VideoProps): ReactElemen
       video={entry}
       detail={detail}
       onPress={() => watchInFolder(entry)}
-      onLongPress={() => showHeldMenu(videoMenu(t, entry))}
+      onLongPress={() => showMenu(videoMenu(t, entry))}
       trailing={<MenuButton title={title} onPress={() => showMenu(videoMenu(t, entry))} />}
     />
   );

@@ -35,8 +35,7 @@ export function videoMenu(t: Translate, { uri, title }: Playable): Menu {
       {
         label: t('playlists.addTo'),
         icon: 'playlist-add',
-        // On Android one sheet's window should have gone before the next one opens.
-        run: () => requestAnimationFrame(() => addToPlaylist([entry])),
+        run: () => addToPlaylist([entry]),
       },
       video && {
         label: t(isStarred ? 'video.unstar' : 'video.star'),

@@ -1,6 +1,5 @@
 import { SpaceGrotesk_600SemiBold } from '@expo-google-fonts/space-grotesk/600SemiBold';
 import { SpaceGrotesk_700Bold } from '@expo-google-fonts/space-grotesk/700Bold';
-import { ActionSheetProvider } from '@expo/react-native-action-sheet';
 import Ionicons from '@expo/vector-icons/Ionicons';
 import MaterialIcons from '@expo/vector-icons/MaterialIcons';
 import { useFonts } from 'expo-font';
@@ -51,9 +50,7 @@ export function AppShell(): ReactElement | null {
     <ThemeScope look={look} shade={shade}>
       <GestureHandlerRootView style={styles.fill}>
         <ReadingDirection style={[styles.fill, colorSchemeOf(shade)]}>
-          <ActionSheetProvider>
-            <Screens />
-          </ActionSheetProvider>
+          <Screens />
           <MenuHost />
           <AddToPlaylistHost />
           <MessagesAtFoot />
