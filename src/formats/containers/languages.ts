@@ -1,3 +1,5 @@
+import { iso6392BTo1 } from 'iso-639-2/2b-to-1.js';
+
 /** ISO 639-2 codes, in the order of QuickTime's language numbers. */
 const QUICKTIME_LANGUAGES = (
   'eng fra ger ita dut swe spa dan por nor heb jpn ara fin gre ice mlt tur hrv chi urd hin tha ' +
@@ -13,18 +15,8 @@ export function languageOfMp4Code(code: number): string | null {
   return String.fromCharCode(...[10, 5, 0].map((shift) => 0x60 + ((code >> shift) & 31)));
 }
 
-const THREE_LETTER_CODES = new Map(
-  (
-    'ar:ara bg:bul bn:ben ca:cat cs:cze da:dan de:ger el:gre en:eng es:spa et:est fa:per fi:fin ' +
-    'fr:fre he:heb hi:hin hr:hrv hu:hun id:ind is:ice it:ita ja:jpn ko:kor lt:lit lv:lav ms:may ' +
-    'nb:nob nl:dut no:nor pl:pol pt:por ro:rum ru:rus sk:slo sl:slv sr:srp sv:swe ta:tam te:tel ' +
-    'th:tha tr:tur uk:ukr ur:urd vi:vie zh:chi'
-  )
-    .split(' ')
-    .map((pair): [string, string] => [pair.slice(0, 2), pair.slice(3)]),
-);
-
 /** ASF stores the encoder's locale (`en-us`), whose region says nothing about the sound. */
 export function languageOfWindowsTag(tag: string): string {
-  return THREE_LETTER_CODES.get(tag.split('-')[0]!.toLowerCase()) ?? tag;
+  const primary = tag.split('-')[0]!.toLowerCase();
+  return Object.keys(iso6392BTo1).find((code) => iso6392BTo1[code] === primary) ?? tag;
 }

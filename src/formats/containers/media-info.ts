@@ -52,9 +52,6 @@ export interface MediaInfo {
   dataEndMs: number | null;
 }
 
-/** What one container's reader reports. */
-export type ContainerInfo = Omit<MediaInfo, 'sizeBytes' | 'timeline' | 'dataEndMs'>;
-
 export type ProbeResult =
   | { status: 'read'; info: MediaInfo }
   /** It starts like a known container, but its headers cannot be read. */

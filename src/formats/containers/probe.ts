@@ -3,9 +3,11 @@ import { clamp } from '@/util/numbers';
 
 import { BufferedFile, HEADER_BUDGET, KB } from './bytes/buffered-file';
 import { attemptAsync } from './bytes/malformed';
+import type { ContainerInfo } from './container-info';
+import { isImage } from './is-image';
 import { readMatroska } from './matroska/read-matroska';
 import { isMatroska } from './matroska/segment';
-import type { ContainerInfo, MediaInfo, ProbeResult, Track } from './media-info';
+import type { Chapter, MediaInfo, ProbeResult, Track } from './media-info';
 import { isMp4 } from './mp4/movie';
 import { readMp4 } from './mp4/read-mp4';
 import { isProgramStream, readProgramStream } from './mpeg/read-program-stream';
@@ -14,7 +16,6 @@ import { isTransportStream } from './mpeg/transport-packets';
 import { isAsf, readAsf } from './read-asf';
 import { isAvi, readAvi } from './read-avi';
 import { isFlv, readFlv } from './read-flv';
-import { timelineFrom } from './timeline';
 
 interface ContainerReader {
   matches(head: Uint8Array): boolean;
@@ -36,6 +37,7 @@ const READERS: ContainerReader[] = [
 export async function probeMedia(source: ByteSource): Promise<ProbeResult> {
   const file = new BufferedFile(source, HEADER_BUDGET);
   const head = await file.bytes(0, 64 * KB);
+  if (isImage(head)) return { status: 'image' };
   const reader = READERS.find(({ matches }) => matches(head));
   if (!reader) return { status: 'unknown' };
   const info = await attemptAsync(reader.read(file));
@@ -46,20 +48,29 @@ export async function probeMedia(source: ByteSource): Promise<ProbeResult> {
 
 /** Readers pass on what the file says. Here its zeros, blanks and nonsense become "not known". */
 function tidy(info: ContainerInfo, sizeBytes: number): MediaInfo {
+  const durationMs = positive(Math.round(info.durationMs ?? 0)) ?? null;
+  const { dataEndMs } = info;
   return {
     ...info,
     sizeBytes,
-    timeline: timelineFrom(0),
-    dataEndMs: null,
-    durationMs: positive(Math.round(info.durationMs ?? 0)) ?? null,
+    durationMs,
+    dataEndMs: dataEndMs === null ? null : (positive(Math.round(dataEndMs)) ?? 0),
     tracks: info.tracks.map(tidyTrack),
-    chapters: info.chapters
-      .map(({ startMs, title }) => ({
-        startMs: clamp(Math.round(startMs), 0, Number.MAX_SAFE_INTEGER),
-        title: title.trim(),
-      }))
-      .sort((a, b) => a.startMs - b.startMs),
+    chapters: tidyChapters(info.chapters, info.timeline[0].clockStartMs, durationMs ?? Infinity),
   };
+}
+
+/** Tools that shift a file's clock often leave its chapters counting from 0. */
+function tidyChapters(chapters: Chapter[], originMs: number, durationMs: number): Chapter[] {
+  const isOnClock =
+    chapters.every(({ startMs }) => startMs >= originMs - 1000) ||
+    chapters.some(({ startMs }) => startMs > Math.max(originMs, durationMs));
+  return chapters
+    .map(({ startMs, title }) => ({
+      startMs: clamp(Math.round(startMs - (isOnClock ? originMs : 0)), 0, Number.MAX_SAFE_INTEGER),
+      title: title.trim(),
+    }))
+    .sort((a, b) => a.startMs - b.startMs);
 }
 
 function tidyTrack({ width, height, frameRate, rotation, ...track }: Track): Track {

@@ -1,10 +1,12 @@
 import { type BufferedFile, KB } from './bytes/buffered-file';
 import { hasBytesAt, textOf } from './bytes/byte-arrays';
 import { ByteCursor } from './bytes/byte-cursor';
-import { attempt } from './bytes/malformed';
+import { attempt, attemptAsync } from './bytes/malformed';
+import { findDataEnd } from './bytes/zero-tail';
 import { trackOfBitmapInfo, trackOfWaveFormat } from './codecs/windows-formats';
+import { clockOriginMs, type ContainerInfo, type Timing, timingOf } from './container-info';
 import { languageOfWindowsTag } from './languages';
-import type { Chapter, ContainerInfo, Track } from './media-info';
+import type { Chapter, Track } from './media-info';
 
 const SIGNATURE = [0x30, 0x26, 0xb2, 0x75, 0x8e, 0x66, 0xcf, 0x11];
 
@@ -23,6 +25,7 @@ const Guid = {
 const PROTECTION_GUIDS = [0x2211b3fb, 0x298ae614, 0x43058533, 0x9a04f079];
 
 const OBJECT_HEADER = 24;
+const DATA_HEADER = 50;
 const TICKS_PER_MS = 10_000;
 /** Cover art can be large, and nothing that is wanted here is. */
 const LARGEST_OBJECT = 256 * KB;
@@ -30,6 +33,14 @@ const LARGEST_OBJECT = 256 * KB;
 interface AsfObject {
   guid: number;
   data: Uint8Array;
+}
+
+interface FileProperties {
+  packets: number;
+  playMs: number;
+  prerollMs: number;
+  isLive: boolean;
+  packetBytes: number;
 }
 
 interface StreamExtras {
@@ -62,7 +73,6 @@ export async function readAsf(file: BufferedFile): Promise<ContainerInfo> {
 
   return {
     container: 'asf',
-    durationMs: properties?.isLive === false ? properties.playMs - prerollMs : null,
     tracks: parseAll(Guid.StreamProperties, readStream).map(({ number, track }) => {
       const extra = extras.find((each) => each.number === number);
       const language = languageOfWindowsTag(languages?.[extra?.languageIndex ?? -1] ?? '');
@@ -70,8 +80,43 @@ export async function readAsf(file: BufferedFile): Promise<ContainerInfo> {
     }),
     chapters: parseAll(Guid.Markers, (fields) => readMarkers(fields, prerollMs)).flat(),
     isProtected: objects.some(({ guid }) => PROTECTION_GUIDS.includes(guid)),
-    isTruncated: properties?.isLive === false && properties.fileSize > file.size,
+    ...(await asfTiming(file, headerEnd, properties)),
   };
+}
+
+/** The data is packets of one size, each with the time at which it is to be sent. */
+async function asfTiming(
+  file: BufferedFile,
+  headerEnd: number,
+  properties: FileProperties | undefined,
+): Promise<Timing> {
+  const {
+    packetBytes = 0,
+    packets = 0,
+    playMs = 0,
+    prerollMs = 0,
+    isLive = true,
+  } = properties ?? {};
+  const start = headerEnd + DATA_HEADER;
+  const end = isLive ? file.size : start + packets * packetBytes;
+  const begun = Math.ceil(((await findDataEnd(file, { start, end })) - start) / (packetBytes || 1));
+  const sendMs = (packet: number): Promise<number | null> =>
+    attemptAsync(file.cursor(start + packet * packetBytes, 32).then(readSendMs));
+  return timingOf({
+    originMs: clockOriginMs((await sendMs(0)) ?? 0),
+    statedMs: isLive ? null : playMs - prerollMs,
+    lacksData: !isLive && (begun < packets || end > file.size),
+    lastMs: async () => (begun > 0 ? sendMs(begun - 1) : 0),
+  });
+}
+
+function readSendMs(packet: ByteCursor): number {
+  let flags = packet.uint(1);
+  const hasErrorCorrection = flags & 0x80;
+  if (hasErrorCorrection) flags = packet.skip(flags & 0x0f).uint(1);
+  // The packet's length, sequence and padding have 0, 1, 2 or 4 bytes each.
+  const fieldBytes = [5, 1, 3].map((shift) => (1 << ((flags >> shift) & 3)) >> 1);
+  return packet.skip(fieldBytes.reduce((a, b) => a + b, 1)).uintLE(4);
 }
 
 /** The header's objects, with those of its extension among them. */
@@ -96,17 +141,13 @@ function readGuid(fields: ByteCursor): number {
   return new ByteCursor(fields.bytes(16)).uintLE(4);
 }
 
-function readFileProperties(fields: ByteCursor): {
-  fileSize: number;
-  playMs: number;
-  prerollMs: number;
-  isLive: boolean;
-} {
+function readFileProperties(fields: ByteCursor): FileProperties {
   return {
-    fileSize: fields.skip(16).uintLE(8),
-    playMs: fields.skip(16).uintLE(8) / TICKS_PER_MS,
+    packets: fields.skip(32).uintLE(8),
+    playMs: fields.uintLE(8) / TICKS_PER_MS,
     prerollMs: fields.skip(8).uintLE(8),
     isLive: (fields.uintLE(4) & 1) === 1,
+    packetBytes: fields.uintLE(4),
   };
 }
 

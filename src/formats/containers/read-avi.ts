@@ -2,9 +2,11 @@ import { type BufferedFile, KB, MB, type Span } from './bytes/buffered-file';
 import { asciiBytes, hasBytesAt, textOf } from './bytes/byte-arrays';
 import { ByteCursor } from './bytes/byte-cursor';
 import { attempt, attemptAsync } from './bytes/malformed';
+import { findDataEnd } from './bytes/zero-tail';
 import { factsFromFrames } from './codecs/audio-frames';
 import { trackOfBitmapInfo, trackOfWaveFormat } from './codecs/windows-formats';
-import type { ContainerInfo, Track } from './media-info';
+import { type ContainerInfo, type Timing, timingOf } from './container-info';
+import type { Track } from './media-info';
 import { newTrack } from './new-track';
 
 /** A list goes by its own type, and `data` is what follows that. */
@@ -30,18 +32,37 @@ export function isAvi(head: Uint8Array): boolean {
 
 export async function readAvi(file: BufferedFile): Promise<ContainerInfo> {
   const headers = await findList(file, 'hdrl');
-  const streams = chunksIn((await file.content(headers, 4 * MB)).rest())
+  const chunks = chunksIn((await file.content(headers, 4 * MB)).rest());
+  const streams = chunks
     .filter((chunk) => chunk.type === 'strl')
     .flatMap(({ data }, number) => attempt(() => readStream(chunksIn(data), number)) ?? []);
   await attemptAsync(correctFromFrames(file, streams));
   return {
     container: 'avi',
-    durationMs: longestMs(streams),
     tracks: streams.map(({ track }) => track),
     chapters: [],
     isProtected: false,
-    isTruncated: await lacksBytes(file),
+    ...(await aviTiming(file, chunks, longestMs(streams))),
   };
+}
+
+/** Frames carry no time and the index comes last, so the data's end is judged by its bytes. */
+async function aviTiming(file: BufferedFile, headers: Chunk[], statedMs: number): Promise<Timing> {
+  const end = await statedEnd(file);
+  const frames = await attemptAsync(findList(file, 'movi'));
+  const dataEnd = frames ? await findDataEnd(file, { start: frames.start, end }) : 0;
+  // The main header counts the frames of the first list alone.
+  const header = new ByteCursor(
+    headers.find(({ type }) => type === 'avih')?.data ?? new Uint8Array(0),
+  );
+  const listMs = attempt(() => (header.uintLE(4) * header.skip(12).uintLE(4)) / 1000) || statedMs;
+  const share = frames ? (dataEnd - frames.start) / (frames.end - frames.start || 1) : 0;
+  return timingOf({
+    originMs: 0,
+    statedMs,
+    lacksData: dataEnd < end,
+    lastMs: async () => (statedMs ? share * listMs : null),
+  });
 }
 
 /** Writers disagree on the unit of an audio stream's length, so it counts only near the picture's. */
@@ -128,15 +149,15 @@ function trackOfFormat(streamType: string, format: Uint8Array): Track | null {
 }
 
 /** A large file is a chain of RIFF chunks of about a gigabyte each. */
-async function lacksBytes(file: BufferedFile): Promise<boolean> {
+async function statedEnd(file: BufferedFile): Promise<number> {
   let end = 0;
   while (end + CHUNK_HEADER <= file.size) {
     const header = await file.cursor(end, CHUNK_HEADER, CHUNK_HEADER);
     if (header.fourCC() !== 'RIFF') break;
     const size = header.uintLE(4);
     // Written to a pipe, where the size could not be filled in.
-    if (size === 0xffffffff) break;
+    if (size === 0xffffffff) return file.size;
     end += CHUNK_HEADER + size;
   }
-  return end > file.size;
+  return end;
 }

@@ -1,12 +1,14 @@
-import { type BufferedFile, KB } from './bytes/buffered-file';
+import { type BufferedFile, KB, MB } from './bytes/buffered-file';
 import { asciiBytes, hasBytesAt, indexOfBytes } from './bytes/byte-arrays';
 import { ByteCursor } from './bytes/byte-cursor';
 import { attempt } from './bytes/malformed';
+import { findDataEnd } from './bytes/zero-tail';
 import { channelsFromConfig } from './codecs/audio-configs';
 import { factsFromFrames } from './codecs/audio-frames';
 import { audioCodecOf, pcmCodec, videoCodecOf } from './codecs/codec-tags';
 import { h264Size } from './codecs/video-headers';
-import type { ContainerInfo, Track } from './media-info';
+import { clockOriginMs, type ContainerInfo, timingOf } from './container-info';
+import type { Track } from './media-info';
 import { newTrack } from './new-track';
 
 const VIDEO_CODECS: Record<number, string> = {
@@ -40,6 +42,7 @@ const TAG_HEADER = 11;
 const TAG_FOOTER = 4;
 /** The header's flags are often wrong, so a few tags are read even when they are satisfied. */
 const TAGS_TO_READ = { least: 12, most: 300 };
+const TAIL_LENGTHS = [32 * KB, MB];
 
 interface Tag {
   type: number;
@@ -55,14 +58,15 @@ export function isFlv(head: Uint8Array): boolean {
 export async function readFlv(file: BufferedFile): Promise<ContainerInfo> {
   const header = await file.cursor(4, 5);
   let awaited = header.uint(1) & 5;
-  let at = header.uint(4) + TAG_FOOTER;
+  const firstTag = header.uint(4) + TAG_FOOTER;
+  let at = firstTag;
   const tracks = new Map<number, Track>();
   let metadata: Uint8Array | undefined;
   let firstMs: number | undefined;
   let isProtected = false;
 
   for (let count = 0; count < TAGS_TO_READ[awaited ? 'most' : 'least']; count++) {
-    const tag = await tagAt(file, at);
+    const tag = readTag(await file.cursor(at, TAG_HEADER));
     if (!tag) break;
     const start = at + TAG_HEADER;
     at = start + tag.size + TAG_FOOTER;
@@ -87,18 +91,22 @@ export async function readFlv(file: BufferedFile): Promise<ContainerInfo> {
     height: declared('height'),
     frameRate: declared('framerate'),
   };
+  const dataEnd = await findDataEnd(file, { start: firstTag, end: file.size });
   return {
     container: 'flv',
-    durationMs: 1000 * (declared('duration') ?? 0) || (await lastTagMs(file)) - (firstMs ?? 0),
     tracks: [...tracks.values()].map((track) => ({ ...picture, ...track })),
     chapters: [],
     isProtected,
-    isTruncated: (declared('filesize') ?? 0) > file.size,
+    ...(await timingOf({
+      originMs: clockOriginMs(firstMs ?? 0),
+      statedMs: 1000 * (declared('duration') ?? 0),
+      lacksData: dataEnd < Math.max(file.size, declared('filesize') ?? 0),
+      lastMs: () => lastTagMs(file.upTo(dataEnd)),
+    })),
   };
 }
 
-async function tagAt(file: BufferedFile, offset: number): Promise<Tag | null> {
-  const header = await file.cursor(offset, TAG_HEADER);
+function readTag(header: ByteCursor): Tag | null {
   if (header.remaining < TAG_HEADER) return null;
   const flags = header.uint(1);
   const size = header.uint(3);
@@ -107,12 +115,18 @@ async function tagAt(file: BufferedFile, offset: number): Promise<Tag | null> {
   return isTag ? { type: flags & 0x1f, isEncrypted: (flags & 0x20) > 0, size, timeMs } : null;
 }
 
-/** Each tag ends with its own length. */
-async function lastTagMs(file: BufferedFile): Promise<number> {
-  const end = file.size - TAG_FOOTER;
-  const length = (await file.cursor(end, TAG_FOOTER)).uint(TAG_FOOTER);
-  const tag = await tagAt(file, end - length);
-  return tag?.size === length - TAG_HEADER ? tag.timeMs : 0;
+/** The last whole tag is known by its footer, which repeats its length. */
+async function lastTagMs(file: BufferedFile): Promise<number | null> {
+  for (const length of TAIL_LENGTHS) {
+    const tail = await file.bytes(Math.max(0, file.size - length), length);
+    for (let at = tail.length - TAG_HEADER; at >= 0; at--) {
+      const tag = tail[at]! in HEADER_FLAGS ? readTag(new ByteCursor(tail, at)) : null;
+      const footer = at + TAG_HEADER + (tag?.size ?? Infinity);
+      if (!tag || footer + TAG_FOOTER > tail.length) continue;
+      if (new ByteCursor(tail, footer).uint(TAG_FOOTER) === footer - at) return tag.timeMs;
+    }
+  }
+  return null;
 }
 
 /** An AMF property: its counted name, the marker of a number, and a double. */

@@ -30,6 +30,19 @@ export function isTextSubtitleCodec(codec: string): codec is TextSubtitleCodec {
   return TEXT_SUBTITLE_CODECS.some((each) => each === codec);
 }
 
+/** Turns a reader that goes by the file's clock into one that goes by the timeline. */
+export function onTimeline(
+  originMs: number,
+  read: EmbeddedSubtitles['read'],
+): EmbeddedSubtitles['read'] {
+  return async (fromMs, toMs) =>
+    (await read(fromMs + originMs, toMs + originMs)).map((packet) => ({
+      ...packet,
+      startMs: packet.startMs - originMs,
+      endMs: packet.endMs - originMs,
+    }));
+}
+
 export function overlapping<T extends { startMs: number; endMs: number }>(
   items: readonly T[],
   fromMs: number,

@@ -73,7 +73,7 @@ test.each([
   ['endless padding', () => matroska(Buffer.alloc(8 * MB, 'ec80', 'hex'))],
   ['a program stream of zeros', () => [uint(0x1ba, 4), 4096 * MB]],
 ])('%s is refused early', async (_, parts) => {
-  const source = metered(sparseSource(parts()));
+  const source = metered(sparseSource(parts(), 0));
   expect(await probeMedia(source)).toEqual({ status: 'damaged' });
   expect(source.cost.bytes).toBeLessThan(9 * MB);
 });

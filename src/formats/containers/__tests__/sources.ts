@@ -1,5 +1,5 @@
-/** A file made of byte arrays and of numbers, which stand for that many zeros. */
-export function sparseSource(parts) {
+/** A file made of byte arrays and of numbers, which stand for that many bytes of filler. */
+export function sparseSource(parts, filler = 0x55) {
   let size = 0;
   const placed = parts.flatMap((part) => {
     const start = size;
@@ -9,7 +9,7 @@ export function sparseSource(parts) {
   return {
     size,
     async read(offset, length) {
-      const bytes = new Uint8Array(Math.min(length, size - offset));
+      const bytes = new Uint8Array(Math.min(length, size - offset)).fill(filler);
       for (const { start, part } of placed) {
         if (start >= offset + bytes.length || start + part.length <= offset) continue;
         const from = Math.max(0, offset - start);

@@ -28,16 +28,23 @@ const KEPT_BLOCKS = 12;
 
 /** Reads ahead and keeps the latest blocks, because every read is a native call on the phone. */
 export class BufferedFile {
-  readonly size: number;
-  private readonly left: Budget;
+  private left: Budget;
   private blocks: { start: number; data: Uint8Array }[] = [];
 
   constructor(
     private readonly source: ByteSource,
     budget: Budget,
+    readonly size: number = source.size,
   ) {
-    this.size = source.size;
     this.left = { ...budget };
+  }
+
+  /** The same file as if it ended sooner. It shares this one's budget unless given its own. */
+  upTo(size: number, budget?: Budget): BufferedFile {
+    const shorter = new BufferedFile(this.source, budget ?? this.left, size);
+    shorter.blocks = this.blocks;
+    if (!budget) shorter.left = this.left;
+    return shorter;
   }
 
   /** Gives fewer bytes than asked for at the end of the file, and none beyond it. */

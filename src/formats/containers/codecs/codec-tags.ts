@@ -75,6 +75,8 @@ const AUDIO = byTag({
   amr_nb: 'samr',
   amr_wb: 'sawb',
   mpegh_3d_audio: 'mha1 mhm1',
+  iamf: 'iamf',
+  apple_apac: 'apac',
   qdm2: 'QDM2',
   adpcm_ima_qt: 'ima4',
   adpcm_ms: 'ms\0\x02',

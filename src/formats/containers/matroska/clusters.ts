@@ -23,7 +23,7 @@ const SEARCH_STEP = 256 * KB;
 const LONGEST_SEARCH = 64 * MB;
 const LONGEST_TAIL = 16 * MB;
 /** Enough for the headers of a group and of its block. */
-export const BLOCK_HEAD = 32;
+const BLOCK_HEAD = 32;
 /** Spans a few audio blocks, and little of the picture behind them. */
 const BLOCK_READ_AHEAD = 4 * KB;
 
@@ -131,8 +131,36 @@ export async function scanCluster(
   return { blocks, end };
 }
 
+export interface BlockHeader {
+  track: number;
+  /** On the file's clock. */
+  ticks: number;
+  /** The file offset of its frame. */
+  dataOffset: number;
+}
+
+/** Every block's track and time, and where to look for the next cluster. */
+export async function blockHeadersOf(
+  file: BufferedFile,
+  cluster: Cluster,
+  readAhead: number = BLOCK_READ_AHEAD,
+): Promise<{ blocks: BlockHeader[]; end: number }> {
+  const blocks: BlockHeader[] = [];
+  const end = await walkCluster(file, cluster, readAhead, async ({ id, start }) => {
+    const head = await file.cursor(start, BLOCK_HEAD, readAhead);
+    attempt(() => {
+      const isBlock =
+        id === Id.BlockGroup ? readElementHeader(head).id === Id.Block : id === Id.SimpleBlock;
+      if (!isBlock) return;
+      const [track, ticks] = [readVarInt(head), cluster.ticks + head.int(2)];
+      blocks.push({ track, ticks, dataOffset: start + head.position + 1 });
+    });
+  });
+  return { blocks, end };
+}
+
 /** Visits a cluster's whole children, and gives the offset at which they end. */
-export async function walkCluster(
+async function walkCluster(
   file: BufferedFile,
   cluster: Cluster,
   readAhead: number,

@@ -9,6 +9,7 @@ import {
   type EmbeddedSubtitles,
   isTextSubtitleCodec,
   LARGEST_PACKET,
+  onTimeline,
   overlapping,
   type SubtitlePacket,
 } from '../subtitle-packets';
@@ -25,6 +26,7 @@ import { type CuePoint, cuePointsOf } from './cues';
 import { type Element, elementAt } from './ebml';
 import { Id } from './ids';
 import { readSegment, type Segment } from './segment';
+import { matroskaOriginMs } from './timing';
 import { codecOfEntry, encodingsOfEntry, isEncryptedEntry, kindOfEntry } from './track-entry';
 
 /** How long before a window a line may start, where no index gives its length. */
@@ -52,12 +54,10 @@ export async function openMatroskaSubtitles(
   return {
     codec,
     header: (header && unpackText(entry, header, Scope.PrivateData)) || null,
-    read: async (fromMs, toMs) =>
-      overlapping(
-        await track.around(new BufferedFile(source, NO_BUDGET), fromMs, toMs),
-        fromMs,
-        toMs,
-      ),
+    read: onTimeline(await matroskaOriginMs(headers, segment), async (fromMs, toMs) => {
+      const packets = await track.around(new BufferedFile(source, NO_BUDGET), fromMs, toMs);
+      return overlapping(packets, fromMs, toMs);
+    }),
   };
 }
 

@@ -1,10 +1,11 @@
 import type { BufferedFile } from '../bytes/buffered-file';
 import { attemptAsync } from '../bytes/malformed';
-import type { Chapter, ContainerInfo } from '../media-info';
+import type { ContainerInfo } from '../container-info';
+import type { Chapter } from '../media-info';
 import type { Element } from './ebml';
 import { Id } from './ids';
-import { recordedLengthMs } from './recorded-length';
 import { readSegment } from './segment';
+import { matroskaTiming } from './timing';
 import { isEncryptedEntry, trackOfEntry } from './track-entry';
 
 export async function readMatroska(file: BufferedFile): Promise<ContainerInfo> {
@@ -12,11 +13,10 @@ export async function readMatroska(file: BufferedFile): Promise<ContainerInfo> {
   const chapters = await attemptAsync(segment.load(file, Id.Chapters));
   return {
     container: segment.isWebm ? 'webm' : 'matroska',
-    durationMs: segment.durationMs ?? (await attemptAsync(recordedLengthMs(file, segment))),
     tracks: segment.trackEntries.flatMap((entry) => trackOfEntry(entry) ?? []),
     chapters: chapters ? chaptersOf(chapters) : [],
     isProtected: segment.trackEntries.some(isEncryptedEntry),
-    isTruncated: !segment.span.isOpenEnded && segment.span.end > file.size,
+    ...(await matroskaTiming(file, segment)),
   };
 }
 

@@ -15,6 +15,8 @@ export interface Segment {
   /** Positions inside the file count from `span.start`. */
   span: ElementSpan;
   firstCluster: number;
+  /** Where the clusters should end. Infinite in a live recording. */
+  clustersEnd: number;
   msPerTick: number;
   durationMs: number | null;
   trackEntries: Element[];
@@ -43,10 +45,13 @@ export async function readSegment(file: BufferedFile): Promise<Segment> {
   const info = await load(file, Id.Info);
   const msPerTick = (info?.uint(Id.TimestampScale) || 1e6) / 1e6;
   const ticks = info?.float(Id.Duration);
+  const firstCluster = offsets.get(Id.Cluster) ?? file.size;
+  const cues = offsets.get(Id.Cues) ?? 0;
   return {
     isWebm: declaration.text(Id.DocType) === 'webm',
     span,
-    firstCluster: offsets.get(Id.Cluster) ?? file.size,
+    firstCluster,
+    clustersEnd: cues > firstCluster ? Math.min(cues, span.end) : span.end,
     msPerTick,
     durationMs: ticks ? ticks * msPerTick : null,
     trackEntries: (await load(file, Id.Tracks))?.all(Id.TrackEntry) ?? [],

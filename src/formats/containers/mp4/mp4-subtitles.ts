@@ -6,6 +6,7 @@ import {
   type EmbeddedSubtitles,
   isTextSubtitleCodec,
   LARGEST_PACKET,
+  onTimeline,
   overlapping,
   type SubtitlePacket,
 } from '../subtitle-packets';
@@ -13,8 +14,9 @@ import { BoxList, boxesIn, dataOf } from './boxes';
 import { FragmentReader } from './fragments';
 import { type MovieTrack, readMovie } from './movie';
 import { trackOfDescription } from './sample-description';
-import { editShiftMs, listSamples, type Sample } from './samples';
+import { listSamples, readEdits, type Sample } from './samples';
 import { timedTextCues, webVttCues } from './text-samples';
+import { firstFragmentRuns, mp4OriginMs } from './timing';
 
 /** The gaps between lines are samples too: a length of zero and nothing else. */
 const EMPTY_SAMPLE = 2;
@@ -30,14 +32,15 @@ export async function openMp4Subtitles(
   if (!track || !isTextSubtitleCodec(codec)) return null;
   const samples = await listSamples(movie, track);
   const fragments = await FragmentReader.of(movie);
-  const listUpTo =
-    fragments && fragmentLister(source, fragments, track, await editShiftMs(movie, track), samples);
+  const { shiftMs } = await readEdits(movie, track);
+  const listUpTo = fragments && fragmentLister(source, fragments, track, shiftMs, samples);
+  const originMs = await mp4OriginMs(movie, await firstFragmentRuns(movie));
   const preamble = dataOf(boxesIn(track.description?.data.subarray(8)), 'vttC');
 
   return {
     codec,
     header: preamble ? textOf(preamble) : null,
-    async read(fromMs, toMs) {
+    read: onTimeline(originMs, async (fromMs, toMs) => {
       await listUpTo?.(toMs);
       const file = new BufferedFile(source, NO_BUDGET);
       const packets: SubtitlePacket[] = [];
@@ -53,7 +56,7 @@ export async function openMp4Subtitles(
         }
       }
       return packets;
-    },
+    }),
   };
 }
 

@@ -12,6 +12,8 @@ export interface Sample {
 }
 
 export const MOST_TEXT_SAMPLES = 500_000;
+/** Eighteen hours at 60 frames a second. */
+const MOST_SAMPLES = 4_000_000;
 const FRAME_RATE_ENTRIES = 512;
 
 /** A table's rows, with the cursor on the first. */
@@ -46,53 +48,71 @@ export async function frameRateOf(track: MovieTrack): Promise<number> {
 
 /** Every sample in the movie box. Only for text tracks, whose tables are small. */
 export async function listSamples(movie: Movie, track: MovieTrack): Promise<Sample[]> {
+  const samples: Sample[] = [];
+  const isAll = await visitSamples(movie, track, (each) => samples.push(each) <= MOST_TEXT_SAMPLES);
+  if (!isAll) throw new Malformed('A text track has too many samples');
+  return samples;
+}
+
+/** Visits the samples in the movie box until `visit` gives false, and says whether it never did. */
+export async function visitSamples(
+  movie: Movie,
+  track: MovieTrack,
+  visit: (sample: Sample) => boolean,
+): Promise<boolean> {
   const tables = track.sampleTables;
   const durations = await table(tables, 'stts');
   const chunkRuns = await table(tables, 'stsc');
   const sizes = await table(tables, 'stsz');
   const nextChunkOffset = await chunkOffsets(tables);
   const fixedSize = sizes.uintAt(4, 4);
-  const count = sizes.uint(4);
-  if (count > MOST_TEXT_SAMPLES) throw new Malformed('A text track has too many samples');
+  let left = sizes.uint(4);
+  if (left > MOST_SAMPLES) throw new Malformed('A track has too many samples');
 
-  const shiftMs = await editShiftMs(movie, track);
-  const samples: Sample[] = [];
+  const { shiftMs } = await readEdits(movie, track);
   let [ticks, duration, leftInRun, perChunk] = [0, 0, 0, 0];
-  for (let chunk = 1; samples.length < count; chunk++) {
+  for (let chunk = 1; left > 0; chunk++) {
     if (chunkRuns.remaining >= 12 && chunkRuns.uintAt(chunkRuns.position, 4) <= chunk) {
       perChunk = chunkRuns.skip(4).uint(4);
       chunkRuns.skip(4);
     }
     let offset = nextChunkOffset();
-    for (let index = 0; index < perChunk && samples.length < count; index++) {
+    for (let index = 0; index < perChunk && left > 0; index++, left--) {
       while (leftInRun === 0) [leftInRun, duration] = [durations.uint(4), durations.uint(4)];
       const size = fixedSize || sizes.uint(4);
       const startMs = ticks / track.ticksPerMs + shiftMs;
-      samples.push({ startMs, endMs: startMs + duration / track.ticksPerMs, offset, size });
+      const endMs = startMs + duration / track.ticksPerMs;
+      if (!visit({ startMs, endMs, offset, size })) return false;
       leftInRun -= 1;
       ticks += duration;
       offset += size;
     }
   }
-  return samples;
+  return true;
 }
 
-/** How far the edit list moves a track: a leading gap, less the part that is cut off. */
-export async function editShiftMs(movie: Movie, track: MovieTrack): Promise<number> {
+export interface Edits {
+  /** The time before the track starts. */
+  gapMs: number;
+  /** How far its samples are moved: the gap, less the part that is cut off. */
+  shiftMs: number;
+}
+
+export async function readEdits(movie: Movie, track: MovieTrack): Promise<Edits> {
   const edits = await (await track.boxes.inside('edts'))?.content('elst', 64);
   const header = await movie.boxes.content('mvhd', 32);
-  if (!edits || !header) return 0;
+  if (!edits || !header) return { gapMs: 0, shiftMs: 0 };
   const { ticksPerMs } = readClock(header);
   const { timeBytes } = readVersion(edits);
-  let shiftMs = 0;
+  let gapMs = 0;
   for (edits.skip(4); edits.remaining >= 2 * timeBytes + 4; edits.skip(4)) {
     const duration = edits.uint(timeBytes);
     const mediaTime = edits.uint(timeBytes);
     const isGap = mediaTime >= 256 ** timeBytes - 1;
-    if (!isGap) return shiftMs - mediaTime / track.ticksPerMs;
-    shiftMs += duration / ticksPerMs;
+    if (!isGap) return { gapMs, shiftMs: gapMs - mediaTime / track.ticksPerMs };
+    gapMs += duration / ticksPerMs;
   }
-  return shiftMs;
+  return { gapMs, shiftMs: gapMs };
 }
 
 /** QuickTime text and 3GPP timed text both start with a counted string. */

@@ -3,8 +3,8 @@ import { joinBytes } from '../bytes/byte-arrays';
 import { factsFromFrames, hasKnownFrames } from '../codecs/audio-frames';
 import { factsFromPictures, guessVideoCodec, hasKnownHeader } from '../codecs/video-headers';
 import type { Track } from '../media-info';
+import { TICKS_PER_MS } from './timestamps';
 
-export const TICKS_PER_MS = 90;
 const SAMPLE_BYTES = 16 * KB;
 /** A sequence header opens a picture's packet, so the rest of each packet can be let go. */
 const PICTURE_HEAD_BYTES = 2 * KB;

@@ -50,6 +50,11 @@ const DESCRIPTOR_FORMATS: Record<number, Format> = {
   0x7a: ['audio', 'eac3'],
   0x7b: ['audio', 'dts'],
 };
+/** By the first byte of DVB's extension descriptor. */
+const EXTENSION_FORMATS: Record<number, Format> = {
+  0x0e: ['audio', 'dts'],
+  0x15: ['audio', 'ac4'],
+};
 const REGISTERED_FORMATS: Record<string, Format> = {
   'AC-3': ['audio', 'ac3'],
   'AC-4': ['audio', 'ac4'],
@@ -119,6 +124,7 @@ export function listedStreams(section: Uint8Array): ListedStream[] | null {
       STREAM_TYPES[type] ??
       (isBluray ? BLURAY_STREAM_TYPES[type] : undefined) ??
       [...descriptors.keys()].map((tag) => DESCRIPTOR_FORMATS[tag]).find(Boolean) ??
+      EXTENSION_FORMATS[descriptors.get(Descriptor.Extension)?.[0] ?? -1] ??
       REGISTERED_FORMATS[registration(descriptors)] ??
       CUSTOMARY_STREAM_TYPES[type];
     if (!format && type !== PRIVATE_DATA) continue;

@@ -2,14 +2,18 @@ import { type BufferedFile, KB } from '../bytes/buffered-file';
 import { hasBytesAt, joinBytes } from '../bytes/byte-arrays';
 import { attempt } from '../bytes/malformed';
 import { START_CODE } from '../codecs/video-headers';
-import type { ContainerInfo, Track } from '../media-info';
+import type { ContainerInfo } from '../container-info';
+import type { Track } from '../media-info';
+import type { Demuxer } from './demuxer';
 import { ElementaryStream } from './elementary-stream';
 import { type PesPacket, readPes, trackOfStreamId } from './pes';
 import { type ListedStream, listedStreams, programMapPids, sectionLength } from './program-tables';
-import { type Demuxer, scanStream } from './stream-scan';
+import { scanStream } from './stream-scan';
+import { type Timestamp, timestampOf } from './timestamps';
 import { type TransportPacket, walkPackets } from './transport-packets';
 
 const ASSOCIATION_PID = 0;
+const FIRST_STREAM_PID = 0x20;
 const MOST_STREAMS = 256;
 /** A recording of one channel may still list the whole multiplex, whose other maps never come. */
 const BYTES_TO_MEET_PROGRAMS = 900 * KB;
@@ -40,12 +44,26 @@ class TransportDemuxer implements Demuxer {
     return walkPackets(bytes, (packet) => this.feedStream(packet));
   }
 
-  findTimes(bytes: Uint8Array, onTime: (stream: ElementaryStream, time: number) => void): void {
+  timestamps(bytes: Uint8Array, offset: number): Timestamp[] {
+    const found: Timestamp[] = [];
+    // A recording opens with its tables, so they go with the packet that follows them.
+    let tablesAt: number | null = null;
     walkPackets(bytes, (packet) => {
-      const stream = this.byPid.get(packet.pid);
-      const time = stream && pesStartedBy(packet)?.time;
-      if (stream && typeof time === 'number') onTime(stream, time);
+      const pes = pesStartedBy(packet);
+      const at = tablesAt ?? packet.offset;
+      tablesAt = packet.pid < FIRST_STREAM_PID || (packet.startsUnit && !pes) ? at : null;
+      const track =
+        pes && (trackOfStreamId(packet.payload[3]!) ?? this.listed.get(packet.pid)?.track);
+      if (!pes || !track || track.kind === 'subtitle') return;
+      const isVideo = track.kind === 'video';
+      const timestamp = timestampOf(pes, { offset: offset + at, stream: packet.pid, isVideo });
+      if (timestamp) found.push(timestamp);
     });
+    return found;
+  }
+
+  endsInsidePacket(tail: Uint8Array): boolean {
+    return walkPackets(tail, () => {}) < tail.length;
   }
 
   private feedStream(packet: TransportPacket): void {

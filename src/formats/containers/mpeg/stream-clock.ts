@@ -4,8 +4,8 @@ import { hasBytesAt, indexOfBytes } from '../bytes/byte-arrays';
 import { ByteCursor } from '../bytes/byte-cursor';
 import { attempt } from '../bytes/malformed';
 import { START_CODE } from '../codecs/video-headers';
-import { TICKS_PER_MS } from './elementary-stream';
 import { PES_PREFIX, readPes, trackOfStreamId } from './pes';
+import { TICKS_PER_MS } from './timestamps';
 import { isTransportStream, walkPackets } from './transport-packets';
 
 const HEAD_BYTES = 1024 * KB;

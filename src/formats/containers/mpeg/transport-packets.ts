@@ -5,6 +5,8 @@ const STRIDES = [PACKET, 192, 204];
 const PACKETS_TO_BE_SURE = 6;
 
 export interface TransportPacket {
+  /** Where it starts in the bytes that were walked, with Blu-ray's arrival time. */
+  offset: number;
   pid: number;
   startsUnit: boolean;
   isScrambled: boolean;
@@ -52,6 +54,7 @@ export function walkPackets(
       const control = bytes[at + 3]!;
       if (flags & 0x80 || !(control & 0x10)) continue;
       onPacket({
+        offset: grid.stride === 192 ? at - 4 : at,
         pid: (flags & 0x1f) * 256 + bytes[at + 2]!,
         startsUnit: (flags & 0x40) > 0,
         isScrambled: control >= 0x40,
