@@ -12,7 +12,8 @@ export interface Chrome {
   keyFocus: 'arriving' | 'button' | 'seekBar' | null;
   /** When a control was last touched. Hiding is timed from then. */
   touchedAt: number;
-  /** How much of the stage's foot the controls cover while they show, in dp. */
+  /** How much of the stage's top and foot the controls cover while they show, in dp. */
+  headHeight: number;
   footHeight: number;
   hasScreenReader: boolean;
   locked: boolean;
@@ -24,6 +25,7 @@ export const chrome = createStore<Chrome>(() => ({
   controlsShown: true,
   keyFocus: null,
   touchedAt: 0,
+  headHeight: 0,
   footHeight: 0,
   hasScreenReader: false,
   locked: false,

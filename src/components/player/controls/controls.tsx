@@ -67,7 +67,10 @@ function Head(): ReactElement {
     paddingHorizontal: useSideInset(),
   };
   return (
-    <Solid style={[styles.row, padding]}>
+    <Solid
+      style={[styles.row, padding]}
+      onLayout={({ nativeEvent }) => chrome.setState({ headHeight: nativeEvent.layout.height })}
+    >
       <RoundButton icon="arrow-back" disc="overPicture" label={t('common.back')} onPress={goBack} />
       <View style={styles.titles}>
         <Label role="heading" variant="title" color={overPicture.text} numberOfLines={1}>

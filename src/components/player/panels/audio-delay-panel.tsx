@@ -10,7 +10,7 @@ import { setOutputDelay } from '@/settings/output-delays';
 
 import { delayMeaning, offsetText } from '../offset-text';
 import { outputName, useAudioOutput } from '../use-audio-output';
-import { ByEarButtons } from './by-ear-buttons';
+import { ByEarButtons, shiftOffset } from './by-ear-buttons';
 import { OffsetEditor } from './offset-editor';
 import { PanelNote, PanelValue } from './panel-parts';
 
@@ -62,11 +62,9 @@ export function AudioDelayPanel(): ReactElement {
       />
       <Kicker>{t('sync.byEar')}</Kicker>
       <ByEarButtons
+        key={`by-ear-${editing}`}
         hint={t('delay.byEarHint')}
-        moving="heard"
-        rate={editing === 'output' ? rate : undefined}
-        offsetMs={offsetMs}
-        onChange={onChange}
+        onPair={shiftOffset(offsetMs, onChange, 'heard', editing === 'output' ? rate : 1)}
       />
     </>
   );

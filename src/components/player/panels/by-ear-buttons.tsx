@@ -1,65 +1,127 @@
-import { useRef, useState, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { useEffect, useRef, useState, type ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/kit/button';
 import { useTranslator } from '@/i18n/translator';
 import { player } from '@/player/player';
-import { correctedOffsetMs, withTap, type Sense, type Taps } from '@/player/sync-by-ear';
+import {
+  correctedOffsetMs,
+  hasExpired,
+  MAX_GAP_MS,
+  NO_TAPS,
+  withTap,
+  type Sense,
+  type TapPair,
+} from '@/player/sync-by-ear';
+import { TOUCH_TARGET } from '@/theme/tokens';
 
 import { ButtonRow, PanelNote } from './panel-parts';
 
 const ICONS = { heard: 'hearing', seen: 'visibility' } as const;
+const WAITING = { heard: 'sync.waitingSeen', seen: 'sync.waitingHeard' } as const;
+
+/** Applies a pair of taps and gives the way to undo that, or null if it is out of range. */
+export type ApplyPair = (pair: TapPair) => (() => void) | null;
+
+/** Corrects a plain offset. The arguments are those of `correctedOffsetMs`. */
+export function shiftOffset(
+  offsetMs: number,
+  onChange: (offsetMs: number) => void,
+  moving: Sense,
+  rate?: number,
+): ApplyPair {
+  return (pair) => {
+    const correctedMs = correctedOffsetMs(offsetMs, pair, moving, rate);
+    if (correctedMs === null) return null;
+    onChange(correctedMs);
+    return () => onChange(offsetMs);
+  };
+}
 
 interface Props {
   hint: string;
-  /** What the offset shifts: `heard` for audio delay, `seen` for subtitles. */
-  moving: Sense;
-  offsetMs: number;
-  /** The playback speed, for an offset that is kept in real time. */
-  rate?: number;
-  onChange(offsetMs: number): void;
+  /** How much media time a tap waits for its partner. */
+  maxGapMs?: number;
+  onPair: ApplyPair;
 }
 
-export function ByEarButtons({ hint, moving, offsetMs, rate, onChange }: Props): ReactElement {
+export function ByEarButtons({ hint, maxGapMs = MAX_GAP_MS, onPair }: Props): ReactElement {
   const { t } = useTranslator();
-  const [taps, setTaps] = useState<Taps>({});
-  // The moment is when the finger lands. A screen reader's press has no such phase.
-  const landings = useRef<Taps>({});
+  const [taps, setTaps] = useState(NO_TAPS);
+  const [result, setResult] = useState<{ undo: (() => void) | null } | null>(null);
+  // The moment is when the finger lands. A key or a screen reader has no such phase.
+  const landings = useRef<Partial<TapPair>>({});
+  const { pending } = taps;
 
-  function tap(sense: Sense): void {
-    const both = withTap(taps, sense, landings.current[sense] ?? player.positionMs());
-    landings.current[sense] = undefined;
-    const corrected = correctedOffsetMs(offsetMs, both, moving, rate);
-    setTaps(corrected === null ? both : {});
-    if (corrected !== null) onChange(corrected);
+  useEffect(
+    () =>
+      player.onSeek(() => {
+        landings.current = {};
+        setTaps(NO_TAPS);
+      }),
+    [],
+  );
+  useEffect(() => {
+    if (!pending) return;
+    return player.onPosition((positionMs) => {
+      if (hasExpired(pending, positionMs, maxGapMs)) setTaps(NO_TAPS);
+    });
+  }, [pending, maxGapMs]);
+
+  function noteLanding(sense: Sense, positionMs: number | undefined): void {
+    landings.current[sense] = positionMs;
   }
 
-  const waiting =
-    taps.heard !== undefined
-      ? t('sync.waitingSeen')
-      : taps.seen !== undefined
-        ? t('sync.waitingHeard')
-        : null;
+  function tap(sense: Sense): void {
+    const positionMs = landings.current[sense] ?? player.positionMs();
+    noteLanding(sense, undefined);
+    const next = withTap(taps, { sense, positionMs, atMs: Date.now() }, maxGapMs);
+    setTaps(next.taps);
+    if (next.pair) setResult({ undo: onPair(next.pair) });
+  }
+
+  function undo(): void {
+    result?.undo?.();
+    setResult(null);
+  }
+
+  const isRefused = !pending && result?.undo === null;
+  const note = pending
+    ? t(WAITING[pending.sense])
+    : result && t(isRefused ? 'sync.clamped' : 'sync.applied');
   return (
     <>
       <ButtonRow>
         {(['heard', 'seen'] as const).map((sense) => (
           <Button
             key={sense}
-            kind={taps[sense] === undefined ? 'tonal' : 'filled'}
+            kind={pending?.sense === sense ? 'filled' : 'tonal'}
             icon={ICONS[sense]}
             label={t(`sync.${sense}`)}
-            style={styles.half}
-            onTouchStart={() => {
-              landings.current[sense] = player.positionMs();
-            }}
+            style={styles.grow}
+            onTouchStart={() => noteLanding(sense, player.positionMs())}
+            onTouchCancel={() => noteLanding(sense, undefined)}
             onPress={() => tap(sense)}
           />
         ))}
       </ButtonRow>
-      <PanelNote>{waiting ?? hint}</PanelNote>
+      <View style={styles.status}>
+        <View style={styles.grow}>
+          <PanelNote isError={isRefused}>{note ?? hint}</PanelNote>
+        </View>
+        {pending && (
+          <Button kind="plain" label={t('common.cancel')} onPress={() => setTaps(NO_TAPS)} />
+        )}
+        {!pending && result?.undo && (
+          <Button kind="plain" label={t('common.undo')} onPress={undo} />
+        )}
+      </View>
     </>
   );
 }
 
-const styles = StyleSheet.create({ half: { flex: 1 } });
+const styles = StyleSheet.create({
+  grow: { flex: 1 },
+  // As high with a button as without, so that the sheet does not move under a waiting finger.
+  status: { flexDirection: 'row', alignItems: 'center', minHeight: TOUCH_TARGET + 12 },
+});

@@ -11,6 +11,7 @@ import { space } from '@/theme/tokens';
 
 import { offsetText } from '../offset-text';
 import { PanelNote } from './panel-parts';
+import { useDraft } from './use-draft';
 
 interface Props {
   label: string;
@@ -22,7 +23,10 @@ interface Props {
 export function OffsetEditor({ label, offsetMs, onChange }: Props): ReactElement {
   const translator = useTranslator();
   const { t } = translator;
-  const [draft, setDraft] = useState<string | null>(null);
+  const [draft, setDraft] = useDraft<string>((text) => {
+    const typed = readTypedOffset(text);
+    if (typed) onChange(typed.offsetMs);
+  });
   const [remark, setRemark] = useState<'notANumber' | 'rounded' | 'clamped' | null>(null);
 
   function change(nextMs: number): void {

@@ -10,7 +10,7 @@ import { useScopedTheme } from '@/theme/theme';
 import { radius, space } from '@/theme/tokens';
 
 import { offsetText } from '../offset-text';
-import { ByEarButtons } from '../panels/by-ear-buttons';
+import { ByEarButtons, shiftOffset } from '../panels/by-ear-buttons';
 import { OffsetEditor } from '../panels/offset-editor';
 import { PanelNote, PanelValue } from '../panels/panel-parts';
 import { subtitles, useSubtitles } from './subtitles';
@@ -31,9 +31,7 @@ export function SubtitleSyncPanel(): ReactElement {
       <PanelValue>{offsetText(translator, offsetMs)}</PanelValue>
       <ByEarButtons
         hint={t('subtitles.byEarHint')}
-        moving="seen"
-        offsetMs={offsetMs}
-        onChange={player.setSubOffset}
+        onPair={shiftOffset(offsetMs, player.setSubOffset, 'seen')}
       />
       <OffsetEditor
         label={t('tool.subtitleSync')}
