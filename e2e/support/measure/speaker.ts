@@ -80,10 +80,14 @@ export class Speaker {
     this.bytes = partFrame.length;
     this.startedAt = Infinity;
     await during();
-    const data = Buffer.concat(this.pieces);
-    const samples = Float32Array.from({ length: data.length / BYTES_PER_FRAME }, (_, frame) =>
-      data.readFloatLE(frame * BYTES_PER_FRAME),
-    );
+    return this.recording;
+  }
+
+  /** What has been played since the last recording began. */
+  get recording(): Recording {
+    const { buffer } = new Uint8Array(Buffer.concat(this.pieces));
+    const stereo = new Float32Array(buffer, 0, Math.floor(this.bytes / BYTES_PER_FRAME) * 2);
+    const samples = new Float32Array(stereo.length / 2).map((_, frame) => stereo[frame * 2]!);
     return { samples, startedAt: this.startedAt };
   }
 

@@ -9,9 +9,11 @@ import type { Recording, Speaker } from './speaker';
 
 const CYCLE_MS = MARKS * MARK_MS;
 const QUIET_MS = 20;
-const PITCH_WINDOW_MS = 40;
+const PITCH_WINDOW = 40 * SAMPLES_PER_MS;
 const SCREENCAST_WIDTH = 200;
-const THREE_MARKS_MS = 3 * MARK_MS + QUIET_MS + PITCH_WINDOW_MS;
+const READINGS = 5;
+const POLL_MS = 20;
+const TIMEOUT_MS = 15_000;
 
 /** A mark of the marked clip, and the moment at which it was seen or heard to begin. */
 export interface Sighting {
@@ -23,7 +25,8 @@ export interface Beep extends Sighting {
   lengthMs: number;
 }
 
-export function beepsIn({ samples, startedAt }: Recording): Beep[] {
+/** The stretches of sound that began during the recording, and have gone on long enough to name. */
+function burstsIn(samples: Float32Array) {
   const bursts = [{ start: 0, end: 0 }];
   samples.forEach((sample, index) => {
     if (Math.abs(sample) < BEEP_LEVEL / 5) return;
@@ -31,18 +34,19 @@ export function beepsIn({ samples, startedAt }: Recording): Beep[] {
     if (index - burst.end > QUIET_MS * SAMPLES_PER_MS) bursts.push({ start: index, end: index });
     else burst.end = index;
   });
-  const window = PITCH_WINDOW_MS * SAMPLES_PER_MS;
-  return bursts
-    .filter(({ start }) => start > 0 && start + window <= samples.length)
-    .map(({ start, end }) => {
-      const beep = samples.subarray(start, start + window);
-      const levels = Array.from({ length: MARKS }, (_, mark) => amplitudeAt(beep, pitchOf(mark)));
-      return {
-        mark: levels.indexOf(Math.max(...levels)),
-        at: startedAt + start / SAMPLES_PER_MS,
-        lengthMs: (end - start) / SAMPLES_PER_MS,
-      };
-    });
+  return bursts.filter(({ start }) => start > 0 && start + PITCH_WINDOW <= samples.length);
+}
+
+export function beepsIn({ samples, startedAt }: Recording): Beep[] {
+  return burstsIn(samples).map(({ start, end }) => {
+    const beep = samples.subarray(start, start + PITCH_WINDOW);
+    const levels = Array.from({ length: MARKS }, (_, mark) => amplitudeAt(beep, pitchOf(mark)));
+    return {
+      mark: levels.indexOf(Math.max(...levels)),
+      at: startedAt + start / SAMPLES_PER_MS,
+      lengthMs: (end - start) / SAMPLES_PER_MS,
+    };
+  });
 }
 
 /** Where on the page the picture is, without the black beside it. */
@@ -104,10 +108,17 @@ export async function observe(page: Page, speaker: Speaker, during: () => Promis
   return { seen, heard: beepsIn(recording) };
 }
 
-/** How much later the sound is than the picture, in media time, at the speaker and the screen. */
-export async function measureOffsetMs(page: Page, speaker: Speaker, rate = 1): Promise<number> {
-  const { seen, heard } = await observe(page, speaker, () =>
-    pass(THREE_MARKS_MS / Math.min(1, rate)),
-  );
-  return median(heard.map((beep) => offsetOf(beep, seen, rate)));
+/** For a recording's `during`: lasts until this many beeps have begun, whichever they are. */
+export async function untilBeeps(speaker: Speaker, count: number): Promise<void> {
+  const deadline = Date.now() + TIMEOUT_MS;
+  while (burstsIn(speaker.recording.samples).length < count) {
+    if (Date.now() > deadline) throw new Error(`Fewer than ${count} beeps were heard`);
+    await pass(POLL_MS);
+  }
+}
+
+/** How much later each of the next five beeps is than the picture, in media time. */
+export async function measureOffsetsMs(page: Page, speaker: Speaker, rate = 1): Promise<number[]> {
+  const { seen, heard } = await observe(page, speaker, () => untilBeeps(speaker, READINGS));
+  return heard.slice(0, READINGS).map((beep) => offsetOf(beep, seen, rate));
 }
