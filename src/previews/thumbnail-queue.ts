@@ -3,7 +3,7 @@ export type Hold = 'none' | 'rows' | 'all';
 
 type Make = (signal: AbortSignal) => Promise<string | null>;
 
-export interface Interest {
+export interface ThumbnailRequest {
   isUrgent: boolean;
   /** Aborted when the picture is no longer wanted. */
   signal?: AbortSignal;
@@ -11,10 +11,10 @@ export interface Interest {
 
 interface Task {
   make: Make;
-  askers: Map<Interest, (address: string | null) => void>;
+  requests: Map<ThumbnailRequest, (address: string | null) => void>;
 }
 
-const isUrgent = (task: Task): boolean => [...task.askers.keys()].some((each) => each.isUrgent);
+const isUrgent = (task: Task): boolean => [...task.requests.keys()].some((each) => each.isUrgent);
 
 /** Makes one picture at a time, once for all who ask, and only while somebody still wants it. */
 export class ThumbnailQueue {
@@ -22,16 +22,16 @@ export class ThumbnailQueue {
   private running: { task: Task; abort: AbortController } | null = null;
   private hold: Hold = 'none';
 
-  /** Gives null if the picture cannot be made or the asker gives up. */
-  ask(name: string, make: Make, interest: Interest): Promise<string | null> {
+  /** Gives null if the picture cannot be made or the caller gives up. */
+  enqueue(name: string, make: Make, request: ThumbnailRequest): Promise<string | null> {
     return new Promise((resolve) => {
-      if (interest.signal?.aborted) return resolve(null);
-      const task = this.tasks.get(name) ?? { make, askers: new Map() };
+      if (request.signal?.aborted) return resolve(null);
+      const task = this.tasks.get(name) ?? { make, requests: new Map() };
       this.tasks.set(name, task);
-      task.askers.set(interest, resolve);
-      interest.signal?.addEventListener('abort', () => {
-        task.askers.delete(interest);
-        if (task.askers.size === 0 && this.tasks.get(name) === task) this.tasks.delete(name);
+      task.requests.set(request, resolve);
+      request.signal?.addEventListener('abort', () => {
+        task.requests.delete(request);
+        if (task.requests.size === 0 && this.tasks.get(name) === task) this.tasks.delete(name);
         resolve(null);
         this.review();
       });
@@ -47,7 +47,7 @@ export class ThumbnailQueue {
 
   private mayRun(task: Task): boolean {
     return (
-      task.askers.size > 0 && (this.hold === 'none' || (this.hold === 'rows' && isUrgent(task)))
+      task.requests.size > 0 && (this.hold === 'none' || (this.hold === 'rows' && isUrgent(task)))
     );
   }
 
@@ -65,9 +65,9 @@ export class ThumbnailQueue {
       this.running = null;
       // Work that a hold cut short keeps its place.
       if (address === null && abort.signal.aborted) continue;
-      const { askers } = this.tasks.get(name) ?? task;
+      const { requests } = this.tasks.get(name) ?? task;
       this.tasks.delete(name);
-      askers.forEach((resolve) => resolve(address));
+      requests.forEach((resolve) => resolve(address));
     }
   }
 

@@ -2,7 +2,7 @@ import { files } from '@/device/files';
 import { probeMedia } from '@/formats/containers/probe';
 import { settings } from '@/settings/settings';
 
-import { shelf } from './shelf';
+import { diskCache } from './disk-cache';
 import { openFrames } from './sources/open-frames';
 import { ThumbnailStore } from './thumbnail-store';
 
@@ -13,7 +13,7 @@ async function durationOf(uri: string): Promise<number | null> {
 }
 
 export const thumbnails = new ThumbnailStore({
-  shelf,
+  diskCache,
   openFrames,
   durationOf,
   isPrivate: () => settings.getState().privateSession,
@@ -25,4 +25,9 @@ export const thumbnails = new ThumbnailStore({
  */
 export function thumbnailOf(uri: string): Promise<string | null> {
   return thumbnails.get(uri, 'small', { isUrgent: true });
+}
+
+/** For videos that are deleted for good. Preview frames are never stored, and go with the player. */
+export function forgetThumbnails(uris: readonly string[]): Promise<void> {
+  return thumbnails.remove(uris);
 }

@@ -1,9 +1,16 @@
 import type { MediaInfo } from './media-info';
-import { type Timeline, timelineFrom } from './timeline';
+import { timelineFrom } from './timeline';
 
 /** What one container's reader reports. Its chapters are still on the file's clock. */
 export type ContainerInfo = Omit<MediaInfo, 'sizeBytes'>;
 export type Timing = Pick<MediaInfo, 'durationMs' | 'timeline' | 'isTruncated' | 'dataEndMs'>;
+
+/** A video track's frame times, on the file's clock. */
+export interface FrameTrack {
+  originMs: number;
+  /** At least those in this stretch, in any order. */
+  around(fromMs: number, toMs: number): Promise<number[]>;
+}
 
 /** Encoders start a few frames late, and every player takes that for the start. */
 const LATEST_PLAIN_START_MS = 1000;
@@ -28,7 +35,7 @@ interface ClockFacts {
 /** The timing of a file whose clock runs without a break. */
 export async function timingOf(facts: ClockFacts): Promise<Timing> {
   const { originMs, statedMs, lacksData } = facts;
-  const timeline: Timeline = timelineFrom(originMs);
+  const timeline = timelineFrom(originMs);
   const lastMs = lacksData || originMs > 0 || !statedMs ? await facts.lastMs() : null;
   const reachedMs = lastMs === null ? null : Math.max(0, lastMs - originMs);
   const durationMs = statedMs ? lengthOf(statedMs, originMs, reachedMs ?? 0) : reachedMs;

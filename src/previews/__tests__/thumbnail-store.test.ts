@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 
-import type { Shelf } from '../shelf/contract';
-import { MOST_KEPT, PATIENCE_MS, ThumbnailStore } from '../thumbnail-store';
+import type { DiskCache } from '../disk-cache/contract';
+import { MAX_THUMBNAILS, DECODE_TIMEOUT_MS, ThumbnailStore } from '../thumbnail-store';
 import { CLEAR, scriptedSource } from './scripted-source';
 
 const BLACK = [0, 0];
@@ -14,14 +14,14 @@ function setUp(scriptOf: (uri: string) => Script = () => ({})) {
   const world = {
     saved: new Map<string, string>(),
     opened: [] as (ReturnType<typeof scriptedSource> & { uri: string })[],
-    stamp: 'first',
+    version: 'first',
     isPrivate: false,
     isDiskFull: false,
   };
   let saves = 0;
   const dates = new Map<string, number>();
-  const shelf: Shelf = {
-    stampOf: async (uri) => (uri.includes('gone') ? Promise.reject(new Error()) : world.stamp),
+  const diskCache: DiskCache = {
+    versionOf: async (uri) => (uri.includes('gone') ? Promise.reject(new Error()) : world.version),
     find: async (name) => (world.saved.has(name) ? `file:///${name}` : null),
     async save(name, image) {
       if (world.isDiskFull) throw new Error('ENOSPC');
@@ -35,7 +35,7 @@ function setUp(scriptOf: (uri: string) => Script = () => ({})) {
   };
   const launch = () =>
     new ThumbnailStore({
-      shelf,
+      diskCache,
       durationOf: async () => 1_000_000,
       isPrivate: () => world.isPrivate,
       openFrames(uri) {
@@ -73,7 +73,7 @@ test('a picture is made once for all who ask, and kept for the next launch', asy
 test('a replaced file, or a picture that has vanished, gets a new one', async () => {
   const { world, get } = setUp();
   const first = await get('a');
-  world.stamp = 'second';
+  world.version = 'second';
   expect(await get('a')).not.toBe(first);
   world.saved.clear();
   await get('a');
@@ -104,6 +104,27 @@ test.each(['isPrivate', 'isDiskFull'] as const)('with %s, it shows from memory',
   expect([world.saved.size, world.opened.length]).toEqual([0, 1]);
 });
 
+test("a deleted video's pictures go at once, in every size and version", async () => {
+  const { world, store, get } = setUp();
+  world.saved.set('0123abcd-small.jpg', 'from the first release');
+  await get('a');
+  world.version = 'second';
+  await Promise.all([store.get('a', 'large', { isUrgent: false }), get('a')]);
+  const kept = await get('b');
+  await store.remove(['a']);
+  expect([...world.saved.keys()].map((name) => `file:///${name}`)).toEqual([kept]);
+  expect([store.peek('a', 'small'), store.peek('a', 'large')]).toEqual([null, null]);
+});
+
+test('nor is one stored that was being made', async () => {
+  const { world, ask } = setUp();
+  const address = ask('a');
+  await pass(10);
+  world.version = '';
+  await pass();
+  expect([await address, world.saved.size]).toEqual([null, 0]);
+});
+
 test('streams and missing files open no decoder', async () => {
   const { world, get } = setUp();
   expect([await get('https://example.test/a.mp4'), await get('gone')]).toEqual([null, null]);
@@ -119,7 +140,7 @@ test('an unreadable file is tried twice in a launch', async () => {
 test('a decoder that hangs does not hold up the rest', async () => {
   const { world, ask } = setUp((uri) => (uri === 'stuck' ? { keyCostMs: 1e9 } : {}));
   const addresses = Promise.all([ask('stuck'), ask('b')]);
-  await pass(PATIENCE_MS + 100);
+  await pass(DECODE_TIMEOUT_MS + 100);
   expect(await addresses).toEqual([null, expect.stringContaining('.jpg')]);
   expect(world.opened[0]!.isClosed).toBe(true);
 });
@@ -148,12 +169,14 @@ test('playback holds the rows, but not the urgent, and they go on afterwards', a
   expect(await row).toContain('.jpg');
 });
 
-test('the shelf is bounded, and loses its oldest first', async () => {
+test('the disk cache is bounded, and loses its oldest first', async () => {
   const { world, ask } = setUp();
-  const addresses = Array.from({ length: MOST_KEPT + 150 }, (_, index) => ask(`film-${index}`));
+  const addresses = Array.from({ length: MAX_THUMBNAILS + 150 }, (_, index) =>
+    ask(`film-${index}`),
+  );
   await pass(addresses.length * 50);
   const isKept = async (index: number) => world.saved.has((await addresses.at(index))!.slice(8));
-  expect(world.saved.size).toBeLessThanOrEqual(MOST_KEPT);
+  expect(world.saved.size).toBeLessThanOrEqual(MAX_THUMBNAILS);
   expect([await isKept(0), await isKept(-1)]).toEqual([false, true]);
 }, 30_000);
 
@@ -167,23 +190,23 @@ test('under any scrolling and playback, one decoder is open and all who wait are
   await fc.assert(
     fc.asyncProperty(actions, fc.boolean(), async (steps, canStop) => {
       const { world, store, ask } = setUp(() => ({ canStop }));
-      const askers: { interest: AbortController; address?: string | null }[] = [];
+      const requests: { request: AbortController; address?: string | null }[] = [];
       for (const [step, waitMs] of steps) {
         if ('hold' in step) store.hold(step.hold);
-        else if ('leave' in step) askers.at(-step.leave)?.interest.abort();
+        else if ('leave' in step) requests.at(-step.leave)?.request.abort();
         else {
-          const asker: (typeof askers)[number] = { interest: new AbortController() };
-          askers.push(asker);
-          const { signal } = asker.interest;
-          void ask(step.uri, { ...step, signal }).then((address) => (asker.address = address));
+          const caller: (typeof requests)[number] = { request: new AbortController() };
+          requests.push(caller);
+          const { signal } = caller.request;
+          void ask(step.uri, { ...step, signal }).then((address) => (caller.address = address));
         }
         await pass(waitMs);
         expect(world.opened.filter(({ isClosed }) => !isClosed).length).toBeLessThanOrEqual(1);
       }
       store.hold('none');
       await pass();
-      for (const { interest, address } of askers) {
-        if (interest.signal.aborted) expect(address).toBeDefined();
+      for (const { request, address } of requests) {
+        if (request.signal.aborted) expect(address).toBeDefined();
         else expect(address).toContain('.jpg');
       }
       expect(world.opened.every(({ isClosed }) => isClosed)).toBe(true);

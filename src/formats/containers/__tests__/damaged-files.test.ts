@@ -7,6 +7,7 @@ import { bytesAsSource } from '@/formats/byte-source';
 import { createPacketReader } from '@/formats/subtitles/read-packets';
 
 import { openEmbeddedSubtitles } from '../embedded-subtitles';
+import { openFrameTimes } from '../frame-times';
 import { Id } from '../matroska/ids';
 import { probeMedia } from '../probe';
 import { element, matroska } from './build-matroska';
@@ -63,6 +64,22 @@ test.each([
     { numRuns: 4 * numRuns },
   );
 });
+
+test.each(['many-tracks.mkv', 'many-tracks.mp4', 'fragmented.mp4'])(
+  'stepping through a damaged %s',
+  async (name) => {
+    const original = readFileSync(await clip(name));
+    await fc.assert(
+      fc.asyncProperty(damage, fc.integer({ min: -3, max: 3 }), async (harm, frames) => {
+        const source = damaged(original, harm);
+        const timeMs = await (await openFrameTimes(source))?.step(600, frames);
+        expect(Number.isFinite(timeMs ?? 0)).toBe(true);
+        expect(source.cost.reads).toBeLessThanOrEqual(60);
+      }),
+      { numRuns },
+    );
+  },
+);
 
 test.each([
   ['a track list of 4 GB', () => matroska(element(Id.Tracks, 4096 * MB))],

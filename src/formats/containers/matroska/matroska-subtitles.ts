@@ -13,15 +13,8 @@ import {
   overlapping,
   type SubtitlePacket,
 } from '../subtitle-packets';
-import {
-  bisectClusters,
-  type Block,
-  type Cluster,
-  clusterAt,
-  findCluster,
-  readBlock,
-  scanCluster,
-} from './clusters';
+import { ClusterWalker } from './cluster-walker';
+import { type Block, type Cluster, clusterAt, readBlock, scanCluster } from './clusters';
 import { type CuePoint, cuePointsOf } from './cues';
 import { type Element, elementAt } from './ebml';
 import { Id } from './ids';
@@ -64,24 +57,27 @@ export async function openMatroskaSubtitles(
 class SubtitleTrack {
   private readonly number: number;
   private readonly ownCues: (CuePoint & { endMs: number })[];
-  /** Windows overlap as playback moves on, and walking a cluster takes many reads. */
-  private readonly scanned: Map<number, { packets: SubtitlePacket[]; end: number }> = new Map();
+  private readonly walker: ClusterWalker<SubtitlePacket>;
 
   constructor(
     private readonly segment: Segment,
     private readonly entry: Element,
-    private readonly cues: CuePoint[],
+    cues: CuePoint[],
   ) {
     this.number = entry.uint(Id.TrackNumber) ?? 0;
     this.ownCues = cues
       .filter((cue) => cue.track === this.number)
       .map((cue) => ({ ...cue, endMs: cue.startMs + (cue.durationMs ?? LOOK_BACK_MS) }));
+    this.walker = new ClusterWalker(segment, cues, async (file, cluster) => {
+      const { blocks, end } = await scanCluster(file, cluster, this.number);
+      return { items: this.packetsOf(cluster, blocks), end };
+    });
   }
 
   /** At least the packets that overlap the window. */
   async around(file: BufferedFile, fromMs: number, toMs: number): Promise<SubtitlePacket[]> {
     const indexed = this.ownCues.length > 0 ? await this.byIndex(file, fromMs, toMs) : null;
-    return indexed ?? this.byWalking(file, fromMs - LOOK_BACK_MS, toMs);
+    return indexed ?? this.walker.between(file, fromMs - LOOK_BACK_MS, toMs);
   }
 
   /** Null where the index points at something else. */
@@ -100,7 +96,7 @@ class SubtitleTrack {
       const cluster = await clusterAt(file, offset);
       if (!cluster) return null;
       packets.push(
-        (await this.pick(file, cluster, blocks)) ?? (await this.scan(file, cluster)).packets,
+        (await this.pick(file, cluster, blocks)) ?? (await this.walker.scan(file, cluster)).items,
       );
     }
     return packets.flat();
@@ -119,40 +115,6 @@ class SubtitleTrack {
       blocks.push(block);
     }
     return this.packetsOf(cluster, blocks);
-  }
-
-  private async byWalking(
-    file: BufferedFile,
-    fromMs: number,
-    toMs: number,
-  ): Promise<SubtitlePacket[]> {
-    const { msPerTick, firstCluster } = this.segment;
-    const cued = this.cues.filter((cue) => cue.startMs <= fromMs).pop();
-    let offset =
-      cued && (await clusterAt(file, cued.cluster))
-        ? cued.cluster
-        : await bisectClusters(file, firstCluster, fromMs / msPerTick);
-    const packets: SubtitlePacket[][] = [];
-    for (let cluster; (cluster = await findCluster(file, offset));) {
-      const found = await this.scan(file, cluster);
-      packets.push(found.packets);
-      // A block may be a little earlier than its cluster, so the first late cluster is read too.
-      if (cluster.ticks * msPerTick >= toMs) break;
-      offset = found.end;
-    }
-    return packets.flat();
-  }
-
-  private async scan(
-    file: BufferedFile,
-    cluster: Cluster,
-  ): Promise<{ packets: SubtitlePacket[]; end: number }> {
-    const known = this.scanned.get(cluster.offset);
-    if (known) return known;
-    const { blocks, end } = await scanCluster(file, cluster, this.number);
-    const found = { packets: this.packetsOf(cluster, blocks), end };
-    this.scanned.set(cluster.offset, found);
-    return found;
   }
 
   private packetsOf(cluster: Cluster, blocks: Block[]): SubtitlePacket[] {

@@ -4,7 +4,7 @@ import { ByteCursor } from '../bytes/byte-cursor';
 import { attempt, Malformed } from '../bytes/malformed';
 import { type Box, BoxList, boxesIn, dataOf, readVersion } from './boxes';
 import type { Movie, MovieTrack } from './movie';
-import { MOST_TEXT_SAMPLES } from './samples';
+import { MOST_LISTED_SAMPLES } from './samples';
 
 /** The samples of one track in one fragment. */
 export interface TrackRun {
@@ -12,7 +12,7 @@ export interface TrackRun {
   startTicks: number;
   endTicks: number;
   sampleCount: number;
-  /** Filled for text tracks only. */
+  /** Filled for the listed track only. `ticks` is when the sample shows. */
   samples: { ticks: number; duration: number; offset: number; size: number }[];
 }
 
@@ -22,8 +22,8 @@ interface SampleDefaults {
 }
 
 const FRAGMENT_HEADER = asciiBytes('\0\0\0\x10mfhd');
-const TAIL_STEP = 512 * KB;
-const LONGEST_TAIL = 24 * MB;
+const SEARCH_STEP = 512 * KB;
+const LONGEST_SEARCH = 24 * MB;
 const BOX_HEADER = 8;
 
 /** The flags that announce the optional fields of `tfhd`, of `trun`, and of its rows. */
@@ -34,11 +34,12 @@ const Row = { Duration: 0x100, Size: 0x200, Flags: 0x400, TimeOffset: 0x800 } as
 /** Reads fragments in file order. One that has no time of its own continues from the last. */
 export class FragmentReader {
   private readonly endTicks: Map<MovieTrack, number> = new Map();
-  private textSamples: number = 0;
+  private listedSamples: number = 0;
 
   private constructor(
     private readonly tracks: MovieTrack[],
     private readonly defaults: Map<number, SampleDefaults>,
+    private readonly listed?: MovieTrack,
   ) {}
 
   /** Null where the movie has no fragments. */
@@ -51,6 +52,11 @@ export class FragmentReader {
       defaults.set(fields.uint(4), { duration: fields.skip(4).uint(4), size: fields.uint(4) });
     }
     return new FragmentReader(movie.tracks, defaults);
+  }
+
+  /** A fresh reader that also lists this track's samples. */
+  listing(track: MovieTrack): FragmentReader {
+    return new FragmentReader(this.tracks, this.defaults, track);
   }
 
   async read(file: BufferedFile, fragment: Box): Promise<TrackRun[]> {
@@ -93,14 +99,14 @@ export class FragmentReader {
   ): void {
     const { flags } = readVersion(rows);
     const count = rows.uint(4);
-    const isText = run.track.kind === 'subtitle';
+    const isListed = run.track === this.listed;
     run.sampleCount += count;
-    if (!isText && !(flags & Row.Duration)) {
+    if (!isListed && !(flags & Row.Duration)) {
       run.endTicks += count * defaults.duration;
       return;
     }
-    if (isText && (this.textSamples += count) > MOST_TEXT_SAMPLES)
-      throw new Malformed('A text track has too many samples');
+    if (isListed && (this.listedSamples += count) > MOST_LISTED_SAMPLES)
+      throw new Malformed('A track has too many samples');
     const previous = run.samples[run.samples.length - 1];
     const following = previous ? previous.offset + previous.size : base;
     let offset = flags & Run.DataOffset ? base + rows.int(4) : following;
@@ -108,22 +114,40 @@ export class FragmentReader {
     for (let index = 0; index < count; index++) {
       const duration = flags & Row.Duration ? rows.uint(4) : defaults.duration;
       const size = flags & Row.Size ? rows.uint(4) : defaults.size;
-      rows.skip((flags & Row.Flags ? 4 : 0) + (flags & Row.TimeOffset ? 4 : 0));
-      if (isText) run.samples.push({ ticks: run.endTicks, duration, offset, size });
+      rows.skip(flags & Row.Flags ? 4 : 0);
+      const ticks = run.endTicks + (flags & Row.TimeOffset ? rows.int(4) : 0);
+      if (isListed) run.samples.push({ ticks, duration, offset, size });
       run.endTicks += duration;
       offset += size;
     }
   }
 }
 
-/** The top-level boxes from a late fragment onwards, found without walking the whole file. */
-export async function tailBoxes(file: BufferedFile): Promise<BoxList | null> {
-  for (let back = TAIL_STEP; back <= LONGEST_TAIL; back += TAIL_STEP) {
-    const start = Math.max(0, file.size - back);
-    const bytes = await file.bytes(start, TAIL_STEP + FRAGMENT_HEADER.length);
+/** Whether fragments state their own times, so that one can be read without those before it. */
+export async function hasFragmentTimes(movie: Movie): Promise<boolean> {
+  const firstTrack = await (await movie.topLevel.inside('moof'))?.inside('traf');
+  return (await firstTrack?.find('tfdt')) !== undefined;
+}
+
+/** The top-level boxes from the first fragment that starts between two offsets. */
+export async function boxesFromFragment(
+  file: BufferedFile,
+  from: number,
+  to: number,
+): Promise<BoxList | null> {
+  for (let start = from; start < Math.min(to, from + LONGEST_SEARCH); start += SEARCH_STEP) {
+    const bytes = await file.bytes(start, SEARCH_STEP + FRAGMENT_HEADER.length);
     const found = indexOfBytes(bytes, FRAGMENT_HEADER);
     if (found >= 0) return new BoxList(file, { start: start + found - BOX_HEADER, end: file.size });
-    if (start === 0) break;
+  }
+  return null;
+}
+
+/** The top-level boxes from a late fragment onwards, found without walking the whole file. */
+export async function tailBoxes(file: BufferedFile): Promise<BoxList | null> {
+  for (let end = file.size; end > Math.max(0, file.size - LONGEST_SEARCH); end -= SEARCH_STEP) {
+    const boxes = await boxesFromFragment(file, Math.max(0, end - SEARCH_STEP), end);
+    if (boxes) return boxes;
   }
   return null;
 }

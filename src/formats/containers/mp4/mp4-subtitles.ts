@@ -33,7 +33,8 @@ export async function openMp4Subtitles(
   const samples = await listSamples(movie, track);
   const fragments = await FragmentReader.of(movie);
   const { shiftMs } = await readEdits(movie, track);
-  const listUpTo = fragments && fragmentLister(source, fragments, track, shiftMs, samples);
+  const listUpTo =
+    fragments && fragmentLister(source, fragments.listing(track), track, shiftMs, samples);
   const originMs = await mp4OriginMs(movie, await firstFragmentRuns(movie));
   const preamble = dataOf(boxesIn(track.description?.data.subarray(8)), 'vttC');
 
@@ -78,7 +79,7 @@ function fragmentLister(
     for (let box; reachedMs <= toMs && (box = await topLevel.at(next)); next++) {
       for (const run of box.type === 'moof' ? await fragments.read(file, box) : []) {
         reachedMs = run.startTicks / run.track.ticksPerMs + Math.min(0, shiftMs);
-        for (const { ticks, duration, offset, size } of run.track === track ? run.samples : []) {
+        for (const { ticks, duration, offset, size } of run.samples) {
           const startMs = ticks / track.ticksPerMs + shiftMs;
           samples.push({ startMs, endMs: startMs + duration / track.ticksPerMs, offset, size });
         }

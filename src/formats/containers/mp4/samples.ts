@@ -11,7 +11,7 @@ export interface Sample {
   size: number;
 }
 
-export const MOST_TEXT_SAMPLES = 500_000;
+export const MOST_LISTED_SAMPLES = 500_000;
 /** Eighteen hours at 60 frames a second. */
 const MOST_SAMPLES = 4_000_000;
 const FRAME_RATE_ENTRIES = 512;
@@ -46,10 +46,44 @@ export async function frameRateOf(track: MovieTrack): Promise<number> {
   return (1000 * track.ticksPerMs * frames) / ticks;
 }
 
+/** When each sample in the movie box shows, in the order in which they are stored. */
+export async function presentationTicks({ sampleTables }: MovieTrack): Promise<Float64Array> {
+  const count = (await table(sampleTables, 'stsz', 12)).uint(4);
+  if (count > MOST_SAMPLES) throw new Malformed('A track has too many samples');
+  const ticks = new Float64Array(count);
+  let decodeTicks = 0;
+  forEachSample(await table(sampleTables, 'stts'), count, (index, duration) => {
+    ticks[index] = decodeTicks;
+    decodeTicks += duration;
+  });
+  const offsets = (await sampleTables.content('ctts'))?.skip(8);
+  if (offsets) forEachSample(offsets, count, (index, offset) => (ticks[index]! += offset));
+  return ticks;
+}
+
+/** Unrolls rows of a count and a value. A film has some 200,000, so they skip the cursor. */
+function forEachSample(
+  rows: ByteCursor,
+  count: number,
+  visit: (index: number, value: number) => void,
+): void {
+  const { buffer, byteOffset, length } = rows.rest();
+  const view = new DataView(buffer, byteOffset, length);
+  for (let at = 0, index = 0; at + 8 <= length; at += 8) {
+    const end = Math.min(count, index + view.getUint32(at));
+    const value = view.getInt32(at + 4);
+    while (index < end) visit(index++, value);
+  }
+}
+
 /** Every sample in the movie box. Only for text tracks, whose tables are small. */
 export async function listSamples(movie: Movie, track: MovieTrack): Promise<Sample[]> {
   const samples: Sample[] = [];
-  const isAll = await visitSamples(movie, track, (each) => samples.push(each) <= MOST_TEXT_SAMPLES);
+  const isAll = await visitSamples(
+    movie,
+    track,
+    (each) => samples.push(each) <= MOST_LISTED_SAMPLES,
+  );
   if (!isAll) throw new Malformed('A text track has too many samples');
   return samples;
 }

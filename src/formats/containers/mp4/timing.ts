@@ -2,7 +2,7 @@ import { attemptAsync } from '../bytes/malformed';
 import { findDataEnd } from '../bytes/zero-tail';
 import { clockOriginMs, type Timing, timingOf } from '../container-info';
 import { BoxList, readClock } from './boxes';
-import { FragmentReader, tailBoxes, type TrackRun } from './fragments';
+import { FragmentReader, hasFragmentTimes, tailBoxes, type TrackRun } from './fragments';
 import type { Movie, MovieTrack } from './movie';
 import { readEdits, visitSamples } from './samples';
 
@@ -81,9 +81,8 @@ async function readLastFragments(
   const whole = movie.topLevel.file;
   const dataEnd = await findDataEnd(whole, { start: 0, end: whole.size });
   const file = whole.upTo(dataEnd);
-  const firstTrack = await (await movie.topLevel.inside('moof'))?.inside('traf');
   const tail =
-    ((await firstTrack?.find('tfdt')) && (await tailBoxes(file))) ||
+    ((await hasFragmentTimes(movie)) && (await tailBoxes(file))) ||
     new BoxList(file, { start: 0, end: file.size });
 
   const ends = new Map<MovieTrack, number>();

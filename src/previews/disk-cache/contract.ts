@@ -1,7 +1,7 @@
 /** Where thumbnails are kept between launches. */
-export interface Shelf {
+export interface DiskCache {
   /** Changes whenever the video's file does. Rejects if the file cannot be read. */
-  stampOf(videoUri: string): Promise<string>;
+  versionOf(videoUri: string): Promise<string>;
   /** The picture's address, or null if it is not there. */
   find(name: string): Promise<string | null>;
   /** Stores a JPEG `data:` address whole or not at all, and gives the stored picture's address. */

@@ -2,7 +2,7 @@ import { createStore, del, get, keys, set } from 'idb-keyval';
 
 import { blobOf } from '@/device/files/browser-files';
 
-import type { Shelf } from './contract';
+import type { DiskCache } from './contract';
 
 interface Saved {
   image: string;
@@ -11,8 +11,8 @@ interface Saved {
 
 const store = createStore('thumbnails', 'pictures');
 
-export const shelf: Shelf = {
-  async stampOf(videoUri) {
+export const diskCache: DiskCache = {
+  async versionOf(videoUri) {
     const blob = await blobOf(videoUri);
     return `${blob.size}/${blob instanceof File ? blob.lastModified : 0}`;
   },

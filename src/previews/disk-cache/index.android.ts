@@ -10,13 +10,13 @@ import {
 
 import { openNativeFile } from '@/device/files/native-file';
 
-import type { Shelf } from './contract';
+import type { DiskCache } from './contract';
 
 // Not the system's cache folder, which Android empties while the widget still points into it.
 const FOLDER = `${documentDirectory}thumbnails/`;
 
-export const shelf: Shelf = {
-  async stampOf(videoUri) {
+export const diskCache: DiskCache = {
+  async versionOf(videoUri) {
     const file = await openNativeFile(videoUri);
     file.close();
     return `${file.size}/${file.modifiedSec}`;

@@ -14,7 +14,7 @@ function isBlank({ swatch }: DecodedFrame): boolean {
 }
 
 /** A frame from about a third into the film that shows something. Null if none can be read. */
-export async function tellingFrame(
+export async function readPosterFrame(
   source: FrameSource,
   durationMs: number,
   signal: AbortSignal,
