@@ -12,7 +12,7 @@ const shared = {
   },
   setupFilesAfterEnv: ['<rootDir>/test/seed-properties.ts'],
   transformIgnorePatterns: [
-    '/node_modules/(?!(react-native|@react-native|expo|@expo|standard-navigation|@pchmn|@material|@shopify|@exodus|@viren070|make-plural|iso-639-2))',
+    '/node_modules/(?!(react-native|@react-native|expo|@expo|standard-navigation|@pchmn|@material|@shopify|@exodus|@viren070|make-plural|iso-639-2|iconv-lite))',
     '/node_modules/react-native-reanimated/plugin/',
     '/node_modules/@react-native/babel-preset/',
   ],

@@ -4,11 +4,11 @@ import path from 'node:path';
 import { fileAsSource } from './inspect/file-source';
 import type { Finding, Inspector } from './inspect/inspector';
 import { inspectPlaylist } from './inspect/playlist';
-import { inspectSubtitles } from './inspect/subtitles';
+import { inspectSubtitles, inspectVobSub } from './inspect/subtitles';
 import { inspectVideo } from './inspect/video';
 
 /** The first that knows the file answers. */
-const INSPECTORS: Inspector[] = [inspectVideo, inspectSubtitles, inspectPlaylist];
+const INSPECTORS: Inspector[] = [inspectVobSub, inspectVideo, inspectSubtitles, inspectPlaylist];
 
 async function inspect(file: string): Promise<Finding> {
   const handle = await open(file);

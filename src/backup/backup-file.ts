@@ -35,7 +35,7 @@ export interface Refusal {
 /** Rejects only if the source does. */
 export async function readBackup(source: ByteSource): Promise<Backup | Refusal> {
   if (source.size > LARGEST_BACKUP_BYTES) return { fault: 'tooLarge' };
-  const text = decodeText(await source.read(0, source.size));
+  const text = await decodeText(await source.read(0, source.size));
   const json = v.safeParse(v.pipe(v.string(), v.parseJson()), text).output;
   if (!v.is(anyVersion, json)) return { fault: 'notBackup' };
   if (json.version !== BACKUP_VERSION) return { fault: 'otherVersion' };

@@ -38,7 +38,7 @@ export function createCueDisplay(
     const positionMs = clock.positionMs();
     let nextChangeMs = Infinity;
     for (const slot of SLOTS) {
-      const { cues, untilMs } = feedIn(slot)?.at(positionMs) ?? NOTHING_SHOWN;
+      const { speech: cues, untilMs } = feedIn(slot)?.at(positionMs) ?? NOTHING_SHOWN;
       if (!areSame(cues, shown.getState()[slot])) shown.setState({ [slot]: cues });
       nextChangeMs = Math.min(nextChangeMs, untilMs);
     }

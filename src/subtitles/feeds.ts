@@ -3,12 +3,13 @@ import {
   openEmbeddedSubtitles,
   type EmbeddedSubtitles,
 } from '@/formats/containers/embedded-subtitles';
+import { batchOf } from '@/formats/subtitles/cue-batch';
 import { createPacketReader } from '@/formats/subtitles/read-packets';
 import { readSubtitleFile, type SubtitleFile } from '@/formats/subtitles/read-subtitles';
 
 import { createTimeline, NOTHING_SHOWN, type Timeline } from './timeline';
 
-export type Fault = 'unreadable' | 'tooLarge' | 'unavailable';
+export type Fault = 'unreadable' | 'tooLarge' | 'vobSub' | 'unavailable';
 
 /** One track's cues. It answers at once with what it has, and reads in the background. */
 export interface Feed {
@@ -31,7 +32,7 @@ export function readCues(
 ): Promise<SubtitleFile | { status: 'unavailable' }> {
   return files
     .open(uri)
-    .then((file) => readSubtitleFile(file, encoding).finally(() => file.close()))
+    .then((file) => readSubtitleFile(file, { encoding }).finally(() => file.close()))
     .catch(() => ({ status: 'unavailable' }));
 }
 
@@ -46,7 +47,7 @@ export function fileFeed(
   void readCues(files, uri, encoding).then((result) => {
     if (isClosed) return;
     if (result.status !== 'read') return onFault(result.status);
-    timeline = createTimeline(result.cues);
+    timeline = createTimeline(result.tracks[0]?.batches ?? []);
     onRead();
   });
   return {
@@ -108,8 +109,8 @@ export function embeddedFeed(
       current = Math.max(0, Math.floor(positionMs / WINDOW_MS));
       const hasBoth = windows.has(current) && windows.has(current + 1);
       if (!hasBoth && !isReading && readWindow) follow(readMissing());
-      const { cues, untilMs } = windows.get(current)?.(positionMs) ?? NOTHING_SHOWN;
-      return { cues, untilMs: Math.min(untilMs, (current + 1) * WINDOW_MS) };
+      const { untilMs, ...cues } = windows.get(current)?.(positionMs) ?? NOTHING_SHOWN;
+      return { ...cues, untilMs: Math.min(untilMs, (current + 1) * WINDOW_MS) };
     },
     close() {
       isClosed = true;
@@ -121,5 +122,7 @@ export function embeddedFeed(
 function windowReader(track: EmbeddedSubtitles): (window: number) => Promise<Timeline> {
   const readPackets = createPacketReader(track);
   return async (window) =>
-    createTimeline(readPackets(await track.read(window * WINDOW_MS, (window + 1) * WINDOW_MS)));
+    createTimeline([
+      batchOf(readPackets(await track.read(window * WINDOW_MS, (window + 1) * WINDOW_MS))),
+    ]);
 }

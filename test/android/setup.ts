@@ -26,6 +26,20 @@ const fakes: Record<string, () => unknown> = {
   '@modules/sound-effects': () => load('./playback/services'),
   '@modules/vlc-player': () => load('./playback/vlc-player'),
 
+  // A worklet runtime is another thread. Its script runs here as it is.
+  'react-native-worklets': () => ({
+    ...load('react-native-worklets'),
+    createWorkletRuntime: () => ({}),
+    runOnRuntimeAsync: async (_runtime, worklet, ...values) => worklet(...values),
+  }),
+  '@/formats/text/decoder-script': () => ({
+    readDecoderScript: async () =>
+      load('node:fs').readFileSync(
+        load('../../scripts/build-text-decoder').buildTextDecoder(),
+        'utf8',
+      ),
+  }),
+
   'expo-document-picker': () => load('./expo-storage').documentPicker,
   'expo-file-system/legacy': () => load('./expo-storage').legacyFileSystem,
   'expo-media-library': () => load('./expo-storage').mediaLibrary,

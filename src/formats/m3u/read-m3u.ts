@@ -37,7 +37,7 @@ export function isM3uFileName(name: string): boolean {
 /** Reads by content, whatever the file is called. Rejects only if the source does. */
 export async function readM3uFile(source: ByteSource): Promise<M3uFile> {
   if (source.size > LARGEST_M3U_FILE) return { status: 'tooLarge' };
-  return readM3uText(decodeText(await source.read(0, source.size)));
+  return readM3uText(await decodeText(await source.read(0, source.size)));
 }
 
 /**

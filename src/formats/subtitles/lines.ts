@@ -26,31 +26,9 @@ export function tidyLines(passage: string): string {
   return text;
 }
 
-/** Walks a text's lines by their positions, so that those nobody needs are never copied. */
-export class LineCursor {
-  start = 0;
-  private end = -1;
-
-  constructor(readonly text: string) {}
-
-  /** Moves to the next line. False past the last. */
-  advance(): boolean {
-    this.moveTo(this.end + 1);
-    return this.start < this.text.length;
-  }
-
-  moveTo(lineStart: number): void {
-    const lineFeed = this.text.indexOf('\n', lineStart);
-    this.start = lineStart;
-    this.end = lineFeed < 0 ? Math.max(lineStart, this.text.length) : lineFeed;
-  }
-
-  /** Without even a space. */
-  isEmpty(): boolean {
-    return this.end - this.start <= (this.text[this.start] === '\r' ? 1 : 0);
-  }
-
-  trimmed(): string {
-    return this.text.slice(this.start, this.end).trim();
-  }
+/** The lines keep the CR of a CR LF. */
+export function forEachLine(piece: string, onLine: (line: string) => void): void {
+  const lines = piece.split('\n');
+  const count = lines.length - (piece.endsWith('\n') ? 1 : 0);
+  for (let index = 0; index < count; index++) onLine(lines[index] ?? '');
 }

@@ -1,37 +1,37 @@
 import type { EmbeddedSubtitles, SubtitlePacket } from '@/formats/containers/embedded-subtitles';
 
-import { readAss, styleNamed } from './ass';
-import { readAssText } from './ass-text';
-import { addCue, type Cue, type Wording } from './cue';
-import { isAtTop } from './cue-settings';
+import { createAssParser, eventReader } from './ass';
+import { readAssEvent } from './ass-text';
+import { visibleCue, type Cue, type CueContent } from './cue';
+import { isInUpperHalf } from './cue-settings';
 import { tidyLines, withUsualLineEnds } from './lines';
 import { readTaggedText } from './tagged-text';
 
-// ReadOrder, Layer, Style, Name, three margins and Effect come before the text.
-const ASS_FIELDS = /^(?:[^,]*,){2}([^,]*),(?:[^,]*,){5}/;
+const MATROSKA_ASS_EVENT = 'ReadOrder,Layer,Style,Name,MarginL,MarginR,MarginV,Effect,Text';
 
 type Track = Pick<EmbeddedSubtitles, 'codec' | 'header'>;
+type PayloadReader = (payload: string, settings: string) => CueContent | null;
 
 /** Turns the packets of one embedded track into cues. */
 export function createPacketReader(track: Track): (packets: readonly SubtitlePacket[]) => Cue[] {
   const readPayload = payloadReader(track);
-  return (packets) => {
-    const cues: Cue[] = [];
-    for (const { startMs, endMs, payload, settings = '' } of packets) {
-      addCue(cues, startMs, endMs, readPayload(withUsualLineEnds(payload), settings));
-    }
-    return cues;
-  };
+  return (packets) =>
+    packets.flatMap(({ startMs, endMs, payload, settings = '' }) => {
+      const content = readPayload(withUsualLineEnds(payload), settings);
+      return (content && visibleCue(startMs, endMs, content)) ?? [];
+    });
 }
 
-function payloadReader({ codec, header }: Track): (payload: string, settings: string) => Wording {
+function payloadReader({ codec, header }: Track): PayloadReader {
   if (codec !== 'ass') {
     return (payload, settings) =>
-      readTaggedText(tidyLines(payload), codec === 'webvtt', isAtTop(settings));
+      readTaggedText(tidyLines(payload), codec === 'webvtt', isInUpperHalf(settings));
   }
-  const { script } = readAss(withUsualLineEnds(header ?? ''));
+  const headerParser = createAssParser(() => {});
+  headerParser.write(withUsualLineEnds(header ?? ''));
+  const readEvent = eventReader(MATROSKA_ASS_EVENT);
   return (payload) => {
-    const [fields = '', styleName = ''] = ASS_FIELDS.exec(payload) ?? [];
-    return readAssText(payload.slice(fields.length), styleNamed(script, styleName), script);
+    const event = readEvent(payload);
+    return event && readAssEvent(event, headerParser.script);
   };
 }

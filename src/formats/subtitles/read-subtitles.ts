@@ -1,47 +1,36 @@
 import type { ByteSource } from '@/formats/byte-source';
-import { decodeText } from '@/formats/text/decode-text';
+import { hasBytesAt } from '@/formats/containers/bytes/byte-arrays';
+import { decodeTextInPieces } from '@/formats/text/decode-text';
 
-import { readAss } from './ass';
-import type { Cue } from './cue';
-import { withUsualLineEnds } from './lines';
-import { readSubRip } from './subrip';
-import { readWebVtt } from './webvtt';
+import { createFileParser, type ParsedSubtitles } from './file-parser';
 
 export const LARGEST_SUBTITLE_FILE = 50 * 1024 * 1024;
 
-export type SubtitleFile = { status: 'read'; cues: Cue[] } | { status: 'unreadable' | 'tooLarge' };
+export type SubtitleFile =
+  ({ status: 'read' } & ParsedSubtitles) | { status: 'unreadable' | 'tooLarge' | 'vobSub' };
 
-const SUBTITLE_EXTENSION = /\.(srt|ass|ssa|vtt|webvtt)$/i;
-// Whichever comes first decides, since any of them could also be a line of dialogue.
-const FORMAT_SIGN = /^[ \t]*(?:(WEBVTT)|(\[Script Info\]|\[Events\]|Dialogue:[^,\n]*,\d+:))|-->/im;
+const SUBTITLE_EXTENSION = /\.(srt|ass|ssa|vtt|webvtt|smi|sami|sub)$/i;
+const MPEG_PACK_START = [0, 0, 1, 0xba];
 
 export function isSubtitleFileName(name: string): boolean {
   return SUBTITLE_EXTENSION.test(name);
 }
 
-/** Reads SubRip, WebVTT, ASS or SSA, whatever the file is called. Rejects only if the source does. */
+/** A DVD's subtitles: pictures in an MPEG stream called `.sub`, and their index. */
+export async function isVobSub(source: ByteSource, name: string): Promise<boolean> {
+  if (/\.idx$/i.test(name)) return true;
+  return /\.sub$/i.test(name) && hasBytesAt(await source.read(0, 4), MPEG_PACK_START, 0);
+}
+
+/** Tells the text formats apart by content. Rejects only if the source or the decoder does. */
 export async function readSubtitleFile(
   source: ByteSource,
-  encoding?: string,
+  { name = '', encoding }: { name?: string; encoding?: string } = {},
 ): Promise<SubtitleFile> {
+  if (await isVobSub(source, name)) return { status: 'vobSub' };
   if (source.size > LARGEST_SUBTITLE_FILE) return { status: 'tooLarge' };
-  const cues = readSubtitleText(decodeText(await source.read(0, source.size), encoding));
-  return cues.length > 0 ? { status: 'read', cues } : { status: 'unreadable' };
-}
-
-/** The cues that can be shown, by start time. */
-export function readSubtitleText(source: string): Cue[] {
-  const text = withUsualLineEnds(source);
-  const sign = FORMAT_SIGN.exec(text);
-  const cues = sign?.[1] ? readWebVtt(text) : sign?.[2] ? readAss(text).cues : readSubRip(text);
-  return isInOrder(cues) ? cues : cues.sort((a, b) => a.startMs - b.startMs);
-}
-
-function isInOrder(cues: Cue[]): boolean {
-  let latestMs = 0;
-  for (let index = 0, cue; (cue = cues[index]); index++) {
-    if (cue.startMs < latestMs) return false;
-    latestMs = cue.startMs;
-  }
-  return true;
+  const parser = createFileParser();
+  await decodeTextInPieces(await source.read(0, source.size), parser.write, encoding);
+  const parsed = parser.end();
+  return parsed.tracks.length > 0 ? { status: 'read', ...parsed } : { status: 'unreadable' };
 }

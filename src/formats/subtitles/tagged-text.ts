@@ -1,8 +1,9 @@
 import { decodeHTML, decodeHTMLStrict } from 'entities/decode';
 
-import { applyOverrides, newScript, PLAIN_STYLE } from './ass-text';
-import type { Wording } from './cue';
-import { WordingBuilder } from './wording-builder';
+import { applyOverrides, isAtTop, layoutOf } from './ass-overrides';
+import { newScript, PLAIN_STYLE } from './ass-script';
+import type { CueContent } from './cue';
+import { ContentBuilder } from './content-builder';
 
 const MAY_HAVE_TAGS = /[<{&\\]/;
 
@@ -21,16 +22,16 @@ const UNFINISHED_TAG = /<<?[a-z]?\.?$/;
 const WINDOWS_PATH = /\b[A-Z]:\\/;
 const NO_SCRIPT = newScript();
 
-/** Reads the text of a SubRip or WebVTT cue, whose lines are already trimmed. */
-export function readTaggedText(source: string, isWebVtt: boolean, atTop: boolean): Wording {
-  if (!MAY_HAVE_TAGS.test(source)) return { text: source, spans: null, atTop };
-  const builder = new WordingBuilder();
-  builder.atTop = atTop;
+/** Reads the text of a SubRip, WebVTT or SAMI cue, whose lines are already trimmed. */
+export function readTaggedText(source: string, isHtml: boolean, atTop: boolean): CueContent {
+  if (!MAY_HAVE_TAGS.test(source)) return { text: source, spans: null, atTop, sign: null };
+  const builder = new ContentBuilder();
+  const layout = layoutOf(PLAIN_STYLE);
   let isInRuby = false;
   let from = 0;
   TAG.lastIndex = 0;
   for (let tag = TAG.exec(source); tag; tag = TAG.exec(source)) {
-    if (tag.index > from) builder.write(unescaped(source.slice(from, tag.index), isWebVtt));
+    if (tag.index > from) builder.write(unescaped(source.slice(from, tag.index), isHtml));
     from = tag.index + tag[0].length;
     const name = (tag[2] ?? tag[4] ?? tag[8])?.toLowerCase();
     const opens = !(tag[1] || tag[3] || tag[7]);
@@ -40,20 +41,20 @@ export function readTaggedText(source: string, isWebVtt: boolean, atTop: boolean
     // A reading aid belongs above its word. In the line it would read as a second word.
     else if (name === 'rt' || name === 'rp') builder.isHidden = opens && isInRuby;
     else if (name === 'ruby') [isInRuby, builder.isHidden] = [opens, false];
-    else if (tag[5]) applyOverrides(tag[5], builder, PLAIN_STYLE, NO_SCRIPT);
+    else if (tag[5]) applyOverrides(tag[5], builder, layout, PLAIN_STYLE, NO_SCRIPT);
     else if (tag[6]) [builder.italic, builder.bold] = [/i/i.test(tag[6]), /b/i.test(tag[6])];
   }
   if (from < source.length) {
     const rest = source.slice(from);
-    builder.write(unescaped(isWebVtt ? rest.replace(UNFINISHED_TAG, '') : rest, isWebVtt));
+    builder.write(unescaped(isHtml ? rest.replace(UNFINISHED_TAG, '') : rest, isHtml));
   }
-  return builder.finish();
+  return builder.finish(atTop || isAtTop(layout, NO_SCRIPT));
 }
 
-function unescaped(source: string, isWebVtt: boolean): string {
+function unescaped(source: string, isHtml: boolean): string {
   const hasAssEscapes = source.includes('\\') && !WINDOWS_PATH.test(source);
   const text = hasAssEscapes ? source.replace(/\\N/g, '\n').replace(/\\h/g, '\u00A0') : source;
   if (!text.includes('&')) return text;
   // SubRip has no escapes of its own, so there `&copy` without its semicolon is just text.
-  return isWebVtt ? decodeHTML(text) : decodeHTMLStrict(text);
+  return isHtml ? decodeHTML(text) : decodeHTMLStrict(text);
 }

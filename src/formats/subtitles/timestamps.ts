@@ -35,32 +35,11 @@ function matchedTiming(pattern: RegExp, line: string): Timing | null {
 }
 
 function matchedTime(match: RegExpExecArray, first: number): number {
-  const minutes = Number(match[first] ?? 0) * 60 + Number(match[first + 1]);
-  const fractionMs = Number(`${match[first + 3] ?? ''}000`.slice(0, 3));
-  return (minutes * 60 + Number(match[first + 2])) * 1000 + fractionMs;
-}
-
-const ZERO = 0x30;
-const USUAL_TIME = String.raw`\d\d:[0-5]\d:[0-5]\d[,.]\d\d\d`;
-
-/** `00:01:02,345 --> 00:01:04,000`, as nearly every line is. Its digits are read by their places. */
-export const USUAL_TIMING = String.raw`${USUAL_TIME} --> ${USUAL_TIME}(?=\s|$)`;
-export const USUAL_TIMING_LENGTH = 29;
-
-export function usualTimeMs(text: string, at: number): number {
-  const tensOfHours = text.charCodeAt(at) - ZERO;
-  return tensOfHours * 36_000_000 + usualAssMs(text, at + 1) + text.charCodeAt(at + 11) - ZERO;
-}
-
-/** `0:01:02.34`. */
-export const USUAL_ASS_TIME = String.raw`\d:[0-5]\d:[0-5]\d\.\d\d`;
-
-export function usualAssMs(text: string, at: number): number {
-  const hours = text.charCodeAt(at) - ZERO;
-  const minutes = text.charCodeAt(at + 2) * 10 + text.charCodeAt(at + 3) - 11 * ZERO;
-  const seconds = text.charCodeAt(at + 5) * 10 + text.charCodeAt(at + 6) - 11 * ZERO;
-  const hundredths = text.charCodeAt(at + 8) * 10 + text.charCodeAt(at + 9) - 11 * ZERO;
-  return ((hours * 60 + minutes) * 60 + seconds) * 1000 + hundredths * 10;
+  // On Hermes, `+` is much quicker than `Number()`.
+  const minutes = +(match[first] ?? 0) * 60 + +(match[first + 1] ?? 0);
+  const fraction = match[first + 3] ?? '';
+  const fractionMs = Math.floor((+fraction * 1000) / 10 ** fraction.length);
+  return (minutes * 60 + +(match[first + 2] ?? 0)) * 1000 + fractionMs;
 }
 
 /** NaN if it is not a time. */

@@ -1,48 +1,42 @@
-import { addCue, type Cue } from './cue';
-import { isAtTop } from './cue-settings';
-import { LineCursor } from './lines';
+import type { CueSink, SubtitleParser } from './cue';
+import { isInUpperHalf } from './cue-settings';
+import { forEachLine } from './lines';
 import { readTaggedText } from './tagged-text';
-import { readLooseTiming, readWebVttTiming, type Timing, type TimingReader } from './timestamps';
-import { readUsualCues } from './usual-cues';
+import { readLooseTiming, readWebVttTiming, type Timing } from './timestamps';
 
 const TRAILING_NUMBER = /\n\d+$/;
 
-/** Cues that break the standard are skipped, unless the whole file is written that way. */
-export function readWebVtt(text: string): Cue[] {
-  const cues = readBlocks(text, readWebVttTiming);
-  return cues.length > 0 ? cues : readBlocks(text, readLooseTiming);
-}
-
-function readBlocks(text: string, readTiming: TimingReader): Cue[] {
-  const cues: Cue[] = [];
-  const lines = new LineCursor(text);
+/** Cues that break the standard are skipped, unless all those in `opening` are written that way. */
+export function createWebVttParser(addCue: CueSink, opening: string): SubtitleParser {
+  const isStandard = opening.split('\n').some((line) => readWebVttTiming(line.trim()));
+  const readTiming = isStandard ? readWebVttTiming : readLooseTiming;
   // Null in the header, in notes and style sheets, and in a broken cue.
   let timing: Timing | null = null;
-  let said = '';
+  let text = '';
 
   function finishCue(): void {
     if (timing) {
-      const wording = readTaggedText(said, true, isAtTop(timing.settings));
-      addCue(cues, timing.startMs, timing.endMs, wording);
+      const content = readTaggedText(text, true, isInUpperHalf(timing.settings));
+      addCue(timing.startMs, timing.endMs, content);
     }
     timing = null;
-    said = '';
+    text = '';
   }
 
-  while (lines.advance()) {
-    const line = lines.trimmed();
-    if (line.includes('-->')) {
-      // Where the blank line is missing, this cue's number has joined the last one's text.
-      if (said) said = said.replace(TRAILING_NUMBER, '');
-      finishCue();
-      timing = readTiming(readUsualCues(lines, cues, true) ? lines.trimmed() : line);
-    } else if (line !== '') {
-      if (timing) said = said ? `${said}\n${line}` : line;
-    } else if (said !== '' || lines.isEmpty()) {
+  function readLine(source: string): void {
+    const line = source.trim();
+    if (line === '') {
       // Automatic captions open a cue with a line of one space, which does not end it.
+      if (text !== '' || source === '' || source === '\r') finishCue();
+    } else if (line.includes('-->')) {
+      // Where the blank line is missing, this cue's number has joined the last one's text.
+      if (text) text = text.replace(TRAILING_NUMBER, '');
       finishCue();
+      timing = readTiming(line);
+    } else if (timing) {
+      text = text ? text + '\n' + line : line;
     }
   }
-  finishCue();
-  return cues;
+
+  return { write: (piece) => forEachLine(piece, readLine), end: finishCue };
 }

@@ -1,43 +1,33 @@
-import { legacyHookDecode } from '@exodus/bytes/encoding.js';
-import { utf8toString } from '@exodus/bytes/utf8.js';
-import { analyse } from 'chardet';
+import type { RemoteDecoder } from './decoder';
+import { startDecoder } from './start-decoder';
 
-import { detectionSample } from './detection-sample';
-import { decodeUtf32 } from './utf-32';
+/** Started by the first text, and kept, since the detector is slow to load. */
+const running: { decoder?: Promise<RemoteDecoder> } = {};
 
-// chardet's score for UTF-8 where it has seen nothing for or against it.
-const NO_EVIDENCE = 10;
+function decoderThread(): Promise<RemoteDecoder> {
+  return (running.decoder ??= startDecoder().catch((error: unknown) => {
+    delete running.decoder;
+    throw error;
+  }));
+}
 
 /**
- * A file's text, without its byte order mark. `encoding` is a name such as `windows-1251`, and is
- * detected where it is left out. Bytes that do not belong to it become U+FFFD.
+ * Hands over a file's text in pieces of whole lines, without its byte order mark. Each piece comes
+ * in a task of its own, and with no timer, which Android would stop in the background. `encoding` is
+ * a name such as `windows-1251`, and is detected where it is left out.
  */
-export function decodeText(bytes: Uint8Array, encoding?: string): string {
-  if (encoding) return decodeAs(bytes, encoding);
-  return plainUtf8(bytes) ?? decodeAs(bytes, detectEncoding(bytes));
+export async function decodeTextInPieces(
+  bytes: Uint8Array,
+  onPiece: (piece: string) => void,
+  encoding?: string,
+): Promise<void> {
+  const decoder = await decoderThread();
+  const handle = await decoder.open(bytes, encoding);
+  for (let piece; (piece = await decoder.read(handle)) !== null;) onPiece(piece);
 }
 
-/** Most files are, and on Hermes detection takes three times as long as reading a film's cues. */
-function plainUtf8(bytes: Uint8Array): string | null {
-  try {
-    const text = utf8toString(bytes);
-    // UTF-16, UTF-32 and ISO-2022-JP can be valid UTF-8 too.
-    if (text.includes('\0') || text.includes('\x1B')) return null;
-    return text.startsWith('\uFEFF') ? text.slice(1) : text;
-  } catch {
-    return null;
-  }
-}
-
-function decodeAs(bytes: Uint8Array, encoding: string): string {
-  return /^utf-32/i.test(encoding)
-    ? decodeUtf32(bytes, !/be$/i.test(encoding))
-    : legacyHookDecode(bytes, encoding);
-}
-
-/** Other text is hardly ever valid UTF-8 by chance, so any evidence for it beats a good score. */
-function detectEncoding(bytes: Uint8Array): string {
-  const guesses = analyse(detectionSample(bytes));
-  const utf8 = guesses.find(({ name, confidence }) => name === 'UTF-8' && confidence > NO_EVIDENCE);
-  return (utf8 ?? guesses[0])?.name ?? 'UTF-8';
+export async function decodeText(bytes: Uint8Array, encoding?: string): Promise<string> {
+  const pieces: string[] = [];
+  await decodeTextInPieces(bytes, (piece) => pieces.push(piece), encoding);
+  return pieces.join('');
 }

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, Text } from 'react-native';
 
-import type { Wording } from '@/formats/subtitles/cue';
+import type { CueContent } from '@/formats/subtitles/cue';
 import { useSetting } from '@/settings/settings';
 import { overPicture, radius } from '@/theme/tokens';
 
@@ -9,7 +9,7 @@ import { overPicture, radius } from '@/theme/tokens';
 const LINE_HEIGHT = 1.35;
 
 interface Props {
-  wording: Pick<Wording, 'text' | 'spans'>;
+  wording: Pick<CueContent, 'text' | 'spans'>;
   /** The font size at 100%. */
   baseSize: number;
 }

@@ -6,9 +6,10 @@ import { corpusDir, hasCorpus } from '@test/corpus';
 import { bytesAsSource } from '@/formats/byte-source';
 
 import { readSubtitleFile } from '../read-subtitles';
+import { firstCues } from './parse-text';
 
 const contentOf = (name) => readFileSync(path.join(corpusDir, name));
-const cuesOf = async (name) => (await readSubtitleFile(bytesAsSource(contentOf(name)))).cues ?? [];
+const cuesOf = async (name) => firstCues(await readSubtitleFile(bytesAsSource(contentOf(name))));
 
 // We leave ruby text out.
 const READING_AID = /<rt>\n(\|.*=.*\n)*\| +".*"/g;
@@ -34,6 +35,22 @@ const OUR_COUNTS = {
     const found = {};
     for (const name of Object.keys(expected)) found[name] = (await cuesOf(name)).length;
     expect(found).toEqual(expected);
+  });
+
+  test.each([
+    ['thai-windows-874.srt', 0, { text: 'เมื่อคืนคุณไปไหนมา' }],
+    ['serbian-windows-1250.srt', 0, { text: 'Gde si bio sinoć?' }],
+    ['greek-windows-1253.srt', 2, { text: expect.stringMatching(/^Άσε με/) }],
+    [
+      'sami-korean.smi',
+      0,
+      { startMs: 500, endMs: 20_000, text: expect.stringMatching(/^오늘.*\n/) },
+    ],
+    ['microdvd.sub', 0, { startMs: 480, endMs: 10_000, text: expect.stringMatching(/on\nTea/) }],
+    ['sign-in-strips.ass', 0, { text: 'SPOKEN LINE', sign: null }],
+    ['sign-in-letters.ass', 1, { text: 'K', sign: { y: 100 / 1080 } }],
+  ])('%s has the right cue at %i', async (name, index, cue) => {
+    expect((await cuesOf(`odd/${name}`))[index]).toMatchObject(cue);
   });
 
   test.each(['entities', 'tags'])('read WebVTT %s as web-platform-tests do', async (kind) => {

@@ -31,3 +31,24 @@ export const WRITERS = {
   WebVTT: (cues) => `WEBVTT\n\n${cues.map((cue) => `${timing(cue)}\n${tagged(cue)}\n\n`).join('')}`,
   ASS: (cues) => ASS_HEADER + cues.map(assEvent).join(''),
 };
+
+const coded = (text) =>
+  text.replace(/[&<>{\\|/]|\s(?=\s)|\t/g, (sign) => `&#${sign.charCodeAt(0)};`);
+
+/** With an end on each cue, since SAMI's usual way to end one cannot overlap the next. */
+export const writeSami = (cues) =>
+  `<SAMI>\n<BODY>\n${cues
+    .map(({ startMs, endMs, text, italic }) => {
+      const html = text.split('\n').map(coded).join('<br>');
+      return `<SYNC Start=${startMs} End=${endMs}><P Class=ENCC>${italic ? `<i>${html}</i>` : html}\n`;
+    })
+    .join('')}`;
+
+/** At 100 frames a second, which keeps hundredths. */
+export const writeMicroDvd = (cues) =>
+  `{1}{1}100\n${cues
+    .map(({ startMs, endMs, text, italic }) => {
+      const lines = text.split('\n').map(coded).join('|');
+      return `{${startMs / 10}}{${endMs / 10}}${italic ? '{Y:i}' : ''}${lines}\n`;
+    })
+    .join('')}`;

@@ -1,10 +1,9 @@
-import type { Emphasis, Span, Wording } from './cue';
+import type { CueContent, Emphasis, Sign, Span } from './cue';
 
 /** Collects a cue's text as its tags switch emphasis on and off. Lines come out trimmed. */
-export class WordingBuilder implements Emphasis {
+export class ContentBuilder implements Emphasis {
   italic = false;
   bold = false;
-  atTop = false;
   /** Set inside what is not read out, such as a drawing. */
   isHidden = false;
   private readonly spans: Span[] = [];
@@ -23,10 +22,14 @@ export class WordingBuilder implements Emphasis {
     }
   }
 
-  finish(): Wording {
-    const { text, spans, atTop } = this;
+  isEmpty(): boolean {
+    return this.text === '';
+  }
+
+  finish(atTop: boolean, sign: Sign | null = null): CueContent {
+    const { text, spans } = this;
     const isPlain = spans.length <= 1 && !spans[0]?.italic && !spans[0]?.bold;
-    return { text, spans: isPlain ? null : spans, atTop };
+    return { text, spans: isPlain ? null : spans, atTop, sign };
   }
 
   private writeInLine(piece: string): void {

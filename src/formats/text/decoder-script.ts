@@ -1,0 +1,9 @@
+import { Asset } from 'expo-asset';
+import { readAsStringAsync } from 'expo-file-system/legacy';
+
+/** `decoder.ts` and its libraries, as `scripts/build-text-decoder.js` bundles them for Hermes. */
+export async function readDecoderScript(): Promise<string> {
+  const asset = Asset.fromModule(require('../../../assets/generated/text-decoder.jsbundle'));
+  const { localUri, uri } = await asset.downloadAsync();
+  return readAsStringAsync(localUri ?? uri);
+}

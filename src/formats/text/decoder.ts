@@ -1,0 +1,70 @@
+import { decode } from 'iconv-lite/web';
+import { chardet } from 'jschardet';
+
+/** Runs off the JavaScript thread, and hands a text over in pieces so that the thread stays free. */
+export interface Decoder {
+  /** Returns a handle. The encoding is detected where it is left out. */
+  open(bytes: Uint8Array, encoding?: string): number;
+  /** The next piece, or null once the text has been read and let go. */
+  read(handle: number): string | null;
+}
+
+export type RemoteDecoder = {
+  [Name in keyof Decoder]: (
+    ...args: Parameters<Decoder[Name]>
+  ) => Promise<ReturnType<Decoder[Name]>>;
+};
+
+const PIECE_LENGTH = 65_536;
+
+/** The detector's names that the decoder spells otherwise. */
+const DECODER_NAMES: Record<string, string> = {
+  'UTF-8-SIG': 'utf-8',
+  KZ1048: 'rk1048',
+  ptcp154: 'pt154',
+  iso2022_jp_2004: 'iso-2022-jp',
+  iso2022_jp_ext: 'iso-2022-jp',
+};
+/** The decoder lacks some of these. The rest are so rare that a match is nearly always a mistake. */
+const UNUSED_ENCODINGS = `hz iso2022_kr johab cp1006 cp273 cp424 cp500 cp875 cp1026 cp1140 hp-roman8
+  mac-latin2 mac-iceland mac-turkish iso8859-3 iso8859-4 iso8859-10 iso8859-14
+  cp437 cp775 cp850 cp857 cp858 cp860 cp861 cp863 cp865`.split(/\s+/);
+
+function detectEncoding(bytes: Uint8Array): string {
+  const { encoding } = chardet.detect(bytes, {
+    excludeEncodings: UNUSED_ENCODINGS,
+    // The first letter outside ASCII may come after megabytes of embedded fonts.
+    maxBytes: bytes.length + 1,
+  });
+  // The detector leaves the byte order to the mark, and the decoder does not look at it.
+  if (encoding === 'UTF-16' && bytes[0] === 0xfe) return 'utf-16be';
+  return encoding === null ? 'utf-8' : (DECODER_NAMES[encoding] ?? encoding);
+}
+
+/** Each piece ends with a line, unless the line is longer than a piece. */
+function* piecesOf(text: string): Generator<string, null> {
+  for (let from = 0; from < text.length;) {
+    const most = text.slice(from, from + PIECE_LENGTH);
+    const lineEnd = most.lastIndexOf('\n') + 1 || most.lastIndexOf('\r') + 1;
+    const piece = most.length < PIECE_LENGTH || lineEnd === 0 ? most : most.slice(0, lineEnd);
+    from += piece.length;
+    yield piece;
+  }
+  return null;
+}
+
+export function createDecoder(): Decoder {
+  const openTexts = new Map<number, Generator<string, null>>();
+  let lastHandle = 0;
+  return {
+    open(bytes, encoding = detectEncoding(bytes)) {
+      openTexts.set(++lastHandle, piecesOf(decode(bytes, encoding)));
+      return lastHandle;
+    },
+    read(handle) {
+      const piece = openTexts.get(handle)?.next().value ?? null;
+      if (piece === null) openTexts.delete(handle);
+      return piece;
+    },
+  };
+}

@@ -1,0 +1,5 @@
+import { expose } from 'comlink';
+
+import { createDecoder } from './decoder';
+
+expose(createDecoder());
