@@ -48,6 +48,8 @@ export const EQ_PRESET_NAMES = [
 
 const shortText = v.pipe(v.string(), v.maxLength(200));
 
+const eqBands = v.pipe(v.array(numberIn(BAND_RANGE_DB)), v.length(BAND_FREQUENCIES_HZ.length));
+
 const outputDelay = v.object({
   id: shortText,
   kind: v.picklist(['speaker', 'wired', 'bluetooth', 'other']),
@@ -68,6 +70,8 @@ export const settingsSchema = v.object({
   backgroundAudio: v.boolean(),
   pictureInPicture: v.boolean(),
   keepBrightness: v.boolean(),
+  /** The level that `keepBrightness` kept, as the eye sees it. Null follows the system. */
+  playerBrightness: v.nullable(numberIn({ min: 0, max: 1 })),
   /** Language tags. Null leaves the choice of track to the file. */
   audioLanguage: v.nullable(shortText),
   subtitleLanguage: v.nullable(shortText),
@@ -77,7 +81,9 @@ export const settingsSchema = v.object({
   /** Where the subtitles' lower edge sits, from 0 (top) to 1 (bottom). */
   subPosY: numberIn({ min: 0, max: 1 }),
   eqPreset: v.picklist(EQ_PRESET_NAMES),
-  eqBands: v.pipe(v.array(numberIn(BAND_RANGE_DB)), v.length(BAND_FREQUENCIES_HZ.length)),
+  eqBands,
+  /** The hand-set bands, while a preset stands in for them. */
+  customEqBands: v.nullable(eqBands),
   bassBoost: integerIn(BASS_BOOST_RANGE),
   volumeBoost: integerIn(VOLUME_BOOST_RANGE),
   nightMode: v.boolean(),
@@ -113,6 +119,7 @@ export const DEFAULT_SETTINGS: Settings = {
   backgroundAudio: true,
   pictureInPicture: true,
   keepBrightness: false,
+  playerBrightness: null,
   audioLanguage: null,
   subtitleLanguage: null,
   subSize: 100,
@@ -121,6 +128,7 @@ export const DEFAULT_SETTINGS: Settings = {
   subPosY: 0.94,
   eqPreset: 'flat',
   eqBands: [...NO_AUDIO_EFFECTS.bandsDb],
+  customEqBands: null,
   bassBoost: 0,
   volumeBoost: 100,
   nightMode: false,

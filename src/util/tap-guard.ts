@@ -7,6 +7,7 @@ export interface Tap {
   y: number;
   /** On the input's own clock, so that a slow render cannot pull two taps apart. */
   timeMs: number;
+  isMouse?: boolean;
   /** The system says that it is no part of a double click. */
   isSingleClick?: boolean;
 }

@@ -10,8 +10,14 @@ export function tapOf(event: GestureResponderEvent | undefined): Tap | null {
   const { pageX, pageY } = event.nativeEvent.changedTouches?.[0] ?? event.nativeEvent;
   if (pageX === undefined || (type === 'click' && detail === 0)) return null;
   // How quick a double click must be is a setting of the system, which counts them for us.
-  const isSingleClick = pointerType === 'mouse' && detail === 1;
-  return { x: pageX, y: pageY, timeMs: event.timeStamp, isSingleClick };
+  const isMouse = pointerType === 'mouse';
+  return {
+    x: pageX,
+    y: pageY,
+    timeMs: event.timeStamp,
+    isMouse,
+    isSingleClick: isMouse && detail === 1,
+  };
 }
 
 /** When a finger lifts, a browser clicks whatever is under it by then. */

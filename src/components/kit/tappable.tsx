@@ -1,4 +1,4 @@
-import { useId, useRef, type ReactElement, type ReactNode } from 'react';
+import { use, useId, useRef, type ReactElement, type ReactNode } from 'react';
 import {
   Pressable,
   StyleSheet,
@@ -11,8 +11,8 @@ import {
 import { useScopedTheme } from '@/theme/theme';
 import { DISABLED_OPACITY, TOUCH_TARGET } from '@/theme/tokens';
 
-import { cancelClick, pressOnSpace } from './press-events';
-import { acceptPress } from './second-tap';
+import { cancelClick, pressOnSpace, tapOf } from './press-events';
+import { acceptPress, TapInterceptor } from './second-tap';
 import { useKeyFocus } from './use-key-focus';
 
 export interface TappableProps extends Omit<PressableProps, 'style' | 'children' | 'onPress'> {
@@ -42,6 +42,7 @@ export function Tappable({
   const { colors } = useScopedTheme();
   const { hasKeys, noteFocus, noteBlur, notePress, ...focusable } = useKeyFocus(takesFocus);
   const id = useId();
+  const intercept = use(TapInterceptor);
   const wasLongPress = useRef(false);
 
   function press(): void {
@@ -49,11 +50,18 @@ export function Tappable({
     onPress?.();
   }
 
+  function handlePress(event: GestureResponderEvent): void {
+    const tap = tapOf(event);
+    const isMeant = acceptPress(id, event);
+    if (intercept && tap && !tap.isMouse) intercept(tap, isMeant ? press : null);
+    else if (isMeant) press();
+  }
+
   return (
     <Pressable
       role="button"
       aria-label={label}
-      onPress={(event) => acceptPress(id, event) && press()}
+      onPress={handlePress}
       onLongPress={
         onLongPress &&
         ((event: GestureResponderEvent) => {

@@ -21,8 +21,3 @@ export function movedBrightness(perceived: number, change: number): number {
 export function lightOf(perceived: number): number | null {
   return perceived < AUTO_BELOW ? null : Math.max(0, perceived) ** GAMMA;
 }
-
-/** Volume runs from 0 to 2. One movement never passes from below 100% into the boost. */
-export function volumeCeiling(startLevel: number): number {
-  return startLevel < 1 ? 1 : 2;
-}

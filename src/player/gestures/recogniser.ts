@@ -4,10 +4,13 @@ import type { GestureName } from '@/settings/settings-schema';
 
 const SLOP_DP = 12;
 const HOLD_MS = 500;
+const GRAB_MS = 300;
 const DOUBLE_TAP_MS = 280;
+// A button reports a tap only as it ends, so its wait includes the time that the finger is down.
+const BUTTON_DOUBLE_TAP_MS = 360;
 const SKIP_AGAIN_MS = 600;
 // A browser sends its click just after the finger lifts. It must not find a new button there.
-export const LONE_TAP_MS = 50;
+const LONE_TAP_MS = 50;
 export const SKIP_ZONE_SHARE = 0.4;
 
 export interface Point {
@@ -28,7 +31,9 @@ export interface Scene {
 }
 
 export type TouchInput =
-  | { type: 'down' | 'move' | 'up'; finger: Finger }
+  | { type: 'down' | 'move' | 'up'; finger: Finger; isOnDragTarget?: boolean }
+  /** A whole tap that a button over the picture took. `onButton` is false if it was not aimed at it. */
+  | { type: 'tap'; at: Point; onButton: boolean }
   /** The system took the fingers away. */
   | { type: 'cancel' }
   /** The screen or the video changed under fingers that may still be down. */
@@ -40,23 +45,26 @@ export type Swipe = 'brightness' | 'volume' | 'seek';
 type Zone = -1 | 0 | 1;
 
 export type GestureEvent =
-  | { type: 'tap' }
+  | { type: 'tap'; onButton: boolean }
   | { type: 'double-tap'; zone: Zone }
-  | { type: 'hold-start' | 'hold-end' | 'pinch-start' | 'pinch-end' }
+  | { type: 'hold-start' | 'hold-end' | 'pinch-start' | 'pinch-end' | 'drag-start' }
+  /** Measured from where the finger took hold. */
+  | { type: 'drag-move'; dy: number }
   | { type: 'swipe-start'; swipe: Swipe; at: Point }
   | { type: 'swipe-move'; at: Point }
-  | { type: 'swipe-end'; released: boolean }
+  | { type: 'swipe-end' | 'drag-end'; released: boolean }
   /** Measured from where the pinch began. */
   | { type: 'pinch-move'; factor: number; from: Point; to: Point };
 
 export interface TouchState {
   /** `spent` fingers do nothing more until all have lifted. */
-  mode: 'idle' | 'pressed' | 'holding' | 'swiping' | 'pinching' | 'spent';
+  mode: 'idle' | 'pressed' | 'holding' | 'swiping' | 'dragging' | 'pinching' | 'spent';
   fingers: Finger[];
   origin: Point;
   startSpan: number;
+  isOnDragTarget: boolean;
   /** A tap that the next one may join. */
-  lastTap: { zone: Zone; hasSkipped: boolean } | null;
+  lastTap: { zone: Zone; hasSkipped: boolean; onButton: boolean } | null;
   /** Only the alarm with this id counts. */
   alarmId: number;
 }
@@ -73,6 +81,7 @@ export const UNTOUCHED: TouchState = {
   fingers: [],
   origin: { x: 0, y: 0 },
   startSpan: 1,
+  isOnDragTarget: false,
   lastTap: null,
   alarmId: 0,
 };
@@ -102,14 +111,17 @@ function finish(state: TouchState, fingers: Finger[], released: boolean): Step {
   if (state.mode === 'holding') events.push({ type: 'hold-end' });
   if (state.mode === 'pinching') events.push({ type: 'pinch-end' });
   if (state.mode === 'swiping') events.push({ type: 'swipe-end', released });
+  if (state.mode === 'dragging') events.push({ type: 'drag-end', released });
   const mode = fingers.length > 0 ? 'spent' : 'idle';
   return { state: { ...state, mode, fingers, lastTap: null }, events };
 }
 
-function press(state: TouchState, finger: Finger, scene: Scene): Step {
+function press(state: TouchState, finger: Finger, scene: Scene, isOnDragTarget: boolean): Step {
   'worklet';
-  if (state.fingers.length === 0)
-    return withAlarm({ ...state, mode: 'pressed', fingers: [finger], origin: finger }, [], HOLD_MS);
+  if (state.fingers.length === 0) {
+    const pressed = { mode: 'pressed' as const, fingers: [finger], origin: finger, isOnDragTarget };
+    return withAlarm({ ...state, ...pressed }, [], isOnDragTarget ? GRAB_MS : HOLD_MS);
+  }
   const others = state.fingers.filter(({ id }) => id !== finger.id);
   const ended = finish(state, [...others, finger], false);
   const [first] = others;
@@ -148,6 +160,8 @@ function move(before: TouchState, finger: Finger, scene: Scene): Step {
   const state = { ...before, fingers };
   if (state.mode === 'pressed') return leaveSlop(state, finger, scene);
   if (state.mode === 'swiping') return { state, events: [{ type: 'swipe-move', at: finger }] };
+  if (state.mode === 'dragging')
+    return { state, events: [{ type: 'drag-move', dy: finger.y - state.origin.y }] };
   const [first, second] = fingers;
   if (state.mode !== 'pinching' || !first || !second) return { state, events: [] };
   const { middle, span } = spread(first, second);
@@ -155,30 +169,54 @@ function move(before: TouchState, finger: Finger, scene: Scene): Step {
   return { state, events: [{ type: 'pinch-move', factor, from: state.origin, to: middle }] };
 }
 
+function zoneAt({ x }: Point, { width }: Scene): Zone {
+  'worklet';
+  return x < width * SKIP_ZONE_SHARE ? -1 : x > width * (1 - SKIP_ZONE_SHARE) ? 1 : 0;
+}
+
+function tap(state: TouchState, zone: Zone, onButton: boolean, scene: Scene): Step {
+  'worklet';
+  const { lastTap } = state;
+  const isDouble = lastTap?.zone === zone || (lastTap?.hasSkipped && zone !== 0);
+  if (!isDouble || !scene.enabled.doubleTap) {
+    const secondTapMs = onButton ? BUTTON_DOUBLE_TAP_MS : DOUBLE_TAP_MS;
+    const waiting = { ...state, lastTap: { zone, hasSkipped: false, onButton } };
+    return withAlarm(waiting, [], scene.enabled.doubleTap ? secondTapMs : LONE_TAP_MS);
+  }
+  const events: GestureEvent[] = [{ type: 'double-tap', zone }];
+  if (zone === 0) return { state: { ...state, lastTap: null }, events };
+  const skipped = { ...state, lastTap: { zone, hasSkipped: true, onButton } };
+  return withAlarm(skipped, events, SKIP_AGAIN_MS);
+}
+
+/** A button in a skip zone waits to see whether its tap is the first of two. Others act at once. */
+function tapOnButton(state: TouchState, at: Point, onButton: boolean, scene: Scene): Step {
+  'worklet';
+  const zone = zoneAt(at, scene);
+  const isIdle = state.mode === 'idle';
+  if (isIdle && (!onButton || (zone !== 0 && scene.enabled.doubleTap)))
+    return tap(state, zone, onButton, scene);
+  return {
+    state: { ...state, lastTap: null },
+    events: onButton ? [{ type: 'tap', onButton }] : [],
+  };
+}
+
 function lift(state: TouchState, finger: Finger, scene: Scene): Step {
   'worklet';
   const others = state.fingers.filter(({ id }) => id !== finger.id);
   const ended = finish(state, others, true);
   if (state.mode !== 'pressed') return ended;
-
-  const share = state.origin.x / scene.width;
-  const zone = share < SKIP_ZONE_SHARE ? -1 : share > 1 - SKIP_ZONE_SHARE ? 1 : 0;
-  const { lastTap } = state;
-  const isDouble = lastTap?.zone === zone || (lastTap?.hasSkipped && zone !== 0);
-  if (!isDouble || !scene.enabled.doubleTap) {
-    const waitMs = scene.enabled.doubleTap ? DOUBLE_TAP_MS : LONE_TAP_MS;
-    return withAlarm({ ...ended.state, lastTap: { zone, hasSkipped: false } }, [], waitMs);
-  }
-  const events: GestureEvent[] = [{ type: 'double-tap', zone }];
-  if (zone === 0) return { state: ended.state, events };
-  return withAlarm({ ...ended.state, lastTap: { zone, hasSkipped: true } }, events, SKIP_AGAIN_MS);
+  return tap({ ...ended.state, lastTap: state.lastTap }, zoneAt(state.origin, scene), false, scene);
 }
 
 function ring(before: TouchState, scene: Scene): Step {
   'worklet';
   const state = { ...before, lastTap: null };
   if (state.mode === 'idle' && before.lastTap?.hasSkipped === false)
-    return { state, events: [{ type: 'tap' }] };
+    return { state, events: [{ type: 'tap', onButton: before.lastTap.onButton }] };
+  if (state.mode === 'pressed' && state.isOnDragTarget)
+    return { state: { ...state, mode: 'dragging' }, events: [{ type: 'drag-start' }] };
   if (state.mode === 'pressed' && scene.enabled.hold && !isAtEdge(state.origin, scene))
     return { state: { ...state, mode: 'holding' }, events: [{ type: 'hold-start' }] };
   return { state, events: [] };
@@ -191,7 +229,8 @@ export function recognise(state: TouchState, input: TouchInput, scene: Scene): S
   if (input.type === 'interrupt') return finish(state, state.fingers, false);
   if (input.type === 'cancel') return state.mode === 'idle' ? unchanged : finish(state, [], false);
   if (input.type === 'alarm') return input.id === state.alarmId ? ring(state, scene) : unchanged;
-  if (input.type === 'down') return press(state, input.finger, scene);
+  if (input.type === 'tap') return tapOnButton(state, input.at, input.onButton, scene);
+  if (input.type === 'down') return press(state, input.finger, scene, !!input.isOnDragTarget);
   if (!state.fingers.some(({ id }) => id === input.finger.id)) return unchanged;
   return input.type === 'move'
     ? move(state, input.finger, scene)

@@ -8,7 +8,7 @@ import { OFFSET_RANGE_MS } from '@/settings/limits';
 import { chrome, hideControls, showControls } from '../chrome';
 import { steps } from '../gestures/actions';
 import { showReadout } from '../gestures/readout-state';
-import { togglePlayback } from '../gestures/respond';
+import { togglePlayback } from '../gestures/playback-actions';
 import { jumpToShare } from '../gestures/seeking';
 import { takeWayBack } from '../gestures/way-back';
 import { toggleFill } from '../gestures/zoom';

@@ -1,9 +1,11 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { dismissMessage } from '@/components/kit/messages';
+import { acceptPress } from '@/components/kit/second-tap';
 import { useTranslator } from '@/i18n/translator';
-import { LONE_TAP_MS } from '@/player/gestures/recogniser';
+import { space } from '@/theme/tokens';
 
 import { chrome, showControls, useChrome } from '../chrome';
 import { CapsuleButton } from './capsule-button';
@@ -26,21 +28,26 @@ export function LockCover(): ReactElement | null {
     <Solid
       style={StyleSheet.absoluteFill}
       onStartShouldSetResponder={() => true}
-      onResponderRelease={() => setTimeout(showControls, LONE_TAP_MS)}
+      onResponderRelease={(event) => {
+        acceptPress('lock-cover', event);
+        showControls();
+      }}
     />
   );
 }
 
+/** At the top, away from where a thumb or a child taps. */
 export function UnlockButton(): ReactElement {
   const { t } = useTranslator();
   const shown = useChrome((state) => state.locked && state.controlsShown);
+  const top = useSafeAreaInsets().top + space.sm;
   return (
-    <Fade shown={shown} ms={VANISH_MS} style={styles.centre}>
+    <Fade shown={shown} ms={VANISH_MS} style={[styles.place, { top }]}>
       <CapsuleButton icon="lock" label={t('controls.unlock')} onPress={() => setLocked(false)} />
     </Fade>
   );
 }
 
 const styles = StyleSheet.create({
-  centre: { position: 'absolute', inset: 0, alignItems: 'center', justifyContent: 'center' },
+  place: { position: 'absolute', start: 0, end: 0, alignItems: 'center' },
 });

@@ -5,7 +5,7 @@ import { rateInForce } from '@/player/player-state';
 import { toggleControls } from '../chrome';
 import { stepBrightness } from './brightness-level';
 import { showReadout } from './readout-state';
-import { playFast } from './respond';
+import { setFastForward } from './playback-actions';
 import { skip } from './seeking';
 import { stepVolume } from './volume-level';
 import { stepZoom } from './zoom';
@@ -14,7 +14,7 @@ const LEVEL_STEP = 0.1;
 const ZOOM_STEP = 0.25;
 
 function toggleFast(): void {
-  playFast(player.state.getState().heldRate === null);
+  setFastForward(player.state.getState().heldRate === null);
   const value = rateInForce(player.state.getState());
   showReadout({ kind: 'note', icon: 'speed', text: translate('player.speedValue', { value }) });
 }

@@ -2,7 +2,7 @@ import { useEffect, useState, type ReactElement } from 'react';
 import { AccessibilityInfo, StyleSheet, View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 
-import { useGestureEdges } from '@/device/gesture-edges';
+import { acceptPress } from '@/components/kit/second-tap';
 import { useTranslator } from '@/i18n/translator';
 import { usePlayer } from '@/player/player';
 import { useSetting } from '@/settings/settings';
@@ -10,17 +10,15 @@ import { useSetting } from '@/settings/settings';
 import { useChrome } from '../chrome';
 import { spokenActions } from './actions';
 import { readouts } from './readout-state';
+import { buttonTaps } from './skip-zones';
 import { createTouchTracker } from './touch-tracker';
-
-// Where the system reports less, the hand that holds the phone still brushes these.
-const SIDE_EDGE_DP = 24;
-const END_EDGE_DP = 32;
+import { useSystemEdges } from './use-system-edges';
 
 /** Takes every touch on the picture that no control has taken. */
 export function GestureSurface({ width, height }: { width: number; height: number }): ReactElement {
   const { t } = useTranslator();
   const [tracker] = useState(createTouchTracker);
-  const { top, right, bottom, left } = useGestureEdges();
+  const { top, right, bottom, left } = useSystemEdges();
   const chosen = useSetting('gestures');
   const paused = usePlayer((state) => state.paused);
   const hasPicture = usePlayer((state) => state.picture !== null);
@@ -33,17 +31,14 @@ export function GestureSurface({ width, height }: { width: number; height: numbe
     tracker.setScene({
       width,
       height,
-      edges: {
-        top: Math.max(top, END_EDGE_DP),
-        right: Math.max(right, SIDE_EDGE_DP),
-        bottom: Math.max(bottom, END_EDGE_DP),
-        left: Math.max(left, SIDE_EDGE_DP),
-      },
+      edges: { top, right, bottom, left },
       enabled: { ...chosen, hold: chosen.hold && !paused, pinch: chosen.pinch && hasPicture },
     });
   }, [tracker, width, height, top, right, bottom, left, chosen, paused, hasPicture]);
 
   useEffect(() => tracker.interrupt, [tracker, width, height, item, locked]);
+
+  useEffect(() => buttonTaps.subscribe(({ at, press }) => tracker.tapButton(at, press)), [tracker]);
 
   useEffect(() => {
     if (!isSpoken) return;
@@ -65,6 +60,8 @@ export function GestureSurface({ width, height }: { width: number; height: numbe
         onAccessibilityAction={({ nativeEvent }) =>
           actions.find(({ name }) => name === nativeEvent.actionName)?.run()
         }
+        // A tap here may bring up a button under the finger.
+        onTouchEnd={(event) => acceptPress('picture', event)}
         style={StyleSheet.absoluteFill}
       />
     </GestureDetector>

@@ -1,8 +1,8 @@
 import { AndroidHaptics, performAndroidHapticsAsync } from 'expo-haptics';
 
 // These follow the system's touch feedback setting, and exist on every Android version.
-const FEELS = { tick: AndroidHaptics.Clock_Tick, thud: AndroidHaptics.Long_Press };
+const HAPTICS = { tick: AndroidHaptics.Clock_Tick, longPress: AndroidHaptics.Long_Press };
 
-export function feel(kind: keyof typeof FEELS): void {
-  performAndroidHapticsAsync(FEELS[kind]).catch(() => undefined);
+export function playHaptic(kind: keyof typeof HAPTICS): void {
+  performAndroidHapticsAsync(HAPTICS[kind]).catch(() => undefined);
 }

@@ -3,6 +3,7 @@ import { createStore, useStore } from 'zustand';
 
 import type { IconName } from '@/components/kit/icon';
 import { translator } from '@/i18n/translator';
+import { createTimeout } from '@/util/timeout';
 
 const LINGER_MS = 800;
 
@@ -12,36 +13,41 @@ export interface Readout {
   icon: IconName;
   text: string;
   hint?: string;
+  /** How full the bar is: to 1, and on to 2 for the boost. */
+  level?: number;
   isBoost?: boolean;
 }
 
 /** The last readout stays in the store while it fades. */
-export const readouts = createStore<{ readout: Readout | null; shown: boolean }>(() => ({
-  readout: null,
-  shown: false,
-}));
+export const readouts = createStore<{ readout: Readout | null; shown: boolean; isPinned: boolean }>(
+  () => ({
+    readout: null,
+    shown: false,
+    isPinned: false,
+  }),
+);
 
-/** How full the bar is: to 1, and on to 2 for the boost. */
+/** The bar follows this, with no render. */
 export const readoutLevel = makeMutable(0);
 
-let isPinned = false;
-let timer: ReturnType<typeof setTimeout> | undefined;
+const hiding = createTimeout(hideReadout);
 
 export function hideReadout(): void {
-  clearTimeout(timer);
+  hiding.cancel();
   readouts.setState({ shown: false });
 }
 
 /** While a finger is down, its readout stays. */
-export function pinReadout(pinned: boolean): void {
-  isPinned = pinned;
-  clearTimeout(timer);
-  if (!pinned) timer = setTimeout(hideReadout, LINGER_MS);
+export function pinReadout(isPinned: boolean): void {
+  readouts.setState({ isPinned });
+  if (isPinned) hiding.cancel();
+  else hiding.start(LINGER_MS);
 }
 
 export function showReadout(readout: Readout): void {
+  if (readout.level !== undefined) readoutLevel.set(readout.level);
   readouts.setState({ readout, shown: true });
-  pinReadout(isPinned);
+  pinReadout(readouts.getState().isPinned);
 }
 
 export function isReadoutShown(kind: Readout['kind']): boolean {

@@ -12,7 +12,7 @@ import type { Unsubscribe } from '@/util/signal';
 
 import { signed } from '../offset-text';
 import { requestPreview } from '../preview/preview-requests';
-import { feel } from './haptics';
+import { playHaptic } from './haptics';
 import { hideReadout, isReadoutShown, showReadout } from './readout-state';
 import { forgetWayBack, seekWithWayBack } from './way-back';
 
@@ -63,7 +63,7 @@ function aim(scrub: Scrub, isCancelling: boolean): void {
   const before = seeking.getState();
   seeking.setState({ scrub, isCancelling });
   if (before.scrub && (before.scrub.gear !== scrub.gear || before.isCancelling !== isCancelling))
-    feel('tick');
+    playHaptic('tick');
   if (before.scrub?.targetMs === scrub.targetMs) return;
   requestPreview(scrub.targetMs);
   placeThumb();

@@ -3,20 +3,30 @@ import { makeMutable } from 'react-native-reanimated';
 import { scheduleOnRN, scheduleOnUI } from 'react-native-worklets';
 
 import { FITTED, pinched } from '@/player/gestures/framing';
-import { recognise, UNTOUCHED, type Scene, type TouchInput } from '@/player/gestures/recogniser';
+import {
+  recognise,
+  UNTOUCHED,
+  type Point,
+  type Scene,
+  type TouchInput,
+} from '@/player/gestures/recogniser';
 
-import { respond } from './respond';
+import { isOnDragTarget } from './drag-target';
+import { createGestureListener } from './gesture-listener';
 import { followPinch, liveFrame, liveFraming } from './zoom';
 
 export interface TouchTracker {
   gesture: PanGesture;
   setScene(scene: Scene): void;
+  /** Takes a tap from a button over the picture, and presses it unless the tap turns out to skip. */
+  tapButton(at: Point, press: (() => void) | null): void;
   /** Ends any gesture without its result. Fingers that are still down do nothing more. */
   interrupt(): void;
 }
 
 /** Feeds raw touches to the recogniser on the UI thread. It is built once, and never by a render. */
 export function createTouchTracker(): TouchTracker {
+  const { onGesture, awaitButton } = createGestureListener();
   const scene = makeMutable<Scene | null>(null);
   const touch = makeMutable(UNTOUCHED);
   const pinchStart = makeMutable(FITTED);
@@ -34,19 +44,23 @@ export function createTouchTracker(): TouchTracker {
         liveFraming.set(framing);
         scheduleOnRN(followPinch, framing);
       } else {
-        scheduleOnRN(respond, event, now);
+        scheduleOnRN(onGesture, event, now);
       }
     }
     return alarmMs;
   };
 
+  const send = (input: TouchInput): void => {
+    'worklet';
+    const alarmMs = advance(input);
+    const { alarmId } = touch.get();
+    if (alarmMs !== undefined) setTimeout(() => advance({ type: 'alarm', id: alarmId }), alarmMs);
+  };
+
   const feed = (type: 'down' | 'move' | 'up', { changedTouches }: GestureTouchEvent): void => {
     'worklet';
-    for (const { id, x, y } of changedTouches) {
-      const alarmMs = advance({ type, finger: { id, x, y } });
-      const { alarmId } = touch.get();
-      if (alarmMs !== undefined) setTimeout(() => advance({ type: 'alarm', id: alarmId }), alarmMs);
-    }
+    for (const { id, x, y } of changedTouches)
+      send({ type, finger: { id, x, y }, isOnDragTarget: isOnDragTarget(x, y) });
   };
 
   // It never activates, so it neither waits for another recogniser nor blocks one. Unlike a manual
@@ -74,6 +88,10 @@ export function createTouchTracker(): TouchTracker {
   return {
     gesture,
     setScene: (next) => scene.set(next),
+    tapButton({ x, y }, press) {
+      if (press) awaitButton(press);
+      scheduleOnUI(send, { type: 'tap', at: { x, y }, onButton: press !== null });
+    },
     interrupt: () => scheduleOnUI(advance, { type: 'interrupt' }),
   };
 }

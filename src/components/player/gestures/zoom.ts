@@ -14,7 +14,7 @@ import {
 } from '@/player/gestures/framing';
 import { snap } from '@/util/numbers';
 
-import { feel } from './haptics';
+import { playHaptic } from './haptics';
 import { percentText, showReadout } from './readout-state';
 
 const PAN_STEP_SHARE = 0.2;
@@ -55,7 +55,7 @@ export function followPinch(framing: Framing): void {
 export function endPinch(): void {
   const { framing, frame } = zoom.getState();
   const resting = settled(framing, frame);
-  if (resting.zoom !== framing.zoom) feel('tick');
+  if (resting.zoom !== framing.zoom) playHaptic('tick');
   setFraming(resting);
   showZoom();
 }

@@ -11,6 +11,7 @@ import {
   NO_TAPS,
   withTap,
   type Sense,
+  type SyncTap,
   type TapPair,
 } from '@/player/sync-by-ear';
 import { TOUCH_TARGET } from '@/theme/tokens';
@@ -36,6 +37,10 @@ export function shiftOffset(
     onChange(correctedMs);
     return () => onChange(offsetMs);
   };
+}
+
+function tapNow(sense: Sense, positionMs: number): SyncTap {
+  return { sense, positionMs, atMs: Date.now() };
 }
 
 interface Props {
@@ -75,7 +80,7 @@ export function ByEarButtons({ hint, maxGapMs = MAX_GAP_MS, onPair }: Props): Re
   function tap(sense: Sense): void {
     const positionMs = landings.current[sense] ?? player.positionMs();
     noteLanding(sense, undefined);
-    const next = withTap(taps, { sense, positionMs, atMs: Date.now() }, maxGapMs);
+    const next = withTap(taps, tapNow(sense, positionMs), maxGapMs);
     setTaps(next.taps);
     if (next.pair) setResult({ undo: onPair(next.pair) });
   }

@@ -4,10 +4,9 @@ import { FITTED } from '@/player/gestures/framing';
 import { player } from '@/player/player';
 
 import { chrome } from '../chrome';
-import { restoreBrightness } from '../gestures/brightness-level';
-import { hideReadout } from '../gestures/readout-state';
-import { endSwipe } from '../gestures/respond';
-import { followPlayhead } from '../gestures/seeking';
+import { takeOverBrightness } from '../gestures/brightness-level';
+import { hideReadout, pinReadout } from '../gestures/readout-state';
+import { endSeek, followPlayhead } from '../gestures/seeking';
 import { followSystemVolume } from '../gestures/volume-level';
 import { forgetWayBack } from '../gestures/way-back';
 import { reframeForNextVideo, setFraming } from '../gestures/zoom';
@@ -18,9 +17,10 @@ export function useStageVisit(): void {
     const stops = [
       followPlayhead(),
       followSystemVolume(),
+      takeOverBrightness(),
       player.onClosing(() => {
         // At once: a seek must never land in the next video.
-        endSwipe(false);
+        endSeek(false);
         forgetWayBack();
         reframeForNextVideo();
       }),
@@ -29,10 +29,10 @@ export function useStageVisit(): void {
     ];
     return () => {
       stops.forEach((stop) => stop());
-      endSwipe(false);
+      endSeek(false);
       forgetWayBack();
+      pinReadout(false);
       hideReadout();
-      restoreBrightness();
       setFraming(FITTED);
     };
   }, []);

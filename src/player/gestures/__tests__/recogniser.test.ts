@@ -127,12 +127,64 @@ describe('taps and holds', () => {
   });
 });
 
+describe('a button over the picture', () => {
+  const pressButton = (touch, x) => touch.send({ type: 'tap', at: { x, y: 200 }, onButton: true });
+  const PRESSED = [{ type: 'tap', onButton: true }];
+
+  test('in a skip zone is pressed once no second tap has come', () => {
+    const touch = screen();
+    expect([...pressButton(touch, 100), ...touch.wait(300)]).toEqual([]);
+    expect(touch.wait(100)).toEqual(PRESSED);
+  });
+
+  test.each([
+    ['both taps', (touch) => pressButton(touch, 100), (touch) => pressButton(touch, 100)],
+    ['the first tap', (touch) => pressButton(touch, 100), (touch) => touch.tap(140)],
+    ['the second tap', (touch) => touch.tap(140), (touch) => pressButton(touch, 100)],
+  ])('that takes %s of two lets them skip', (_, first, second) => {
+    const touch = screen();
+    expect([first(touch), touch.wait(200), second(touch), touch.wait(999)].flat()).toEqual([
+      { type: 'double-tap', zone: -1 },
+    ]);
+  });
+
+  test('is pressed at once in the middle, or with double-tap off', () => {
+    expect(pressButton(screen(), 400)).toEqual(PRESSED);
+    expect(pressButton(screen(without('doubleTap')), 100)).toEqual(PRESSED);
+  });
+});
+
+describe('a drag target', () => {
+  function touchOnTarget() {
+    const touch = screen();
+    touch.send({ type: 'down', finger: { id: 0, x: 300, y: 300 }, isOnDragTarget: true });
+    return touch;
+  }
+
+  test('follows a finger that has rested on it', () => {
+    const touch = touchOnTarget();
+    expect([touch.wait(300), touch.move(320, 250), touch.up(320, 250)].flat()).toEqual([
+      { type: 'drag-start' },
+      { type: 'drag-move', dy: -50 },
+      { type: 'drag-end', released: true },
+    ]);
+  });
+
+  test('lets a swipe through', () => {
+    expect(touchOnTarget().move(300, 250)[0]).toMatchObject({ swipe: 'brightness' });
+  });
+});
+
 test('no sequence of touches overlaps two gestures, leaves one on, or spoils the next', () => {
   const finger = fc.record({ id: fc.nat(2), x: fc.nat(800), y: fc.nat(400) });
   const step = fc.oneof(
     {
       weight: 8,
-      arbitrary: fc.record({ type: fc.constantFrom('down', 'move', 'move', 'up'), finger }),
+      arbitrary: fc.record({
+        type: fc.constantFrom('down', 'move', 'move', 'up'),
+        finger,
+        isOnDragTarget: fc.boolean(),
+      }),
     },
     { weight: 2, arbitrary: fc.nat(700) },
     { weight: 1, arbitrary: fc.record({ type: fc.constantFrom('cancel', 'interrupt') }) },
@@ -169,6 +221,6 @@ test('no sequence of touches overlaps two gestures, leaves one on, or spoils the
     ),
     { numRuns: 2000 },
   );
-  // The sequences reach all ten kinds of event.
-  expect(seen.size).toBe(10);
+  // The sequences reach all thirteen kinds of event.
+  expect(seen.size).toBe(13);
 });

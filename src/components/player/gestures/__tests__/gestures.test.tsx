@@ -168,5 +168,5 @@ test('the touch callbacks reach only worklets, and the two functions that they s
     getByGestureTestId('stage-touches').handlers;
   [onTouchesDown, onTouchesMove, onTouchesUp, onFinalize].forEach(visit);
   others.delete('scheduleOnRN');
-  expect([...others].sort()).toEqual(['followPinch', 'respond']);
+  expect([...others].sort()).toEqual(['followPinch', 'onGesture']);
 });
