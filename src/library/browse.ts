@@ -2,8 +2,8 @@ import { folderOf } from '@/util/paths';
 import { filePath } from '@/util/uris';
 
 import { videosBy, type Catalogue } from './catalogue';
-import { foldersOf, type Folder } from './folders';
-import { sorted, usualSort, type Sort } from './sorting';
+import { groupEpisodes } from './series/episode-order';
+import type { Sort } from './sorting';
 import { matcherFor } from './text-keys';
 import type { Video } from './video';
 
@@ -21,57 +21,57 @@ export function isInView(uri: string, { trashed, hidden }: Concealed): boolean {
 }
 
 /** What is left of a catalogue without the concealed videos. No sort changes it. */
-interface View {
-  /** 1 for each of the catalogue's videos that shows. */
-  shows: Uint8Array;
+export interface VisibleVideos {
+  /** 1 for each of the catalogue's videos that is visible. */
+  mask: Uint8Array;
   /** By name. */
-  folders: readonly Folder[];
+  videos: readonly Video[];
   newest: Video | undefined;
 }
 
-const lastViews = new WeakMap<Catalogue, View & Concealed>();
+const lastVisible = new WeakMap<Catalogue, VisibleVideos & Concealed>();
 
 /** Kept until the catalogue, the trash or the hidden folders change, so that a sort stays quick. */
-export function viewOf(catalogue: Catalogue, { trashed, hidden }: Concealed): View {
-  const last = lastViews.get(catalogue);
+export function visibleVideos(catalogue: Catalogue, { trashed, hidden }: Concealed): VisibleVideos {
+  const last = lastVisible.get(catalogue);
   if (last?.trashed === trashed && last.hidden === hidden) return last;
 
-  const shows = new Uint8Array(catalogue.videos.length);
+  const mask = new Uint8Array(catalogue.videos.length);
   let newest: Video | undefined;
   const videos = catalogue.videos.filter((video, index) => {
     if (hidden.has(video.folderPath) || trashed.has(video.uri)) return false;
-    shows[index] = 1;
+    mask[index] = 1;
     if (!newest || video.dateAdded > newest.dateAdded) newest = video;
     return true;
   });
-  const view = {
-    trashed,
-    hidden,
-    shows,
-    newest,
-    folders: sorted(foldersOf(videos), usualSort('name')),
-  };
-  lastViews.set(catalogue, view);
-  return view;
+  const visible = { trashed, hidden, mask, videos, newest };
+  lastVisible.set(catalogue, visible);
+  return visible;
 }
 
 export function videosInView(catalogue: Catalogue, sort: Sort, concealed: Concealed): Video[] {
-  return videosBy(catalogue, sort, viewOf(catalogue, concealed).shows);
+  return videosBy(catalogue, sort, visibleVideos(catalogue, concealed).mask);
 }
 
-/** A hidden folder's too. */
+/** A hidden folder's too. By name, episodes follow their numbers whoever released them. */
 export function videosInFolder(
   catalogue: Catalogue,
   path: string,
   sort: Sort,
   trashed: Keys,
 ): Video[] {
-  return videosBy(catalogue, sort).filter(
-    (video) => video.folderPath === path && !trashed.has(video.uri),
-  );
+  const isListed = (video: Video): boolean => video.folderPath === path && !trashed.has(video.uri);
+  if (sort.key !== 'name') return videosBy(catalogue, sort).filter(isListed);
+  const byName = groupEpisodes(catalogue.videos.filter(isListed));
+  return sort.descending ? byName.reverse() : byName;
 }
 
-export function searchVideos(videos: readonly Video[], query: string): Video[] {
+/** A video that `searchTexts` lacks is found by its file's name alone. */
+export function searchVideos(
+  videos: readonly Video[],
+  query: string,
+  searchTexts?: ReadonlyMap<Video, string>,
+): Video[] {
   const matches = matcherFor(query);
-  return videos.filter((video) => matches(video.foldedTitle));
+  return videos.filter((video) => matches(searchTexts?.get(video) ?? video.foldedTitle));
 }

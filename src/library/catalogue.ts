@@ -39,18 +39,18 @@ export function changedVideos(known: Catalogue, rows: readonly IndexedVideo[]): 
   return changed || found.size !== byPath.size ? [...found.values()] : null;
 }
 
-/** `shows` leaves out each video whose place in it holds 0. */
+/** `mask` leaves out each video whose place in it holds 0. */
 export function videosBy(
   { videos, orders }: Catalogue,
   { key, descending }: Sort,
-  shows?: Uint8Array,
+  mask?: Uint8Array,
 ): Video[] {
   const order = key === 'name' ? null : orders[key];
   const ordered: Video[] = [];
   for (let step = 0; step < videos.length; step++) {
     const place = descending ? videos.length - 1 - step : step;
     const index = order ? order[place]! : place;
-    if (!shows || shows[index]) ordered.push(videos[index]!);
+    if (!mask || mask[index]) ordered.push(videos[index]!);
   }
   return ordered;
 }

@@ -1,3 +1,4 @@
+import { AppState } from 'react-native';
 import { createStore } from 'zustand';
 
 import { mediaIndex } from '@/device/media-index';
@@ -8,7 +9,8 @@ import { firstScreenOf, frontPageOf, withoutConcealed, type FrontPage } from './
 import { history } from './history';
 import { canSeeVideos, library } from './library';
 import { librarySort } from './library-sort';
-import { halfWatched } from './progress';
+import { importNames } from './names/video-names';
+import { indexNames, nameIndex } from './series/current-name-index';
 import { concealed, onVisibilityChanged } from './visibility';
 
 /** Null until its cache or the catalogue has been read. */
@@ -21,28 +23,40 @@ export async function showCachedFrontPage(): Promise<boolean> {
     frontPageCache.read(),
   ]);
   if (!page || !access || !canSeeVideos(access) || frontPage.getState()) return false;
+  importNames(page.names ?? []);
   library.setState({ access });
   frontPage.setState(withoutConcealed(page, concealed()), true);
   return true;
 }
 
+/** The history is left to the Library screen, so that saving a position costs no pass over it. */
 export function followCatalogue(): void {
-  library.subscribe((now, before) => now.catalogue !== before.catalogue && refresh());
-  librarySort.subscribe(refresh);
-  favourites.subscribe(refresh);
-  onVisibilityChanged(refresh);
+  indexNames();
+  library.subscribe((now, before) => now.catalogue !== before.catalogue && refreshFrontPage());
+  nameIndex.subscribe(refreshFrontPage);
+  librarySort.subscribe(refreshFrontPage);
+  favourites.subscribe(refreshFrontPage);
+  onVisibilityChanged(refreshFrontPage);
+  // The app may be ended from the player, and its next start should know what is up next.
+  AppState.addEventListener('change', (state) => state === 'background' && refreshFrontPage());
 }
 
-function refresh(): void {
+export function refreshFrontPage(): void {
   const { catalogue } = library.getState();
-  if (!catalogue)
-    return frontPage.setState((page) => page && withoutConcealed(page, concealed()), true);
-  const page = frontPageOf(catalogue, {
+  const index = nameIndex.getState();
+  const shown = frontPage.getState();
+  // A page made without the index would take what is up next off the screen for a moment.
+  const keepsCachedSeries = !index && shown?.names !== undefined && catalogue?.videos.length !== 0;
+  if (!catalogue || keepsCachedSeries)
+    return frontPage.setState(shown && withoutConcealed(shown, concealed()), true);
+  const inputs = {
     ...concealed(),
     sort: librarySort.getState(),
     starred: favourites.all(),
-    halfWatched: halfWatched(history.all()).map(({ uri }) => uri),
-  });
+    states: history.all(),
+    index,
+  };
+  const page = frontPageOf(catalogue, inputs);
   frontPage.setState(page, true);
-  void frontPageCache.write(firstScreenOf(page));
+  void frontPageCache.write(firstScreenOf(page, inputs));
 }

@@ -1,13 +1,28 @@
 import * as v from 'valibot';
 
-import { isInView, videosInView, viewOf, type Concealed, type Keys } from './browse';
-import { isMissingFrom, type Catalogue } from './catalogue';
+import {
+  isInView,
+  videosInView,
+  visibleVideos,
+  type Concealed,
+  type Keys,
+  type VisibleVideos,
+} from './browse';
+import { isMissingFrom, videoAt, type Catalogue } from './catalogue';
+import { foldersOf, type Folder } from './folders';
+import type { PlaybackState } from './history';
+import { isNameEntries, type NameEntry } from './names/parsed-name';
+import { exportNames } from './names/video-names';
 import type { Playable } from './playable';
-import { resorted, type Sort } from './sorting';
+import { continueWatching, isInProgress } from './progress';
+import type { NameIndex } from './series/name-index';
+import { playedEpisodes, upNextOf } from './series/up-next';
+import { resorted, sorted, usualSort, type Sort } from './sorting';
 import type { Video } from './video';
 
-const MOST_FAVOURITES = 12;
+const MAX_FAVOURITES = 12;
 const FOLDERS_ON_FIRST_SCREEN = 24;
+const CONTINUING_ON_FIRST_SCREEN = 8;
 
 const playable = v.object({ uri: v.string(), title: v.string() });
 
@@ -17,37 +32,78 @@ export const frontPageSchema = v.object({
       path: v.string(),
       name: v.string(),
       videoCount: v.number(),
+      watchedCount: v.number(),
       coverUris: v.array(v.string()),
     }),
   ),
   favourites: v.array(playable),
   newest: v.nullable(playable),
-  /** Half-watched videos that are not on the device now. */
+  upNext: v.array(v.object({ ...playable.entries, lastPlayedAt: v.number() })),
+  /** Unfinished videos that are not on the device now. */
   missing: v.array(v.string()),
+  /** Only in the cached page, which is shown before any name has been parsed. */
+  names: v.optional(v.custom<NameEntry[]>(isNameEntries)),
 });
 
 /** What the start screen needs of the catalogue. It is small, so it can be shown long before that. */
 export type FrontPage = v.InferOutput<typeof frontPageSchema>;
 export type FolderSummary = FrontPage['folders'][number];
 
-export interface Choices extends Concealed {
+export interface FrontPageInputs extends Concealed {
   sort: Sort;
   starred: Keys;
-  halfWatched: readonly string[];
+  states: ReadonlyMap<string, PlaybackState>;
+  index: NameIndex | null;
 }
 
-export function frontPageOf(catalogue: Catalogue, choices: Choices): FrontPage {
-  const { folders, newest } = viewOf(catalogue, choices);
+interface Unsorted extends Pick<FrontPage, 'upNext' | 'missing'> {
+  folders: Folder[];
+}
+
+const lastUnsorted = new WeakMap<
+  VisibleVideos,
+  Unsorted & Pick<FrontPageInputs, 'states' | 'index'>
+>();
+
+/** The parts that no sort changes, kept so that a sort stays quick. */
+function unsortedOf(catalogue: Catalogue, inputs: FrontPageInputs): Unsorted {
+  const { states, index } = inputs;
+  const visible = visibleVideos(catalogue, inputs);
+  const last = lastUnsorted.get(visible);
+  if (last?.states === states && last.index === index) return last;
+
+  const isAvailable = ({ uri }: Video): boolean =>
+    isInView(uri, inputs) && videoAt(catalogue, uri) !== undefined;
+  const folders = foldersOf(
+    visible.videos,
+    index?.showByFolder,
+    ({ uri }) => states.get(uri)?.watched,
+  );
+  const unsorted = {
+    folders: sorted(folders, usualSort('name')),
+    upNext: index ? upNextOf(playedEpisodes(catalogue, states), index, isAvailable) : [],
+    missing: [...states.keys()].filter(
+      (uri) => isInProgress(states.get(uri)) && isMissingFrom(catalogue, uri),
+    ),
+  };
+  lastUnsorted.set(visible, { ...unsorted, states, index });
+  return unsorted;
+}
+
+export function frontPageOf(catalogue: Catalogue, inputs: FrontPageInputs): FrontPage {
+  const { folders, upNext, missing } = unsortedOf(catalogue, inputs);
+  const { newest } = visibleVideos(catalogue, inputs);
   const starred: Playable[] = [];
-  const videos = choices.starred.size === 0 ? [] : videosInView(catalogue, choices.sort, choices);
-  for (let index = 0; index < videos.length && starred.length < MOST_FAVOURITES; index++) {
-    if (choices.starred.has(videos[index]!.uri)) starred.push(playableOf(videos[index]!));
+  const videos = inputs.starred.size === 0 ? [] : videosInView(catalogue, inputs.sort, inputs);
+  for (let index = 0; index < videos.length && starred.length < MAX_FAVOURITES; index++) {
+    if (inputs.starred.has(videos[index]!.uri)) starred.push(playableOf(videos[index]!));
   }
   return {
-    folders: resorted(folders, choices.sort),
+    folders: resorted(folders, inputs.sort),
     favourites: starred,
     newest: newest ? playableOf(newest) : null,
-    missing: choices.halfWatched.filter((uri) => isMissingFrom(catalogue, uri)),
+    upNext,
+    missing,
   };
 }
 
@@ -55,19 +111,28 @@ function playableOf({ uri, title }: Video): Playable {
   return { uri, title };
 }
 
-export function firstScreenOf(page: FrontPage): FrontPage {
-  return { ...page, folders: page.folders.slice(0, FOLDERS_ON_FIRST_SCREEN) };
+/** The page to cache, with the names that the next start will show first. */
+export function firstScreenOf(page: FrontPage, inputs: FrontPageInputs): FrontPage {
+  const continuing = continueWatching(inputs.states, page.upNext)
+    .filter(({ uri }) => isInView(uri, inputs) && !page.missing.includes(uri))
+    .slice(0, CONTINUING_ON_FIRST_SCREEN);
+  return {
+    ...page,
+    folders: page.folders.slice(0, FOLDERS_ON_FIRST_SCREEN),
+    names: exportNames([...continuing, ...page.favourites, ...(page.newest ? [page.newest] : [])]),
+  };
 }
 
 /** A cached page may be older than the viewer's last act, and must not show what they concealed. */
 export function withoutConcealed(page: FrontPage, concealed: Concealed): FrontPage {
-  const shows = (uri: string): boolean => isInView(uri, concealed);
+  const isVisible = (uri: string): boolean => isInView(uri, concealed);
   return {
     ...page,
     folders: page.folders
       .filter(({ path }) => !concealed.hidden.has(path))
-      .map((folder) => ({ ...folder, coverUris: folder.coverUris.filter(shows) })),
-    favourites: page.favourites.filter(({ uri }) => shows(uri)),
-    newest: page.newest && shows(page.newest.uri) ? page.newest : null,
+      .map((folder) => ({ ...folder, coverUris: folder.coverUris.filter(isVisible) })),
+    favourites: page.favourites.filter(({ uri }) => isVisible(uri)),
+    upNext: page.upNext.filter(({ uri }) => isVisible(uri)),
+    newest: page.newest && isVisible(page.newest.uri) ? page.newest : null,
   };
 }

@@ -9,7 +9,7 @@ import { isVideoVisible } from './visibility';
 // Each costs a call to the system, and a card that is out takes all of its videos with it.
 const MOST_TRIED = 20;
 
-async function canOpen(uri: string): Promise<boolean> {
+export async function canOpen(uri: string): Promise<boolean> {
   if (isStream(uri)) return true;
   const file = await files.open(uri).catch(() => null);
   file?.close();
@@ -20,8 +20,9 @@ async function canOpen(uri: string): Promise<boolean> {
 export async function lastVideo(): Promise<Playable | null> {
   const latestFirst = [...history.all()].sort(([, a], [, b]) => b.lastPlayedAt - a.lastPlayedAt);
   let tried = 0;
-  for (const [uri, { title }] of latestFirst) {
-    if (!isVideoVisible(uri)) continue;
+  for (const [uri, { title, lastPlayedAt }] of latestFirst) {
+    // A date of 0 marks a video that was only ticked by hand.
+    if (lastPlayedAt === 0 || !isVideoVisible(uri)) continue;
     // The history's title is from before any rename.
     const path = filePath(uri);
     if (await canOpen(uri)) return { uri, title: path === null ? title : titleOfFile(path) };

@@ -103,3 +103,7 @@ export const hardwareKeys = {
 export const backlight = { systemLevel: async () => phone.systemBrightness };
 
 export const gestureEdges = { measure: async () => phone.gestureEdges };
+
+export const shareSheet = {
+  shareVideos: async (contentUris: string[]) => void phone.sharedVideos.push(contentUris),
+};

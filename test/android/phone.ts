@@ -33,6 +33,7 @@ function freshState() {
     },
     deletionPrompts: 0,
     settingsOpened: [] as string[],
+    sharedVideos: [] as string[][],
     shared: [] as { name: string; mimeType: string; text: string }[],
 
     connected: true,

@@ -21,7 +21,7 @@ export interface Menu {
   actions: (MenuAction | false | undefined)[];
 }
 
-interface MenuAction {
+export interface MenuAction {
   label: string;
   icon: IconName;
   destructive?: boolean;

@@ -9,6 +9,9 @@ import { space } from '@/theme/tokens';
 import { LibraryVideoRow } from './library-rows';
 import { useListFrame } from './list-frame';
 import { PinnedBar } from './pinned-bar';
+import { playInFolder } from './play-from-library';
+import { SelectionBar } from './selection-bar';
+import { useSelection } from './use-selection';
 
 /** Any line of the list but a video. Blocks of one type are recycled into each other. */
 export interface Block {
@@ -26,13 +29,14 @@ interface Props {
   bar(isOverPicture: boolean): ReactNode;
   banner?: { height: number; element: ReactElement };
   /** Under the banner. */
-  lead?: ReactNode;
+  header?: ReactNode;
   lines: readonly Line[];
   namesFolders?: boolean;
   /** A new value starts the list again from its top. */
   listKey?: string;
   /** After the lines, or in place of them. */
-  tail: ReactElement | null;
+  footer: ReactElement | null;
+  onPlay?(video: Playable): void;
   bottomInset?: number;
 }
 
@@ -40,11 +44,12 @@ interface Props {
 export function BannerList({
   bar,
   banner,
-  lead,
+  header,
   lines,
   namesFolders,
   listKey = '',
-  tail,
+  footer,
+  onPlay = playInFolder,
   bottomInset = 0,
 }: Props): ReactElement {
   const { colors } = useScopedTheme();
@@ -55,13 +60,17 @@ export function BannerList({
     () => list.current?.scrollToOffset({ offset: 0, animated: false, skipFirstItemOffset: true }),
     [listKey],
   );
+  const selection = useSelection(lines.filter((line) => 'uri' in line));
+  const isSelecting = selection.videos.length > 0;
   const isOverPicture = banner !== undefined && !isPastPicture;
   // The bar turns solid before the banner's own text can slide under its name.
   const pictureEnd = Math.max(space.sm, (banner?.height ?? 0) - barHeight - TITLE_CLEARANCE);
 
   return (
     <View role="main" style={[styles.screen, { backgroundColor: colors.page }]}>
-      <PinnedBar isOverPicture={isOverPicture}>{bar(isOverPicture)}</PinnedBar>
+      <PinnedBar isOverPicture={isOverPicture}>
+        {isSelecting ? <SelectionBar selection={selection} /> : bar(isOverPicture)}
+      </PinnedBar>
       <FlashList
         ref={list}
         data={lines}
@@ -72,15 +81,24 @@ export function BannerList({
           layout.span = 'uri' in line || line.type === 'folder' ? 1 : columns;
         }}
         renderItem={({ item }) =>
-          'uri' in item ? <LibraryVideoRow video={item} namesFolder={namesFolders} /> : item.element
+          'uri' in item ? (
+            <LibraryVideoRow
+              video={item}
+              namesFolder={namesFolders}
+              selection={selection}
+              onPlay={onPlay}
+            />
+          ) : (
+            item.element
+          )
         }
         ListHeaderComponent={
           <>
             {banner?.element ?? <View style={{ height: barHeight }} />}
-            {lead}
+            {header}
           </>
         }
-        ListFooterComponent={tail}
+        ListFooterComponent={footer}
         contentContainerStyle={{ paddingHorizontal: side, paddingBottom: bottomInset + space.lg }}
         maintainVisibleContentPosition={NO_ANCHOR}
         keyboardShouldPersistTaps="handled"

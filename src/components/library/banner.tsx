@@ -3,6 +3,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Label } from '@/components/kit/label';
+import { MiddleCutLabel } from '@/components/video/middle-cut-label';
 import { useTranslator } from '@/i18n/translator';
 import { DarkScope, useScopedTheme } from '@/theme/theme';
 import { overPicture, radius, space } from '@/theme/tokens';
@@ -23,8 +24,8 @@ interface Props {
 /** Artwork from edge to edge, with a title and buttons over its foot. */
 export function Banner({ height, picture, kicker, title, children }: Props): ReactElement {
   const { colors, shade } = useScopedTheme();
-  const { side, barHeight, columns } = useListFrame();
-  const isWide = columns > 1;
+  const { side, barHeight, columns, isLow } = useListFrame();
+  const isWide = columns > 1 && !isLow;
   // Black cannot fade to a light page without turning grey, so there the banner gets corners.
   const isLight = shade === 'light';
   return (
@@ -38,7 +39,13 @@ export function Banner({ height, picture, kicker, title, children }: Props): Rea
       <DarkScope>
         {picture}
         {isWide && <SideScrim fadesTo={isLight ? undefined : colors.page} />}
-        <View style={[styles.foot, { paddingHorizontal: side + space.gutter }]}>
+        <View
+          style={[
+            styles.foot,
+            isLow && styles.inOneLine,
+            { paddingHorizontal: side + space.gutter },
+          ]}
+        >
           {!isWide && (
             <LinearGradient
               colors={[...SCRIM, isLight ? SCRIM[2] : colors.page]}
@@ -46,13 +53,19 @@ export function Banner({ height, picture, kicker, title, children }: Props): Rea
               style={styles.scrim}
             />
           )}
-          <Label variant="kicker" color={overPicture.text} numberOfLines={1}>
-            {kicker}
-          </Label>
-          <Label role="heading" variant="display" color={overPicture.text} numberOfLines={2}>
-            {title}
-          </Label>
-          {children}
+          <View style={[styles.words, isLow && styles.half]}>
+            <Label variant="kicker" color={overPicture.text} numberOfLines={1}>
+              {kicker}
+            </Label>
+            <MiddleCutLabel
+              role="heading"
+              text={title}
+              variant={isLow ? 'heading' : 'display'}
+              color={overPicture.text}
+              numberOfLines={isLow ? 1 : 2}
+            />
+          </View>
+          <View style={isLow ? styles.beside : undefined}>{children}</View>
         </View>
       </DarkScope>
     </View>
@@ -69,13 +82,13 @@ function SideScrim({ fadesTo }: { fadesTo: string | undefined }): ReactElement {
         locations={[0.2, 0.58, 1]}
         start={{ x, y: 0.5 }}
         end={{ x: 1 - x, y: 0.5 }}
-        style={StyleSheet.absoluteFill}
+        style={styles.sideScrim}
       />
       {fadesTo && (
         <LinearGradient
           colors={[SCRIM[0], fadesTo]}
           locations={[0.6, 1]}
-          style={StyleSheet.absoluteFill}
+          style={styles.sideScrim}
         />
       )}
     </>
@@ -85,6 +98,11 @@ function SideScrim({ fadesTo }: { fadesTo: string | undefined }): ReactElement {
 const styles = StyleSheet.create({
   banner: { justifyContent: 'flex-end', overflow: 'hidden', marginBottom: space.sm },
   cornered: { borderBottomStartRadius: radius.sheet, borderBottomEndRadius: radius.sheet },
-  foot: { alignItems: 'flex-start', gap: space.xs, paddingBottom: space.md },
-  scrim: { position: 'absolute', top: -80, bottom: 0, start: 0, end: 0 },
+  foot: { gap: space.sm, paddingBottom: space.md, pointerEvents: 'box-none' },
+  inOneLine: { flexDirection: 'row', alignItems: 'center', gap: space.gutter },
+  words: { alignItems: 'flex-start', gap: space.xs, pointerEvents: 'none' },
+  half: { flex: 1 },
+  beside: { flexBasis: '42%', alignItems: 'flex-end' },
+  scrim: { position: 'absolute', top: -80, bottom: 0, start: 0, end: 0, pointerEvents: 'none' },
+  sideScrim: { position: 'absolute', inset: 0, pointerEvents: 'none' },
 });

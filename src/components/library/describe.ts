@@ -1,9 +1,8 @@
 import { timeText } from '@/components/video/time-text';
 import type { Translate, Translator } from '@/i18n/translator';
-import { isBuiltInStorage } from '@/library/folder-names';
+import { folderTitle, isBuiltInStorage } from '@/library/folder-names';
 import type { PlaybackState } from '@/library/history';
-import { isHalfWatched } from '@/library/progress';
-import { nameOf } from '@/util/paths';
+import { isInProgress } from '@/library/progress';
 
 const MEGABYTE = 1e6;
 const GIGABYTE = 1e9;
@@ -15,7 +14,7 @@ export function facts(...parts: (string | false | undefined)[]): string {
   return parts.filter(Boolean).join(' · ');
 }
 
-export function folderName(t: Translate, path: string, name = nameOf(path)): string {
+export function folderName(t: Translate, path: string, name = folderTitle(path)): string {
   return isBuiltInStorage(path) ? t('library.builtInStorage') : name;
 }
 
@@ -40,7 +39,18 @@ export function progressText(
   saved: PlaybackState | undefined,
 ): string | undefined {
   const { t } = translator;
-  if (saved?.finished) return t('video.watched');
-  if (!isHalfWatched(saved) || saved.durationMs === 0) return undefined;
+  if (!saved?.durationMs || !isInProgress(saved))
+    return saved?.watched ? t('video.watched') : undefined;
   return t('library.timeLeft', { time: timeText(translator, saved.durationMs - saved.positionMs) });
+}
+
+/** Nothing for a folder that has not been started, where it would only repeat the count. */
+export function watchedText(
+  t: Translate,
+  videoCount: number,
+  watchedCount: number,
+): string | undefined {
+  if (watchedCount === 0) return undefined;
+  const count = videoCount - watchedCount;
+  return count === 0 ? t('video.watched') : t('library.unwatched', { count });
 }

@@ -8,6 +8,9 @@ import { useTranslator } from '@/i18n/translator';
 import { useScopedTheme } from '@/theme/theme';
 import { space } from '@/theme/tokens';
 
+import { OpenButtons } from './library-header';
+import { useListFrame } from './list-frame';
+
 const WORDMARK = ['Offline', 'Video Player'];
 
 export interface Filter {
@@ -33,6 +36,7 @@ export function LibraryBar({
 }: Props): ReactElement {
   const { t } = useTranslator();
   const { colors } = useScopedTheme();
+  const { isLow } = useListFrame();
   const disc = isOverPicture ? 'overPicture' : 'tonal';
   const { query, starredOnly } = filter;
   const search = (text: string | null): void => onFilter({ starredOnly, query: text });
@@ -54,6 +58,7 @@ export function LibraryBar({
               </Label>
             ))}
           </View>
+          {isLow && <OpenButtons style={styles.open} />}
           <RoundButton
             icon="search"
             disc={disc}
@@ -106,5 +111,6 @@ export function LibraryBar({
 const styles = StyleSheet.create({
   name: { flex: 1, alignItems: 'flex-start', paddingStart: space.md },
   word: { fontSize: 17, lineHeight: 19 },
+  open: { flexShrink: 1, marginEnd: space.sm },
   field: { flex: 1, marginEnd: space.xs },
 });

@@ -1,31 +1,43 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
 
-import { RoundButton } from '@/components/kit/round-button';
+import { Icon } from '@/components/kit/icon';
 import { showMenu } from '@/components/kit/menu';
+import { RoundButton } from '@/components/kit/round-button';
 import { Collage } from '@/components/video/collage';
-import { PictureRow, ROW_PICTURE } from '@/components/video/picture-row';
 import { ListedVideo } from '@/components/video/listed-video';
+import { PictureRow, ROW_PICTURE } from '@/components/video/picture-row';
+import { useVideoName } from '@/components/video/use-video-name';
 import { useTranslator } from '@/i18n/translator';
 import type { FolderSummary } from '@/library/front-page';
 import { history } from '@/library/history';
 import { useVideo } from '@/library/library';
+import { fullTitle } from '@/library/names/parsed-name';
 import type { Playable } from '@/library/playable';
 import { useRecord } from '@/storage/stored-collection';
+import { useScopedTheme } from '@/theme/theme';
+import { TOUCH_TARGET } from '@/theme/tokens';
 
-import { dateText, facts, folderName, progressText, sizeText } from './describe';
+import { dateText, facts, folderName, progressText, sizeText, watchedText } from './describe';
 import { folderId } from './folder-id';
 import { useFolderMenu } from './use-folder-menu';
+import type { Selection } from './use-selection';
 import { videoMenu } from './video-menu';
-import { watchInFolder } from './watch-folder';
+
+interface MenuButtonProps {
+  title: string;
+  disc?: 'none' | 'overPicture';
+  onPress(): void;
+}
 
 /** Opens the same menu as a long press, for a keyboard, a D-pad or a screen reader. */
-function MenuButton({ title, onPress }: { title: string; onPress(): void }): ReactElement {
+export function MenuButton({ title, disc = 'none', onPress }: MenuButtonProps): ReactElement {
   const { t } = useTranslator();
   return (
     <RoundButton
       icon="more-vert"
-      disc="none"
+      disc={disc}
       size={36}
       label={t('common.optionsFor', { title })}
       onPress={onPress}
@@ -34,45 +46,78 @@ function MenuButton({ title, onPress }: { title: string; onPress(): void }): Rea
 }
 
 interface VideoProps {
-  video: Playable;
+  video: Playable & { isUpNext?: boolean };
   /** For lists that mix folders. */
   namesFolder?: boolean;
+  selection: Selection;
+  onPlay(video: Playable): void;
 }
 
-export function LibraryVideoRow({ video, namesFolder }: VideoProps): ReactElement {
+export function LibraryVideoRow({
+  video,
+  namesFolder,
+  selection,
+  onPlay,
+}: VideoProps): ReactElement {
   const translator = useTranslator();
   const { t } = translator;
+  const { colors } = useScopedTheme();
   const file = useVideo(video.uri);
-  const progress = progressText(translator, useRecord(history, video.uri));
-  const title = file?.title ?? video.title;
+  const entry = file ?? video;
+  const title = fullTitle(useVideoName(entry));
+  const saved = useRecord(history, video.uri);
+  const progress = video.isUpNext ? t('library.upNext') : progressText(translator, saved);
+  const size = file && sizeText(translator, file.sizeBytes);
   const detail = namesFolder
-    ? facts(
-        progress ?? (file && sizeText(translator, file.sizeBytes)),
-        file && folderName(t, file.folderPath),
-      )
-    : file &&
-      facts(sizeText(translator, file.sizeBytes), progress ?? dateText(translator, file.dateAdded));
-  const entry = { uri: video.uri, title };
+    ? facts(progress ?? size, file && folderName(t, file.folderPath))
+    : file && facts(size, progress ?? dateText(translator, file.dateAdded));
+  const toggle = (): void => selection.toggle(video.uri);
+
+  if (selection.videos.length > 0) {
+    const isSelected = selection.has(video.uri);
+    return (
+      <ListedVideo
+        video={entry}
+        detail={detail}
+        role="checkbox"
+        aria-checked={isSelected}
+        style={isSelected && { backgroundColor: colors.tile }}
+        onPress={toggle}
+        mark={
+          <View style={styles.tick}>
+            <Icon
+              name={isSelected ? 'check-circle' : 'radio-button-unchecked'}
+              color={isSelected ? colors.accent : colors.muted}
+            />
+          </View>
+        }
+      />
+    );
+  }
+  const openMenu = (): void => showMenu(videoMenu(t, entry, toggle));
   return (
     <ListedVideo
       video={entry}
       detail={detail}
-      onPress={() => watchInFolder(entry)}
-      onLongPress={() => showMenu(videoMenu(t, entry))}
-      trailing={<MenuButton title={title} onPress={() => showMenu(videoMenu(t, entry))} />}
+      onPress={() => onPlay(entry)}
+      onLongPress={openMenu}
+      trailing={<MenuButton title={title} onPress={openMenu} />}
     />
   );
 }
 
 export function FolderRow({ folder }: { folder: FolderSummary }): ReactElement {
   const { t } = useTranslator();
-  const { path } = folder;
-  const showFolderMenu = useFolderMenu(path);
+  const { path, videoCount, watchedCount } = folder;
   const title = folderName(t, path, folder.name);
+  const showFolderMenu = useFolderMenu(path, title);
   return (
     <PictureRow
       title={title}
-      detail={t('playlists.count', { count: folder.videoCount })}
+      detail={facts(
+        t('playlists.count', { count: videoCount }),
+        watchedText(t, videoCount, watchedCount),
+      )}
       picture={<Collage uris={folder.coverUris} style={ROW_PICTURE} />}
       onPress={() => router.push({ pathname: '/folder', params: { id: folderId(path) } })}
       onLongPress={showFolderMenu}
@@ -80,3 +125,5 @@ export function FolderRow({ folder }: { folder: FolderSummary }): ReactElement {
     />
   );
 }
+
+const styles = StyleSheet.create({ tick: { width: TOUCH_TARGET - 12, alignItems: 'center' } });

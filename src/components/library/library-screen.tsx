@@ -5,19 +5,23 @@ import { useStore } from 'zustand';
 import { EmptyState } from '@/components/kit/empty-state';
 import { showMenu } from '@/components/kit/menu';
 import { backButton } from '@/device/back-button';
-import { useTranslator } from '@/i18n/translator';
+import { useTranslator, type Translate } from '@/i18n/translator';
 import { frontPage } from '@/library/current-front-page';
+import { librarySort } from '@/library/library-sort';
+import type { Continuable } from '@/library/progress';
 import { loadCatalogue } from '@/library/start-library';
 import { useScopedTheme } from '@/theme/theme';
 
 import { BannerList } from './banner-list';
+import { facts } from './describe';
 import { EmptyLibrary } from './empty-library';
 import { FeaturedVideo } from './featured-video';
 import { frontPageLines, SectionHeading } from './front-page-lines';
 import { LibraryBar, type Filter } from './library-bar';
-import { LibraryLead } from './library-lead';
+import { LibraryHeader } from './library-header';
 import { useListFrame } from './list-frame';
-import { OrderChoices } from './order-choices';
+import { playInFavourites, playInFolder } from './play-from-library';
+import { SortSheet } from './sort-sheet';
 import { useContinueWatching, useFilteredVideos } from './use-library-lists';
 import { useTrashExpiry } from './use-trash-expiry';
 
@@ -33,7 +37,8 @@ export function LibraryScreen(): ReactElement {
   const [isSorting, setSorting] = useState(false);
   const [isUnfolded, setUnfolded] = useState(false);
   const page = useStore(frontPage);
-  const continuing = useContinueWatching(page);
+  const sort = useStore(librarySort);
+  const [latest, ...continuing] = useContinueWatching(page);
   const filtered = useFilteredVideos(filter);
   const isFiltering = filter.query !== null || filter.starredOnly;
   const isFocused = useIsFocused();
@@ -69,7 +74,7 @@ export function LibraryScreen(): ReactElement {
     />
   );
 
-  const featured = continuing[0] ?? page?.newest;
+  const featured = latest ?? page?.newest;
   const height = bannerHeight(BANNER_SHARE[look], 260, 380);
   const folded = continuing.slice(0, Math.ceil(CONTINUING_AT_FIRST / columns) * columns);
   const fold = {
@@ -84,9 +89,10 @@ export function LibraryScreen(): ReactElement {
           bar={bar}
           namesFolders
           listKey={JSON.stringify(filter)}
-          lead={filter.starredOnly && <SectionHeading title={t('library.favourites')} />}
+          header={filter.starredOnly && <SectionHeading title={t('library.favourites')} />}
           lines={filtered ?? []}
-          tail={
+          onPlay={filter.starredOnly ? playInFavourites : playInFolder}
+          footer={
             filtered?.length ? null : filtered && page?.folders.length ? (
               <NoMatches query={filter.query} />
             ) : (
@@ -100,10 +106,19 @@ export function LibraryScreen(): ReactElement {
           namesFolders
           banner={
             featured
-              ? { height, element: <FeaturedVideo video={featured} height={height} /> }
+              ? {
+                  height,
+                  element: (
+                    <FeaturedVideo
+                      video={featured}
+                      kicker={kickerOf(t, latest, continuing.length > 0)}
+                      height={height}
+                    />
+                  ),
+                }
               : undefined
           }
-          lead={<LibraryLead />}
+          header={<LibraryHeader />}
           lines={
             page
               ? frontPageLines(t, {
@@ -114,12 +129,21 @@ export function LibraryScreen(): ReactElement {
                 })
               : []
           }
-          tail={page?.folders.length ? null : <EmptyLibrary />}
+          footer={page?.folders.length ? null : <EmptyLibrary />}
         />
       )}
-      {isSorting && <OrderChoices onClose={() => setSorting(false)} />}
+      {isSorting && (
+        <SortSheet sort={sort} onChange={librarySort.set} onClose={() => setSorting(false)} />
+      )}
     </>
   );
+}
+
+/** With no rows to follow it, the banner is all of Continue Watching. */
+function kickerOf(t: Translate, latest: Continuable | undefined, hasRows: boolean): string {
+  if (!latest) return t('library.newest');
+  if (hasRows) return t(latest.isUpNext ? 'library.upNext' : 'library.lastWatched');
+  return facts(t('library.continue'), latest.isUpNext && t('library.upNext'));
 }
 
 function NoMatches({ query }: Pick<Filter, 'query'>): ReactElement {
@@ -128,7 +152,7 @@ function NoMatches({ query }: Pick<Filter, 'query'>): ReactElement {
   return (
     <EmptyState
       icon="star-border"
-      title={t('library.noMatches')}
+      title={t('library.noFavourites')}
       hint={t('library.noFavouritesHint')}
     />
   );

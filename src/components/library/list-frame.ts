@@ -5,7 +5,7 @@ import { MAX_CONTENT_WIDTH, SIDEWAYS_PHONE_BELOW, space, TOUCH_TARGET } from '@/
 import { clamp } from '@/util/numbers';
 
 const TWO_COLUMNS_FROM = 700;
-const SIDEWAYS_BANNER = 208;
+const SIDEWAYS_BANNER = 128;
 
 interface ListFrame {
   /** The margin that centres the content and clears a cut-out. */
@@ -13,6 +13,8 @@ interface ListFrame {
   /** The pinned bar with the status bar above it. */
   barHeight: number;
   columns: number;
+  /** A phone on its side, where the banner must leave room for a row. */
+  isLow: boolean;
   /** A share of the window's height within limits, plus the status bar. */
   bannerHeight(share: number, least: number, most: number): number;
 }
@@ -21,11 +23,13 @@ export function useListFrame(): ListFrame {
   const { width, height } = useWindowDimensions();
   const { top, left, right } = useSafeAreaInsets();
   const side = Math.max(left, right, (width - MAX_CONTENT_WIDTH) / 2);
+  const isLow = height < SIDEWAYS_PHONE_BELOW;
   return {
     side,
+    isLow,
     barHeight: top + TOUCH_TARGET + 2 * space.sm,
     columns: width - 2 * side >= TWO_COLUMNS_FROM ? 2 : 1,
     bannerHeight: (share, least, most) =>
-      top + (height < SIDEWAYS_PHONE_BELOW ? SIDEWAYS_BANNER : clamp(height * share, least, most)),
+      top + (isLow ? SIDEWAYS_BANNER : clamp(height * share, least, most)),
   };
 }

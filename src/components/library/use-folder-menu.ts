@@ -3,10 +3,9 @@ import { showMessage } from '@/components/kit/messages';
 import { useTranslator } from '@/i18n/translator';
 import { hiddenFolders } from '@/library/hidden-folders';
 
-import { folderName } from './describe';
-import { watchFolder } from './watch-folder';
+import { playFolder } from './play-from-library';
 
-export function useFolderMenu(path: string, onHidden?: () => void): () => void {
+export function useFolderMenu(path: string, title: string, onHidden?: () => void): () => void {
   const { t } = useTranslator();
 
   function hide(): void {
@@ -20,13 +19,13 @@ export function useFolderMenu(path: string, onHidden?: () => void): () => void {
 
   return () =>
     showMenu({
-      title: folderName(t, path),
+      title,
       actions: [
-        { label: t('folder.loop'), icon: 'repeat', run: () => watchFolder(path, { loop: true }) },
+        { label: t('folder.loop'), icon: 'repeat', run: () => playFolder(path, { loop: true }) },
         {
           label: t('common.shuffle'),
           icon: 'shuffle',
-          run: () => watchFolder(path, { shuffle: true }),
+          run: () => playFolder(path, { shuffle: true }),
         },
         !hiddenFolders.get(path) && { label: t('folder.hide'), icon: 'visibility-off', run: hide },
       ],

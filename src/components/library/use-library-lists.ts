@@ -1,18 +1,23 @@
 import { useIsFocused } from 'expo-router';
-import { useMemo, useSyncExternalStore } from 'react';
+import { useEffect, useMemo, useState, useSyncExternalStore } from 'react';
+import { AppState } from 'react-native';
 import { useStore } from 'zustand';
 
 import { isInView, searchVideos, videosInView, type Concealed } from '@/library/browse';
 import { isMissingFrom } from '@/library/catalogue';
+import { refreshFrontPage } from '@/library/current-front-page';
 import { favourites } from '@/library/favourites';
 import type { FrontPage } from '@/library/front-page';
 import { hiddenFolders } from '@/library/hidden-folders';
-import { history } from '@/library/history';
+import { history, type PlaybackState } from '@/library/history';
+import { canOpen } from '@/library/last-video';
 import { library } from '@/library/library';
 import { librarySort } from '@/library/library-sort';
 import type { Playable } from '@/library/playable';
-import { halfWatched } from '@/library/progress';
+import { continueWatching, type Continuable } from '@/library/progress';
+import { nameIndex } from '@/library/series/current-name-index';
 import { trash } from '@/library/trash';
+import { isPickedFile } from '@/device/files/picked-files';
 import { useAllRecords } from '@/storage/stored-collection';
 
 import type { Filter } from './library-bar';
@@ -25,26 +30,66 @@ function useConcealed(): Concealed {
   return useMemo(() => ({ trashed, hidden }), [trashed, hidden]);
 }
 
-export function useContinueWatching(page: FrontPage | null): Playable[] {
-  // Under the player it does not listen, or every saved position would cost a pass over the history.
-  const states = useSyncExternalStore(
-    useIsFocused() ? history.subscribe : ignoreChanges,
-    history.all,
-  );
+/** Under the player it does not listen, or every saved position would cost a pass over the history. */
+export function useHistoryWhileFocused(): ReadonlyMap<string, PlaybackState> {
+  return useSyncExternalStore(useIsFocused() ? history.subscribe : ignoreChanges, history.all);
+}
+
+/** Opened through another app, whose grant may end at any time. The media index knows nothing of it. */
+function isLent(uri: string): boolean {
+  return uri.startsWith('content://') || isPickedFile(uri);
+}
+
+/** Those of the addresses that opened when the screen last came into view. */
+function useOpenable(uris: readonly string[]): readonly string[] {
+  const [openable, setOpenable] = useState<readonly string[]>([]);
+  const key = useIsFocused() && uris.length > 0 ? JSON.stringify(uris) : null;
+  useEffect(() => {
+    if (key === null) return;
+    const asked = JSON.parse(key) as string[];
+    let isCurrent = true;
+    async function check(): Promise<void> {
+      const opens = await Promise.all(asked.map(canOpen));
+      if (isCurrent) setOpenable(asked.filter((_, index) => opens[index]));
+    }
+    void check();
+    const returns = AppState.addEventListener(
+      'change',
+      (state) => state === 'active' && void check(),
+    );
+    return () => {
+      isCurrent = false;
+      returns.remove();
+    };
+  }, [key]);
+  return openable;
+}
+
+export function useContinueWatching(page: FrontPage | null): Continuable[] {
+  const states = useHistoryWhileFocused();
+  const isFocused = useIsFocused();
   const catalogue = useStore(library, (state) => state.catalogue);
   const concealed = useConcealed();
-  if (!page) return [];
-  return halfWatched(states).filter(
+  useEffect(() => {
+    if (isFocused) refreshFrontPage();
+  }, [isFocused, states]);
+
+  const present = (page ? continueWatching(states, page.upNext) : []).filter(
     ({ uri }) =>
       isInView(uri, concealed) &&
-      !(catalogue ? isMissingFrom(catalogue, uri) : page.missing.includes(uri)),
+      !(catalogue ? isMissingFrom(catalogue, uri) : page?.missing.includes(uri)),
   );
+  const openable = useOpenable(present.map(({ uri }) => uri).filter(isLent));
+  return present.filter(({ uri }) => !isLent(uri) || openable.includes(uri));
 }
 
 /** Null while nothing is filtered, or the catalogue is still loading. */
 export function useFilteredVideos({ query, starredOnly }: Filter): Playable[] | null {
   const isFiltering = query !== null || starredOnly;
   const catalogue = useStore(library, (state) => (isFiltering ? state.catalogue : null));
+  const searchTexts = useStore(nameIndex, (index) =>
+    isFiltering ? index?.searchTexts : undefined,
+  );
   const sort = useStore(librarySort);
   const starred = useAllRecords(favourites);
   const concealed = useConcealed();
@@ -53,5 +98,5 @@ export function useFilteredVideos({ query, starredOnly }: Filter): Playable[] | 
     const videos = catalogue && videosInView(catalogue, sort, concealed);
     return videos && starredOnly ? videos.filter(({ uri }) => starred.has(uri)) : videos;
   }, [catalogue, sort, concealed, starredOnly, starred]);
-  return candidates && query ? searchVideos(candidates, query) : candidates;
+  return candidates && query ? searchVideos(candidates, query, searchTexts) : candidates;
 }

@@ -1,67 +1,36 @@
 import type { Menu } from '@/components/kit/menu';
-import { showMessage } from '@/components/kit/messages';
-import { addToPlaylist } from '@/components/playlists/add-to-playlist';
 import type { Translate } from '@/i18n/translator';
-import { favourites, setFavourite } from '@/library/favourites';
+import { frontPage } from '@/library/current-front-page';
 import { history } from '@/library/history';
-import { findVideo } from '@/library/library';
+import { displayTitle } from '@/library/names/video-names';
 import type { Playable } from '@/library/playable';
-import { forgetPosition, isHalfWatched } from '@/library/progress';
-import { moveToTrash } from '@/library/trash';
-import { addToQueue, playNext } from '@/playlists/queue';
-import type { Undo } from '@/util/undo';
+import { isInProgress } from '@/library/progress';
+import { removeFromContinueWatching } from '@/library/watched';
 
-export function videoMenu(t: Translate, { uri, title }: Playable): Menu {
-  const reportQueued = (undo: Undo | null): void =>
-    showMessage(t(undo ? 'video.queued' : 'playlists.full'));
+import { showUndoable, videoActions } from './video-actions';
 
-  const entry = { uri, title };
-  // Streams and picked files have no place in the folders, so no star and no trash either.
-  const video = findVideo(uri);
-  const isStarred = favourites.get(uri);
+/** `onSelect` is given where the video is a row of a list. */
+export function videoMenu(t: Translate, video: Playable, onSelect?: () => void): Menu {
+  const title = displayTitle(video);
+  const { playNext, queue, playlist, star, watched, share, trash } = videoActions(t, [video]);
+  const isUpNext = frontPage.getState()?.upNext.some(({ uri }) => uri === video.uri);
   return {
     title,
     actions: [
-      {
-        label: t('video.playNext'),
-        icon: 'queue-play-next',
-        run: () => reportQueued(playNext([entry])),
-      },
-      {
-        label: t('video.addToQueue'),
-        icon: 'add-to-queue',
-        run: () => reportQueued(addToQueue([entry])),
-      },
-      {
-        label: t('playlists.addTo'),
-        icon: 'playlist-add',
-        run: () => addToPlaylist([entry]),
-      },
-      video && {
-        label: t(isStarred ? 'video.unstar' : 'video.star'),
-        icon: isStarred ? 'star' : 'star-border',
-        run: () => setFavourite([uri], !isStarred),
-      },
-      isHalfWatched(history.get(uri)) && {
+      playNext,
+      queue,
+      playlist,
+      star,
+      watched,
+      (isUpNext || isInProgress(history.get(video.uri))) && {
         label: t('video.forget'),
         icon: 'history-toggle-off',
         run: () =>
-          showMessage(t('playlists.removed', { title }), {
-            label: t('common.undo'),
-            onPress: forgetPosition(uri),
-          }),
+          showUndoable(t, t('playlists.removed', { title }), removeFromContinueWatching(video)),
       },
-      video && {
-        label: t('video.trash'),
-        icon: 'delete-outline',
-        destructive: true,
-        run() {
-          showMessage(t('video.trashed'), {
-            label: t('common.undo'),
-            onPress: moveToTrash([video]),
-          });
-        },
-      },
+      share,
+      onSelect && { label: t('selection.select'), icon: 'checklist', run: onSelect },
+      trash,
     ],
   };
 }

@@ -17,6 +17,8 @@ export interface RowProps extends Omit<TappableProps, 'children' | 'label'> {
   detail?: string;
   /** Controls at the row's end. They sit beside its button, so each is a stop of its own. */
   trailing?: ReactNode;
+  /** Decoration at the row's end, inside its button. */
+  mark?: ReactNode;
 }
 
 interface Props extends RowProps {
@@ -33,6 +35,7 @@ export function PictureRow({
   detail,
   picture,
   trailing,
+  mark,
   style,
   ...rest
 }: Props): ReactElement {
@@ -59,6 +62,7 @@ export function PictureRow({
             </Label>
           ) : null}
         </View>
+        {mark}
       </Tappable>
       {trailing}
     </View>

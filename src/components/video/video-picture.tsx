@@ -8,7 +8,7 @@ import { useTranslator } from '@/i18n/translator';
 import { favourites } from '@/library/favourites';
 import { history } from '@/library/history';
 import { useVideo } from '@/library/library';
-import { watchedShare } from '@/library/progress';
+import { watchedFraction } from '@/library/progress';
 import { useRecord } from '@/storage/stored-collection';
 import { overPicture, radius } from '@/theme/tokens';
 
@@ -31,17 +31,17 @@ export function VideoPicture({ uri, style }: Props): ReactElement {
   const saved = useRecord(history, uri);
   const isFavourite = useRecord(favourites, uri);
   const durationMs = useVideo(uri)?.durationMs || saved?.durationMs;
-  const share = watchedShare(saved);
+  const fraction = watchedFraction(saved);
   return (
     <View aria-hidden style={[styles.frame, style]}>
       <Thumbnail uri={uri} style={StyleSheet.absoluteFill} />
-      {share > 0 && <LinearGradient colors={SHADE} style={styles.shade} />}
+      {fraction > 0 && <LinearGradient colors={SHADE} style={styles.shade} />}
       <View style={styles.marks}>
         {isFavourite && <Mark icon="star" />}
-        {saved?.finished && <Mark icon="check" />}
+        {saved?.watched && <Mark icon="check" />}
       </View>
       <View style={styles.foot}>
-        {share > 0 && <WatchedBar share={share} style={styles.progress} />}
+        {fraction > 0 && <WatchedBar fraction={fraction} style={styles.progress} />}
         {durationMs ? (
           <Label
             variant="detail"

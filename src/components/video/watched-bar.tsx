@@ -6,17 +6,17 @@ import { overPicture } from '@/theme/tokens';
 
 interface Props {
   /** From 0 to 1. */
-  share: number;
+  fraction: number;
   color?: string;
   style?: StyleProp<ViewStyle>;
 }
 
 /** How much of a video has been watched, drawn over its picture. */
-export function WatchedBar({ share, color = overPicture.text, style }: Props): ReactElement {
+export function WatchedBar({ fraction, color = overPicture.text, style }: Props): ReactElement {
   return (
     <View testID="progress" style={[styles.track, style]}>
       <LeftToRight style={styles.fill}>
-        <View style={[styles.fill, { width: `${share * 100}%`, backgroundColor: color }]} />
+        <View style={[styles.fill, { width: `${fraction * 100}%`, backgroundColor: color }]} />
       </LeftToRight>
     </View>
   );

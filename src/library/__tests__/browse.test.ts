@@ -122,7 +122,7 @@ describe('the start screen', () => {
         ({ catalogue, trashed }, sort, paths) => {
           const concealed = { trashed, hidden: new Set(paths) };
           const starred = new Set(catalogue.videos.map(({ uri }) => uri));
-          const choices = { sort, starred, halfWatched: [] };
+          const choices = { sort, starred, states: new Map(), index: null };
           const fresh = frontPageOf(catalogue, { ...choices, ...concealed });
           const stale = withoutConcealed(
             frontPageOf(catalogue, { ...choices, ...NOTHING }),
@@ -152,12 +152,20 @@ describe('the start screen', () => {
     );
   });
 
-  test('folders of one name are told apart by their parents', () => {
-    const paths = ['/Dark/Season 1/a.mkv', '/Lost/Season 1/a.mkv', '/Lost/Extras/a.mkv'];
+  test('a season is headed with its show, and folders of one name are told apart', () => {
+    const paths = [
+      '/Dark/Season 1/a.mkv',
+      '/Lost/Season 1/a.mkv',
+      '/Lost/Extras/a.mkv',
+      '/Dark/Extras/a.mkv',
+      '/Lost/Trailers/a.mkv',
+    ];
     expect(foldersOf(paths.map((path) => video(path))).map(({ name }) => name)).toEqual([
-      'Dark/Season 1',
-      'Lost/Season 1',
-      'Extras',
+      'Dark · Season 1',
+      'Lost · Season 1',
+      'Lost/Extras',
+      'Dark/Extras',
+      'Trailers',
     ]);
   });
 });

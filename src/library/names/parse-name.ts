@@ -2,7 +2,7 @@ import { getPartialParser, type ParsedResult } from '@viren070/parse-torrent-tit
 
 import { folderOf, nameOf } from '@/util/paths';
 
-import { isBuiltInStorage, seasonOfFolderName } from '../folder-names';
+import { isBuiltInStorage, seasonOfFolder } from '../folder-names';
 import { folded } from '../text-keys';
 import type { ParsedName } from './parsed-name';
 
@@ -84,7 +84,7 @@ function parseFilmName(fileTitle: string, release: ParsedResult): ParsedName | n
 /** Null unless it holds one season, as "Dark/Season 1" and "Dark.S01.1080p" do. */
 function readFolder(path: string): { season: number; show: Show | undefined } | null {
   const parent = folderOf(path);
-  const season = seasonOfFolderName(nameOf(path));
+  const season = seasonOfFolder(path);
   if (season !== null) {
     return {
       season,

@@ -4,28 +4,46 @@ import { filePath, isStream } from '@/util/uris';
 import type { Playable } from '../playable';
 import type { Video } from '../video';
 import { parseName } from './parse-name';
-import { fullTitle, type ParsedName } from './parsed-name';
+import { fullTitle, type NameEntry, type ParsedName } from './parsed-name';
 
-/** By `nameKey`. Null for a name that follows no pattern. */
-export const parsedNames = new Map<string, ParsedName | null>();
+const parsedNames = new Map<string, ParsedName | null>();
 
 function folderPathOf(video: Playable | Video): string {
   return 'folderPath' in video ? video.folderPath : folderOf(filePath(video.uri) ?? '/');
 }
 
-export function nameKey(video: Playable): string {
+function keyOf(video: Playable): string {
   return `${folderPathOf(video)}/${video.title}`;
 }
 
-/** Parses a name the first time it is asked for. A stream keeps the title that it came with. */
-export function videoName(video: Playable): ParsedName {
-  if (isStream(video.uri)) return { title: video.title };
-  const key = nameKey(video);
-  if (!parsedNames.has(key)) parsedNames.set(key, parseName(video.title, folderPathOf(video)));
-  return parsedNames.get(key) ?? { title: video.title };
+/** Never parses. Null for a name with no pattern, and undefined for one that is still unread. */
+export function knownName(video: Playable): ParsedName | null | undefined {
+  // A stream keeps the title that it came with.
+  return isStream(video.uri) ? null : parsedNames.get(keyOf(video));
+}
+
+/** Parses a name the first time that it is asked for. Null for a name with no pattern. */
+export function videoName(video: Playable): ParsedName | null {
+  const known = knownName(video);
+  if (known !== undefined) return known;
+  const name = parseName(video.title, folderPathOf(video));
+  parsedNames.set(keyOf(video), name);
+  return name;
 }
 
 /** What to call a video wherever it is shown or spoken. Stored titles stay the file's own name. */
 export function displayTitle(video: Playable): string {
-  return fullTitle(videoName(video));
+  return fullTitle(videoName(video) ?? video);
+}
+
+/** For a cache to keep. Names that are still unread are left out. */
+export function exportNames(videos: readonly Playable[]): NameEntry[] {
+  return videos.flatMap((video): NameEntry[] => {
+    const name = knownName(video);
+    return name === undefined ? [] : [[keyOf(video), name]];
+  });
+}
+
+export function importNames(entries: readonly NameEntry[]): void {
+  for (const [key, name] of entries) parsedNames.set(key, name);
 }

@@ -38,7 +38,7 @@ const NO_CHOICES: SeriesChoices = {
 export const seriesChoices = storedCollection('series', seriesChoicesSchema);
 
 export function seriesIdOf(video: Playable): string | undefined {
-  return videoName(video).episode?.seriesId;
+  return videoName(video)?.episode?.seriesId;
 }
 
 /** What the viewer chose for this video's show. All null for a video that is no episode. */

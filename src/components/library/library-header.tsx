@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, View, type ViewStyle } from 'react-native';
 import { useStore } from 'zustand';
 
 import { Button } from '@/components/kit/button';
@@ -15,29 +15,22 @@ import { useScopedTheme } from '@/theme/theme';
 import { radius, space, TOUCH_TARGET } from '@/theme/tokens';
 
 import { facts } from './describe';
+import { useListFrame } from './list-frame';
 
 /** The ways to play what the list lacks, and whatever the viewer should know about the list. */
-export function LibraryLead(): ReactElement {
+export function LibraryHeader(): ReactElement {
   const { t } = useTranslator();
+  const { isLow } = useListFrame();
   const isPrivate = useSetting('privateSession');
   const isLimited = useStore(library, ({ access }) => access === 'limited');
   const scanFailed = useStore(library, (state) => state.scanFailed);
   return (
-    <View style={styles.lead}>
-      <View style={styles.buttons}>
-        <Button
-          icon="folder-open"
-          label={t('common.openFile')}
-          style={styles.button}
-          onPress={() => void openFile()}
-        />
-        <Button
-          icon="link"
-          label={t('streams.openUrl')}
-          style={styles.button}
-          onPress={() => router.push('/open-url')}
-        />
-      </View>
+    <View style={styles.header}>
+      {!isLow && (
+        <View style={styles.buttons}>
+          <OpenButtons style={styles.button} />
+        </View>
+      )}
       {isPrivate && (
         <Notice
           icon="visibility-off"
@@ -59,6 +52,27 @@ export function LibraryLead(): ReactElement {
         </Notice>
       )}
     </View>
+  );
+}
+
+/** On a sideways phone they sit in the bar. */
+export function OpenButtons({ style }: { style: ViewStyle }): ReactElement {
+  const { t } = useTranslator();
+  return (
+    <>
+      <Button
+        icon="folder-open"
+        label={t('common.openFile')}
+        style={style}
+        onPress={() => void openFile()}
+      />
+      <Button
+        icon="link"
+        label={t('streams.openUrl')}
+        style={style}
+        onPress={() => router.push('/open-url')}
+      />
+    </>
   );
 }
 
@@ -84,7 +98,7 @@ function Notice({
 }
 
 const styles = StyleSheet.create({
-  lead: { paddingHorizontal: space.gutter, gap: space.sm },
+  header: { paddingHorizontal: space.gutter, gap: space.sm },
   buttons: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.sm, maxWidth: 420 },
   button: { flexGrow: 1 },
   notice: {

@@ -1,12 +1,10 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import { useStore } from 'zustand';
 
 import { ChoiceRow, SwitchRow } from '@/components/kit/option-row';
 import { Sheet } from '@/components/kit/sheet';
 import { useTranslator } from '@/i18n/translator';
-import { librarySort } from '@/library/library-sort';
-import { SORT_FIELDS, usualSort } from '@/library/sorting';
+import { SORT_FIELDS, usualSort, type Sort } from '@/library/sorting';
 
 const ICONS = {
   name: 'sort-by-alpha',
@@ -15,9 +13,14 @@ const ICONS = {
   duration: 'schedule',
 } as const;
 
-export function OrderChoices({ onClose }: { onClose(): void }): ReactElement {
+interface Props {
+  sort: Sort;
+  onChange(sort: Sort): void;
+  onClose(): void;
+}
+
+export function SortSheet({ sort, onChange, onClose }: Props): ReactElement {
   const { t } = useTranslator();
-  const sort = useStore(librarySort);
   return (
     <Sheet title={t('sort.title')} onClose={onClose}>
       <View role="radiogroup" aria-label={t('sort.title')}>
@@ -28,7 +31,7 @@ export function OrderChoices({ onClose }: { onClose(): void }): ReactElement {
             label={t(`sort.${key}`)}
             chosen={key === sort.key}
             onPress={() => {
-              if (key !== sort.key) librarySort.set(usualSort(key));
+              if (key !== sort.key) onChange(usualSort(key));
               onClose();
             }}
           />
@@ -38,7 +41,7 @@ export function OrderChoices({ onClose }: { onClose(): void }): ReactElement {
         icon="swap-vert"
         label={t('sort.reverse')}
         value={sort.descending !== usualSort(sort.key).descending}
-        onChange={() => librarySort.set({ ...sort, descending: !sort.descending })}
+        onChange={() => onChange({ ...sort, descending: !sort.descending })}
       />
     </Sheet>
   );

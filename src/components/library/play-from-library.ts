@@ -1,0 +1,32 @@
+import { watch } from '@/components/player/watch';
+import { videosInView } from '@/library/browse';
+import { EMPTY_CATALOGUE } from '@/library/catalogue';
+import { favourites } from '@/library/favourites';
+import { library } from '@/library/library';
+import { librarySort } from '@/library/library-sort';
+import { folderPlayOrder, playOrderAround } from '@/library/play-order';
+import type { Playable } from '@/library/playable';
+import { groupEpisodes } from '@/library/series/episode-order';
+import { concealed } from '@/library/visibility';
+
+export function playFolder(path: string, options: { loop?: boolean; shuffle?: boolean }): void {
+  const videos = folderPlayOrder(path);
+  watch(videos, options.shuffle ? Math.floor(Math.random() * videos.length) : 0, options);
+}
+
+/** Starts a video with the rest of its folder and its show to follow, wherever it was picked from. */
+export function playInFolder(video: Playable): void {
+  playFrom(video, playOrderAround(video));
+}
+
+export function playInFavourites(video: Playable): void {
+  const catalogue = library.getState().catalogue ?? EMPTY_CATALOGUE;
+  const videos = videosInView(catalogue, librarySort.getState(), concealed());
+  playFrom(video, groupEpisodes(videos.filter(({ uri }) => favourites.get(uri))));
+}
+
+function playFrom(video: Playable, list: readonly Playable[]): void {
+  const index = list.findIndex(({ uri }) => uri === video.uri);
+  if (index < 0) watch([video]);
+  else watch(list, index);
+}
