@@ -12,10 +12,10 @@ import { clockTime } from '@/util/clock-time';
 import { withoutExtension } from '@/util/uris';
 
 import { paint } from './samples/landscape';
-import { PROGRAMME, type Sample } from './samples/programme';
+import { SAMPLES, type Sample } from './samples/sample-list';
 
 const FOLDER = 'public/samples';
-const MOST_BYTES = 6_000_000;
+const MAX_BYTES = 6_500_000;
 
 function sizeOf({ height = 540 }: Sample): { width: number; height: number } {
   return { width: (height * 16) / 9, height };
@@ -41,23 +41,33 @@ function chapterList({ chapters = [], seconds }: Sample): string {
 }
 
 async function encode(sample: Sample, seed: number, file: string): Promise<void> {
-  const { seconds, frameRate = 24, languages = ['eng'] } = sample;
+  const { seconds, frameRate = 24, languages = ['eng'], embeddedSubtitles = [] } = sample;
   const size = sizeOf(sample);
   const scratch = mkdtempSync(path.join(tmpdir(), 'samples-'));
   const chapters = path.join(scratch, 'chapters.txt');
   writeFileSync(chapters, chapterList(sample));
+  const subtitleFiles = embeddedSubtitles.map(({ lines }, track) => {
+    const subtitleFile = path.join(scratch, `${track}.srt`);
+    writeFileSync(subtitleFile, subRip(lines));
+    return subtitleFile;
+  });
   const options = [
     `-v error -f rawvideo -pix_fmt rgb24 -s ${size.width}x${size.height} -r ${frameRate} -i -`.split(
       ' ',
     ),
     ['-i', chapters],
     ...languages.map((_, track) => ['-f', 'lavfi', '-i', tune(seed + track * 4, seconds)]),
+    ...subtitleFiles.map((subtitleFile) => ['-i', subtitleFile]),
     ['-map', '0', '-map_chapters', '1', '-t', String(seconds)],
     ...languages.map((tag, track) => [
       '-map',
       `${track + 2}`,
       `-metadata:s:a:${track}`,
       `language=${tag}`,
+    ]),
+    ...embeddedSubtitles.map(({ language, title }, track) => [
+      ...['-map', `${track + 2 + languages.length}`, `-disposition:s:${track}`, '0'],
+      ...[`language=${language}`, `title=${title}`].flatMap((tag) => [`-metadata:s:s:${track}`, tag]),
     ]),
     sample.encoding.split(' '),
   ];
@@ -75,25 +85,27 @@ async function encode(sample: Sample, seed: number, file: string): Promise<void>
   if (code !== 0) throw new Error(`ffmpeg could not make ${file}`);
 }
 
-function writeSubtitles({ path: videoPath, subtitles = {} }: Sample): string[] {
+function subRip(lines: string[]): string {
   const time = (seconds: number): string =>
     `00:${clockTime(seconds * 1000, true)
       .padStart(9, '0')
       .replace('.', ',')}`;
+  return lines
+    .map((line, index) => `${index + 1}\n${time(index * 6 + 0.75)} --> ${time(index * 6 + 5.5)}\n${line}\n`)
+    .join('\n');
+}
+
+function writeSubtitles({ path: videoPath, subtitles = {} }: Sample): string[] {
   return Object.entries(subtitles).map(([language, lines]) => {
     const name = `${withoutExtension(videoPath)}.${language}.srt`;
-    const cues = lines.map(
-      (line, index) =>
-        `${index + 1}\n${time(index * 6 + 0.75)} --> ${time(index * 6 + 5.5)}\n${line}\n`,
-    );
-    writeFileSync(path.join(FOLDER, name), cues.join('\n'));
+    writeFileSync(path.join(FOLDER, name), subRip(lines));
     return name;
   });
 }
 
 async function main(): Promise<void> {
   const index = [];
-  for (const [seed, sample] of PROGRAMME.entries()) {
+  for (const [seed, sample] of SAMPLES.entries()) {
     const file = path.join(FOLDER, sample.path);
     mkdirSync(path.dirname(file), { recursive: true });
     if (!existsSync(file)) await encode(sample, seed, file);
@@ -108,7 +120,7 @@ async function main(): Promise<void> {
   }
   writeFileSync(path.join(FOLDER, 'index.json'), `${JSON.stringify(index, null, 2)}\n`);
   const bytes = index.reduce((sum, { sizeBytes }) => sum + sizeBytes, 0);
-  if (bytes > MOST_BYTES) throw new Error(`The samples take ${bytes} bytes, over ${MOST_BYTES}.`);
+  if (bytes > MAX_BYTES) throw new Error(`The samples take ${bytes} bytes, over ${MAX_BYTES}.`);
 }
 
 void main();

@@ -1,9 +1,9 @@
+import { splitGraphemes } from 'unicode-segmenter/grapheme';
+
 /** In widths of a Latin letter: what surely fits, and how much of the end is kept. */
 const LIMITS = { 1: { whole: 20, tail: 10 }, 2: { whole: 36, tail: 18 } };
 const WIDE = /[\u2e80-\ud7ff\uff00-\uff60]|[\ud800-\udbff]/;
 const SEPARATOR = /[ ._-]/;
-// Accents, joiners and the vowel signs of Indic scripts belong to the letter before them.
-const COMBINING = /[\p{M}\u200d]/u;
 
 const widthOf = (character: string): number => (WIDE.test(character) ? 2 : 1);
 
@@ -12,7 +12,7 @@ export function splitForMiddleCut(
   text: string,
   lines: keyof typeof LIMITS,
 ): { head: string; tail: string } | null {
-  const characters = [...text];
+  const characters = [...splitGraphemes(text)];
   const { whole, tail } = LIMITS[lines];
   if (characters.reduce((sum, each) => sum + widthOf(each), 0) <= whole) return null;
 
@@ -22,7 +22,6 @@ export function splitForMiddleCut(
     .slice(start - 1, -Math.ceil(tail / 3))
     .findIndex((each) => SEPARATOR.test(each));
   if (word > 0) start += word;
-  while (COMBINING.test(characters[start] ?? '')) start++;
   // A space at the end of a line would be dropped.
   const head = characters.slice(0, start).join('').replace(/ $/, '\u00a0');
   return { head, tail: characters.slice(start).join('') };

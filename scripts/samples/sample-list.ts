@@ -13,6 +13,7 @@ export interface Sample {
   chapters?: string[];
   /** Lines of a side-car subtitle file, by language. */
   subtitles?: Record<string, string[]>;
+  embeddedSubtitles?: { language: string; title: string; lines: string[] }[];
 }
 
 const LIGHTS = {
@@ -81,7 +82,25 @@ function scene(terrain: Scene['terrain'], light: Light, more: Partial<Scene> = {
   return { terrain, lights: [light], sunX: 0.68, sunRadius: 0.07, drift: 0.02, ...more };
 }
 
-export const PROGRAMME: Sample[] = [
+/** Its tracks come in another order in each episode, as they do between releases. */
+function ferryEpisode(name: string, picture: Scene, languages: string[], subtitleOrder: number[], [english, spanish]: string[][]): Sample {
+  const subtitles = [
+    { language: 'eng', title: 'English', lines: english! },
+    { language: 'eng', title: 'SDH', lines: english!.map((line) => `[waves] ${line}`) },
+    { language: 'spa', title: 'Español', lines: spanish! },
+  ];
+  return {
+    path: `The Night Ferry/Season 1/The.Night.Ferry.${name}.mkv`,
+    seconds: 18,
+    scene: picture,
+    encoding: '-pix_fmt yuv420p -c:v libx264 -crf 31 -g 120 -c:a libopus -b:a 16k -ac 2 -c:s srt',
+    height: 360,
+    languages,
+    embeddedSubtitles: subtitleOrder.map((index) => subtitles[index]!),
+  };
+}
+
+export const SAMPLES: Sample[] = [
   {
     path: 'Films/Northern Lights.mkv',
     seconds: 60,
@@ -175,4 +194,16 @@ export const PROGRAMME: Sample[] = [
     encoding: '-c:v wmv2 -q:v 6 -g 96 -c:a wmav2 -b:a 32k -ar 22050 -ac 1',
     height: 360,
   },
+  ferryEpisode('S01E01.Casting.Off.360p.WEB-DL.DUAL.x264-TIDE', scene('waves', dusk, { sunX: 0.35 }), ['spa', 'eng'], [2, 0, 1], [
+    ['The last boat leaves at nine.', 'Then we have ten minutes.', 'Run!'],
+    ['El último barco sale a las nueve.', 'Entonces tenemos diez minutos.', '¡Corre!'],
+  ]),
+  ferryEpisode('S01E02.Open.Water.360p.WEB-DL.DUAL.x264-TIDE', scene('waves', night, { sunRadius: 0.04, stars: true }), ['eng', 'spa'], [1, 2, 0], [
+    ['I cannot see the coast any more.', 'Look at the stars instead.', 'Which one is north?'],
+    ['Ya no veo la costa.', 'Mira las estrellas.', '¿Cuál marca el norte?'],
+  ]),
+  ferryEpisode('S01E03.Landfall.360p.WEBRip.DUAL.x264-GULL', scene('waves', dawn, { sunX: 0.55 }), ['spa', 'eng'], [0, 1, 2], [
+    ['Wake up, it is getting light.', 'Is that the island?', 'That is home.'],
+    ['Despierta, está amaneciendo.', '¿Es esa la isla?', 'Es nuestra casa.'],
+  ]),
 ];
