@@ -67,7 +67,10 @@ async function encode(sample: Sample, seed: number, file: string): Promise<void>
     ]),
     ...embeddedSubtitles.map(({ language, title }, track) => [
       ...['-map', `${track + 2 + languages.length}`, `-disposition:s:${track}`, '0'],
-      ...[`language=${language}`, `title=${title}`].flatMap((tag) => [`-metadata:s:s:${track}`, tag]),
+      ...[`language=${language}`, `title=${title}`].flatMap((tag) => [
+        `-metadata:s:s:${track}`,
+        tag,
+      ]),
     ]),
     sample.encoding.split(' '),
   ];
@@ -91,7 +94,10 @@ function subRip(lines: string[]): string {
       .padStart(9, '0')
       .replace('.', ',')}`;
   return lines
-    .map((line, index) => `${index + 1}\n${time(index * 6 + 0.75)} --> ${time(index * 6 + 5.5)}\n${line}\n`)
+    .map(
+      (line, index) =>
+        `${index + 1}\n${time(index * 6 + 0.75)} --> ${time(index * 6 + 5.5)}\n${line}\n`,
+    )
     .join('\n');
 }
 

@@ -83,7 +83,13 @@ function scene(terrain: Scene['terrain'], light: Light, more: Partial<Scene> = {
 }
 
 /** Its tracks come in another order in each episode, as they do between releases. */
-function ferryEpisode(name: string, picture: Scene, languages: string[], subtitleOrder: number[], [english, spanish]: string[][]): Sample {
+function ferryEpisode(
+  name: string,
+  picture: Scene,
+  languages: string[],
+  subtitleOrder: number[],
+  [english, spanish]: string[][],
+): Sample {
   const subtitles = [
     { language: 'eng', title: 'English', lines: english! },
     { language: 'eng', title: 'SDH', lines: english!.map((line) => `[waves] ${line}`) },
@@ -194,16 +200,34 @@ export const SAMPLES: Sample[] = [
     encoding: '-c:v wmv2 -q:v 6 -g 96 -c:a wmav2 -b:a 32k -ar 22050 -ac 1',
     height: 360,
   },
-  ferryEpisode('S01E01.Casting.Off.360p.WEB-DL.DUAL.x264-TIDE', scene('waves', dusk, { sunX: 0.35 }), ['spa', 'eng'], [2, 0, 1], [
-    ['The last boat leaves at nine.', 'Then we have ten minutes.', 'Run!'],
-    ['El último barco sale a las nueve.', 'Entonces tenemos diez minutos.', '¡Corre!'],
-  ]),
-  ferryEpisode('S01E02.Open.Water.360p.WEB-DL.DUAL.x264-TIDE', scene('waves', night, { sunRadius: 0.04, stars: true }), ['eng', 'spa'], [1, 2, 0], [
-    ['I cannot see the coast any more.', 'Look at the stars instead.', 'Which one is north?'],
-    ['Ya no veo la costa.', 'Mira las estrellas.', '¿Cuál marca el norte?'],
-  ]),
-  ferryEpisode('S01E03.Landfall.360p.WEBRip.DUAL.x264-GULL', scene('waves', dawn, { sunX: 0.55 }), ['spa', 'eng'], [0, 1, 2], [
-    ['Wake up, it is getting light.', 'Is that the island?', 'That is home.'],
-    ['Despierta, está amaneciendo.', '¿Es esa la isla?', 'Es nuestra casa.'],
-  ]),
+  ferryEpisode(
+    'S01E01.Casting.Off.360p.WEB-DL.DUAL.x264-TIDE',
+    scene('waves', dusk, { sunX: 0.35 }),
+    ['spa', 'eng'],
+    [2, 0, 1],
+    [
+      ['The last boat leaves at nine.', 'Then we have ten minutes.', 'Run!'],
+      ['El último barco sale a las nueve.', 'Entonces tenemos diez minutos.', '¡Corre!'],
+    ],
+  ),
+  ferryEpisode(
+    'S01E02.Open.Water.360p.WEB-DL.DUAL.x264-TIDE',
+    scene('waves', night, { sunRadius: 0.04, stars: true }),
+    ['eng', 'spa'],
+    [1, 2, 0],
+    [
+      ['I cannot see the coast any more.', 'Look at the stars instead.', 'Which one is north?'],
+      ['Ya no veo la costa.', 'Mira las estrellas.', '¿Cuál marca el norte?'],
+    ],
+  ),
+  ferryEpisode(
+    'S01E03.Landfall.360p.WEBRip.DUAL.x264-GULL',
+    scene('waves', dawn, { sunX: 0.55 }),
+    ['spa', 'eng'],
+    [0, 1, 2],
+    [
+      ['Wake up, it is getting light.', 'Is that the island?', 'That is home.'],
+      ['Despierta, está amaneciendo.', '¿Es esa la isla?', 'Es nuestra casa.'],
+    ],
+  ),
 ];

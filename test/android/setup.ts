@@ -18,6 +18,7 @@ const fakes: Record<string, () => unknown> = {
   '@modules/frame-reader': () => load('./frame-reader'),
   '@modules/hardware-keys': () => load('./local-modules'),
   '@modules/music-volume': () => load('./local-modules'),
+  '@modules/share-sheet': () => load('./local-modules'),
   '@modules/video-store': () => load('./local-modules'),
 
   '@modules/exo-player': () => load('./playback/exo-player'),

@@ -4,11 +4,15 @@ import { parseName } from '../names/parse-name';
 import { fullTitle } from '../names/parsed-name';
 
 const DOWNLOAD = '/storage/emulated/0/Download';
-const titleOf = (name: string, folder = DOWNLOAD) => fullTitle(parseName(name, folder) ?? { title: name });
+const titleOf = (name: string, folder = DOWNLOAD) =>
+  fullTitle(parseName(name, folder) ?? { title: name });
 const seriesOf = (name: string, folder = DOWNLOAD) => parseName(name, folder)?.episode?.seriesId;
 
 test.each([
-  ['The.Grand.Adventures.of.Somebody.S01E02.1080p.WEB-DL.DDP5.1.H.264-GRP', 'The Grand Adventures of Somebody · S01E02'],
+  [
+    'The.Grand.Adventures.of.Somebody.S01E02.1080p.WEB-DL.DDP5.1.H.264-GRP',
+    'The Grand Adventures of Somebody · S01E02',
+  ],
   ['[Group] Long Show Name - 03 (1080p) [ABCD1234]', 'Long Show Name · E03'],
   ['[Group] Long Show Name S2 - 11v2 (720p)', 'Long Show Name · S02E11'],
   ['[Group] Pirates - 1071 [1080p][Multiple Subtitle]', 'Pirates · E1071'],
@@ -66,12 +70,34 @@ test('one show has one id whoever released it, and a remake has another', () => 
 });
 
 test('any name gives a title and whole episode numbers, or nothing', () => {
-  const pieces = fc.constantFrom('S01', 'E2', 'e', '1x', '2020', '07', ' - ', '.', '_', '[', ']', '(', 'Show', '1080p', 'Ep ', '映', '');
+  const pieces = fc.constantFrom(
+    'S01',
+    'E2',
+    'e',
+    '1x',
+    '2020',
+    '07',
+    ' - ',
+    '.',
+    '_',
+    '[',
+    ']',
+    '(',
+    'Show',
+    '1080p',
+    'Ep ',
+    '映',
+    '',
+  );
   fc.assert(
-    fc.property(fc.array(pieces, { maxLength: 8 }), fc.constantFrom(DOWNLOAD, '/A/Season 1', ''), (parts, folder) => {
-      const name = parseName(parts.join(''), folder);
-      expect(name?.title).not.toBe('');
-      expect(Number.isInteger(name?.episode?.number ?? 0)).toBe(true);
-    }),
+    fc.property(
+      fc.array(pieces, { maxLength: 8 }),
+      fc.constantFrom(DOWNLOAD, '/A/Season 1', ''),
+      (parts, folder) => {
+        const name = parseName(parts.join(''), folder);
+        expect(name?.title).not.toBe('');
+        expect(Number.isInteger(name?.episode?.number ?? 0)).toBe(true);
+      },
+    ),
   );
 });

@@ -30,22 +30,36 @@ const REPLAYING = { ...STARTED, watched: true };
 
 /** In the order of playing. */
 const historyOf = (...played: [Video, Partial<PlaybackState>][]) =>
-  new Map(played.map(([{ uri, title }, state], at) => [uri, { title, lastPlayedAt: at + 1, ...state } as PlaybackState]));
+  new Map(
+    played.map(([{ uri, title }, state], at) => [
+      uri,
+      { title, lastPlayedAt: at + 1, ...state } as PlaybackState,
+    ]),
+  );
 
 async function pageOf(states: ReturnType<typeof historyOf>, concealed = {}, shown = catalogue) {
   const nothing = { trashed: new Set(), hidden: new Set(), starred: new Set() };
-  return frontPageOf(shown, { ...nothing, ...concealed, sort: usualSort('name'), states, index: await indexing });
+  return frontPageOf(shown, {
+    ...nothing,
+    ...concealed,
+    sort: usualSort('name'),
+    states,
+    index: await indexing,
+  });
 }
 
 describe('up next', () => {
-  const upNext = async (...given: Parameters<typeof pageOf>) => (await pageOf(...given)).upNext.map(({ uri }) => uri);
+  const upNext = async (...given: Parameters<typeof pageOf>) =>
+    (await pageOf(...given)).upNext.map(({ uri }) => uri);
 
   test('is the episode after the one finished, and of two copies the one beside it', async () => {
     expect(await upNext(historyOf([E1, FINISHED]))).toEqual([E2.uri]);
   });
 
   test('crosses seasons, and passes over what was watched in any copy', async () => {
-    expect(await upNext(historyOf([COPY, FINISHED], [E10, FINISHED], [E1, FINISHED]))).toEqual([S2E1.uri]);
+    expect(await upNext(historyOf([COPY, FINISHED], [E10, FINISHED], [E1, FINISHED]))).toEqual([
+      S2E1.uri,
+    ]);
   });
 
   test('is nothing while an episode is unfinished, after the last one, or after a film', async () => {
@@ -57,7 +71,9 @@ describe('up next', () => {
   test('passes over the trash and hidden folders, and outlives the episode before it', async () => {
     const concealed = { trashed: new Set([E2.uri]), hidden: new Set(['/Download']) };
     expect(await upNext(historyOf([E1, FINISHED]), concealed)).toEqual([E10.uri]);
-    expect(await upNext(historyOf([E10, FINISHED]), {}, catalogueOf([S2E1], []))).toEqual([S2E1.uri]);
+    expect(await upNext(historyOf([E10, FINISHED]), {}, catalogueOf([S2E1], []))).toEqual([
+      S2E1.uri,
+    ]);
   });
 
   test('takes the finished episode’s place in Continue Watching', async () => {
@@ -88,9 +104,19 @@ test('a folder continues where the viewer is', () => {
 });
 
 test('episodes keep their order whatever their names and the sort', () => {
-  expect(videosInFolder(catalogue, E1.folderPath, usualSort('name'), new Set())).toEqual([E1, E2, E10]);
+  expect(videosInFolder(catalogue, E1.folderPath, usualSort('name'), new Set())).toEqual([
+    E1,
+    E2,
+    E10,
+  ]);
   expect(groupEpisodes([E10, FILM, E1, E2])).toEqual([E1, E2, E10, FILM]);
-  expect(withOtherEpisodes([COPY, FILM], [E1, E2, COPY, E10, S2E1])).toEqual([E1, COPY, E10, S2E1, FILM]);
+  expect(withOtherEpisodes([COPY, FILM], [E1, E2, COPY, E10, S2E1])).toEqual([
+    E1,
+    COPY,
+    E10,
+    S2E1,
+    FILM,
+  ]);
 });
 
 test.each([
@@ -107,11 +133,19 @@ test('cached names are known without parsing', async () => {
   const moved = video('/Card/Harbour/Season 1/10 - Storm.mkv');
   expect(knownName(moved)).toBeUndefined();
   await importNameCache((await encodeNameCache(catalogue.videos)).replaceAll('/TV/', '/Card/'));
-  expect(knownName(moved)).toMatchObject({ title: 'Harbour', code: 'S01E10', episodeTitle: 'Storm' });
+  expect(knownName(moved)).toMatchObject({
+    title: 'Harbour',
+    code: 'S01E10',
+    episodeTitle: 'Storm',
+  });
 });
 
 describe('matching a track in another episode', () => {
-  const track = (language: string | null, title: string | null = null, more = {}) => ({ language, title, ...more });
+  const track = (language: string | null, title: string | null = null, more = {}) => ({
+    language,
+    title,
+    ...more,
+  });
   const forced = track('eng', null, { isForced: true });
   const sdh = track('en', 'English (SDH)');
   const commentary = track('eng', 'Director’s commentary');
@@ -119,11 +153,26 @@ describe('matching a track in another episode', () => {
 
   test.each([
     ['the language however it is spelt', track('en-GB'), [spanish, plain], plain],
-    ['the kind before the name', track('eng', null, { isHearingImpaired: true }), [forced, plain, sdh], sdh],
+    [
+      'the kind before the name',
+      track('eng', null, { isHearingImpaired: true }),
+      [forced, plain, sdh],
+      sdh,
+    ],
     ['whole subtitles where there is no SDH', sdh, [forced, spanish, plain], plain],
     ['the region', track('pt-BR'), [track('pt-PT'), track('pt-BR')], track('pt-BR')],
-    ['the name', track('spa', 'Latino'), [track('spa', 'España'), track('spa', 'latino')], track('spa', 'latino')],
-    ['the name alone with no language', track(null, 'Dub'), [track(null, 'Original'), track(null, 'Dub')], track(null, 'Dub')],
+    [
+      'the name',
+      track('spa', 'Latino'),
+      [track('spa', 'España'), track('spa', 'latino')],
+      track('spa', 'latino'),
+    ],
+    [
+      'the name alone with no language',
+      track(null, 'Dub'),
+      [track(null, 'Original'), track(null, 'Dub')],
+      track(null, 'Dub'),
+    ],
     ['no forced track or commentary for a whole one', plain, [forced, commentary], undefined],
     ['no whole track for a forced one', forced, [plain], undefined],
     ['no other language', plain, [spanish, track(null)], undefined],

@@ -82,6 +82,7 @@ export function matchTrack<T extends TrackTraits>(
   const scores = tracks.map((track) => similarity(wanted, track));
   const best = Math.max(0, ...scores);
   // Tracks with neither language nor name differ only by number, which says nothing.
-  const isGuess = !wanted.language && !wanted.title && scores.indexOf(best) !== scores.lastIndexOf(best);
+  const isGuess =
+    !wanted.language && !wanted.title && scores.indexOf(best) !== scores.lastIndexOf(best);
   return best === 0 || isGuess ? undefined : tracks[scores.indexOf(best)];
 }
