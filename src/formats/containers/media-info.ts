@@ -26,6 +26,8 @@ export interface Track {
   /** Bits per sample of luma. */
   bitDepth?: number;
   hdr?: HdrFormat;
+  /** Known for H.264, and where a Matroska file says so. */
+  isInterlaced?: boolean;
   /** Degrees clockwise by which the picture is turned for display. */
   rotation?: number;
 }

@@ -3,6 +3,7 @@ import { clamp } from '@/util/numbers';
 
 import { BufferedFile, HEADER_BUDGET, KB } from './bytes/buffered-file';
 import { attemptAsync } from './bytes/malformed';
+import { usualBitDepth } from './codecs/video-configs';
 import type { ContainerInfo } from './container-info';
 import { isImage } from './is-image';
 import { readMatroska } from './matroska/read-matroska';
@@ -87,6 +88,7 @@ function tidyTrack({ width, height, frameRate, rotation, ...track }: Track): Tra
     width: positive(width),
     height: positive(height),
     frameRate: positive(frameRate),
+    bitDepth: track.bitDepth ?? usualBitDepth(track.codec),
     rotation: ((Math.round(rotation ?? 0) % 360) + 360) % 360 || 0,
   };
 }

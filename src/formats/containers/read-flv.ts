@@ -6,7 +6,7 @@ import { findDataEnd } from './bytes/zero-tail';
 import { channelsFromConfig } from './codecs/audio-configs';
 import { factsFromFrames } from './codecs/audio-frames';
 import { audioCodecOf, pcmCodec, videoCodecOf } from './codecs/codec-tags';
-import { h264Size } from './codecs/video-headers';
+import { formatFromConfig } from './codecs/video-configs';
 import { clockOriginMs, type ContainerInfo, timingOf } from './container-info';
 import type { Track } from './media-info';
 import { newTrack } from './new-track';
@@ -139,10 +139,10 @@ function numberIn(metadata: Uint8Array, name: string): number | undefined {
 
 function videoTrack(body: ByteCursor): Track {
   const flags = body.uint(1);
-  if (flags & 0x80) return newTrack('video', videoCodecOf(body.fourCC()));
-  const codec = VIDEO_CODECS[flags & 0x0f] ?? 'unknown';
-  const size = codec === 'h264' && attempt(() => h264Size(body.skip(13).rest()));
-  return newTrack('video', codec, size || {});
+  // Either the codec's name or a packet type and a time offset come before the set-up.
+  const name = body.remaining >= 4 ? body.fourCC() : '';
+  const codec = flags & 0x80 ? videoCodecOf(name) : (VIDEO_CODECS[flags & 0x0f] ?? 'unknown');
+  return newTrack('video', codec, formatFromConfig(codec, body.rest()));
 }
 
 function audioTrack(body: ByteCursor): Track {

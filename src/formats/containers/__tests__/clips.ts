@@ -5,6 +5,8 @@ export const H264 = '-c:v libx264 -preset veryfast';
 const HEVC = '-c:v libx265 -preset ultrafast -x265-params log-level=none:pools=none';
 const VP9 = '-c:v libvpx-vp9 -deadline realtime';
 const MPEG2 = '-c:v mpeg2video';
+const PQ = '-pix_fmt yuv420p10le -color_primaries bt2020 -color_trc smpte2084';
+const HLG = '-pix_fmt yuv420p10le -color_primaries bt2020 -color_trc arib-std-b67';
 const FRENCH = '-metadata:s:a:0 language=fre';
 
 const chapterList = textInput(
@@ -24,6 +26,8 @@ const CHAPTERS = `-i ${chapterList} -map_chapters 2`;
 const line = textInput('srt', '1\n00:00:00,200 --> 00:00:00,900\nHello\n');
 const MANY_TRACKS = `-i ${line} -map 0 -map 1 -map 1 -map 2 ${H264} ${FRENCH} -ac:a:1 6
   -metadata:s:a:1 language=jpn -metadata:s:s:0 language=ger -disposition:a:0 0 -disposition:a:1 default`;
+const SUBTITLE_FLAGS = `-i ${line} -map 0 -map 2 -map 2 ${H264} -disposition:s:0 forced
+  -disposition:s:1 hearing_impaired+captions`;
 
 /** By name, whose extension picks the container. */
 const RECIPES = {
@@ -34,6 +38,17 @@ const RECIPES = {
   'wmv2-wma.mkv': '-c:v wmv2 -c:a wmav2 -b:a 64k',
   'mpeg4-pcm.mkv': '-c:v mpeg4 -c:a pcm_s24le',
   'vp9-opus.webm': `${VP9} -c:a libopus -ac 6`,
+  'hevc-hdr10.mkv': `${HEVC} ${PQ} -an`,
+  'hevc-hdr10.ts': `${HEVC}:scaling-list=default:temporal-layers=1 ${PQ} -an`,
+  'hevc-hlg.mp4': `${HEVC} ${HLG} -an`,
+  'h264-hlg.flv': `${H264} ${HLG} -an`,
+  'h264-interlaced.mp4': `${H264} -flags +ildct -an`,
+  'vp9-hdr10.webm': `${VP9} ${PQ} -c:a libopus`,
+  'vp9-12-bit.webm': `${VP9} -pix_fmt yuv444p12le -an`,
+  'vp9-hlg.mp4': `${VP9} ${HLG} -an`,
+  'av1-hdr10.mp4': `-c:v libaom-av1 -cpu-used 8 -usage realtime ${PQ} -colorspace bt2020nc -an`,
+  'forced.mkv': `${SUBTITLE_FLAGS} -c:s srt`,
+  'forced.mp4': `${SUBTITLE_FLAGS} -c:s mov_text`,
   'vp8-vorbis-live.webm': '-c:v libvpx -c:a libvorbis -live 1',
   'h264-aac-chapters.mp4': `${CHAPTERS} ${H264} -c:a aac ${FRENCH} -movflags faststart`,
   'many-tracks.mp4': `${MANY_TRACKS} -c:a:0 aac -c:a:1 ac3 -c:s mov_text`,

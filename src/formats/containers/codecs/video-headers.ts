@@ -1,27 +1,22 @@
 import { BitCursor } from '../bytes/bit-cursor';
 import { indexOfBytes } from '../bytes/byte-arrays';
 import { attempt, Malformed } from '../bytes/malformed';
+import { h264Format, hevcFormat, type PictureFormat } from './parameter-sets';
 
-interface Size {
-  width: number;
-  height: number;
-}
-
-export interface VideoFacts extends Size {
+export interface VideoFacts extends PictureFormat {
   codec: string;
   frameRate?: number;
 }
 
 export const START_CODE = [0, 0, 1];
 const MPEG_FRAME_RATES = [0, 24000 / 1001, 24, 25, 30000 / 1001, 30, 50, 60000 / 1001, 60];
-const H264_PLAIN_PROFILES = [66, 77, 88];
 const LONGEST_HEADER = 512;
 
 /** Each looks at what follows a start code, and answers if that is its codec's sequence header. */
 const HEADER_READERS: Record<string, (unit: Uint8Array) => VideoFacts | false> = {
   mpeg2video: (unit) => unit[0] === 0xb3 && mpegSequence(unit),
-  h264: (unit) => (unit[0]! & 0x9f) === 7 && { codec: 'h264', ...h264Size(unit.subarray(1)) },
-  hevc: (unit) => unit[0] === 0x42 && { codec: 'hevc', ...hevcSize(unit.subarray(2)) },
+  h264: (unit) => (unit[0]! & 0x9f) === 7 && { codec: 'h264', ...h264Format(unit.subarray(1)) },
+  hevc: (unit) => unit[0] === 0x42 && { codec: 'hevc', ...hevcFormat(unit.subarray(2)) },
   mpeg4: (unit) => unit[0]! >> 4 === 2 && { codec: 'mpeg4', ...mpeg4Size(unit.subarray(1)) },
 };
 
@@ -57,69 +52,8 @@ function mpegSequence(unit: Uint8Array): VideoFacts {
   return { codec: isExtended ? 'mpeg2video' : 'mpeg1video', ...size, frameRate };
 }
 
-/** H.264 and HEVC put a 3 after two zeros, so that their data never looks like a start code. */
-function unescaped(unit: Uint8Array): BitCursor {
-  return new BitCursor(
-    unit.filter((byte, at) => byte !== 3 || unit[at - 1] !== 0 || unit[at - 2] !== 0),
-  );
-}
-
-function cropped(fields: BitCursor, size: Size, chroma: number, rowsPerLine: number): Size {
-  if (!fields.flag()) return size;
-  const columns =
-    (fields.expGolomb() + fields.expGolomb()) * (chroma === 1 || chroma === 2 ? 2 : 1);
-  const rows = (fields.expGolomb() + fields.expGolomb()) * (chroma === 1 ? 2 : 1) * rowsPerLine;
-  return { width: size.width - columns, height: size.height - rows };
-}
-
-function readChromaFormat(fields: BitCursor): number {
-  const chroma = fields.expGolomb();
-  if (chroma === 3) fields.skip(1);
-  return chroma;
-}
-
-/** Reads a sequence parameter set, from its profile onwards. */
-export function h264Size(parameters: Uint8Array): Size {
-  const fields = unescaped(parameters);
-  const isPlain = H264_PLAIN_PROFILES.includes(fields.bits(8));
-  fields.skip(16).skipExpGolombs(1);
-  const chroma = isPlain ? 1 : readChromaFormat(fields);
-  if (!isPlain && fields.skipExpGolombs(2).skip(1).flag()) {
-    for (let list = 0; list < (chroma === 3 ? 12 : 8); list++) {
-      if (fields.flag()) skipScalingList(fields, list < 6 ? 16 : 64);
-    }
-  }
-  const orderType = fields.skipExpGolombs(1).expGolomb();
-  if (orderType === 0) fields.skipExpGolombs(1);
-  if (orderType === 1) fields.skipExpGolombs(fields.skip(1).skipExpGolombs(2).expGolomb());
-  const width = 16 * (fields.skipExpGolombs(1).skip(1).expGolomb() + 1);
-  const lines = 16 * (fields.expGolomb() + 1);
-  const rowsPerLine = fields.flag() ? 1 : 2;
-  fields.skip(rowsPerLine);
-  return cropped(fields, { width, height: lines * rowsPerLine }, chroma, rowsPerLine);
-}
-
-function skipScalingList(fields: BitCursor, length: number): void {
-  for (let index = 0, scale = 8; index < length && scale !== 0; index++) {
-    const code = fields.expGolomb();
-    scale = (scale + (code % 2 ? (code + 1) / 2 : -code / 2)) & 0xff;
-  }
-}
-
-function hevcSize(parameters: Uint8Array): Size {
-  const fields = unescaped(parameters);
-  const subLayers = fields.skip(4).bits(3);
-  fields.skip(97);
-  let subLayerBits = subLayers > 0 ? 2 * (8 - subLayers) : 0;
-  for (let layer = 0; layer < subLayers; layer++) {
-    subLayerBits += 88 * fields.bits(1) + 8 * fields.bits(1);
-  }
-  const chroma = readChromaFormat(fields.skip(subLayerBits).skipExpGolombs(1));
-  return cropped(fields, { width: fields.expGolomb(), height: fields.expGolomb() }, chroma, 1);
-}
-
 /** Reads a video object layer. */
-function mpeg4Size(layer: Uint8Array): Size {
+function mpeg4Size(layer: Uint8Array): PictureFormat {
   const fields = new BitCursor(layer).skip(9).skipOptional(7);
   if (fields.bits(4) === 15) fields.skip(16);
   if (fields.flag()) fields.skip(3).skipOptional(79);

@@ -133,28 +133,37 @@ export async function scanCluster(
 
 export interface BlockHeader {
   track: number;
-  /** On the file's clock. */
+  /** From the start of its cluster. */
   ticks: number;
   /** The file offset of its frame. */
   dataOffset: number;
 }
 
-/** Every block's track and time, and where to look for the next cluster. */
+/** Null for an element that is no block. */
+export async function blockHeaderOf(
+  file: BufferedFile,
+  { id, start }: ElementSpan,
+  readAhead: number = BLOCK_READ_AHEAD,
+): Promise<BlockHeader | null> {
+  const head = await file.cursor(start, BLOCK_HEAD, readAhead);
+  return attempt(() => {
+    const isBlock =
+      id === Id.BlockGroup ? readElementHeader(head).id === Id.Block : id === Id.SimpleBlock;
+    if (!isBlock) return null;
+    return { track: readVarInt(head), ticks: head.int(2), dataOffset: start + head.position + 1 };
+  });
+}
+
+/** Every block's header, and where to look for the next cluster. */
 export async function blockHeadersOf(
   file: BufferedFile,
   cluster: Cluster,
   readAhead: number = BLOCK_READ_AHEAD,
 ): Promise<{ blocks: BlockHeader[]; end: number }> {
   const blocks: BlockHeader[] = [];
-  const end = await walkCluster(file, cluster, readAhead, async ({ id, start }) => {
-    const head = await file.cursor(start, BLOCK_HEAD, readAhead);
-    attempt(() => {
-      const isBlock =
-        id === Id.BlockGroup ? readElementHeader(head).id === Id.Block : id === Id.SimpleBlock;
-      if (!isBlock) return;
-      const [track, ticks] = [readVarInt(head), cluster.ticks + head.int(2)];
-      blocks.push({ track, ticks, dataOffset: start + head.position + 1 });
-    });
+  const end = await walkCluster(file, cluster, readAhead, async (element) => {
+    const block = await blockHeaderOf(file, element, readAhead);
+    if (block) blocks.push(block);
   });
   return { blocks, end };
 }

@@ -26,7 +26,7 @@ export async function openMatroskaFrames(
   const walker = new ClusterWalker(segment, cues, async (file, cluster) => {
     const { blocks, end } = await blockHeadersOf(file, cluster);
     const own = blocks.filter(({ track }) => track === number);
-    return { items: own.map(({ ticks }) => ticks * segment.msPerTick), end };
+    return { items: own.map(({ ticks }) => (cluster.ticks + ticks) * segment.msPerTick), end };
   });
   return {
     originMs: await matroskaOriginMs(headers, segment),

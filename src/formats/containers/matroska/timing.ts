@@ -27,6 +27,6 @@ async function lastBlockMs(file: BufferedFile, segment: Segment): Promise<number
   const last = await findLastCluster(file, segment.firstCluster);
   if (!last) return null;
   const { blocks } = await blockHeadersOf(file, last, MB);
-  const ticks = blocks.reduce((latest, block) => Math.max(latest, block.ticks), last.ticks);
-  return ticks * segment.msPerTick;
+  const ticks = blocks.reduce((latest, block) => Math.max(latest, block.ticks), 0);
+  return (last.ticks + ticks) * segment.msPerTick;
 }

@@ -2,6 +2,8 @@ import { ByteCursor } from '../bytes/byte-cursor';
 import { attempt } from '../bytes/malformed';
 import { channelsFromConfig } from '../codecs/audio-configs';
 import { byTag, pcmCodec, tagAsName, videoCodecOf } from '../codecs/codec-tags';
+import { hdrOfTransfer } from '../codecs/parameter-sets';
+import { DOLBY_VISION_CONFIGS, formatFromConfig } from '../codecs/video-configs';
 import { trackOfBitmapInfo, trackOfWaveFormat } from '../codecs/windows-formats';
 import type { Track, TrackKind } from '../media-info';
 import { newTrack } from '../new-track';
@@ -91,15 +93,30 @@ export function trackOfEntry(entry: Element): Track | null {
       entry.child(Id.Audio)?.uint(Id.Channels) ??
       1;
   } else if (kind === 'video') {
-    const video = entry.child(Id.Video);
-    track.width = video?.uint(Id.PixelWidth);
-    track.height = video?.uint(Id.PixelHeight);
-    track.frameRate = 1e9 / (entry.uint(Id.DefaultDuration) ?? 0);
-    track.rotation = -(video?.child(Id.Projection)?.float(Id.ProjectionPoseRoll) ?? 0);
+    Object.assign(track, pictureOf(entry, track.codec));
   } else {
     track.isForced = Boolean(entry.uint(Id.FlagForced));
+    track.isHearingImpaired = Boolean(entry.uint(Id.FlagHearingImpaired));
   }
   return track;
+}
+
+function pictureOf(entry: Element, codec: string): Partial<Track> {
+  const video = entry.child(Id.Video);
+  const format = formatFromConfig(codec, entry.bytes(Id.CodecPrivate));
+  const transfer = video?.child(Id.Colour)?.uint(Id.TransferCharacteristics);
+  const isDolbyVision = entry
+    .all(Id.BlockAdditionMapping)
+    .some((mapping) => DOLBY_VISION_CONFIGS.includes(mapping.text(Id.BlockAddIdType) ?? ''));
+  return {
+    width: video?.uint(Id.PixelWidth),
+    height: video?.uint(Id.PixelHeight),
+    frameRate: 1e9 / (entry.uint(Id.DefaultDuration) ?? 0),
+    rotation: -(video?.child(Id.Projection)?.float(Id.ProjectionPoseRoll) ?? 0),
+    bitDepth: format.bitDepth,
+    hdr: isDolbyVision ? 'Dolby Vision' : (hdrOfTransfer(transfer) ?? format.hdr),
+    isInterlaced: video?.uint(Id.FlagInterlaced) === 1 || format.isInterlaced,
+  };
 }
 
 function privateData(entry: Element): Uint8Array {

@@ -4,6 +4,7 @@ import { attemptAsync } from '../bytes/malformed';
 import { factsFromFrames } from '../codecs/audio-frames';
 import type { ContainerInfo } from '../container-info';
 import type { Track } from '../media-info';
+import { boxesIn, dataOf } from './boxes';
 import { readChapters } from './chapters';
 import type { TrackRun } from './fragments';
 import { type MovieTrack, readMovie } from './movie';
@@ -31,13 +32,22 @@ export async function readMp4(file: BufferedFile): Promise<ContainerInfo> {
 }
 
 async function describe(source: MovieTrack, firstRuns: TrackRun[]): Promise<Track> {
-  const name = await (await source.boxes.inside('udta'))?.content('name', KB);
+  const userData = boxesIn((await source.boxes.content('udta', 16 * KB))?.rest());
+  const name = dataOf(userData, 'name');
   const track: Track = {
     ...trackOfDescription(source.kind, source.description),
     language: source.language,
-    title: name ? textOf(name.rest()) : null,
+    title: name ? textOf(name) : null,
     isDefault: source.isEnabled,
   };
+  if (track.kind === 'subtitle') {
+    // Each names a scheme, and then one of its roles.
+    const roles = userData
+      .filter(({ type }) => type === 'kind')
+      .map(({ data }) => textOf(data.subarray(data.indexOf(0, 4) + 1)));
+    const isForced = track.isForced || roles.includes('forced-subtitle');
+    return { ...track, isForced, isHearingImpaired: roles.includes('caption') };
+  }
   if (track.kind === 'video') {
     const run = firstRuns.find((each) => each.track === source);
     const frameRate = run

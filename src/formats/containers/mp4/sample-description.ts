@@ -1,9 +1,12 @@
 import { BitCursor } from '../bytes/bit-cursor';
+import { asciiBytes, hasBytesAt } from '../bytes/byte-arrays';
 import { ByteCursor } from '../bytes/byte-cursor';
 import { attempt } from '../bytes/malformed';
 import { channelsFromConfig, flacChannels } from '../codecs/audio-configs';
 import { audioCodecOf, byTag, pcmCodec, tagAsName, videoCodecOf } from '../codecs/codec-tags';
 import { ac3ConfigChannels, eac3ConfigChannels, trueHdChannels } from '../codecs/dolby';
+import { hdrOfTransfer, type PictureFormat } from '../codecs/parameter-sets';
+import { DOLBY_VISION_CONFIGS, formatFromConfig } from '../codecs/video-configs';
 import type { Track, TrackKind } from '../media-info';
 import { newTrack } from '../new-track';
 import { boxesIn, dataOf, type LoadedBox } from './boxes';
@@ -44,6 +47,8 @@ const CHANNEL_BOXES: Record<string, (config: BitCursor) => number> = {
   alac: (config) => config.skip(13 * 8).bits(8),
 };
 
+const NUMBERED_COLOURS = asciiBytes('ncl');
+const ALL_SAMPLES_FORCED = 0x80;
 const VIDEO_FIELDS_LENGTH = 78;
 
 export function isEncrypted(description: LoadedBox | undefined): boolean {
@@ -55,15 +60,33 @@ export function trackOfDescription(kind: TrackKind, description: LoadedBox | und
   return (description && attempt(() => read(description))) ?? newTrack(kind, 'unknown');
 }
 
-function subtitleTrack({ type }: LoadedBox): Track {
-  return newTrack('subtitle', SUBTITLE_CODECS.get(type) ?? tagAsName(type));
+function subtitleTrack({ type, data }: LoadedBox): Track {
+  const isForced = type === 'tx3g' && ((data[8] ?? 0) & ALL_SAMPLES_FORCED) > 0;
+  return newTrack('subtitle', SUBTITLE_CODECS.get(type) ?? tagAsName(type), { isForced });
 }
 
 function videoTrack({ type, data }: LoadedBox): Track {
   const fields = new ByteCursor(data).skip(24);
   const boxes = boxesIn(data.subarray(VIDEO_FIELDS_LENGTH));
   const codec = streamDescriptor(boxes)?.codec ?? videoCodecOf(clearType(boxes) ?? type);
-  return newTrack('video', codec, { width: fields.uint(2), height: fields.uint(2) });
+  const size = { width: fields.uint(2), height: fields.uint(2) };
+  return newTrack('video', codec, { ...pictureFormat(codec, boxes), ...size });
+}
+
+function pictureFormat(codec: string, boxes: LoadedBox[]): PictureFormat {
+  const config = boxes.find(({ type }) => /^(avc|hvc|av1)C$/.test(type))?.data;
+  const vp9 = dataOf(boxes, 'vpcC');
+  const format: PictureFormat = vp9
+    ? { bitDepth: (vp9[6] ?? 0) >> 4 || undefined, hdr: hdrOfTransfer(vp9[8]) }
+    : formatFromConfig(codec, config);
+  if (boxes.some(({ type }) => DOLBY_VISION_CONFIGS.includes(type))) {
+    return { ...format, hdr: 'Dolby Vision' };
+  }
+  // The other kind of colour box holds an ICC profile.
+  const colours = boxes.find(
+    ({ type, data }) => type === 'colr' && hasBytesAt(data, NUMBERED_COLOURS, 0),
+  );
+  return { ...format, hdr: hdrOfTransfer(colours?.data[7]) ?? format.hdr };
 }
 
 function audioTrack({ type: storedType, data }: LoadedBox): Track {

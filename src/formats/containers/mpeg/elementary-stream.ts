@@ -58,12 +58,13 @@ export class ElementaryStream {
   examine(): void {
     if (this.isDescribed) return;
     const data = joinBytes(this.sample);
-    const { kind, codec } = this.described;
+    const { kind, codec, hdr } = this.described;
     const facts =
       kind === 'audio'
         ? factsFromFrames(codec, data)
         : factsFromPictures(codec === 'unknown' ? guessVideoCodec(data) : codec, data);
-    this.described = { ...this.described, ...facts };
+    // The tables know of Dolby Vision, whose pictures look like HDR10 or HLG.
+    this.described = { ...this.described, ...facts, ...(hdr && { hdr }) };
     this.isDescribed = facts !== null;
     this.sample = [];
     this.sampleBytes = 0;

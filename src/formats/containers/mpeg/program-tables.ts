@@ -74,6 +74,7 @@ const Descriptor = {
   Teletext: 0x56,
   Subtitling: 0x59,
   Extension: 0x7f,
+  DolbyVision: 0xb0,
 } as const;
 const OPUS_EXTENSION = 0x80;
 const SECTION_HEADER = 8;
@@ -128,7 +129,7 @@ export function listedStreams(section: Uint8Array): ListedStream[] | null {
       REGISTERED_FORMATS[registration(descriptors)] ??
       CUSTOMARY_STREAM_TYPES[type];
     if (!format && type !== PRIVATE_DATA) continue;
-    const track = format ? newTrack(...format, { channels: opusChannels(descriptors) }) : null;
+    const track = format ? newTrack(...format, describedBy(descriptors)) : null;
     streams.push({ pid, track, language: languageOf(descriptors) });
   }
   return streams;
@@ -157,6 +158,15 @@ function languageOf(descriptors: Descriptors): string | null {
     .map((tag) => descriptors.get(tag))
     .find(Boolean);
   return data ? textOf(data.subarray(0, 3)) : null;
+}
+
+function describedBy(descriptors: Descriptors): Partial<Track> {
+  const subtitlingType = descriptors.get(Descriptor.Subtitling)?.[3];
+  const teletextType = descriptors.get(Descriptor.Teletext)?.[3];
+  if (subtitlingType !== undefined) return { isHearingImpaired: subtitlingType >> 4 === 2 };
+  if (teletextType !== undefined) return { isHearingImpaired: teletextType >> 3 === 5 };
+  if (descriptors.has(Descriptor.DolbyVision)) return { hdr: 'Dolby Vision' };
+  return { channels: opusChannels(descriptors) };
 }
 
 function opusChannels(descriptors: Descriptors): number | null {
