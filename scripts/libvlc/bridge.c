@@ -1,8 +1,9 @@
 /*
  * Desktop libVLC behind the same calls and events as modules/vlc-player, so that the app's own
  * driver can be run against it. Commands are tab-separated lines on stdin; events are JSON lines.
- * It also reports what it would show and play, as read from the clip of timed-clip.ts.
+ * It also reports what it would show and play.
  */
+#define _GNU_SOURCE
 #include <fcntl.h>
 #include <pthread.h>
 #include <stdbool.h>
@@ -10,16 +11,18 @@
 #include <stdio.h>
 #include <stdlib.h>
 #include <string.h>
+#include <sys/mman.h>
+#include <sys/sendfile.h>
 #include <unistd.h>
 #include <vlc/vlc.h>
 
-enum { WIDTH = 192, HEIGHT = 32, BARS = 12, SAMPLE_RATE = 48000, LEVEL_STEP = 128 };
+enum { WIDTH = 192, HEIGHT = 32, COLUMNS = 12, ROWS = 4, SAMPLE_RATE = 48000, LEVEL_STEP = 128 };
 
 static libvlc_instance_t *vlc;
 static libvlc_media_player_t *player;
 static libvlc_media_t *media;
-static int descriptor = -1, last_frame, last_mark, is_buffering;
-static volatile int open_id, is_silent;
+static int descriptor = -1, last_mark, is_buffering;
+static volatile int open_id, is_silent, is_ticking;
 static uint8_t pixels[WIDTH * HEIGHT * 4];
 
 static double now_ms(void) { return libvlc_clock() / 1000.0; }
@@ -54,25 +57,35 @@ static void on_event(const libvlc_event_t *event, void *unused) {
 
 static void *lock_picture(void *unused, void **planes) { return *planes = pixels; }
 
+/* The mean green of each cell of a grid, and how much each line differs from the next. */
 static void show_picture(void *unused, void *picture) {
-  int frame = 0;
-  for (int bar = 0; bar < BARS; bar++) {
-    int x = (2 * bar + 1) * WIDTH / BARS / 2;
-    frame |= (pixels[(HEIGHT / 2 * WIDTH + x) * 4 + 1] > 128) << bar;
+  int cells[ROWS * COLUMNS] = {0}, combing = 0;
+  for (int at = 0; at < WIDTH * HEIGHT; at++) {
+    int x = at % WIDTH, y = at / WIDTH, green = pixels[at * 4 + 1];
+    cells[y * ROWS / HEIGHT * COLUMNS + x * COLUMNS / WIDTH] += green;
+    if (y > 0) combing += abs(green - pixels[(at - WIDTH) * 4 + 1]);
   }
-  if (frame != last_frame) report("shown", frame, now_ms());
-  last_frame = frame;
+  flockfile(stdout);
+  printf("{\"kind\":\"picture\",\"nowMs\":%.1f,\"combing\":%d,\"cells\":[", now_ms(),
+         combing / (WIDTH * HEIGHT));
+  for (int cell = 0; cell < ROWS * COLUMNS; cell++)
+    printf("%s%.1f", cell ? "," : "", cells[cell] * 1.0 * ROWS * COLUMNS / (WIDTH * HEIGHT));
+  puts("]}");
+  funlockfile(stdout);
 }
 
 /* A mark is the moment at which the sound's level steps up by one. */
 static void play_sound(void *unused, const void *buffer, unsigned count, int64_t due_us) {
   const int16_t *samples = buffer;
+  int peak = 0;
   for (unsigned i = 0; i < count; i++) {
+    if (abs(samples[i]) > peak) peak = abs(samples[i]);
     int mark = (samples[i] + LEVEL_STEP / 2) / LEVEL_STEP;
     if (mark == last_mark + 1 && !is_silent)
       report("heard", mark, due_us / 1000.0 + i * 1000.0 / SAMPLE_RATE);
     last_mark = mark;
   }
+  if (!is_silent) report("peak", peak, due_us / 1000.0);
 }
 
 static void flush_sound(void *unused, int64_t at_us) { last_mark = -2; }
@@ -82,6 +95,7 @@ static void set_volume(void *unused, float volume, bool mute) { is_silent = mute
 static void drain_sound(void *unused) {}
 
 static void close_media(void) {
+  is_ticking = 0;
   if (!player) return;
   libvlc_media_player_stop(player);
   libvlc_media_player_release(player);
@@ -92,20 +106,32 @@ static void close_media(void) {
 
 static char *next_field(void) { return strtok(NULL, "\t\n"); }
 
+/* A part of a file as a file of its own, as Android's proxy descriptor gives it. */
+static int open_byte_range(int file, off_t start, off_t end) {
+  int part = memfd_create("part", 0);
+  while (start < end && sendfile(part, file, &start, end - start) > 0) continue;
+  lseek(part, 0, SEEK_SET);
+  close(file);
+  return part;
+}
+
 static void open_media(void) {
   close_media();
   open_id = atoi(next_field());
   int has_surface = atoi(next_field());
+  off_t start = atoll(next_field()), end = atoll(next_field());
+  is_ticking = 1;
   const char *location = next_field();
   int is_file = location[0] == '/';
   descriptor = is_file ? open(location, O_RDONLY) : -1;
   if (is_file && descriptor < 0) return report("missing", 0, now_ms());
+  if (end > 0) descriptor = open_byte_range(descriptor, start, end);
 
   media = is_file ? libvlc_media_new_fd(vlc, descriptor) : libvlc_media_new_location(vlc, location);
   for (char *option; (option = next_field());) libvlc_media_add_option(media, option);
   if (!has_surface) libvlc_media_add_option(media, ":no-video");
   player = libvlc_media_player_new_from_media(media);
-  last_frame = -1, last_mark = -2, is_buffering = 0;
+  last_mark = -2, is_buffering = 0;
   libvlc_video_set_callbacks(player, lock_picture, NULL, show_picture, NULL);
   libvlc_video_set_format(player, "RV32", WIDTH, HEIGHT, WIDTH * 4);
   libvlc_audio_set_callbacks(player, play_sound, NULL, NULL, flush_sound, drain_sound, NULL);
@@ -146,8 +172,8 @@ static void describe(void) {
   printf("\"chapters\":[],\"details\":[");
   for (unsigned i = 0; i < count; i++) {
     const libvlc_media_track_t *track = tracks[i];
-    printf("%s{\"id\":%d,\"fourcc\":%u,\"language\":null,\"title\":null", i ? "," : "",
-           track->i_id, track->i_original_fourcc);
+    printf("%s{\"id\":%d,\"fourcc\":%u,\"language\":\"%s\",\"title\":null", i ? "," : "",
+           track->i_id, track->i_original_fourcc, track->psz_language ?: "");
     if (track->i_type == libvlc_track_audio) printf(",\"channels\":%u", track->audio->i_channels);
     if (track->i_type == libvlc_track_video) {
       const libvlc_video_track_t *v = track->video;
@@ -173,7 +199,8 @@ static void set_surface(int has_surface) {
 }
 
 static void *tick(void *unused) {
-  for (;; usleep(100000)) report("tick", 0, now_ms());
+  for (;; usleep(100000))
+    if (is_ticking) report("tick", 0, now_ms());
 }
 
 int main(int argc, const char *const *argv) {
@@ -187,6 +214,7 @@ int main(int argc, const char *const *argv) {
     if (!strcmp(command, "open")) open_media();
     else if (!strcmp(command, "close")) close_media();
     else if (!strcmp(command, "describe")) describe();
+    else if (!strcmp(command, "ticking")) is_ticking = atoi(next_field());
     else if (player) {
       double value = atof(next_field());
       if (!strcmp(command, "paused")) libvlc_media_player_set_pause(player, value);
@@ -196,6 +224,7 @@ int main(int argc, const char *const *argv) {
       else if (!strcmp(command, "audio")) libvlc_audio_set_track(player, value);
       else if (!strcmp(command, "subtitles")) libvlc_video_set_spu(player, value);
       else if (!strcmp(command, "delay")) libvlc_audio_set_delay(player, value);
+      else if (!strcmp(command, "subtitle-delay")) libvlc_video_set_spu_delay(player, value);
       else if (!strcmp(command, "surface")) set_surface(value);
     }
   }

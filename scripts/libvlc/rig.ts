@@ -6,6 +6,7 @@ import { PLAIN_LOAD } from '@test/plain-load';
 
 import type { Files } from '@/device/files/contract';
 import { canOpen } from '@/engines/android/addresses';
+import { TimelineDriver } from '@/engines/android/timeline-driver';
 import { readMpegTiming } from '@/engines/android/vlc/mpeg-timing';
 import { PORTABLE_OPTIONS, previewOptions } from '@/engines/android/vlc/vlc-options';
 import { VlcDriver } from '@/engines/android/vlc/vlc-driver';
@@ -18,7 +19,7 @@ import { fileAsSource } from '../inspect/file-source';
 import { startDesktopPlayer, type Sighting } from './desktop-player';
 import { FRAME_RATE, MARK_MS } from './timed-clip';
 
-const PATIENCE_MS = 15_000;
+const TIMEOUT_MS = 15_000;
 const MARKS_MEASURED = 5;
 
 const files: Pick<Files, 'open'> = {
@@ -40,7 +41,12 @@ export class Rig {
       pictureSubtitles: true,
     },
     canOpen,
-    loadDriver: (load) => new VlcDriver(this.player, load, PORTABLE_OPTIONS, files),
+    loadDriver: (load) =>
+      new TimelineDriver(
+        load,
+        files,
+        (part) => new VlcDriver(this.player, part, PORTABLE_OPTIONS, files),
+      ),
   });
   readonly events: EngineEvent[] = [];
 
@@ -76,7 +82,7 @@ export class Rig {
   }
 
   async until(holds: () => unknown, claim: string): Promise<void> {
-    for (let waited = 0; waited < PATIENCE_MS && !holds(); waited += 20) await sleep(20);
+    for (let waited = 0; waited < TIMEOUT_MS && !holds(); waited += 20) await sleep(20);
     assert(holds(), `Expected ${claim}. Events: ${JSON.stringify(this.events.slice(-8))}`);
   }
 
@@ -107,7 +113,8 @@ export class Rig {
     let clockMs = 0;
     player.addListener('onEvent', ({ kind, value }) => kind === 'time' && (clockMs = value));
     const options = previewOptions(await readMpegTiming(files, uri));
-    player.open(0, uri, [], [...options, `:start-time=${startMs / 1000}`]);
+    const mediaOptions = [...options, `:start-time=${startMs / 1000}`];
+    player.open({ openId: 0, uri, byteRange: null, instanceOptions: [], mediaOptions });
     await this.until(() => clockMs > 0 && this.seen('shown').length > 0, 'a frame');
     return ((this.seen('shown').at(-1)?.value ?? NaN) * 1000) / FRAME_RATE;
   }

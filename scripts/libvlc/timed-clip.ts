@@ -17,6 +17,11 @@ export function timedClip(): string {
   return clip('timed.mkv', [...inputs, ...twoSoundTracks, '-c:v', 'libx264', '-g', '50']);
 }
 
+/** Reads the bars' brightness back into the frame's number. */
+export function frameNumber(bars: number[]): number {
+  return bars.reduce((number, level, bit) => number + (level > 128 ? 2 ** bit : 0), 0);
+}
+
 /** The timed clip in another format. */
 export function recoded(name: string, args: string): string {
   return clip(name, ['-i', timedClip(), ...args.split(' ')]);

@@ -5,7 +5,9 @@ import { vlcPlayer } from '@modules/vlc-player';
 
 import { canOpen } from './android/addresses';
 import { ExoDriver } from './android/exo/exo-driver';
+import type { PartDriver, PartLoad } from './android/part-driver';
 import { applySound, hasNightMode } from './android/sound-chain';
+import { TimelineDriver } from './android/timeline-driver';
 import { androidOptions } from './android/vlc/vlc-options';
 import { VlcDriver } from './android/vlc/vlc-driver';
 import { createEngine } from './create-engine';
@@ -16,19 +18,24 @@ const shared = { nightMode: hasNightMode, pictureSubtitles: true };
 
 const applyAudioEffects = (load: Load): void => applySound(load.params.audioEffects);
 
+const loadExoPlayer = (part: PartLoad): PartDriver =>
+  new ExoDriver(exoPlayer, part, soundEffects.sessionId());
+
+const loadLibVlc = (part: PartLoad): PartDriver =>
+  new VlcDriver(vlcPlayer, part, androidOptions(soundEffects.sessionId()), files);
+
 export const engines: Engines = {
   native: createEngine({
     // An earlier sound is read ahead of the picture, and only a few seconds are sure to be buffered.
     capabilities: { ...shared, audioDelayMs: { min: -2000, max: 2000 } },
     canOpen,
     applyAudioEffects,
-    loadDriver: (load) => new ExoDriver(exoPlayer, load, soundEffects.sessionId()),
+    loadDriver: (load) => new TimelineDriver(load, files, loadExoPlayer),
   }),
   compatibility: createEngine({
     capabilities: { ...shared, audioDelayMs: { min: -10_000, max: 10_000 } },
     canOpen,
     applyAudioEffects,
-    loadDriver: (load) =>
-      new VlcDriver(vlcPlayer, load, androidOptions(soundEffects.sessionId()), files),
+    loadDriver: (load) => new TimelineDriver(load, files, loadLibVlc),
   }),
 };

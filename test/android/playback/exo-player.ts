@@ -1,12 +1,14 @@
 // modules/exo-player, with the states that Media3 1.8.0's ExoPlayerImpl passes through.
-import type { ExoMedia, ExoStatus } from '@modules/exo-player';
+import type { ExoMedia, ExoParams, ExoRequest, ExoStatus } from '@modules/exo-player';
 
 import { emitterOf } from '../local-modules';
 import { phone } from '../phone';
-import { CODECS, filmAt, FRAME_RATE, type Codec, type Film } from './films';
+import { CODECS, download, filmAt, FRAME_RATE, type Codec, type Film } from './films';
 import { output, screenshot, type Output } from './output';
+import { repeatNatively } from './timers';
 
 const TICK_MS = 100;
+const TICKS_PER_WAITING = 5;
 const PHONE_DECODES: Codec[] = ['h264', 'aac'];
 const OPEN_ERRORS = { missing: 2005, permission: 2006, unreachable: 2001 };
 const UNRECOGNISED_CONTAINER = 3003;
@@ -16,6 +18,7 @@ const NO_MEDIA: ExoMedia = {
   isLive: false,
   seekable: false,
   picture: null,
+  videoDecoder: null,
   video: [],
   audio: [],
   subtitles: [],
@@ -41,29 +44,27 @@ class Player {
   private film: Film | null = null;
   private state: ExoStatus['state'] = 'buffering';
   private seekId = 0;
-  private paused = true;
-  private wantedAudio = -1;
-  private readonly ticker = setInterval(() => this.tick(), TICK_MS);
+  private params = { isLoading: true, paused: true, audioTrack: -1, isVideoEnabled: true };
+  private ticks = 0;
+  private readonly stopTicking = repeatNatively(() => this.tick(), TICK_MS);
 
-  constructor(
-    private readonly loadId: number,
-    uri: string,
-    positionMs: number,
-  ) {
+  constructor(private readonly request: ExoRequest) {
+    const { uri, startMs: positionMs } = request;
     const still = { playing: false, rate: 1, audioDelayMs: 0, audioTrack: null };
-    this.heard = output.exoplayer = { engine: 'exoplayer', uri, positionMs, ...still };
+    const unseen = { subtitles: null, decodesVideo: false, byteRange: request.byteRange };
+    this.heard = output.exoplayer = { engine: 'exoplayer', uri, positionMs, ...still, ...unseen };
     this.report();
   }
 
   stop() {
-    clearInterval(this.ticker);
+    this.stopTicking();
     output.exoplayer = null;
   }
 
-  setWishes(paused: boolean, rate: number, audioDelayMs: number, audioTrack: number) {
-    this.paused = paused;
-    this.wantedAudio = audioTrack;
-    Object.assign(this.heard, { rate, audioDelayMs });
+  setParams(params: ExoParams) {
+    const { rate, audioDelayMs, subtitleTrack } = (this.params = params);
+    const language = this.film?.subtitles[subtitleTrack] ?? null;
+    Object.assign(this.heard, { rate, audioDelayMs, subtitles: language });
     this.report();
   }
 
@@ -76,10 +77,16 @@ class Player {
 
   private tick() {
     const { film, heard } = this;
+    const isWaiting = this.params.isLoading || this.state === 'buffering';
+    if (++this.ticks % TICKS_PER_WAITING === 0 && isWaiting) {
+      this.emit('onWaiting', { receivedBytes: output.receivedBytes });
+    }
     if (this.state === 'idle') return;
     if (!film) return this.prepare();
     const endMs = film.durationMs || Infinity;
-    if (this.state === 'buffering') {
+    if (heard.positionMs >= film.stallsAtMs) {
+      this.state = 'buffering';
+    } else if (this.state === 'buffering') {
       this.state = 'ready';
       if (!film.hasIndex) heard.positionMs = 0;
     } else if (heard.playing) {
@@ -88,29 +95,45 @@ class Player {
     } else {
       return;
     }
-    if (film.exoError && heard.positionMs >= film.exoError.atMs) this.fail(film.exoError.code);
-    else this.report();
+    const { exoError } = film;
+    if (!exoError || heard.positionMs < exoError.atMs || exoError.times === 0) return this.report();
+    if (exoError.times) film.exoError = { ...exoError, times: exoError.times - 1 };
+    this.fail(exoError);
   }
 
   private prepare() {
-    const film = filmAt(this.heard.uri);
-    if (typeof film === 'string') return this.fail(OPEN_ERRORS[film]);
-    if (film.isGarbage) return this.fail(UNRECOGNISED_CONTAINER);
-    if (film.isSilent) return;
+    const { uri } = this.heard;
+    const film = filmAt(uri);
+    if (typeof film === 'string') {
+      const isSocketError = film === 'unreachable';
+      // The RTSP client does not give its errors a code.
+      return this.fail({ code: uri.startsWith('rtsp:') ? 2000 : OPEN_ERRORS[film], isSocketError });
+    }
+    if (film.isGarbage) return this.fail({ code: UNRECOGNISED_CONTAINER });
+    if (!download(film, this.ticks * TICK_MS)) return;
     this.film = film;
     this.report();
   }
 
-  private fail(code: number) {
+  private fail({ code, mimeType = null, httpStatus = null, isSocketError = false }) {
     this.state = 'idle';
-    this.emit('onError', { code, mimeType: null });
+    this.emit('onError', { error: { code, mimeType, httpStatus, isSocketError } });
     this.report();
   }
 
   private media(): ExoMedia {
     if (!this.film) return NO_MEDIA;
     const { durationMs, hasIndex, width, height } = this.film;
-    const video = tracks([this.film.video].filter(isKnown), -1);
+    const subtitles = this.film.subtitles.map((language) => ({
+      // Null stands for the captions that Media3 assumes in an HLS stream.
+      mimeType: language ? 'text/vtt' : 'application/cea-608',
+      language,
+      title: null,
+    }));
+    const video = tracks(
+      [this.film.video].filter(isKnown),
+      this.params.isVideoEnabled ? -1 : Infinity,
+    );
     const picture = { width, height, pixelAspect: 1, isSideways: false, frameRate: FRAME_RATE };
     return {
       ...NO_MEDIA,
@@ -118,24 +141,37 @@ class Player {
       isLive: !durationMs,
       seekable: hasIndex && !!durationMs,
       picture: video[0]?.selected ? picture : null,
+      videoDecoder: video[0]?.supported ? 'c2.qti.avc.decoder' : null,
+      subtitles: subtitles.map((track) => ({
+        ...track,
+        channels: -1,
+        supported: true,
+        selected: false,
+      })),
       video,
-      audio: tracks(this.film.audio.filter(isKnown), this.wantedAudio),
+      audio: tracks(this.film.audio.filter(isKnown), this.params.audioTrack),
     };
   }
 
-  private report() {
+  report() {
     const { heard, seekId, state } = this;
     const media = this.media();
     const numbers = this.film?.audio.flatMap((codec, number) => (isKnown(codec) ? number : []));
     heard.audioTrack = numbers?.[media.audio.findIndex(({ selected }) => selected)] ?? null;
-    heard.playing = state === 'ready' && !this.paused;
+    heard.decodesVideo = media.video.some(({ selected }) => selected);
+    heard.playing = state === 'ready' && !this.params.paused;
     this.emit('onMedia', { media });
-    this.emit('onStatus', { seekId, state, positionMs: heard.positionMs });
+    this.emit('onStatus', {
+      seekId,
+      state,
+      positionMs: heard.positionMs,
+      hasSurface: output.isVisible(),
+    });
   }
 
   /** Events cross from the main thread, so they never arrive inside a call. */
   private emit(name: string, body: object) {
-    const event = { loadId: this.loadId, ...body };
+    const event = { sourceId: this.request.sourceId, ...body };
     void Promise.resolve().then(() => phone.events.emit(`ExoPlayer.${name}`, event));
   }
 }
@@ -144,17 +180,18 @@ let player: Player | null = null;
 
 export const exoPlayer = {
   ...emitterOf('ExoPlayer'),
-  load(loadId: number, uri: string, _extension: string, startMs: number) {
+  load(request: ExoRequest) {
     player?.stop();
-    player = new Player(loadId, uri, startMs);
+    player = new Player(request);
   },
   stop() {
     player?.stop();
     player = null;
   },
-  setWishes: (...wishes: Parameters<Player['setWishes']>) => player?.setWishes(...wishes),
+  setParams: (params: ExoParams) => player?.setParams(params),
   seek: (seekId: number, positionMs: number) => player?.seek(seekId, positionMs),
   screenshot,
 };
 
 phone.events.on('reset', exoPlayer.stop);
+phone.events.on('screen', () => player?.report());

@@ -6,8 +6,10 @@ import {
 } from '@/formats/containers/__tests__/build-matroska';
 import { Id } from '@/formats/containers/matroska/ids';
 import { filePath } from '@/util/uris';
+import type { ExoError } from '@modules/exo-player';
 
 import { phone } from '../phone';
+import { output } from './output';
 
 /** Each codec's name in Matroska, in Media3 and in libVLC. Null where that one does not know it. */
 export const CODECS = {
@@ -18,6 +20,7 @@ export const CODECS = {
   aac: { matroska: 'A_AAC', mimeType: 'audio/mp4a-latm', fourcc: 'mp4a' },
   dts: { matroska: 'A_DTS', mimeType: 'audio/vnd.dts', fourcc: 'dts ' },
   alac: { matroska: 'A_ALAC', mimeType: null, fourcc: 'alac' },
+  ac4: { matroska: 'A_AC4', mimeType: null, fourcc: null },
 };
 
 export type Codec = keyof typeof CODECS;
@@ -37,10 +40,18 @@ const ORDINARY = {
   isGarbage: false,
   /** A server that takes the connection and sends nothing. */
   isSilent: false,
+  /** How long a slow server takes to send the header. */
+  headerMs: 0,
+  /** The server stops sending here, and keeps the connection. */
+  stallsAtMs: Infinity,
+  /** The languages of a stream's subtitles. */
+  subtitles: [] as (string | null)[],
+  /** On the hardware decoder, libVLC gets no frame of it. */
+  hangsMediaCodec: false,
   /** libVLC's shared libraries do not load when it is asked to play this. */
   lacksLibVlc: false,
-  /** ExoPlayer raises this `PlaybackException` code on reaching this position. */
-  exoError: null as { code: number; atMs: number } | null,
+  /** ExoPlayer raises this `PlaybackException` code on reaching this position, this often. */
+  exoError: null as (Partial<ExoError> & { code: number; atMs: number; times?: number }) | null,
 };
 
 export type Film = typeof ORDINARY;
@@ -73,6 +84,12 @@ export function filmAt(uri: string): Film | 'missing' | 'permission' | 'unreacha
   if (path === undefined) return 'permission';
   if (!phone.files.has(path)) return 'missing';
   return scripted.get(path) ?? { ...ORDINARY, ...phone.videos.get(path) };
+}
+
+/** Receives a little of a film. Returns whether its header is in by now. */
+export function download({ isSilent, headerMs }: Film, elapsedMs: number) {
+  if (!isSilent) output.receivedBytes += 4000;
+  return !isSilent && elapsedMs >= headerMs;
 }
 
 function headersOf({ durationMs, width, height, video, audio }: Film) {

@@ -3,6 +3,7 @@ import type { PictureInPictureChange } from '@/device/picture-in-picture/contrac
 import type { DynamicsSettings } from '@modules/sound-effects';
 
 import { APP_FOLDER, phone } from '../phone';
+import { setTimersFrozen } from './timers';
 
 /** What a native player is doing. `audioTrack` is the track's number in the file. */
 export interface Output {
@@ -13,6 +14,10 @@ export interface Output {
   rate: number;
   audioDelayMs: number;
   audioTrack: number | null;
+  /** The language of those that the player draws itself. */
+  subtitles: string | null;
+  decodesVideo: boolean;
+  byteRange: { start: number; end: number } | null;
 }
 
 function freshState() {
@@ -21,6 +26,8 @@ function freshState() {
     exoplayer: null as Output | null,
     libvlc: null as (Output & { options: string[] }) | null,
     isScreenOn: true,
+    window: 'full' as 'full' | 'small' | 'closed',
+    receivedBytes: 0,
     notification: null as NowPlayingState | null,
     effects: null as DynamicsSettings | { bandsMillibel: number[]; gainMillibel: number } | null,
     /** Another app holds the phone's effects. */
@@ -41,8 +48,13 @@ export const output = Object.assign(freshState(), {
   /** A notification button or a headset key. Pulled headphones and lost focus send `pause`. */
   sendRemote: (command: RemoteCommand) => phone.events.emit('NowPlaying.onCommand', command),
 
-  changeSmallWindow: (change: PictureInPictureChange) =>
-    phone.events.emit('PictureInPicture.onChange', { change }),
+  isVisible: () => output.isScreenOn && output.window !== 'closed',
+
+  changeSmallWindow(change: PictureInPictureChange) {
+    output.window = change === 'entered' ? 'small' : change === 'closed' ? 'closed' : 'full';
+    phone.events.emit('PictureInPicture.onChange', { change });
+    followActivity();
+  },
 
   pressHome() {
     if (output.smallWindowOnLeave) output.changeSmallWindow('entered');
@@ -51,9 +63,14 @@ export const output = Object.assign(freshState(), {
 
   setScreenOn(isOn: boolean) {
     output.isScreenOn = isOn;
-    phone.events.emit('screen');
+    followActivity();
   },
 });
+
+function followActivity() {
+  phone.events.emit('screen');
+  setTimersFrozen(!output.isScreenOn || output.window !== 'full');
+}
 
 phone.events.on('reset', () => Object.assign(output, freshState()));
 

@@ -1,15 +1,17 @@
 // modules/vlc-player, with events in the order that desktop libVLC 3 sends them.
-import type { VlcDescription, VlcEvent } from '@modules/vlc-player';
+import type { VlcDescription, VlcEvent, VlcRequest } from '@modules/vlc-player';
 
 import { emitterOf } from '../local-modules';
 import { phone } from '../phone';
-import { CODECS, filmAt, FRAME_RATE, type Codec, type Film } from './films';
+import { CODECS, download, filmAt, FRAME_RATE, type Codec, type Film } from './films';
 import { output, screenshot } from './output';
+import { repeatNatively } from './timers';
 
 const TICK_MS = 100;
 const TICKS_PER_TIME_REPORT = 3;
 const VIDEO_ID = 0;
 const FIRST_AUDIO_ID = 1;
+const FIRST_SUBTITLE_ID = 100;
 
 function fourccOf(codec: Codec) {
   return Buffer.from(CODECS[codec].fourcc ?? 'undf').readUInt32LE();
@@ -22,13 +24,13 @@ class Player {
   private isBuffering = false;
   private isOver = false;
   private ticks = 0;
-  private readonly ticker = setInterval(() => this.tick(), TICK_MS);
+  private hadSurface = output.isVisible();
+  private readonly stopTicking = repeatNatively(() => this.tick(), TICK_MS);
+  isTicking = true;
 
-  constructor(
-    private readonly openId: number,
-    uri: string,
-    options: string[],
-  ) {
+  constructor(private readonly request: VlcRequest) {
+    const { uri, byteRange, instanceOptions, mediaOptions } = request;
+    const options = [...instanceOptions, ...mediaOptions];
     const numberIn = (name: string) =>
       Number(options.find((option) => option.startsWith(`:${name}=`))?.split('=')[1] ?? 0);
     this.paused = options.includes(':start-paused');
@@ -36,17 +38,20 @@ class Player {
       engine: 'libvlc',
       uri,
       options,
+      byteRange,
+      subtitles: null,
+      decodesVideo: false,
       playing: false,
       positionMs: numberIn('start-time') * 1000,
       rate: 1,
       audioDelayMs: numberIn('audio-desync'),
       audioTrack: numberIn('audio-track'),
     };
-    if (output.isScreenOn) this.emit('surface', 1);
+    if (this.hadSurface) this.emit('surface', 1);
   }
 
   close() {
-    clearInterval(this.ticker);
+    this.stopTicking();
     output.libvlc = null;
   }
 
@@ -64,13 +69,20 @@ class Player {
   }
 
   setAudioTrack(id: number) {
-    this.heard.audioTrack = id - FIRST_AUDIO_ID;
+    const number = id - FIRST_AUDIO_ID;
+    // With no decoder the track stays unselected, and no error is raised.
+    this.heard.audioTrack = this.decodes(this.film?.audio[number]) ? number : null;
     this.emit('changed');
   }
 
+  setSubtitleTrack(id: number) {
+    this.heard.subtitles = this.film?.subtitles[id - FIRST_SUBTITLE_ID] ?? null;
+  }
+
   followScreen() {
-    this.emit('surface', Number(output.isScreenOn));
-    this.emit('outputs', Number(this.showsPicture()));
+    if (output.isVisible() === this.hadSurface) return;
+    this.emit('surface', Number((this.hadSurface = output.isVisible())));
+    this.reportOutputs();
   }
 
   describe(): VlcDescription | null {
@@ -84,6 +96,9 @@ class Player {
       fourcc: fourccOf(codec),
       channels: 2,
     }));
+    const subtitles = this.film.subtitles.flatMap((language, index) =>
+      language ? { id: FIRST_SUBTITLE_ID + index, fourcc: 0, language } : [],
+    );
     const streams = (tracks: { id: number }[], selectedId = -1) => ({
       ids: tracks.length > 0 ? [-1, ...tracks.map(({ id }) => id)] : [],
       selectedId,
@@ -91,48 +106,59 @@ class Player {
     return {
       lengthMs: durationMs,
       seekable: durationMs > 0,
-      video: streams(pictures, this.showsPicture() ? VIDEO_ID : -1),
+      video: streams(pictures, this.heard.decodesVideo ? VIDEO_ID : -1),
       audio: streams(sounds, sounds[this.heard.audioTrack ?? -1]?.id),
-      subtitles: streams([]),
+      subtitles: streams(subtitles),
       chapters: [],
-      details: [...pictures, ...sounds].map((track) => ({ ...track, ...untitled })),
+      details: [...pictures, ...sounds, ...subtitles].map((track) => ({ ...untitled, ...track })),
     };
   }
 
-  /** With no decoder the track stays unselected, and no error is raised. */
-  private showsPicture() {
-    const video = this.film?.video;
-    return output.isScreenOn && !!video && CODECS[video].fourcc !== null;
+  private decodes(codec: Codec | null | undefined) {
+    return !!codec && CODECS[codec].fourcc !== null;
+  }
+
+  private reportOutputs() {
+    const { heard, film } = this;
+    heard.decodesVideo = this.hadSurface && this.decodes(film?.video);
+    const hangs = film?.hangsMediaCodec && heard.options.join().includes('mediacodec');
+    this.emit('outputs', Number(heard.decodesVideo && !hangs));
   }
 
   private tick() {
-    if (this.isOver) return this.emit('tick');
+    this.ticks += 1;
+    if (!this.isOver) this.advance();
+    if (this.isTicking) this.emit('tick');
+  }
+
+  private advance() {
     if (!this.film) this.open();
     else if (this.isBuffering) this.setBuffering(false);
     else if (!this.paused) this.playOn(this.film.durationMs || Infinity);
-    this.emit('tick');
   }
 
   private open() {
     const film = filmAt(this.heard.uri);
     if (typeof film === 'string') return this.finish(film === 'unreachable' ? 'error' : film);
     if (film.lacksLibVlc) return this.finish('unavailable');
-    if (film.isSilent) return;
+    if (!download(film, this.ticks * TICK_MS)) return;
     this.setBuffering(true);
     this.emit('playing');
     if (film.isGarbage) return this.finish('end');
     this.film = film;
     this.heard.playing = !this.paused;
-    this.emit('changed');
+    this.setAudioTrack(FIRST_AUDIO_ID + (this.heard.audioTrack ?? 0));
     if (this.paused) this.emit('paused');
-    if (this.showsPicture()) this.emit('outputs', 1);
+    this.reportOutputs();
   }
 
   private playOn(endMs: number) {
     const { heard } = this;
+    // It waits in a read, and says nothing.
+    if (heard.positionMs >= (this.film?.stallsAtMs ?? Infinity)) return;
     heard.positionMs = Math.min(endMs, heard.positionMs + TICK_MS * heard.rate);
     if (heard.positionMs >= endMs) this.finish('end');
-    else if (++this.ticks % TICKS_PER_TIME_REPORT === 0) {
+    else if (this.ticks % TICKS_PER_TIME_REPORT === 0) {
       const isTimeless = heard.uri.startsWith('rtsp:') && endMs === Infinity;
       this.emit('time', isTimeless ? 0 : heard.positionMs);
     }
@@ -150,7 +176,7 @@ class Player {
   }
 
   private emit(kind: VlcEvent['kind'], value = 0) {
-    const event = { openId: this.openId, kind, value, nowMs: performance.now() };
+    const event = { openId: this.request.openId, kind, value, nowMs: performance.now() };
     void Promise.resolve().then(() => phone.events.emit('VlcPlayer.onEvent', event));
   }
 }
@@ -159,9 +185,9 @@ let player: Player | null = null;
 
 export const vlcPlayer = {
   ...emitterOf('VlcPlayer'),
-  open(openId: number, uri: string, instanceOptions: string[], mediaOptions: string[]) {
+  open(request: VlcRequest) {
     player?.close();
-    player = new Player(openId, uri, [...instanceOptions, ...mediaOptions]);
+    player = new Player(request);
   },
   close() {
     player?.close();
@@ -173,7 +199,10 @@ export const vlcPlayer = {
   setRate: (rate: number) => player && (player.heard.rate = rate),
   setAudioDelay: (delayUs: number) => player && (player.heard.audioDelayMs = delayUs / 1000),
   setAudioTrack: (id: number) => player?.setAudioTrack(id),
-  setSubtitleTrack() {},
+  setSubtitleTrack: (id: number) => player?.setSubtitleTrack(id),
+  setSubtitleDelay() {},
+  setTicking: (isTicking: boolean) => player && (player.isTicking = isTicking),
+  receivedBytes: () => output.receivedBytes,
   describe: async () => player?.describe() ?? null,
   screenshot,
 };

@@ -1,15 +1,18 @@
 import { clamp } from '@/util/numbers';
 import { isStream } from '@/util/uris';
-import type { ExoError, ExoMedia, exoPlayer, ExoStatus } from '@modules/exo-player';
+import type { ExoMedia, ExoParams, exoPlayer, ExoStatus } from '@modules/exo-player';
 
 import { frameStartMs } from '../../frame-step';
-import { frameRateOf, type Size } from '../picture-size';
-import type { Driver, Load } from '../../driver';
-import { audioCodecOf, fileNumbers } from '../track-numbers';
-import { faultOf } from './exo-faults';
-import { codecOf, engineMedia, engineTracks, isSelected } from './exo-media';
+import type { EngineError, EngineMedia, VideoSize } from '../../video-engine';
+import type { PartDriver, PartLoad } from '../part-driver';
+import { frameRateOf } from '../picture-size';
+import { engineError } from './exo-errors';
+import { engineMedia, isSelected } from './exo-media';
+import { chosenTrackError, NO_TRACK, startUpError, trackIndex } from './exo-tracks';
+import { startUpFailures } from './start-up-failures';
 
-const NONE = -1;
+// The module is shared, and an event of the source before may still be on its way.
+let lastSourceId = 0;
 
 /** react-native-video picks the kind of source by this. Left to guess, it trusts a file's name. */
 function sourceExtension(uri: string): string {
@@ -18,38 +21,52 @@ function sourceExtension(uri: string): string {
 }
 
 /**
- * Loads paused, and plays only once the session has seen the tracks. So a file that half plays,
+ * Loads paused, and plays only once the player has seen the tracks. So a file that half plays,
  * cannot seek or opens on the wrong audio track is never heard.
  */
-export class ExoDriver implements Driver {
-  positionMs: number;
+export class ExoDriver implements PartDriver {
   private readonly subscriptions: { remove(): void }[];
   private media: ExoMedia | null = null;
   private status: ExoStatus | null = null;
-  private seekId = 0;
+  /** Null until it has started. */
+  private announced: EngineMedia | null = null;
+  /** `playerMs` is where ExoPlayer is sent to show `targetMs`. */
+  private seeking: { id: number; targetMs: number; playerMs: number };
   private sentSeekId = 0;
-  private seekTargetMs: number;
-  private sentWishes = '';
-  private hasStarted = false;
+  private sentParams = '';
   private hasEnded = false;
 
   constructor(
     private readonly player: typeof exoPlayer,
-    private readonly load: Load,
+    private readonly load: PartLoad,
     audioSessionId: number,
   ) {
-    const { loadId, uri, startMs } = load.request;
-    this.positionMs = this.seekTargetMs = startMs;
+    const { uri, startMs } = load.request;
+    const sourceId = ++lastSourceId;
+    const isOurs = (event: { sourceId: number | null }): boolean => event.sourceId === sourceId;
+    this.seeking = { id: 0, targetMs: startMs, playerMs: startMs };
     this.subscriptions = [
-      player.addListener('onMedia', (event) => {
-        // A status follows at once.
-        if (event.loadId === loadId) this.media = event.media;
+      // A status follows at once.
+      player.addListener('onMedia', (event) => isOurs(event) && (this.media = event.media)),
+      player.addListener('onStatus', (status) => isOurs(status) && this.onStatus(status)),
+      player.addListener('onWaiting', (event) => {
+        const received = isStream(uri) ? event.receivedBytes : undefined;
+        if (isOurs(event)) load.emit({ type: 'tick', received });
       }),
-      player.addListener('onStatus', (status) => status.loadId === loadId && this.onStatus(status)),
-      player.addListener('onError', (error) => error.loadId === loadId && this.onError(error)),
+      player.addListener('onError', (event) => {
+        if (isOurs(event)) this.fail(engineError(event.error, isStream(uri)));
+      }),
+      { remove: startUpFailures.subscribe(() => this.fail({ code: 'unavailable' })) },
     ];
-    player.load(loadId, uri, sourceExtension(uri), Math.floor(startMs), audioSessionId);
-    this.sendWishes();
+    player.load({
+      sourceId,
+      uri,
+      byteRange: load.byteRange,
+      extension: sourceExtension(uri),
+      startMs: Math.floor(startMs),
+      audioSessionId,
+    });
+    this.sendParams();
   }
 
   get frameRate(): number | undefined {
@@ -57,24 +74,23 @@ export class ExoDriver implements Driver {
   }
 
   apply(): void {
-    const codec = this.undecodableCodec();
-    if (codec !== null) return this.load.emit({ type: 'error', code: 'decoder', codec });
-    if (this.isSettled()) this.announce();
-    this.sendWishes();
+    if (this.media && this.isSettled()) this.announce(this.media);
+    this.sendParams();
   }
 
+  /** ExoPlayer shows the first frame at or after a position, so it is sent to the frame's start. */
   seek(positionMs: number): void {
-    this.positionMs = this.seekTargetMs = positionMs;
-    this.seekId += 1;
+    const { frameRate } = this;
+    this.seekToFrame(frameRate ? frameStartMs(positionMs, frameRate) : positionMs, positionMs);
+  }
+
+  seekToFrame(startMs: number, targetMs = startMs): void {
+    this.seeking = { id: this.seeking.id + 1, targetMs, playerMs: startMs };
     this.hasEnded = false;
     if (this.status) this.sendSeek();
   }
 
-  stepFrame(direction: 1 | -1): void {
-    this.seek(frameStartMs(this.positionMs, this.frameRate, direction));
-  }
-
-  screenshot({ width, height }: Size): Promise<string> {
+  screenshot({ width, height }: VideoSize): Promise<string> {
     return this.player.screenshot(width, height);
   }
 
@@ -84,100 +100,78 @@ export class ExoDriver implements Driver {
   }
 
   private onStatus(status: ExoStatus): void {
+    const { load } = this;
     this.status = status;
-    if (this.sentSeekId !== this.seekId) this.sendSeek();
+    this.sendSeek();
     this.apply();
-    this.load.emit({ type: 'tick' });
-    if (!this.hasStarted || status.seekId !== this.seekId) return;
+    if (!this.announced || status.seekId !== this.seeking.id) return;
 
-    this.load.emit({ type: 'buffering', buffering: status.state === 'buffering' });
+    load.emit({ type: 'buffering', buffering: status.state === 'buffering' });
     if (!this.isSettled()) return;
     // A delayed sound runs on past the picture's end.
-    const endMs = (this.media?.isLive ? null : this.media?.durationMs) ?? Infinity;
-    this.positionMs = clamp(status.positionMs, Math.min(this.seekTargetMs, endMs), endMs);
-    this.load.emit({ type: 'progress', positionMs: this.positionMs });
+    const endMs = this.announced.durationMs ?? Infinity;
+    const positionMs = clamp(status.positionMs, Math.min(this.seeking.targetMs, endMs), endMs);
+    load.emit({ type: 'progress', positionMs });
     if (status.state === 'ended' && this.isSettled() && !this.hasEnded) {
       this.hasEnded = true;
-      this.load.emit({ type: 'ended' });
+      load.emit({ type: 'ended' });
     }
   }
 
-  private onError({ code, mimeType }: ExoError): void {
-    const fault = faultOf(code, isStream(this.load.request.uri));
-    if (fault) this.load.emit({ type: 'error', code: fault, codec: codecOf(mimeType) });
+  private fail(error: EngineError | null): void {
+    if (error) this.load.emit({ type: 'error', ...error });
   }
 
   private isSettled(): boolean {
     const { seekId, state } = this.status ?? {};
-    return seekId === this.seekId && (state === 'ready' || state === 'ended');
+    return seekId === this.seeking.id && (state === 'ready' || state === 'ended');
   }
 
-  private announce(): void {
-    const { media, load } = this;
-    if (!media) return;
-    if (media.video.length + media.audio.length === 0) {
-      return load.emit({ type: 'error', code: 'container' });
-    }
-    // The session weighs a lost sound against the probe's reading, but a stream has none.
-    const needsSound = media.video.length === 0 || load.info === null;
-    const [dropped] = [media.video, needsSound ? media.audio : []].flatMap((tracks) =>
-      tracks.some(isSelected) ? [] : tracks,
-    );
-    if (dropped) {
-      return load.emit({ type: 'error', code: 'decoder', codec: codecOf(dropped.mimeType) });
-    }
-    const hasWantedSound =
-      load.params.audioTrack === null || media.audio[this.wantedTrack('audio')]?.selected;
-    if (!hasWantedSound) return;
+  private announce(media: ExoMedia): void {
+    const { load, announced } = this;
+    const error = chosenTrackError(media, load) ?? (announced ? null : startUpError(media, load));
+    if (error) return this.fail(error);
+    const isChosen = load.params.audioTrack !== null;
+    if (isChosen && !media.audio[trackIndex(media, load, 'audio')]?.selected) return;
 
     const described = engineMedia(media, load.info);
+    // The picture is still there while it is not decoded for want of a surface.
+    described.picture ??= announced?.picture ?? null;
     // A file that cannot seek starts from its beginning, whatever was asked.
-    if (!described.seekable) this.seekTargetMs = 0;
+    if (!described.seekable) this.seeking.targetMs = 0;
     load.emit({ type: 'tracks', media: described });
-    if (this.hasStarted) return;
-    this.hasStarted = true;
+    this.announced = described;
+    if (announced) return;
     load.emit({ type: 'started' });
-    load.emit({ type: 'progress', positionMs: this.seekTargetMs });
+    load.emit({ type: 'progress', positionMs: this.seeking.targetMs });
   }
 
-  /** ExoPlayer's index of a wished track. Numbers mean nothing until the probe has answered. */
-  private wantedTrack(kind: 'audio' | 'subtitle'): number {
-    const { params, info } = this.load;
-    const number = kind === 'audio' ? params.audioTrack : params.subtitleTrack;
-    const tracks = kind === 'audio' ? this.media?.audio : this.media?.subtitles;
-    if (number === null || !tracks || info === undefined) return NONE;
-    const index = fileNumbers(engineTracks(tracks), info, kind).indexOf(number);
-    return tracks[index]?.supported ? index : NONE;
+  /** With no sound ExoPlayer would have nothing to play, and it brings the picture back by a seek. */
+  private needsVideo(): boolean {
+    const { announced, media, status } = this;
+    return !(announced?.seekable && media?.audio.some(isSelected) && status?.hasSurface === false);
   }
 
-  /** Null unless the wished audio track cannot be played; undefined if its codec has no name. */
-  private undecodableCodec(): string | undefined | null {
-    const { params, info } = this.load;
-    if (params.audioTrack === null || info === undefined || !this.isSettled()) return null;
-    if (this.wantedTrack('audio') !== NONE) return null;
-    const listed = this.media?.audio[params.audioTrack];
-    return audioCodecOf(info, params.audioTrack) ?? codecOf(listed?.mimeType);
+  private sendParams(): void {
+    const { load, media, announced } = this;
+    const { paused, rate, audioDelayMs } = load.params;
+    const params: ExoParams = {
+      isLoading: !announced,
+      paused: paused || !announced,
+      rate: announced?.restrictions?.rate ? 1 : rate,
+      audioDelayMs: Math.round(audioDelayMs),
+      audioTrack: media ? trackIndex(media, load, 'audio') : NO_TRACK,
+      subtitleTrack: media ? trackIndex(media, load, 'subtitle') : NO_TRACK,
+      isVideoEnabled: this.needsVideo(),
+    };
+    const text = JSON.stringify(params);
+    if (!load.isOpen || text === this.sentParams) return;
+    this.sentParams = text;
+    this.player.setParams(params);
   }
 
-  private sendWishes(): void {
-    const { paused, rate, audioDelayMs } = this.load.params;
-    const params = [
-      paused || !this.hasStarted,
-      rate,
-      Math.round(audioDelayMs),
-      this.wantedTrack('audio'),
-      this.wantedTrack('subtitle'),
-    ] as const;
-    if (!this.load.isOpen || params.join() === this.sentWishes) return;
-    this.sentWishes = params.join();
-    this.player.setWishes(...params);
-  }
-
-  /** ExoPlayer shows the first frame at or after a position, so it is sent to the frame's start. */
   private sendSeek(): void {
-    const { seekTargetMs, frameRate } = this;
-    const positionMs = frameRate ? frameStartMs(seekTargetMs, frameRate) : seekTargetMs;
-    this.sentSeekId = this.seekId;
-    this.player.seek(this.seekId, Math.floor(positionMs));
+    const { id, playerMs } = this.seeking;
+    if (id !== this.sentSeekId) this.player.seek((this.sentSeekId = id), Math.floor(playerMs));
   }
 }

@@ -20,6 +20,7 @@ const CODECS: Record<string, string | undefined> = {
   'audio/ac3': 'ac3',
   'audio/eac3': 'eac3',
   'audio/eac3-joc': 'eac3',
+  'audio/ac4': 'ac4',
   'audio/true-hd': 'truehd',
   'audio/vnd.dts': 'dts',
   'audio/vnd.dts.hd': 'dts',
@@ -37,6 +38,9 @@ const CODECS: Record<string, string | undefined> = {
   'application/cea-608': 'eia_608',
 };
 
+// As Media3 tells them apart, where Android does not say.
+const SOFTWARE_DECODER = /^(omx\.(google|ffmpeg)|c2\.(android|google))\.|\.sw\./i;
+
 export function codecOf(mimeType: string | null | undefined): string | undefined {
   return CODECS[mimeType ?? ''];
 }
@@ -52,7 +56,13 @@ export function engineTracks(tracks: ExoTrack[]): EngineTrack[] {
 
 export const isSelected = (track: ExoTrack): boolean => track.selected;
 
-/** A track that ExoPlayer cannot decode raises no error. It is just never selected. */
+/** An HLS stream that declares no closed captions gets a nameless track of them all the same. */
+export function realSubtitles({ subtitles }: ExoMedia): ExoTrack[] {
+  return subtitles.filter(
+    ({ mimeType, language, title }) => codecOf(mimeType) !== 'eia_608' || language || title,
+  );
+}
+
 export function engineMedia(media: ExoMedia, info: MediaInfo | null | undefined): EngineMedia {
   const audioTracks = engineTracks(media.audio);
   const playing = media.audio.findIndex(isSelected);
@@ -63,7 +73,9 @@ export function engineMedia(media: ExoMedia, info: MediaInfo | null | undefined)
     picture: media.video.some(isSelected) ? displayedSize(media.picture, info) : null,
     audioTrack: playing < 0 ? null : number < 0 ? playing : number,
     audioTracks,
-    subtitleTracks: engineTracks(media.subtitles),
+    subtitleTracks: engineTracks(realSubtitles(media)),
     chapters: [],
+    restrictions: media.isLive ? { rate: 'live' } : {},
+    isHardwareDecoding: media.videoDecoder ? !SOFTWARE_DECODER.test(media.videoDecoder) : undefined,
   };
 }

@@ -4,6 +4,8 @@ import type { MediaInfo } from '@/formats/containers/media-info';
 import { programLeadMs, transportLeadMs } from '@/formats/containers/mpeg/stream-clock';
 import { probeMedia } from '@/formats/containers/probe';
 
+import type { ByteRange } from '../part-driver';
+
 /** What it takes for libVLC's time to be the picture's, in a file that has no index. */
 export interface MpegTiming {
   /**
@@ -25,11 +27,14 @@ export async function readMpegTiming(
   files: Pick<Files, 'open'>,
   uri: string,
   info?: MediaInfo | null,
+  byteRange: ByteRange | null = null,
 ): Promise<MpegTiming> {
   if (info !== undefined && !isMpegStream(info)) return PLAIN_TIMING;
   try {
     const file = await files.open(uri);
-    return await timingOf(file, info).finally(() => file.close());
+    return await timingOf(byteRange ? slice(file, byteRange) : file, info).finally(() =>
+      file.close(),
+    );
   } catch {
     return PLAIN_TIMING;
   }
@@ -37,6 +42,14 @@ export async function readMpegTiming(
 
 export function isMpegStream(info: MediaInfo | null | undefined): info is MediaInfo {
   return info?.container === 'mpeg' || info?.container === 'mpegts';
+}
+
+function slice(file: ByteSource, { start, end }: ByteRange): ByteSource {
+  const size = end - start;
+  return {
+    size,
+    read: (offset, length) => file.read(start + offset, Math.min(length, size - offset)),
+  };
 }
 
 async function timingOf(file: ByteSource, info?: MediaInfo): Promise<MpegTiming> {

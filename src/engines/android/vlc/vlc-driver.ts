@@ -3,17 +3,16 @@ import { clamp } from '@/util/numbers';
 import { isStream } from '@/util/uris';
 import type { VlcEvent } from '@modules/vlc-player';
 
-import { frameStartMs } from '../../frame-step';
-import type { EngineErrorCode } from '../../video-engine';
-import { frameRateOf, type Size } from '../picture-size';
-import type { Driver, Load } from '../../driver';
-import { PLAIN_TIMING, readMpegTiming, type MpegTiming } from './mpeg-timing';
+import type { EngineErrorCode, VideoSize } from '../../video-engine';
+import type { PartDriver, PartLoad } from '../part-driver';
+import { frameRateOf } from '../picture-size';
+import { isMpegStream, PLAIN_TIMING, readMpegTiming, type MpegTiming } from './mpeg-timing';
 import { VlcInput, type VlcPlayer } from './vlc-input';
 import { pictureOf } from './vlc-media';
 import { VlcTracks } from './vlc-tracks';
 
 // Paused in a stream with no index, libVLC may hold no keyframe to show.
-const FRAME_PATIENCE_TICKS = 10;
+const FRAME_TIMEOUT_TICKS = 10;
 
 // libVLC ignores a seek to the very end, and plays on from where it was.
 const END_MARGIN_MS = 100;
@@ -21,14 +20,15 @@ const END_MARGIN_MS = 100;
 interface Opening {
   input: VlcInput;
   tracks: VlcTracks;
-  /** The session has seen this opening's tracks, so it may play. */
+  /** The player has seen this opening's tracks, so it may play. */
   isAnnounced: boolean;
   hasOutput: boolean;
   framelessTicks: number;
+  isTicking: boolean;
 }
 
 /** One load on libVLC. It takes several openings, since libVLC cannot go on from the end. */
-export class VlcDriver implements Driver {
+export class VlcDriver implements PartDriver {
   private readonly subscription: { remove(): void };
   /** Null after the end, and while a live stream is paused. */
   private opening: Opening | null = null;
@@ -43,7 +43,7 @@ export class VlcDriver implements Driver {
 
   constructor(
     private readonly player: VlcPlayer,
-    private readonly load: Load,
+    private readonly load: PartLoad,
     private readonly instanceOptions: string[],
     files: Pick<Files, 'open'>,
   ) {
@@ -51,11 +51,11 @@ export class VlcDriver implements Driver {
     this.subscription = player.addListener('onEvent', (event) => this.onEvent(event));
     this.open(this.restingMs);
     void load.request.info
-      .then((info) => readMpegTiming(files, load.request.uri, info))
+      .then((info) => readMpegTiming(files, load.request.uri, info, load.byteRange))
       .then((timing) => this.followTiming(timing));
   }
 
-  get positionMs(): number {
+  private get positionMs(): number {
     const positionMs = this.opening?.input.clock.positionMs ?? this.restingMs;
     return Math.min(positionMs, this.durationMs ?? Infinity);
   }
@@ -77,9 +77,13 @@ export class VlcDriver implements Driver {
     }
     if (!input.isSeeking) this.announce(opening);
     if (!this.isCurrent(opening)) return;
-    // A stream opens playing. A file stays paused until the session has accepted its tracks.
+    // A stream opens playing. A file stays paused until the player has accepted its tracks.
     const paused = opening.isAnnounced ? load.params.paused : !isStream(load.request.uri);
-    input.drive(paused);
+    // To change a live stream's speed, libVLC would record it to disk.
+    input.drive(paused, opening.isAnnounced && !this.isLive ? load.params.rate : 1);
+
+    const isIdle = this.hasStarted && paused && input.isIdle && tracks.isIdle;
+    if (isIdle === opening.isTicking) this.player.setTicking((opening.isTicking = !isIdle));
     if (this.sentMs === null) this.reportPosition();
   }
 
@@ -92,11 +96,11 @@ export class VlcDriver implements Driver {
     this.apply();
   }
 
-  stepFrame(direction: 1 | -1): void {
-    this.seek(frameStartMs(this.positionMs, this.frameRate, direction));
+  seekToFrame(startMs: number): void {
+    this.seek(startMs);
   }
 
-  screenshot({ width, height }: Size): Promise<string> {
+  screenshot({ width, height }: VideoSize): Promise<string> {
     return this.player.screenshot(width, height);
   }
 
@@ -124,6 +128,7 @@ export class VlcDriver implements Driver {
       isAnnounced: false,
       hasOutput: false,
       framelessTicks: 0,
+      isTicking: true,
     };
   }
 
@@ -139,11 +144,14 @@ export class VlcDriver implements Driver {
       case 'permission':
         return load.emit({ type: 'error', code: event.kind });
       case 'error':
-        return load.emit({ type: 'error', code: this.unexplainedFault() });
+        return load.emit({ type: 'error', code: this.unexplainedError() });
       case 'end':
         return this.onEnd(opening);
       case 'changed':
-        return tracks.invalidate();
+        tracks.invalidate();
+        // They come in bursts, which the next tick reads as one.
+        if (opening.isTicking) return;
+        break;
       case 'time':
         return;
       case 'surface':
@@ -164,20 +172,23 @@ export class VlcDriver implements Driver {
   }
 
   private onTick(opening: Opening): void {
+    const { load } = this;
     const { input, tracks } = opening;
     tracks.tick();
     if (opening.isAnnounced) opening.framelessTicks += 1;
     if (!input.followDelay()) return this.open(input.seekable ? this.positionMs : 0);
-    this.load.emit({ type: 'tick' });
-    if (!this.hasStarted || !this.isCurrent(opening)) return;
+
+    const buffering = this.hasStarted && input.isWaitingForData && !load.params.paused;
     this.reportPosition();
-    const buffering = input.isBuffering && !this.load.params.paused;
-    if (this.isCurrent(opening)) this.load.emit({ type: 'buffering', buffering });
+    if (this.isCurrent(opening)) load.emit({ type: 'buffering', buffering });
+    if (this.hasStarted && !buffering) return;
+    const received = isStream(load.request.uri) ? this.player.receivedBytes() : undefined;
+    load.emit({ type: 'tick', received });
   }
 
   /** A damaged file, or one that is no video, ends at once with no error. */
   private onEnd({ input }: Opening): void {
-    if (!this.hasStarted) return this.load.emit({ type: 'error', code: this.unexplainedFault() });
+    if (!this.hasStarted) return this.load.emit({ type: 'error', code: this.unexplainedError() });
     if (input.owesSeek) return this.open(input.clock.positionMs);
     this.rest();
     this.load.emit({ type: 'progress', positionMs: this.restingMs });
@@ -193,7 +204,7 @@ export class VlcDriver implements Driver {
     this.load.emit({ type: 'buffering', buffering: false });
   }
 
-  private unexplainedFault(): EngineErrorCode {
+  private unexplainedError(): EngineErrorCode {
     return isStream(this.load.request.uri) ? 'network' : 'container';
   }
 
@@ -213,13 +224,14 @@ export class VlcDriver implements Driver {
     }
 
     // libVLC's length may count from the same early clock as its time.
-    if (this.timing.leadMs > 0) media.durationMs = load.info?.durationMs ?? media.durationMs;
+    if (isMpegStream(load.info)) media.durationMs = load.info.durationMs ?? media.durationMs;
     this.durationMs = media.durationMs;
     this.isLive = isStream(load.request.uri) && !media.seekable && media.durationMs === null;
     this.picture = pictureOf(tracks.description);
+    media.restrictions = this.isLive ? { rate: 'live' } : {};
     load.emit({ type: 'tracks', media });
 
-    const givesUp = load.params.paused && opening.framelessTicks >= FRAME_PATIENCE_TICKS;
+    const givesUp = load.params.paused && opening.framelessTicks >= FRAME_TIMEOUT_TICKS;
     if (this.hasStarted || (tracks.expectsFrame && !opening.hasOutput && !givesUp)) return;
     this.hasStarted = true;
     load.emit({ type: 'started' });

@@ -1,28 +1,20 @@
+import type { NativeModule } from 'expo';
+
 import { isStream } from '@/util/uris';
 import type { VlcEvent, vlcPlayer } from '@modules/vlc-player';
 
-import type { Load } from '../../driver';
+import type { PartLoad } from '../part-driver';
 import { isMpegStream, type MpegTiming } from './mpeg-timing';
+import { VlcAudioDelay } from './vlc-audio-delay';
 import { VlcClock } from './vlc-clock';
 import { mediaOptions } from './vlc-options';
 
-export type VlcPlayer = Pick<
-  typeof vlcPlayer,
-  | 'open'
-  | 'close'
-  | 'setPaused'
-  | 'setMuted'
-  | 'setTime'
-  | 'setRate'
-  | 'setAudioDelay'
-  | 'setAudioTrack'
-  | 'setSubtitleTrack'
-  | 'describe'
-  | 'screenshot'
-> & { addListener(name: 'onEvent', listener: (event: VlcEvent) => void): { remove(): void } };
+export type VlcPlayer = Omit<typeof vlcPlayer, keyof InstanceType<typeof NativeModule>> & {
+  addListener(name: 'onEvent', listener: (event: VlcEvent) => void): { remove(): void };
+};
 
 // A paused seek close to the end never finishes buffering, and an ignored one never begins.
-const SEEK_PATIENCE_TICKS = 5;
+const SEEK_TIMEOUT_TICKS = 5;
 
 // Where a seek is slow or inexact, a change of delay up to this is left to libVLC to absorb.
 const ABSORBED_MS = 500;
@@ -38,10 +30,11 @@ let lastOpenId = 0;
  */
 export class VlcInput {
   readonly openId = ++lastOpenId;
-  readonly clock = new VlcClock();
+  readonly clock: VlcClock;
   /** Set once libVLC has said so. */
   seekable = false;
-  isBuffering = true;
+  private isBuffering = true;
+  private readonly audioDelay: VlcAudioDelay;
   private state: 'opening' | 'playing' | 'paused' = 'opening';
   private nextSeekMs: number | null = null;
   /** The opening counts as the first. */
@@ -54,12 +47,11 @@ export class VlcInput {
   private isMuted = false;
   private rate = 1;
   private delayMs: number;
-  private earliestDelayMs: number;
   private delayAtLastTickMs: number;
 
   constructor(
     private readonly player: VlcPlayer,
-    private readonly load: Load,
+    private readonly load: PartLoad,
     instanceOptions: string[],
     startMs: number,
     public timing: MpegTiming,
@@ -67,7 +59,8 @@ export class VlcInput {
     const { uri, hardwareDecoding } = load.request;
     const { audioDelayMs, audioTrack } = load.params;
     this.delayMs = this.delayAtLastTickMs = audioDelayMs;
-    this.earliestDelayMs = Math.min(0, audioDelayMs);
+    this.audioDelay = new VlcAudioDelay(player, audioDelayMs);
+    this.clock = new VlcClock(isStream(uri));
     this.clock.jumpTo(startMs);
     const opening = {
       startMs,
@@ -77,11 +70,24 @@ export class VlcInput {
       isStream: isStream(uri),
       needsFfmpegDemuxer: timing.needsFfmpegDemuxer,
     };
-    player.open(this.openId, uri, instanceOptions, mediaOptions(opening));
+    const { openId } = this;
+    const { byteRange } = load;
+    player.open({ openId, uri, byteRange, instanceOptions, mediaOptions: mediaOptions(opening) });
   }
 
   get isSeeking(): boolean {
     return this.runningSeek !== null || this.nextSeekMs !== null;
+  }
+
+  /** When a stream stops coming, libVLC says nothing. Its time just stands still. */
+  get isWaitingForData(): boolean {
+    return this.isBuffering || this.clock.hasStalled;
+  }
+
+  /** Paused, with nothing left that counts ticks. */
+  get isIdle(): boolean {
+    const isDelaySent = this.delayMs === this.load.params.audioDelayMs;
+    return this.hasSettled('paused') && !this.isSeeking && !this.isWaking && isDelaySent;
   }
 
   /** libVLC has not yet acted on the last seek, so an end that it reports is from before it. */
@@ -124,12 +130,7 @@ export class VlcInput {
     if (kind === 'time' && value > 0 && this.isRunning()) {
       this.clock.correct(value - this.timing.leadMs);
     }
-    if (
-      kind === 'tick' &&
-      seek &&
-      this.state !== 'opening' &&
-      ++seek.ticks >= SEEK_PATIENCE_TICKS
-    ) {
+    if (kind === 'tick' && seek && this.state !== 'opening' && ++seek.ticks >= SEEK_TIMEOUT_TICKS) {
       const waitsForData = this.isBuffering && this.state === 'playing' && this.nextSeekMs === null;
       if (!waitsForData) this.runningSeek = null;
     }
@@ -138,26 +139,23 @@ export class VlcInput {
 
   /**
    * Call on each tick, so that a burst of steps makes one change. Returns false if the delay needs
-   * a new opening: libVLC never shortens the lead that an earlier sound made it take, and would
-   * hold the picture for the difference after every seek.
+   * a new opening.
    */
   followDelay(): boolean {
     const wantedMs = this.load.params.audioDelayMs;
     const isSteady = wantedMs === this.delayAtLastTickMs;
     this.delayAtLastTickMs = wantedMs;
-    if (!isSteady || wantedMs === this.delayMs || this.state === 'opening') return true;
+    if (!isSteady || this.state === 'opening') return true;
+    if (this.audioDelay.needsReopening(this.load.params)) return false;
 
     const absorbedMs = this.seeksCheaply() ? 0 : ABSORBED_MS;
-    if (Math.min(0, wantedMs) - this.earliestDelayMs > absorbedMs) return false;
     if (Math.abs(wantedMs - this.delayMs) > absorbedMs) this.refresh();
     this.delayMs = wantedMs;
-    this.earliestDelayMs = Math.min(this.earliestDelayMs, wantedMs);
-    this.player.setAudioDelay(Math.round(wantedMs * 1000));
     return true;
   }
 
   /** Sends whatever libVLC is ready for. */
-  drive(paused: boolean): void {
+  drive(paused: boolean, rate: number): void {
     if (this.state === 'opening') return;
     const { isWaking } = this;
     const isMuted = isWaking || (this.isMuted && paused && this.state === 'playing');
@@ -166,13 +164,13 @@ export class VlcInput {
     if (isWaking) return;
 
     if (paused && this.state === 'playing') this.player.setPaused(true);
-    const { rate } = this.load.params;
     if (rate !== this.rate && !this.runningSeek) {
       this.rate = rate;
       this.player.setRate(rate);
       // While paused it is a must: without it, playback resumes up to a second off.
       if (this.seeksCheaply() || this.state === 'paused') this.refresh();
     }
+    this.audioDelay.send(this.delayMs, this.rate, this.load.params.subtitleTrack !== null);
     // A paused seek lets one frame through. Sent too early, it lets through one from the old place.
     if (this.nextSeekMs !== null && !this.runningSeek && (!paused || this.hasSettled('paused'))) {
       this.player.setTime(Math.ceil(this.nextSeekMs));

@@ -12,6 +12,9 @@ const FFMPEG_DEMUXER = [':demux=avformat,any', ':avformat-format=mpeg'];
 /** Choosing a track turns subtitles back on. */
 const NO_SUBTITLES = [':no-spu', ':no-sub-autodetect-file'];
 
+/** The binding sets these for MediaCodec, whose first frames are slow, unless it is given `:codec`. */
+const HARDWARE_CACHING = [':file-caching=1500', ':network-caching=1500'];
+
 interface Opening {
   startMs: number;
   audioDelayMs: number;
@@ -33,6 +36,7 @@ export function mediaOptions(opening: Opening): string[] {
   ];
   return [
     `:codec=${decoders.join()}`,
+    ...(opening.hardwareDecoding ? HARDWARE_CACHING : []),
     `:start-time=${(startMs / 1000).toFixed(3)}`,
     // The call that sets a delay is refused until playback has begun.
     `:audio-desync=${Math.round(audioDelayMs)}`,

@@ -1,3 +1,4 @@
+import { tracksOf } from '@/formats/containers/media-info';
 import type { VlcDescription } from '@modules/vlc-player';
 
 import type { EngineMedia } from '../../video-engine';
@@ -10,7 +11,15 @@ import { engineTracks, idsByNumber, idsOf, pictureOf } from './vlc-media';
 const NONE = -1;
 
 // libVLC says nothing when it finds no decoder. The track just stays unselected.
-const SWITCH_PATIENCE_TICKS = 20;
+const SWITCH_TIMEOUT_TICKS = 20;
+
+// libVLC asks MediaCodec for none of these. For the others it does not say who decodes.
+const SOFTWARE_ONLY = /^(mjpeg|prores|theora|flv1|vp6|rv\d|wmv[12]|msmpeg4|dvvideo)/;
+
+function mayUseHardware({ request, info }: Load): boolean {
+  const codec = tracksOf(info ?? null, 'video')[0]?.codec ?? '';
+  return request.hardwareDecoding && !SOFTWARE_ONLY.test(codec);
+}
 
 /** The tracks of one opening: what libVLC has, and bringing them in line with the params. */
 export class VlcTracks {
@@ -34,6 +43,11 @@ export class VlcTracks {
 
   get hasWantedSound(): boolean {
     return this.load.params.audioTrack === null || this.audioId === this.wantedId('audio');
+  }
+
+  /** Nothing is left that counts ticks. */
+  get isIdle(): boolean {
+    return !this.isStale && this.askedAudio === null;
   }
 
   invalidate(): void {
@@ -82,9 +96,13 @@ export class VlcTracks {
       switched = true;
     }
 
-    const isRefused = (this.askedAudio?.ticks ?? 0) >= SWITCH_PATIENCE_TICKS;
+    const isRefused = (this.askedAudio?.ticks ?? 0) >= SWITCH_TIMEOUT_TICKS;
     if (audioTrack !== null && (audioId === undefined || isRefused)) {
-      load.emit({ type: 'error', code: 'decoder', codec: audioCodecOf(load.info, audioTrack) });
+      load.emit({
+        type: 'error',
+        code: 'audio-decoder',
+        codec: audioCodecOf(load.info, audioTrack),
+      });
     }
     return switched;
   }
@@ -105,6 +123,7 @@ export class VlcTracks {
       audioTracks: engineTracks(description, audio),
       subtitleTracks: engineTracks(description, subtitles),
       chapters,
+      isHardwareDecoding: mayUseHardware(load) ? undefined : false,
     };
   }
 
