@@ -82,8 +82,9 @@ const config: ExpoConfig = {
       'expo-build-properties',
       {
         android: {
-          // libVLC needs Android 8, and adds about 20 MB for each architecture.
+          // libVLC needs Android 8.
           minSdkVersion: 26,
+          // Native libraries are stored uncompressed: likely 50 to 65 MB for each, most of it libVLC.
           buildArchs: ['armeabi-v7a', 'arm64-v8a'],
           // Cameras and home servers stream over plain http.
           usesCleartextTraffic: true,
@@ -104,6 +105,7 @@ const config: ExpoConfig = {
       },
     ],
     ['react-native-android-widget', { widgets }],
+    './plugins/with-abi-splits.ts',
     './plugins/with-device-support.ts',
     './plugins/with-fresh-links.ts',
     './plugins/with-gradle-limits.ts',

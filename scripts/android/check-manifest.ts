@@ -139,5 +139,11 @@ export async function checkManifest(scratch: string): Promise<void> {
   const properties = readFileSync(path.join(android, 'gradle.properties'), 'utf8');
   assert.match(properties, /^android\.minSdkVersion=26$/m);
   assert.match(properties, /^RNVideo_useExoplayerRtsp=true$/m);
+  assert.match(properties, /^reactNativeArchitectures=armeabi-v7a,arm64-v8a$/m);
+  assert.match(
+    readFileSync(path.join(android, 'app/build.gradle'), 'utf8'),
+    /^android \{\s*\/\/.*\s*splits \{\s*abi \{\s*enable true/m,
+    'One APK holds every ABI',
+  );
   console.log('The prebuilt manifest is as intended.');
 }
