@@ -1,6 +1,6 @@
 import { execFileSync } from 'node:child_process';
 import { createHash } from 'node:crypto';
-import { existsSync, mkdirSync, renameSync } from 'node:fs';
+import { existsSync, linkSync, mkdirSync, rmSync } from 'node:fs';
 import path from 'node:path';
 
 /** The path of a clip that ffmpeg makes from these arguments. It is made once, then cached. */
@@ -17,6 +17,12 @@ export function clip(name: string, args: string[]): string {
   execFileSync('ffmpeg', ['-v', 'error', '-y', ...args, partial], {
     stdio: ['ignore', 'ignore', 'pipe'],
   });
-  renameSync(partial, file);
+  // A rename would replace the file under a browser that has already picked it.
+  try {
+    linkSync(partial, file);
+  } catch (error) {
+    if (!existsSync(file)) throw error;
+  }
+  rmSync(partial);
   return file;
 }

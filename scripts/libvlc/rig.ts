@@ -12,7 +12,7 @@ import { PORTABLE_OPTIONS, previewOptions } from '@/engines/android/vlc/vlc-opti
 import { VlcDriver } from '@/engines/android/vlc/vlc-driver';
 import { createEngine } from '@/engines/create-engine';
 import type { EngineEvent, LoadRequest } from '@/engines/video-engine';
-import { infoOf, inspectFile } from '@/player/playback/inspect-file';
+import { infoOf, probeSource } from '@/player/core/probe-source';
 import { filePath, fileUri, isStream } from '@/util/uris';
 
 import { fileAsSource } from '../inspect/file-source';
@@ -65,7 +65,7 @@ export class Rig {
     this.engine.load({
       loadId: 1,
       uri,
-      info: inspectFile(files, uri).then(infoOf),
+      info: probeSource(files, uri).then(infoOf),
       ...PLAIN_LOAD,
       ...request,
     });

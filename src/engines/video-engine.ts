@@ -95,6 +95,8 @@ export interface EngineError {
   code: EngineErrorCode;
   /** With a decoder's error: FFmpeg's name for the codec. */
   codec?: string;
+  /** The engine has no decoder for this format or profile, as against one that failed on the data. */
+  isUnsupported?: boolean;
   /** With `network`: the server's refusal. */
   httpStatus?: number;
 }

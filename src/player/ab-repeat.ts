@@ -1,6 +1,6 @@
 import { createStore, type StoreApi } from 'zustand';
 
-import type { Playback } from './playback/playback';
+import type { Player } from './core/create-player';
 
 const SHORTEST_LOOP_MS = 500;
 
@@ -19,21 +19,21 @@ export interface AbRepeat {
   loopBack(): boolean;
 }
 
-export function createAbRepeat(playback: Playback): AbRepeat {
+export function createAbRepeat(player: Player): AbRepeat {
   const points = createStore<AbPoints>(() => ({ aMs: null, bMs: null }));
   const clear = (): void => points.setState({ aMs: null, bMs: null });
 
   function loopBack(): boolean {
     const { aMs, bMs } = points.getState();
     if (aMs === null || bMs === null) return false;
-    playback.seek(aMs);
+    player.seek(aMs);
     return true;
   }
 
-  playback.onClosing(clear);
-  playback.onPosition((positionMs) => {
+  player.onOpen(() => clear);
+  player.onPosition((positionMs) => {
     const { bMs } = points.getState();
-    if (bMs !== null && positionMs >= bMs && !playback.state.getState().paused) loopBack();
+    if (bMs !== null && positionMs >= bMs && !player.state.getState().paused) loopBack();
   });
 
   return {

@@ -1,9 +1,9 @@
 import { history } from '@/library/history';
-import { settings } from '@/settings/settings';
 
-import type { Playback } from './playback/playback';
-import type { PlayerState } from './player-state';
-import { isFinished } from './resume';
+import type { AdvanceHolds } from './advance-holds';
+import type { Player } from './core/create-player';
+import type { PlayerItem, PlayerState } from './player-state';
+import { isFinished, isIncomplete, RESTART_AFTER_MS } from './resume';
 
 const SAVE_INTERVAL_MS = 5000;
 const SAVED_AT_ONCE: (keyof PlayerState)[] = [
@@ -16,44 +16,51 @@ const SAVED_AT_ONCE: (keyof PlayerState)[] = [
   'subOffsetMs',
 ];
 
-export function keepHistory(playback: Playback): void {
+/** Saves one video's place and choices until the function that it gives is called. */
+export function keepHistory(
+  { uri, title }: PlayerItem,
+  player: Player,
+  holds: AdvanceHolds,
+  isPrivate: () => boolean,
+): () => void {
   let savedAt = 0;
-  // Another tab can end the private session. What was open in it stays private.
-  let wasPrivate = false;
-  settings.subscribe((_, before) => {
-    wasPrivate ||= before.privateSession && playback.state.getState().item !== null;
-  });
 
   function save(): void {
-    const { item, hasStarted, phase, durationMs, seekable, chosenAudioTrack, ...state } =
-      playback.state.getState();
+    const state = player.state.getState();
     // Before the first frame the position says nothing new, and must not replace the saved one.
-    if (!item || item.isTestPattern || !hasStarted) return;
-    if (wasPrivate || settings.getState().privateSession) return;
+    if (!state.hasStarted || isPrivate()) return;
+    const isAtEnd = (positionMs: number): boolean =>
+      !isIncomplete(state.info) && isFinished(positionMs, state.durationMs);
+    const nowMs = state.seekable ? player.positionMs() : 0;
+    const hasEnded = state.phase === 'ended' || isAtEnd(nowMs);
+    // A jump to either end would lose the place, so it counts only once it cannot be undone.
+    const keptMs = hasEnded || nowMs <= RESTART_AFTER_MS ? holds.jumpedFromMs() : undefined;
+    const finished = keptMs === undefined ? hasEnded : isAtEnd(keptMs);
     savedAt = Date.now();
-    const positionMs = seekable ? Math.round(playback.positionMs()) : 0;
-    const finished = phase === 'ended' || isFinished(positionMs, durationMs);
-    history.put(item.uri, {
-      title: item.title,
-      positionMs,
-      durationMs: Math.round(durationMs ?? 0),
+    history.put(uri, {
+      title,
+      positionMs: Math.round(keptMs ?? nowMs),
+      durationMs: Math.round(state.durationMs ?? 0),
       finished,
-      watched: finished || (history.get(item.uri)?.watched ?? false),
+      watched: finished || (history.get(uri)?.watched ?? false),
       lastPlayedAt: savedAt,
-      audioTrackId: chosenAudioTrack === null ? null : String(chosenAudioTrack),
+      audioTrackId: state.chosenAudioTrack === null ? null : String(state.chosenAudioTrack),
       subOffsetMs: state.subOffsetMs,
       audioDelayMs: state.fileDelayMs,
-      speed: state.rate,
+      speed: state.isRateChosen ? state.rate : null,
     });
   }
 
-  playback.onClosing(() => {
+  const subscriptions = [
+    player.onSeek(save),
+    holds.onRelease(save),
+    player.onPosition(() => Math.abs(Date.now() - savedAt) >= SAVE_INTERVAL_MS && save()),
+    player.state.subscribe((now, before) => {
+      if (SAVED_AT_ONCE.some((field) => now[field] !== before[field])) save();
+    }),
+  ];
+  return () => {
     save();
-    wasPrivate = false;
-  });
-  playback.onSeek(save);
-  playback.onPosition(() => Math.abs(Date.now() - savedAt) >= SAVE_INTERVAL_MS && save());
-  playback.state.subscribe((now, before) => {
-    if (SAVED_AT_ONCE.some((field) => now[field] !== before[field])) save();
-  });
+    subscriptions.forEach((unsubscribe) => unsubscribe());
+  };
 }

@@ -3,11 +3,12 @@ import { OFFSET_RANGE_MS } from '@/settings/limits';
 import { outputDelayMs, setOutputDelay } from '@/settings/output-delays';
 import { settings } from '@/settings/settings';
 
-import { totalDelayMs, type Playback } from './playback/playback';
+import type { Player } from './core/create-player';
+import { totalDelayMs } from './player-state';
 
 /** Steps the video's delay, or the device's while the test pattern plays. Gives the new total. */
 export function nudgeAudioDelay(
-  { state, setFileDelay }: Pick<Playback, 'state' | 'setFileDelay'>,
+  { state, setFileDelay }: Pick<Player, 'state' | 'setFileDelay'>,
   device: AudioOutputDevice,
   direction: 1 | -1,
 ): number {

@@ -1,32 +1,35 @@
 import { useStore } from 'zustand';
 
-import { audioOutput } from '@/device/audio-output';
 import { files } from '@/device/files';
-import { nowPlaying } from '@/device/now-playing';
 import { system } from '@/device/system';
+import { waitWhileVisible } from '@/device/wait-while-visible';
 import { engines } from '@/engines/engines';
 import type { EngineCapabilities } from '@/engines/video-engine';
 
-import { followSoundSettings } from './follow-sound-settings';
-import { createEngineMemory } from './playback/engine-memory';
-import { inspectFile } from './playback/inspect-file';
+import { askServer } from './core/ask-server';
+import { probeSource } from './core/probe-source';
 import type { PlayerState } from './player-state';
 import { createSession } from './session';
-import { showNowPlaying } from './show-now-playing';
+
+const SERVER_ANSWERS_WITHIN_MS = 3000;
 
 /** The app's one session, on the real engines. */
 export const player = createSession({
   engines,
-  memory: createEngineMemory(system.buildStamp),
-  inspect: (uri) => inspectFile(files, uri),
+  buildStamp: system.buildStamp,
+  probe: (uri) => probeSource(files, uri),
   isConnected: () => system.isConnected(),
+  askServer: (uri) => askServer(uri, waitWhileVisible(SERVER_ANSWERS_WITHIN_MS)),
+  waitWhileVisible,
 });
-
-followSoundSettings(player, audioOutput);
-showNowPlaying(player, nowPlaying);
 
 export function usePlayer<T>(select: (state: PlayerState) => T): T {
   return useStore(player.state, select);
+}
+
+/** The open video's value of a `player.perVideo` getter. */
+export function usePerVideo<T>(current: () => T): T {
+  return usePlayer(current);
 }
 
 export function useEngineCapabilities(): EngineCapabilities {

@@ -2,115 +2,219 @@ import { createStore, type StoreApi } from 'zustand';
 
 import { history } from '@/library/history';
 import type { Playable } from '@/library/playable';
-import { nextInQueue, takeFromQueue } from '@/playlists/queue';
+import { isPresent } from '@/playlists/absence';
+import { nextInQueue, playNext, takeFromQueue } from '@/playlists/queue';
 import { settings } from '@/settings/settings';
 
 import { createAbRepeat, type AbRepeat } from './ab-repeat';
+import { createAdvanceHolds, type AdvanceHolds } from './advance-holds';
+import { createPlayer, type Player, type PlayerDependencies } from './core/create-player';
+import { recallPath, storePath } from './decoder-memory';
 import { keepHistory } from './keep-history';
-import { createPlayback, type Playback, type PlaybackDevices } from './playback/playback';
+import { openingChoices } from './opening-choices';
 import type { PlayerItem } from './player-state';
-import { resumePositionMs, savedChoices } from './resume';
-import {
-  arranged,
-  itemAt,
-  NO_ORDER,
-  stepCursor,
-  type Loop,
-  type RunningOrder,
-} from './running-order';
+import { RESTART_AFTER_MS, resumePointOf } from './resume';
+import { arranged, NO_ORDER, stepped, type Loop, type RunningOrder } from './running-order';
 import { createSleepTimer, type SleepTimer } from './sleep-timer';
 
-// Past this, Previous means "from the start", as on any player.
-const RESTART_AFTER_MS = 3000;
+/** How long the reason for a failure shows before the next video takes its place. */
+const PASS_OVER_AFTER_MS = 5000;
+const LONGEST_RETRACE = 500;
+
+export interface SessionDependencies extends Omit<
+  PlayerDependencies,
+  'compatMode' | 'rememberPath'
+> {
+  /** Changes whenever the app or the system is updated. */
+  buildStamp: string;
+  /** Resolves after this long, or as soon as nobody can see the screen. */
+  waitWhileVisible(ms: number): Promise<void>;
+}
 
 export interface ListOptions {
   loop?: boolean;
   shuffle?: boolean;
+  /** Passes over the first video too if it fails, as it does any that follows. */
+  isPlaylist?: boolean;
 }
 
-/** Playback, plus what spans videos: history, the running order, repeat and sleep. */
-export interface Session extends Omit<Playback, 'open'> {
+/** The player, plus what spans videos: history, the running order, repeat and sleep. */
+export interface Session extends Omit<Player, 'open'> {
   readonly abRepeat: AbRepeat;
   readonly sleepTimer: SleepTimer;
   readonly runningOrder: Omit<StoreApi<RunningOrder>, 'setState'>;
-  /** Set it to stop at the end of this one video. */
-  readonly staysAtEnd: StoreApi<boolean>;
+  holdAdvance: AdvanceHolds['hold'];
+  /** True for the rest of a video, once it has been open in a private session. */
+  isPrivate(): boolean;
   playList(items: readonly PlayerItem[], index: number, options?: ListOptions): void;
+  /** Puts the open video among these, without reopening it. Nothing changes if it is not one. */
+  setList(items: readonly PlayerItem[]): void;
   upNext(): Playable | undefined;
+  /** Whether the settings, the loops and the sleep timer let the next video start by itself. */
+  autoplays(): boolean;
   next(): void;
   previous(): void;
   setLoop(loop: Loop): void;
   setShuffled(shuffled: boolean): void;
 }
 
-export function createSession(devices: PlaybackDevices): Session {
-  const playback = createPlayback(devices);
-  const abRepeat = createAbRepeat(playback);
-  const sleepTimer = createSleepTimer(playback);
-  const runningOrder = createStore<RunningOrder>(() => NO_ORDER);
-  const staysAtEnd = createStore(() => false);
-  playback.onClosing(() => staysAtEnd.setState(false));
-  keepHistory(playback);
+/** A video as it was played, with the place in the running order at the time. */
+interface Visit {
+  item: PlayerItem;
+  index: number;
+  isFromQueue: boolean;
+}
 
-  function open(item: PlayerItem): void {
-    // Pausing saves the position, which matters when the same video follows itself.
-    playback.pause();
-    const saved = history.get(item.uri);
-    const positionMs = resumePositionMs(saved);
-    const speed = item.isTestPattern ? 1 : settings.getState().defaultSpeed;
-    playback.open(item, positionMs, savedChoices(saved, speed));
-    if (positionMs > RESTART_AFTER_MS) playback.notify({ type: 'resumed', positionMs });
+const canPlay = (item: PlayerItem): boolean => item.isTestPattern || isPresent(item);
+
+export function createSession(dependencies: SessionDependencies): Session {
+  const { buildStamp } = dependencies;
+  const player = createPlayer({
+    ...dependencies,
+    compatMode: () => settings.getState().compatMode,
+    rememberPath: (uri, known) => isPrivate() || storePath(uri, buildStamp, known),
+  });
+  const abRepeat = createAbRepeat(player);
+  const sleepTimer = createSleepTimer(player);
+  const holds = createAdvanceHolds(player);
+  const runningOrder = createStore<RunningOrder>(() => NO_ORDER);
+  const video = player.perVideo(() => ({ wasPrivate: false, isAdvanceDue: false }));
+  /** The open video is last. */
+  let visits: Visit[] = [];
+  let mayPassOver = false;
+  const failedInARow = new Set<string>();
+
+  // Another tab can end the private session. What was open in it stays private.
+  settings.subscribe((_, before) => void (video().wasPrivate ||= before.privateSession));
+  const isPrivate = (): boolean => video().wasPrivate || settings.getState().privateSession;
+  player.onOpen((item) =>
+    item.isTestPattern ? undefined : keepHistory(item, player, holds, isPrivate),
+  );
+
+  function open(item: PlayerItem, isFromQueue = false): void {
+    const carriedRate = visits.length > 0 ? player.state.getState().rate : null;
+    const { index } = runningOrder.getState();
+    visits = [...visits.slice(-LONGEST_RETRACE), { item, index, isFromQueue }];
+    openAt(item, carriedRate);
   }
 
-  function openAt(cursor: number | null): void {
-    const item = itemAt(runningOrder.getState(), cursor);
-    if (!item || cursor === null) return;
-    runningOrder.setState({ cursor });
-    open(item);
+  function openAt(item: PlayerItem, carriedRate: number | null): void {
+    player.open(() => ({
+      item,
+      choices: openingChoices(item, carriedRate),
+      resume: resumePointOf(history.get(item.uri)),
+      remembered: recallPath(item.uri, buildStamp),
+    }));
+  }
+
+  function upNext(): Playable | undefined {
+    const order = stepped(runningOrder.getState(), 1, canPlay);
+    return nextInQueue() ?? order?.items[order.index];
   }
 
   function next(): void {
-    const queued = playback.state.getState().item?.isTestPattern ? undefined : takeFromQueue();
-    if (queued) open(queued);
-    else openAt(stepCursor(runningOrder.getState(), 1));
+    mayPassOver = true;
+    const queued = player.state.getState().item?.isTestPattern ? undefined : takeFromQueue();
+    if (queued) return open(queued, true);
+    const order = stepped(runningOrder.getState(), 1, canPlay);
+    const item = order?.items[order.index];
+    if (!item) return;
+    runningOrder.setState(order);
+    open(item);
   }
 
-  playback.onEnded(() => {
-    if (sleepTimer.takeEnd()) return;
-    if (abRepeat.loopBack() || runningOrder.getState().loop === 'video') playback.play();
-    else if (!staysAtEnd.getState()) next();
+  function previous(): void {
+    const { phase, rate, seekable } = player.state.getState();
+    const current = visits.at(-1);
+    const earlier = visits.slice(0, -1).filter(({ item }) => canPlay(item));
+    const before = stepped(runningOrder.getState(), -1, canPlay);
+    const itemBefore = before?.items[before.index];
+    const target =
+      earlier.at(-1) ??
+      (itemBefore && { item: itemBefore, index: before.index, isFromQueue: false });
+    const hasPlayedAWhile =
+      player.positionMs() > RESTART_AFTER_MS && seekable && phase !== 'failed';
+    if (!target || hasPlayedAWhile) return player.seek(0);
+
+    if (current?.isFromQueue) playNext([current.item]);
+    // Passing over a failure would undo the step.
+    mayPassOver = false;
+    visits = [...earlier.slice(0, -1), target];
+    runningOrder.setState({ index: target.index });
+    openAt(target.item, rate);
+  }
+
+  function autoplays(): boolean {
+    const { loop } = runningOrder.getState();
+    const staysHere = loop === 'video' || abRepeat.points.getState().bMs !== null;
+    const waitsForEnd = sleepTimer.setting.getState().choice === 'end';
+    return !staysHere && !waitsForEnd && (loop === 'list' || settings.getState().autoplay);
+  }
+
+  function advance(): void {
+    const { phase } = player.state.getState();
+    const isOver = phase === 'ended' || phase === 'failed' || phase === 'cut-short';
+    video().isAdvanceDue = isOver && holds.isHeld();
+    if (isOver && !holds.isHeld() && !sleepTimer.takeEnd() && autoplays()) next();
+  }
+
+  async function passOver({ uri }: PlayerItem): Promise<void> {
+    failedInARow.add(uri);
+    const failedIn = player.state.getState();
+    await dependencies.waitWhileVisible(PASS_OVER_AFTER_MS);
+    const { videoId, phase, error } = player.state.getState();
+    const isUnchanged =
+      videoId === failedIn.videoId && phase === failedIn.phase && error === failedIn.error;
+    // A looped list in which nothing plays stops after one round.
+    if (isUnchanged && !failedInARow.has(upNext()?.uri ?? uri)) advance();
+  }
+
+  holds.onRelease(() => video().isAdvanceDue && advance());
+  player.onEnded(() => {
+    const loops = sleepTimer.setting.getState().choice !== 'end';
+    if (loops && (abRepeat.loopBack() || runningOrder.getState().loop === 'video')) player.play();
+    else advance();
+  });
+  player.state.subscribe(({ item, phase }, before) => {
+    if (phase === before.phase || !item) return;
+    if (phase === 'ended') failedInARow.clear();
+    if (mayPassOver && (phase === 'failed' || phase === 'cut-short')) void passOver(item);
   });
 
   return {
-    ...playback,
+    ...player,
     abRepeat,
     sleepTimer,
     runningOrder,
-    staysAtEnd,
+    holdAdvance: holds.hold,
+    isPrivate,
+    upNext,
+    autoplays,
     next,
-    playList(items, index, { loop = false, shuffle = false } = {}) {
+    previous,
+    playList(items, index, { loop = false, shuffle = false, isPlaylist = false } = {}) {
+      const item = items[index];
+      if (!item) return;
+      visits = [];
+      mayPassOver = isPlaylist;
+      failedInARow.clear();
       runningOrder.setState(
-        arranged({ ...NO_ORDER, items, loop: loop ? 'list' : 'off' }, index, shuffle),
+        arranged({ ...NO_ORDER, items, index, loop: loop ? 'list' : 'off', shuffled: shuffle }),
       );
-      openAt(runningOrder.getState().cursor);
+      open(item);
     },
-    upNext: () =>
-      nextInQueue() ?? itemAt(runningOrder.getState(), stepCursor(runningOrder.getState(), 1)),
-    previous() {
-      const order = runningOrder.getState();
-      const isOnList = itemAt(order, order.cursor) === playback.state.getState().item;
-      const cursor = isOnList ? stepCursor(order, -1) : order.cursor;
-      const hasPlayedAWhile =
-        playback.positionMs() > RESTART_AFTER_MS && playback.state.getState().phase !== 'failed';
-      if (cursor === null || hasPlayedAWhile) playback.seek(0);
-      else openAt(cursor);
+    setList(items) {
+      const { item } = player.state.getState();
+      const index = items.findIndex(({ uri }) => uri === item?.uri);
+      if (!item || index < 0) return;
+      visits = [{ item, index, isFromQueue: false }];
+      runningOrder.setState((order) => arranged({ ...order, items, index }));
     },
     setLoop: (loop) => runningOrder.setState({ loop }),
-    setShuffled: (shuffled) =>
-      runningOrder.setState((order) => arranged(order, order.order[order.cursor] ?? 0, shuffled)),
+    setShuffled: (shuffled) => runningOrder.setState((order) => arranged({ ...order, shuffled })),
     close() {
-      playback.close();
-      sleepTimer.set(null);
+      player.close();
+      visits = [];
       runningOrder.setState(NO_ORDER);
     },
   };

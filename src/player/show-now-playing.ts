@@ -1,5 +1,6 @@
 import type { NowPlaying } from '@/device/now-playing/contract';
 import { translate } from '@/i18n/translator';
+import { displayTitle } from '@/library/names/video-names';
 
 import { rateInForce, type PlayerState } from './player-state';
 import type { Session } from './session';
@@ -12,7 +13,7 @@ export function showNowPlaying(session: Session, nowPlaying: NowPlaying): void {
     const state = session.state.getState();
     if (!state.item) return nowPlaying.hide();
     nowPlaying.show({
-      title: state.item.title,
+      title: displayTitle(state.item),
       playing: !state.paused,
       positionMs: session.positionMs(),
       durationMs: state.durationMs,

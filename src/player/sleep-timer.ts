@@ -1,6 +1,6 @@
 import { createStore, type StoreApi } from 'zustand';
 
-import type { Playback } from './playback/playback';
+import type { Player } from './core/create-player';
 
 export const SLEEP_CHOICES = [15, 30, 60, 90, 'end'] as const;
 
@@ -19,25 +19,28 @@ export interface SleepTimer {
   takeEnd(): boolean;
 }
 
-export function createSleepTimer(playback: Playback): SleepTimer {
+/** It runs by the clock, through pauses and from one video to another. */
+export function createSleepTimer(player: Player): SleepTimer {
   const setting = createStore<SleepSetting>(() => ({ choice: null, firesAt: null }));
   const isDue = (): boolean => Date.now() >= (setting.getState().firesAt ?? Infinity);
+  let expiry: ReturnType<typeof setTimeout> | undefined;
 
   function set(choice: SleepChoice | null): void {
-    setting.setState({
-      choice,
-      firesAt: typeof choice === 'number' ? Date.now() + choice * 60_000 : null,
-    });
+    const lengthMs = typeof choice === 'number' ? choice * 60_000 : null;
+    setting.setState({ choice, firesAt: lengthMs && Date.now() + lengthMs });
+    clearTimeout(expiry);
+    // Nothing else ends a timer that runs out during a pause.
+    if (lengthMs) expiry = setTimeout(() => player.state.getState().paused && set(null), lengthMs);
   }
 
   function fire(): void {
     set(null);
-    playback.pause();
-    playback.notify({ type: 'slept' });
+    player.pause();
+    player.notify({ type: 'slept' });
   }
 
-  playback.onPosition(() => isDue() && fire());
-  playback.state.subscribe((now, before) => {
+  player.onPosition(() => isDue() && !player.state.getState().paused && fire());
+  player.state.subscribe((now, before) => {
     // Someone who presses play after the time has passed is awake.
     if (before.paused && !now.paused && before.phase !== 'ended' && isDue()) set(null);
   });

@@ -1,4 +1,4 @@
-import type { Reason } from '@/engines/reason';
+import type { PlaybackErrorReason } from '@/engines/playback-error-reason';
 import type { EngineKind } from '@/engines/video-engine';
 import type { Container } from '@/formats/containers/media-info';
 
@@ -14,7 +14,7 @@ interface Events {
   app_opened: Record<string, never>;
   video_started: Playing;
   video_fell_back: Playing;
-  video_failed: Playing & { reason: Reason };
+  video_failed: Playing & { reason: PlaybackErrorReason };
 }
 
 export type Report =

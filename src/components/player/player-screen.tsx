@@ -9,7 +9,7 @@ import { overPicture } from '@/theme/tokens';
 import { useChrome } from './chrome';
 import { Controls } from './controls/controls';
 import { usePlayerKeys } from './controls/use-player-keys';
-import { FailureCard } from './failure-card';
+import { ErrorCard } from './error-card';
 import { PanelHost } from './panels/panel-host';
 import { PlayerMessages } from './player-messages';
 import { Stage } from './stage/stage';
@@ -22,7 +22,7 @@ export function PlayerScreen(): ReactElement {
 }
 
 function OpenPlayer(): ReactElement {
-  const failure = usePlayer((state) => state.failure);
+  const error = usePlayer((state) => state.error);
   const hasOpened = useHasOpened();
   const pictureOnly = useChrome((state) => state.inPictureInPicture) || !hasOpened;
   usePlayerWindow();
@@ -33,7 +33,7 @@ function OpenPlayer(): ReactElement {
         <Stage pictureOnly={pictureOnly} />
         {!pictureOnly && (
           <>
-            {failure ? <FailureCard failure={failure} /> : <Controls />}
+            {error ? <ErrorCard error={error} /> : <Controls />}
             <PlayerMessages />
             <PanelHost />
           </>

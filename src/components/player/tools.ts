@@ -5,7 +5,7 @@ import type { IconName } from '@/components/kit/icon';
 import { pictureInPicture } from '@/device/picture-in-picture';
 import { playerWindow } from '@/device/player-window';
 import { useTranslator } from '@/i18n/translator';
-import { totalDelayMs } from '@/player/playback/playback';
+import { totalDelayMs } from '@/player/player-state';
 import { player, usePlayer } from '@/player/player';
 import { PLAYER_TOOLS, type PlayerTool } from '@/settings/settings-schema';
 

@@ -10,5 +10,5 @@ export function playEntries(entries: readonly Playable[], first?: Playable): voi
   const playable = entries.filter((entry) => entry === first || isPresent(entry));
   if (playable.length === 0) return showMessage(translate('playlists.nothingToPlay'));
   const items = playable.map(({ uri, title }) => ({ uri, title: withMaskedPassword(title) }));
-  watch(items, first ? playable.indexOf(first) : 0);
+  watch(items, first ? playable.indexOf(first) : 0, { isPlaylist: true });
 }

@@ -46,8 +46,8 @@ async function outcomeOf(url: string): Promise<Outcome> {
 
 /** Opening it again would drop the folder or playlist that it is playing in. */
 function isOpen(video: Playable | undefined): boolean {
-  const { item, failure } = player.state.getState();
-  return video !== undefined && item?.uri === video.uri && !failure;
+  const { item, error } = player.state.getState();
+  return video !== undefined && item?.uri === video.uri && !error;
 }
 
 /** A link can start playback and nothing else: it imports no playlist and adds no recent address. */

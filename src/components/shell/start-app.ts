@@ -1,10 +1,14 @@
 import { showMessage } from '@/components/kit/messages';
 import { startPreviews } from '@/components/player/preview/start-previews';
-import { showNotice } from '@/components/player/show-notices';
+import { showNotices } from '@/components/player/show-notices';
 import { startSubtitles } from '@/components/player/subtitles/start-subtitles';
+import { audioOutput } from '@/device/audio-output';
+import { nowPlaying } from '@/device/now-playing';
 import { translate } from '@/i18n/translator';
 import { startLibrary } from '@/library/start-library';
+import { followAudioSettings } from '@/player/follow-audio-settings';
 import { player } from '@/player/player';
+import { showNowPlaying } from '@/player/show-now-playing';
 import { followMovedVideos } from '@/playlists/follow-library';
 import { followLanguageSetting } from '@/settings/follow-language';
 import { loadRecordsOnce, onSaveFailed } from '@/storage/records';
@@ -28,7 +32,9 @@ function startServices(): void {
   followLanguageSetting();
   followMovedVideos();
   onSaveFailed(() => showMessage(translate('common.saveFailed')));
-  player.onNotice(showNotice);
+  followAudioSettings(player, audioOutput);
+  showNowPlaying(player, nowPlaying);
+  showNotices();
   startSubtitles();
   startLibrary();
   startPreviews();

@@ -1,3 +1,5 @@
+import type { Container } from './media-info';
+
 const LABELS = new Map(
   Object.entries({
     h263: 'H.263',
@@ -75,4 +77,15 @@ const LABELS = new Map(
 /** The name that people know a codec by, given FFmpeg's. */
 export function codecLabel(codec: string): string {
   return LABELS.get(codec) ?? codec.replace(/^(pcm|adpcm)_.*/, '$1').toUpperCase();
+}
+
+const CONTAINER_LABELS: Partial<Record<Container, string>> = {
+  matroska: 'MKV',
+  webm: 'WebM',
+  asf: 'WMV',
+  mpegts: 'TS',
+};
+
+export function containerLabel(container: Container): string {
+  return CONTAINER_LABELS[container] ?? container.toUpperCase();
 }

@@ -3,7 +3,7 @@ import { setOutputDelay } from '@/settings/output-delays';
 import { updateSettings } from '@/settings/settings';
 import { createSignal } from '@/util/signal';
 
-import { followSoundSettings } from '../follow-sound-settings';
+import { followAudioSettings } from '../follow-audio-settings';
 import { pass, setUp, withFreshStorageAndClock } from './harness';
 
 withFreshStorageAndClock();
@@ -16,7 +16,7 @@ test("a device's delay adds to the file's, and follows the device", async () => 
   const changed = createSignal<AudioOutputDevice>();
   let device = SPEAKER;
   const connect = (next) => changed.emit((device = next));
-  followSoundSettings(session, { current: () => device, onChange: changed.subscribe });
+  followAudioSettings(session, { current: () => device, onChange: changed.subscribe });
   setOutputDelay(BUDS, -200);
   await open();
   session.setFileDelay(500);

@@ -90,13 +90,13 @@ describe('the reason', () => {
     [{ video: 'hevc' }, 'off', { reason: 'unsupported-codec', codec: 'HEVC' }],
     [{ audio: ['dts'] }, 'off', { reason: 'unsupported-codec', codec: 'DTS' }],
     [{ video: 'vvc' }, 'auto', { reason: 'unsupported-codec', compatibilityMayHelp: false }],
-    [{ video: 'hevc', lacksLibVlc: true }, 'auto', { isEngineUnavailable: true }],
+    [{ video: 'hevc', lacksLibVlc: true }, 'auto', { detail: 'unavailable' }],
     [{ isGarbage: true }, 'auto', { reason: 'corrupt-file' }],
     [{ exoError: { code: 6004, atMs: 0 } }, 'auto', { reason: 'drm-protected' }],
   ])('for %j with the fallback %s', async (film, compatMode, failure) => {
     updateSettings({ compatMode });
     await open(addFilm(PATH, film));
-    expect(state().failure).toMatchObject(failure);
+    expect(state().error).toMatchObject(failure);
     expect(output.current()).toBeNull();
   });
 
@@ -108,16 +108,16 @@ describe('the reason', () => {
     ])('for %s is %s', async (uri, reason) => {
       updateSettings({ compatMode });
       await open(uri);
-      expect(state().failure).toMatchObject({ reason });
+      expect(state().error).toMatchObject({ reason });
     });
 
     test('for a silent server comes after 15 s', async () => {
       updateSettings({ compatMode });
       await open(addStream(STREAM, { isSilent: true }));
       await pass(13_000);
-      expect(state().failure).toBeNull();
+      expect(state().error).toBeNull();
       await pass(600);
-      expect(state().failure).toMatchObject({ reason: 'stream-unreachable', stream: 'timeout' });
+      expect(state().error).toMatchObject({ reason: 'stream-unreachable', detail: 'timeout' });
     });
   });
 });

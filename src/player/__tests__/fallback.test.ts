@@ -10,7 +10,7 @@ import { FILM, OTHER, pass, read, setUp, track, withFreshStorageAndClock } from 
 withFreshStorageAndClock();
 
 const STREAM = { uri: 'https://example.test/live.m3u8', title: 'Live' };
-const NO_HEVC: Script = { code: 'decoder', codec: 'hevc' };
+const NO_HEVC: Script = { code: 'video-decoder', codec: 'hevc' };
 
 describe('in auto mode', () => {
   test.each<[string, Script]>([
@@ -25,7 +25,7 @@ describe('in auto mode', () => {
     native.script = () => script;
     await open();
     await pass(9000);
-    expect(state()).toMatchObject({ engine: 'compatibility', phase: 'ready', failure: null });
+    expect(state()).toMatchObject({ engine: 'compatibility', phase: 'ready', error: null });
     expect(native.current).toBeNull();
     expect(compatibility.loads).toMatchObject([{ hardwareDecoding: false }]);
     expect(notices).toEqual([{ type: 'fell-back' }]);
@@ -37,7 +37,7 @@ describe('in auto mode', () => {
   ])('a file that really has no %s stays where it is', async (_, script, only) => {
     const { native, world, open, state } = setUp();
     native.script = () => script;
-    world.inspection = read({ tracks: [only] });
+    world.probe = read({ tracks: [only] });
     await open();
     expect(state()).toMatchObject({ engine: 'native', phase: 'ready' });
   });
@@ -95,12 +95,12 @@ describe('in auto mode', () => {
 
   test('there is one retry, then the overlay', async () => {
     const { native, compatibility, world, open, state } = setUp();
-    world.inspection = read({ tracks: [track('video', 'vvc')] });
+    world.probe = read({ tracks: [track('video', 'vvc')] });
     native.script = compatibility.script = () => ({ code: 'decoder' });
     await open();
     await pass(60_000);
     expect([native.loads.length, compatibility.loads.length]).toEqual([1, 1]);
-    expect(state().failure).toEqual({
+    expect(state().error).toEqual({
       reason: 'unsupported-codec',
       codec: 'VVC',
       compatibilityMayHelp: false,
@@ -115,7 +115,7 @@ describe('in auto mode', () => {
     async (language, engine) => {
       const { native, world, open, state } = setUp();
       const main = { ...track('audio', 'dts'), language: 'eng', isDefault: true };
-      world.inspection = read({
+      world.probe = read({
         tracks: [track('video', 'h264'), main, { ...track('audio', 'aac'), language }],
       });
       native.script = () => ({ audioTrack: 1 });
@@ -151,7 +151,7 @@ test('in off mode the overlay names the codec, and its button plays the file', a
   const { session, native, open, state } = setUp();
   native.script = () => ({ picture: null });
   await open();
-  expect(state().failure).toEqual({
+  expect(state().error).toEqual({
     reason: 'unsupported-codec',
     codec: 'HEVC',
     compatibilityMayHelp: true,
@@ -160,13 +160,13 @@ test('in off mode the overlay names the codec, and its button plays the file', a
 
   session.reload('compatibility');
   await pass(300);
-  expect(state()).toMatchObject({ phase: 'ready', paused: false, failure: null });
+  expect(state()).toMatchObject({ phase: 'ready', paused: false, error: null });
 });
 
 describe('reasons', () => {
   test.each([
     ['file-missing', { code: 'missing' }, read()],
-    ['file-missing', { code: 'container' }, { status: 'inaccessible', fault: 'missing' }],
+    ['file-missing', { code: 'container' }, { status: 'inaccessible', code: 'missing' }],
     ['permission-lost', { code: 'permission' }, read()],
     ['drm-protected', 'hang', read({ isProtected: true })],
     ['corrupt-file', { code: 'container' }, { status: 'unknown' }],
@@ -175,21 +175,21 @@ describe('reasons', () => {
   ] as const)('%s, from %j', async (reason, script, inspection) => {
     const { native, compatibility, world, open, state } = setUp();
     native.script = compatibility.script = () => script;
-    world.inspection = inspection;
+    world.probe = inspection;
     await open();
-    expect(state().failure).toEqual({ reason, compatibilityMayHelp: false });
+    expect(state().error).toEqual({ reason, compatibilityMayHelp: false });
   });
 
   test('a container that only the native engine lacks is named with its codec', async () => {
     updateSettings({ compatMode: 'off' });
     const { native, world, open, state } = setUp();
     native.script = () => ({ code: 'container' });
-    world.inspection = read({
+    world.probe = read({
       container: 'flv',
       tracks: [track('video', 'h264'), track('audio', 'aac')],
     });
     await open();
-    expect(state().failure).toMatchObject({ reason: 'unsupported-codec', codec: 'H.264 (FLV)' });
+    expect(state().error).toMatchObject({ reason: 'unsupported-codec', codec: 'H.264 (FLV)' });
   });
 
   test('a file that ends without a frame is an error, never finished', async () => {
@@ -199,7 +199,7 @@ describe('reasons', () => {
     native.emit({ type: 'ended' });
     compatibility.emit({ type: 'ended' });
     await pass(0);
-    expect(state().failure?.reason).toBe('corrupt-file');
+    expect(state().error?.reason).toBe('corrupt-file');
     expect(history.get(FILM.uri)).toBeUndefined();
   });
 
@@ -207,11 +207,11 @@ describe('reasons', () => {
     const { session, native, compatibility, world, open, state } = setUp();
     await open();
     session.seek(60_000);
-    world.inspection = { status: 'inaccessible', fault: 'missing' };
+    world.probe = { status: 'inaccessible', code: 'missing' };
     compatibility.script = () => ({ code: 'unknown' });
     native.emit({ type: 'error', code: 'unknown' });
     await pass(300);
-    expect(state().failure?.reason).toBe('file-missing');
+    expect(state().error?.reason).toBe('file-missing');
     expect(history.get(FILM.uri)).toMatchObject({ positionMs: 60_000, finished: false });
   });
 
@@ -222,7 +222,7 @@ describe('reasons', () => {
     await pass(14_600);
     expect(state().phase).toBe('loading');
     await pass(200);
-    expect(state().failure).toMatchObject({ reason: 'stream-unreachable', stream: 'timeout' });
+    expect(state().error).toMatchObject({ reason: 'stream-unreachable', detail: 'timeout' });
     expect(compatibility.loads).toEqual([]);
   });
 
@@ -232,18 +232,18 @@ describe('reasons', () => {
     world.connected = false;
     native.emit({ type: 'buffering', buffering: true });
     await pass(15_000);
-    expect(state().failure).toMatchObject({ reason: 'stream-unreachable', stream: 'offline' });
+    expect(state().error).toMatchObject({ reason: 'stream-unreachable', detail: 'offline' });
   });
 });
 
 describe('a half-downloaded file', () => {
   test('plays as far as it goes, and is not finished', async () => {
     const { native, world, open, state, notices } = setUp();
-    world.inspection = read({ isTruncated: true });
+    world.probe = read({ isTruncated: true });
     native.script = () => ({ durationMs: 4000 });
     await open();
     await pass(5000);
-    expect(state()).toMatchObject({ phase: 'cut-short', engine: 'native', failure: null });
+    expect(state()).toMatchObject({ phase: 'cut-short', engine: 'native', error: null });
     expect(notices).toEqual([{ type: 'cut-short' }]);
     expect(history.get(FILM.uri)).toMatchObject({ positionMs: 4000, finished: false });
   });
@@ -253,7 +253,7 @@ describe('a half-downloaded file', () => {
     await open();
     session.seek(600_000);
     session.close();
-    world.inspection = read({ isTruncated: true });
+    world.probe = read({ isTruncated: true });
     for (const engine of [native, compatibility])
       engine.script = () => (engine.positionMs > 0 ? { code: 'container' } : {});
     await open();

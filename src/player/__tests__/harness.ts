@@ -3,8 +3,7 @@ import { resetStorage } from '@test/storage';
 import { createFakeEngine } from '@/engines/fake-engine';
 import type { MediaInfo, Track } from '@/formats/containers/media-info';
 
-import { createEngineMemory } from '../playback/engine-memory';
-import type { Inspection } from '../playback/inspect-file';
+import type { Probe } from '../core/probe-source';
 import type { Notice } from '../player-state';
 import { createSession } from '../session';
 
@@ -15,7 +14,7 @@ export function track(kind: Track['kind'], codec: string): Track {
   return { kind, codec, language: null, channels: null, title: null, isDefault: false };
 }
 
-export function read(info: Partial<MediaInfo> = {}): Inspection {
+export function read(info: Partial<MediaInfo> = {}): Probe {
   const tracks = [track('video', 'hevc'), track('audio', 'aac'), track('audio', 'dts')];
   const usual = {
     container: 'matroska',
@@ -26,6 +25,8 @@ export function read(info: Partial<MediaInfo> = {}): Inspection {
   } as const;
   return { status: 'read', info: { ...usual, chapters: [], tracks, ...info } };
 }
+
+const wait = (ms: number) => new Promise<void>((resolve) => setTimeout(resolve, ms));
 
 export const pass = (ms: number) => jest.advanceTimersByTimeAsync(ms);
 
@@ -40,13 +41,15 @@ export function withFreshStorageAndClock() {
 /** A session on two scripted engines. Change `world` to change what it finds. */
 export function setUp(buildStamp = 'build 1') {
   const [native, compatibility] = [createFakeEngine(), createFakeEngine()];
-  const world = { inspection: read(), probeMs: 0, connected: true };
+  const world = { probe: read(), probeMs: 0, connected: true, server: null, isVisible: true };
   const session = createSession({
     engines: { native, compatibility },
-    memory: createEngineMemory(buildStamp),
-    async inspect(uri) {
-      if (world.probeMs) await new Promise((resolve) => setTimeout(resolve, world.probeMs));
-      return uri.startsWith('http') ? { status: 'unknown' } : world.inspection;
+    buildStamp,
+    askServer: async () => world.server,
+    waitWhileVisible: async (ms) => (world.isVisible ? wait(ms) : undefined),
+    async probe(uri) {
+      if (world.probeMs) await wait(world.probeMs);
+      return uri.startsWith('http') ? { status: 'unknown' } : world.probe;
     },
     isConnected: async () => world.connected,
   });

@@ -5,10 +5,17 @@ import { output } from '@test/android/playback/output';
 import { resetStorage } from '@test/storage';
 
 import { usePlayerWindow } from '@/components/player/use-player-window';
+import { audioOutput } from '@/device/audio-output';
+import { nowPlaying } from '@/device/now-playing';
 import { history } from '@/library/history';
 import { updateSettings } from '@/settings/settings';
 
+import { followAudioSettings } from '../follow-audio-settings';
 import { player } from '../player';
+import { showNowPlaying } from '../show-now-playing';
+
+followAudioSettings(player, audioOutput);
+showNowPlaying(player, nowPlaying);
 
 const pass = (ms) => act(() => jest.advanceTimersByTimeAsync(ms));
 

@@ -11,7 +11,7 @@ async function playHevc() {
   const { session, native, open } = setUp();
   const { telemetry, reports } = standInTelemetry(settings.getState);
   reportUsage(session, telemetry);
-  native.script = () => ({ code: 'decoder', codec: 'hevc' });
+  native.script = () => ({ code: 'video-decoder', codec: 'hevc' });
   await open();
   return reports;
 }

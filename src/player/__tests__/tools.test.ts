@@ -13,7 +13,7 @@ const [A, B, C] = ['A', 'B', 'C'].map((title) => ({ uri: `file:///${title}.mp4`,
 function withShortVideos() {
   const app = setUp();
   app.native.script = () => ({ durationMs: 1000 });
-  app.world.inspection = read({ durationMs: 1000 });
+  app.world.probe = read({ durationMs: 1000 });
   const played = () => app.native.loads.map(({ uri }) => uri[8]).join('');
   return { ...app, played };
 }

@@ -103,5 +103,15 @@ function headersOf({ durationMs, width, height, video, audio }: Film) {
     video ? trackEntry(1, 1, CODECS[video].matroska, size, pace) : [],
     audio.map((codec, index) => trackEntry(2 + index, 2, CODECS[codec].matroska, stereo)),
   );
-  return Buffer.concat(matroska(element(Id.Info, element(Id.Duration, duration)), tracks));
+  // Headers over no data would be a damaged file.
+  const frames = [0, durationMs].map((atMs) =>
+    element(
+      Id.Cluster,
+      number(Id.Timestamp, atMs),
+      element(Id.SimpleBlock, Buffer.of(0x81, 0, 0, 0x80, 1)),
+    ),
+  );
+  return Buffer.concat(
+    matroska(element(Id.Info, element(Id.Duration, duration)), tracks, ...frames),
+  );
 }

@@ -1,24 +1,31 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { useStore } from 'zustand';
+import { createStore, useStore } from 'zustand';
 
 import { Button } from '@/components/kit/button';
 import { Label } from '@/components/kit/label';
 import { Thumbnail } from '@/components/video/thumbnail';
 import { useTranslator } from '@/i18n/translator';
-import { player, usePlayer } from '@/player/player';
+import { player, usePerVideo, usePlayer } from '@/player/player';
 import { useScopedTheme } from '@/theme/theme';
 import { radius, space } from '@/theme/tokens';
 
 import { areControlsInView, useChrome } from '../chrome';
 import { usePosition } from '../use-position';
-import { useUpNext } from '../use-up-next';
+import { useAutoplays, useUpNext } from '../use-up-next';
 import { useSideInset } from './use-side-inset';
 
 const COUNTDOWN_SEC = 10;
 // It would cover a short clip for much of its length.
 const SHORTEST_VIDEO_MS = 60_000;
+
+const cancelled = player.perVideo(() => createStore(() => false));
+
+function stayAtEnd(): void {
+  player.holdAdvance();
+  cancelled().setState(true);
+}
 
 /** Whole seconds until the next video starts by itself, or null until that is close. */
 function useCountdown(): number | null {
@@ -26,14 +33,12 @@ function useCountdown(): number | null {
     state.phase === 'ready' && !state.item?.isTestPattern ? (state.durationMs ?? 0) : 0,
   );
   const rate = usePlayer((state) => state.rate);
-  const stays = useStore(player.staysAtEnd);
-  const loops = useStore(player.runningOrder, ({ loop }) => loop === 'video');
-  const repeats = useStore(player.abRepeat.points, ({ bMs }) => bMs !== null);
-  const sleeps = useStore(player.sleepTimer.setting, ({ choice }) => choice === 'end');
-  const goesOn = durationMs >= SHORTEST_VIDEO_MS && !stays && !loops && !repeats && !sleeps;
+  const isCancelled = useStore(usePerVideo(cancelled));
+  const autoplays = useAutoplays();
   return usePosition((positionMs) => {
     const seconds = Math.max(1, Math.ceil((durationMs - positionMs) / rate / 1000));
-    return goesOn && seconds <= COUNTDOWN_SEC ? seconds : null;
+    const isDue = durationMs >= SHORTEST_VIDEO_MS && seconds <= COUNTDOWN_SEC;
+    return isDue && !isCancelled && autoplays ? seconds : null;
   });
 }
 
@@ -55,13 +60,7 @@ export function UpNextCard(): ReactElement | null {
       {t('controls.nextIn', { value: seconds })}
     </Label>
   );
-  const cancel = (
-    <Button
-      kind="plain"
-      label={t('common.cancel')}
-      onPress={() => player.staysAtEnd.setState(true)}
-    />
-  );
+  const cancel = <Button kind="plain" label={t('common.cancel')} onPress={stayAtEnd} />;
   if (isBrief)
     return (
       <View testID="up-next" style={[styles.line, place]}>

@@ -18,7 +18,7 @@ const ON_BACK: Partial<Record<Situation, () => void>> = {
 
 function currentSituation(): Situation {
   const { locked, panel, controlsShown, keyFocus } = chrome.getState();
-  if (player.state.getState().failure) return 'failed';
+  if (player.state.getState().error) return 'failed';
   if (locked) return 'locked';
   if (panel) return 'panel';
   if (!controlsShown) return 'watching';

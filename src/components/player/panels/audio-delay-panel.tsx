@@ -4,7 +4,7 @@ import { Chips } from '@/components/kit/chips';
 import { Kicker } from '@/components/kit/cluster';
 import { soundStandby } from '@/engines/sound-standby';
 import { useTranslator } from '@/i18n/translator';
-import { totalDelayMs } from '@/player/playback/playback';
+import { totalDelayMs } from '@/player/player-state';
 import { player, usePlayer } from '@/player/player';
 import { setOutputDelay } from '@/settings/output-delays';
 

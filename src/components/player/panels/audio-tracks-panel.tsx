@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 
 import { ChoiceRow } from '@/components/kit/option-row';
 import { useTranslator } from '@/i18n/translator';
-import { namesOf } from '@/player/playback/failure';
+import { codecNames } from '@/player/core/diagnose';
 import { player, usePlayer } from '@/player/player';
 
 import { trackName } from '../track-name';
@@ -22,7 +22,7 @@ export function AudioTracksPanel(): ReactElement {
           label={trackName(translator, track, index)}
           hint={[
             track.channels && t('track.channels', { count: track.channels }),
-            track.codec && namesOf([track.codec]),
+            track.codec && codecNames([track.codec]),
           ]
             .filter(Boolean)
             .join(' · ')}

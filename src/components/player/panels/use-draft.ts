@@ -15,7 +15,7 @@ export function useDraft<T>(save: (draft: T) => void): [T | null, (draft: T | nu
       saveUnsaved.current?.();
       saveUnsaved.current = null;
     }
-    const unsubscribe = player.onClosing(flush);
+    const unsubscribe = player.onOpen(() => flush);
     return () => {
       unsubscribe();
       flush();

@@ -18,14 +18,14 @@ export function useStageVisit(): void {
       followPlayhead(),
       followSystemVolume(),
       takeOverBrightness(),
-      player.onClosing(() => {
+      player.onOpen(() => () => {
         // At once: a seek must never land in the next video.
         endSeek(false);
         forgetWayBack();
         reframeForNextVideo();
       }),
       // The reason for a failure has buttons, which a lock would leave without keys or Back.
-      player.state.subscribe(({ failure }) => failure && chrome.setState({ locked: false })),
+      player.state.subscribe(({ error }) => error && chrome.setState({ locked: false })),
     ];
     return () => {
       stops.forEach((stop) => stop());

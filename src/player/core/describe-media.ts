@@ -20,6 +20,9 @@ export function describeMedia(
       seekable: media.seekable,
       picture: media.picture,
       audioTrack: media.audioTrack,
+      subtitleTracks: media.subtitleTracks,
+      restrictions: media.restrictions ?? {},
+      isHardwareDecoding: media.isHardwareDecoding ?? null,
     }),
   };
 }

@@ -6,45 +6,22 @@ import { Button } from '@/components/kit/button';
 import { Icon } from '@/components/kit/icon';
 import { Label } from '@/components/kit/label';
 import { goBack } from '@/components/kit/page';
-import { useTranslator, type Translate } from '@/i18n/translator';
+import { VideoTitle } from '@/components/video/video-title';
+import { useTranslator } from '@/i18n/translator';
+import type { PlaybackError } from '@/player/core/diagnose';
 import { player, usePlayer } from '@/player/player';
-import type { Failure } from '@/player/player-state';
 import { useScopedTheme } from '@/theme/theme';
 import { overPicture, radius, space } from '@/theme/tokens';
 
+import { errorText } from './error-text';
 import { useUpNext } from './use-up-next';
 
-function explain(
-  { reason, codec, stream, isEngineUnavailable, compatibilityMayHelp }: Failure,
-  t: Translate,
-): [string, string] {
-  if (isEngineUnavailable)
-    return [t('failure.engineUnavailable.title'), t('failure.engineUnavailable.advice')];
-  if (reason === 'unsupported-codec') {
-    return [
-      codec ? t(`failure.${reason}.named`, { codec }) : t(`failure.${reason}.title`),
-      t(`failure.${reason}.${compatibilityMayHelp ? 'adviceNative' : 'advice'}`),
-    ];
-  }
-  if (reason === 'stream-unreachable' && stream) {
-    return [
-      t(`failure.${reason}.${stream}`),
-      t(`failure.${reason}.${stream === 'protocol' ? 'adviceProtocol' : 'advice'}`),
-    ];
-  }
-  return [t(`failure.${reason}.title`), t(`failure.${reason}.advice`)];
-}
-
-export function FailureCard({ failure }: { failure: Failure }): ReactElement {
+export function ErrorCard({ error }: { error: PlaybackError }): ReactElement {
   const { colors } = useScopedTheme();
   const { t } = useTranslator();
-  const title = usePlayer((state) => state.item?.title);
+  const item = usePlayer((state) => state.item);
   const hasNext = useUpNext() !== undefined;
-  const [sentence, advice] = explain(failure, t);
-  const mayPass =
-    failure.isEngineUnavailable ||
-    (['file-missing', 'permission-lost', 'stream-unreachable'].includes(failure.reason) &&
-      failure.stream !== 'protocol');
+  const { sentence, advice, mayPass } = errorText(error, t);
 
   return (
     <SafeAreaView testID="playback-error" style={styles.cover}>
@@ -57,18 +34,18 @@ export function FailureCard({ failure }: { failure: Failure }): ReactElement {
           <View style={styles.code}>
             <Icon name="error-outline" color={colors.danger} />
             <Label variant="button" color={colors.danger}>
-              {failure.reason}
+              {error.reason}
             </Label>
           </View>
           <Label role="heading" variant="heading">
             {sentence}
           </Label>
-          <Label>{advice}</Label>
-          <Label variant="detail" muted numberOfLines={2}>
-            {title}
-          </Label>
+          {advice && <Label>{advice}</Label>}
+          {item && (
+            <VideoTitle video={item} variant="detail" color={colors.muted} numberOfLines={2} />
+          )}
           <View style={styles.actions}>
-            {failure.compatibilityMayHelp && (
+            {error.compatibilityMayHelp && (
               <Button
                 kind="filled"
                 label={t('failure.tryCompatibility')}

@@ -1,5 +1,5 @@
 /** Why a video cannot be played, as the viewer is told. */
-export type Reason =
+export type PlaybackErrorReason =
   | 'unsupported-codec'
   | 'corrupt-file'
   | 'file-missing'

@@ -6,18 +6,18 @@ import type { Settings } from '@/settings/settings-schema';
 
 import type { Session } from './session';
 
-export function soundOf({ eqBands, bassBoost, volumeBoost, nightMode }: Settings): AudioEffects {
+function audioEffectsOf({ eqBands, bassBoost, volumeBoost, nightMode }: Settings): AudioEffects {
   return { bandsDb: withBassBoost(eqBands, bassBoost), gain: volumeBoost / 100, nightMode };
 }
 
 /** Keeps the effects and the output device's delay in step with the settings. */
-export function followSoundSettings(session: Session, output: AudioOutput): void {
+export function followAudioSettings(session: Session, output: AudioOutput): void {
   let applied = '';
 
   function apply(): void {
-    const sound = soundOf(settings.getState());
-    if (JSON.stringify(sound) !== applied) session.setSound(sound);
-    applied = JSON.stringify(sound);
+    const effects = audioEffectsOf(settings.getState());
+    if (JSON.stringify(effects) !== applied) session.setAudioEffects(effects);
+    applied = JSON.stringify(effects);
     session.setOutputDelay(outputDelayMs(settings.getState().outputDelays, output.current()));
   }
 

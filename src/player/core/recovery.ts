@@ -1,0 +1,176 @@
+import { OFFSET_RANGE_MS } from '@/settings/limits';
+import { clamp, snap } from '@/util/numbers';
+import { isStream } from '@/util/uris';
+
+import { playbackParamsOf } from '../player-state';
+import { isNearEndOfData } from '../resume';
+import { diagnose, type Findings } from './diagnose';
+import { chooseRecovery, firstPath, isNonFatal, isTrueOfFile, type DecoderPath } from './fallback';
+import type { LoadError } from './load-error';
+import { NO_ATTEMPTS, type KnownPath, type Transition } from './machine';
+import { infoOf } from './probe-source';
+
+/** A fault this far from the last one is a new one, and gets its own retry. */
+const SAME_FAULT_WITHIN_MS = 10_000;
+
+export function load(next: Transition, path: DecoderPath): void {
+  const { loadId, resume } = next.state;
+  const { nowMs } = next.context;
+  // An engine that cannot seek has just started from 0.
+  if (resume) next.movedToMs = resume.positionMs;
+  next.set({
+    decoderPath: path,
+    engine: path === 'native' ? 'native' : 'compatibility',
+    phase: 'loading',
+    buffering: false,
+    error: null,
+    loadId: loadId + 1,
+    load: {
+      media: null,
+      beganAtMs: nowMs,
+      waitingSinceMs: nowMs,
+      received: undefined,
+      stage: 'opening',
+      isEndPending: false,
+    },
+  });
+}
+
+/** Starts afresh, on the given path or on the one that the settings call for. */
+export function start(next: Transition, given?: KnownPath): void {
+  const { remembered } = next.state;
+  const path = given?.path ?? firstPath(next.context.mode, remembered?.path);
+  const cause = path === 'native' ? null : ((given ?? remembered)?.cause ?? null);
+  next.set({ attempts: NO_ATTEMPTS, fallbackCause: cause });
+  load(next, path);
+}
+
+export function recover(next: Transition, error: LoadError): void {
+  const { state, positionMs } = next;
+  const { attempts, info, decoderPath: path } = state;
+  const isOfTheData = !error.isUnsupported && !isNonFatal(error) && error.code !== 'missing';
+  if (isOfTheData && state.load?.stage === 'confirmed' && isNearEndOfData(positionMs, info)) {
+    next.set({ load: null });
+    return cutShort(next);
+  }
+  if (info?.dataEndMs === 0) return fail(next, error);
+
+  const hasAudioRequest = playbackParamsOf(state).audioTrack !== null;
+  const recovery = chooseRecovery({
+    mode: next.context.mode,
+    path,
+    error,
+    cause: state.fallbackCause,
+    isLastResort: attempts.isLastResort,
+    mayRetry: Math.abs(positionMs - (attempts.retriedAtMs ?? Infinity)) > SAME_FAULT_WITHIN_MS,
+    hasAudioRequest,
+    isStream: isStream(state.item?.uri ?? ''),
+  });
+  switch (recovery) {
+    case 'fail':
+      return fail(next, error);
+    case 'retry':
+      next.setAttempts({ retriedAtMs: positionMs });
+      return load(next, path);
+    case 'revert-audio-track':
+      return revertAudioTrack(next, error);
+    case 'carry-on':
+      if (error.code === 'no-audio' && state.load?.stage !== 'confirmed')
+        next.setAttempts({ pendingNotice: { type: 'no-audio', codec: error.codec } });
+      return;
+    case 'native':
+      next.set({ fallbackCause: null });
+      next.setAttempts({ isLastResort: true, isWorthRemembering: true, pendingNotice: null });
+      return load(next, 'native');
+    default: {
+      const cause = state.fallbackCause;
+      const wereAllTrue = !cause || isTrueOfFile(cause, hasAudioRequest);
+      next.setAttempts({ isWorthRemembering: wereAllTrue && isTrueOfFile(error, hasAudioRequest) });
+      if (path === 'native') {
+        next.set({ fallbackCause: error });
+        next.setAttempts({
+          pendingNotice: attempts.pendingNotice ?? { type: 'fell-back', cause: error },
+        });
+      }
+      return load(next, recovery);
+    }
+  }
+}
+
+function revertAudioTrack(next: Transition, { codec }: LoadError): void {
+  const { lastHeard } = next.state;
+  next.set({
+    chosenAudioTrack: lastHeard?.chosenAudioTrack ?? null,
+    preferredAudioTrack: lastHeard?.preferredAudioTrack ?? null,
+    lastHeard: null,
+  });
+  start(next, lastHeard ?? undefined);
+  next.setAttempts({ pendingNotice: { type: 'audio-track-refused', codec } });
+}
+
+/** A delay that the native engine cannot hold takes the other, in every mode, if that one works. */
+export function keepAudioDelayInForce(next: Transition): void {
+  const { state } = next;
+  const { min, max } = next.context.nativeDelayRangeMs;
+  const { audioDelayMs } = playbackParamsOf(state);
+  const excessMs = audioDelayMs - clamp(audioDelayMs, min, max);
+  if (excessMs === 0 || !state.load || state.decoderPath !== 'native') return;
+  if (state.attempts.isLastResort) {
+    const { step } = OFFSET_RANGE_MS;
+    const stepsOver = Math.sign(excessMs) * Math.ceil(Math.abs(excessMs) / step);
+    return next.set({ fileDelayMs: snap(state.fileDelayMs - stepsOver * step, OFFSET_RANGE_MS) });
+  }
+  next.set({ fallbackCause: { code: 'audio-delay' } });
+  next.setAttempts({ isWorthRemembering: false });
+  load(next, 'hardware');
+}
+
+export function cutShort(next: Transition): void {
+  const dataEndMs = next.state.info?.dataEndMs ?? Infinity;
+  // An engine's clock can run on through the part that is not there.
+  if (next.positionMs > dataEndMs) next.movedToMs = dataEndMs;
+  next.set({ phase: 'cut-short', paused: true, buffering: false });
+  next.setLoad({ waitingSinceMs: null });
+  next.notify({ type: 'cut-short' });
+}
+
+function fail(next: Transition, error: LoadError): void {
+  next.set({ load: null, phase: 'loading', buffering: false });
+  next.setAttempts({ lastError: error });
+  next.effects.push({ type: 'diagnose' });
+}
+
+/** Ends a failure, once the file or the server has been looked at again. */
+export function conclude(next: Transition, findings: Findings): void {
+  const { state } = next;
+  const { lastError } = state.attempts;
+  if (!lastError) return;
+  const error = diagnose({
+    ...findings,
+    error: lastError,
+    cause: state.fallbackCause,
+    isNative: state.decoderPath === 'native',
+    isStream: isStream(state.item?.uri ?? ''),
+    hasPlayed: state.hasStarted,
+    audioTrack: playbackParamsOf(state).audioTrack,
+  });
+  const ranOutOfData = lastError.code === 'no-frame' || infoOf(findings.probe)?.isTruncated;
+  if (error.reason === 'corrupt-file' && ranOutOfData) {
+    if (state.hasStarted) return cutShort(next);
+    if (state.resume) return startOver(next);
+  }
+  if (state.remembered && error.reason === 'unsupported-codec') remember(next, null);
+  next.set({ phase: 'failed', paused: true, error, probe: findings.probe });
+}
+
+/** The saved position is not in the file that is there now. */
+export function startOver(next: Transition): void {
+  next.set({ resume: null });
+  next.movedToMs = 0;
+  start(next);
+}
+
+export function remember(next: Transition, known: KnownPath | null): void {
+  next.set({ remembered: known });
+  next.effects.push({ type: 'remember', known });
+}
