@@ -1,20 +1,28 @@
 import { bookmarks, byPosition, type Bookmark } from '@/library/bookmarks';
 import { favourites } from '@/library/favourites';
+import { hiddenFolders } from '@/library/hidden-folders';
 import { history } from '@/library/history';
+import { folderSorts, librarySort } from '@/library/library-sort';
+import { seriesChoices } from '@/library/series/series-choices';
 import { settings } from '@/settings/settings';
 import type { Settings } from '@/settings/settings-schema';
-import { commitRecords, type Change } from '@/storage/records';
+import { commitRecords, readRecord, type Change } from '@/storage/records';
 
 import type { Backup } from './backup-file';
 
 /** Adds the backup to what is already here. All or nothing: if it rejects, nothing has changed. */
 export async function restoreBackup(backup: Backup): Promise<void> {
-  await commitRecords([
+  const changes = [
     settings.change(restoredSettings(settings.getState(), backup.settings)),
     ...newerPlaybackStates(backup),
     ...backup.favourites.map((uri) => favourites.change(uri, true)),
     ...joinedBookmarks(backup),
-  ]);
+    ...backup.hiddenFolders.map((path) => hiddenFolders.change(path, true)),
+    ...(backup.librarySort ? [librarySort.change(backup.librarySort)] : []),
+    ...backup.folderSorts.map(({ path, ...sort }) => folderSorts.change(path, sort)),
+    ...newerSeriesChoices(backup),
+  ];
+  await commitRecords(changes.filter(([key, text]) => text !== readRecord(key)));
 }
 
 function restoredSettings(current: Settings, saved: Backup['settings']): Settings {
@@ -30,11 +38,17 @@ function restoredSettings(current: Settings, saved: Backup['settings']): Setting
 }
 
 function newerPlaybackStates({ playbackStates }: Backup): Change[] {
-  return playbackStates
-    .filter(
-      ({ videoId, lastPlayedAt }) => lastPlayedAt > (history.get(videoId)?.lastPlayedAt ?? -1),
-    )
-    .map(({ videoId, ...state }) => history.change(videoId, state));
+  return playbackStates.map(({ videoId, ...saved }) => {
+    const current = history.get(videoId) ?? saved;
+    const newer = saved.lastPlayedAt > current.lastPlayedAt ? saved : current;
+    return history.change(videoId, { ...newer, watched: saved.watched || current.watched });
+  });
+}
+
+function newerSeriesChoices(backup: Backup): Change[] {
+  return backup.seriesChoices
+    .filter(({ seriesId, updatedAt }) => updatedAt > (seriesChoices.get(seriesId)?.updatedAt ?? -1))
+    .map(({ seriesId, ...choices }) => seriesChoices.change(seriesId, choices));
 }
 
 function joinedBookmarks(backup: Backup): Change[] {

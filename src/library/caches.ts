@@ -1,5 +1,5 @@
 import { files } from '@/device/files';
-import { decodeRecord, type Schema } from '@/storage/record-format';
+import { decodeRecord, versionOf, type Schema } from '@/storage/record-format';
 
 import { catalogueSchema } from './catalogue-schema';
 import { frontPageSchema } from './front-page';
@@ -7,7 +7,8 @@ import { frontPageSchema } from './front-page';
 /** Neither call rejects: a missing, damaged or unwritten cache costs only a wait for the scan. */
 interface Cache<T> {
   read(): Promise<T | undefined>;
-  write(data: T): Promise<void>;
+  /** False if the file is still the old one. */
+  write(data: T): Promise<boolean>;
 }
 
 function cacheFile<T>(name: string, schema: Schema<T>): Cache<T> {
@@ -15,7 +16,10 @@ function cacheFile<T>(name: string, schema: Schema<T>): Cache<T> {
     read: async () =>
       decodeRecord(schema, (await files.readCache(name).catch(() => null)) ?? undefined),
     write: (data) =>
-      files.writeCache(name, JSON.stringify({ version: 1, data })).catch(() => undefined),
+      files.writeCache(name, JSON.stringify({ version: versionOf(schema), data })).then(
+        () => true,
+        () => false,
+      ),
   };
 }
 

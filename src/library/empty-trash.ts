@@ -1,37 +1,45 @@
 import { isSameDay } from 'date-fns/isSameDay';
 
 import { mediaIndex } from '@/device/media-index';
-import { writeRecords } from '@/storage/records';
 import { milliseconds } from '@/storage/schemas';
 import { storedValue } from '@/storage/stored-value';
 
-import { allVideos, findVideo, library } from './library';
+import { findVideo, library } from './library';
+import { isUnchanged } from './relink';
 import { rescan } from './scan';
-import { daysLeft, isTrashedFile, trash, type Trashed } from './trash';
+import { daysLeft, trash, type Trashed } from './trash';
 import type { Video } from './video';
-import { videoRecordRemovals } from './video-records';
 
 /** `incomplete`: some files are out of reach or would not go, and are still in the trash. */
-export type Emptying = 'emptied' | 'declined' | 'incomplete';
+export type EmptyTrashResult = 'emptied' | 'declined' | 'incomplete';
+
+interface Options {
+  isChosen?(item: Trashed): boolean;
+  /** Called just before the question, since a video may have started in the meantime. */
+  mayAsk?(): boolean;
+  /** Says why these videos go, for a question that the viewer did not call up. */
+  explain?(videos: readonly Video[]): string;
+}
 
 const lastAskedAt = storedValue('trash-asked-at', milliseconds, 0);
 
 /** Deletes the files of the chosen items, or of all, behind one system confirmation. */
-export async function emptyTrash(
-  isChosen: (item: Trashed) => boolean = () => true,
-  mayAsk: () => boolean = () => true,
-): Promise<Emptying> {
+export async function emptyTrash({
+  isChosen = () => true,
+  mayAsk = () => true,
+  explain,
+}: Options = {}): Promise<EmptyTrashResult> {
   // A file may have been replaced since the last scan.
-  if (!(await freshScan())) return 'incomplete';
+  await rescan();
+  if (library.getState().scanFailed) return 'incomplete';
   if (!mayAsk()) return 'declined';
-  const doomed = reachableFiles(isChosen);
-  if (doomed.length > 0) {
-    const agreed = await mediaIndex
-      .eraseVideos(doomed.map(({ systemId }) => systemId))
-      .catch(() => null);
-    const scanned = await freshScan();
+  const toDelete = reachableFiles(isChosen);
+  if (toDelete.length > 0) {
+    const systemIds = toDelete.map(({ systemId }) => systemId);
+    const agreed = await mediaIndex.deleteVideos(systemIds, explain?.(toDelete)).catch(() => null);
+    // It is the scan that takes an item out of the trash, once its file is gone.
+    await rescan();
     if (agreed === false) return 'declined';
-    if (agreed && scanned) forgetDeleted(doomed);
   }
   return [...trash.all().values()].some(isChosen) ? 'incomplete' : 'emptied';
 }
@@ -41,30 +49,19 @@ export function isExpiryDue(now: number): boolean {
   return !isSameDay(lastAskedAt.getState(), now) && reachableFiles(expiredAt(now)).length > 0;
 }
 
-/** `mayAsk` is put just before the question, since a video may have started in the meantime. */
-export function emptyExpiredTrash(now: number, mayAsk: () => boolean): Promise<Emptying> {
+export function emptyExpiredTrash(now: number, options?: Options): Promise<EmptyTrashResult> {
   lastAskedAt.set(now);
-  return emptyTrash(expiredAt(now), mayAsk);
+  return emptyTrash({ ...options, isChosen: expiredAt(now) });
 }
 
 function expiredAt(now: number): (item: Trashed) => boolean {
   return (item) => daysLeft(item, now) === 0;
 }
 
-async function freshScan(): Promise<boolean> {
-  await rescan();
-  return !library.getState().scanFailed;
-}
-
 function reachableFiles(isChosen: (item: Trashed) => boolean): Video[] {
   return [...trash.all()].flatMap(([uri, item]) => {
     const video = findVideo(uri);
-    return isChosen(item) && isTrashedFile(item, video) ? [video] : [];
+    const isSameFile = video?.systemId === item.systemId && isUnchanged(item, video);
+    return isSameFile && isChosen(item) ? [video] : [];
   });
-}
-
-function forgetDeleted(doomed: readonly Video[]): void {
-  const remaining = new Set(allVideos().map(({ systemId }) => systemId));
-  const gone = doomed.filter(({ systemId }) => !remaining.has(systemId));
-  writeRecords(gone.flatMap(({ uri }) => [trash.change(uri, null), ...videoRecordRemovals(uri)]));
 }

@@ -1,28 +1,14 @@
 import * as v from 'valibot';
 
-import type { Change } from '@/storage/records';
 import { storedCollection } from '@/storage/stored-collection';
-
-import type { Move } from './relink';
-import type { Video } from './video';
+import { folderOf } from '@/util/paths';
+import { filePath } from '@/util/uris';
 
 /** By path. A folder inside a hidden one is a folder of its own, and stays in view. */
 export const hiddenFolders = storedCollection('hidden-folder', v.literal(true));
 
-/** Keeps a hidden folder hidden under its new name. */
-export function hiddenFolderMoves(
-  moves: readonly Move[],
-  before: readonly Video[],
-  found: readonly Video[],
-): Change[] {
-  const fromHidden = moves.filter(({ from }) => hiddenFolders.get(from.folderPath));
-  if (fromHidden.length === 0) return [];
-  const oldFolders = new Set(before.map(({ folderPath }) => folderPath));
-  const folders = new Set(found.map(({ folderPath }) => folderPath));
-  return fromHidden
-    .filter(({ from, to }) => !folders.has(from.folderPath) && !oldFolders.has(to.folderPath))
-    .flatMap(({ from, to }) => [
-      hiddenFolders.change(from.folderPath, null),
-      hiddenFolders.change(to.folderPath, true),
-    ]);
+export function isInHiddenFolder(uri: string): boolean {
+  const hidden = hiddenFolders.all();
+  const path = hidden.size === 0 ? null : filePath(uri);
+  return path !== null && hidden.has(folderOf(path));
 }

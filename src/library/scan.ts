@@ -1,26 +1,24 @@
 import { mediaIndex } from '@/device/media-index';
-import { commitRecords } from '@/storage/records';
+import { writeRecords } from '@/storage/records';
+import { coalesced } from '@/util/serial-queue';
+import { createSignal } from '@/util/signal';
 
-import { catalogueCache } from './caches';
 import { catalogueOf, changedVideos, EMPTY_CATALOGUE } from './catalogue';
-import { hiddenFolderMoves } from './hidden-folders';
+import { CatalogueFile } from './catalogue-file';
 import { canSeeVideos, library } from './library';
 import { changesForMoves } from './moves';
 import { relink } from './relink';
-import { trashChanges } from './trash';
+import { deletedFromTrash, trashChanges } from './trash';
+import { videoRecordRemovals } from './video-records';
 
-let lastScan: Promise<void> = Promise.resolve();
-let nextScan: Promise<void> | null = null;
+const catalogueFile = new CatalogueFile();
+const videosDeleted = createSignal<readonly string[]>();
 
-/** Resolves after a scan that began after this call. Calls that come during one share the next. */
-export function rescan(): Promise<void> {
-  nextScan ??= lastScan.then(() => {
-    nextScan = null;
-    return scan().catch(() => library.setState({ scanFailed: true }));
-  });
-  lastScan = nextScan;
-  return nextScan;
-}
+/** Gives the addresses of trashed videos whose files are now gone, for whatever caches them. */
+export const onVideosDeleted = videosDeleted.subscribe;
+
+/** Resolves after a scan that began after this call. */
+export const rescan = coalesced(() => scan().catch(() => library.setState({ scanFailed: true })));
 
 export async function requestMediaAccess(): Promise<void> {
   library.setState({ refused: !canSeeVideos(await mediaIndex.requestAccess()) });
@@ -28,25 +26,37 @@ export async function requestMediaAccess(): Promise<void> {
 }
 
 async function scan(): Promise<void> {
-  const { catalogue: shown } = library.getState();
-  const [access, known] = await Promise.all([mediaIndex.access(), shown ?? catalogueCache.read()]);
+  const shown = catalogueFile.isOutdated() ? null : library.getState().catalogue;
+  const [access, known] = await Promise.all([mediaIndex.access(), shown ?? catalogueFile.read()]);
   const canSee = canSeeVideos(access);
-  const seesEverything = access === 'granted';
   if (canSee && known) library.setState({ catalogue: known, access });
 
   const before = known ?? EMPTY_CATALOGUE;
   const found = changedVideos(before, canSee ? await mediaIndex.scan() : []);
-  const relinked = found && relink(before, found, { now: Date.now(), seesEverything });
-  const moves = relinked?.moves ?? [];
   const videos = found ?? before.videos;
-  const changes = [
-    ...changesForMoves(moves),
-    ...hiddenFolderMoves(moves, before.videos, videos),
-    ...trashChanges(videos, seesEverything),
-  ];
-  // The records move before the catalogue forgets the old addresses, so a failure is made up for.
-  if (changes.length > 0) await commitRecords(changes);
-  const catalogue = relinked ? catalogueOf(videos, relinked.departed) : before;
+  const deletedAmong = async (paths: string[]): Promise<string[]> =>
+    canSee && paths.length > 0 ? mediaIndex.deletedAmong(paths) : [];
+  const context = { now: Date.now(), seesEverything: access === 'granted', deletedAmong };
+  const { moves, departed } = found
+    ? await relink(before, found, context)
+    : { moves: [], departed: before.departed };
+  const deleted = await deletedFromTrash(videos, deletedAmong);
+  if (catalogueFile.isOutdated()) return scan();
+
+  // No await from here until the catalogue is set, so that it and the records change as one.
+  const hasMoves = moves.length > 0;
+  writeRecords(
+    [
+      ...videoRecordRemovals(deleted),
+      ...trashChanges(videos, deleted),
+      ...(hasMoves ? changesForMoves(moves, before, videos) : []),
+      ...(hasMoves ? catalogueFile.journalChanges(moves) : []),
+    ],
+    { atomic: hasMoves },
+  );
+  const remembered = departed.filter(({ uri }) => !deleted.has(uri));
+  const catalogue = found || deleted.size > 0 ? catalogueOf(videos, remembered) : before;
   library.setState({ catalogue, access, scanFailed: false });
-  if (relinked) await catalogueCache.write(catalogue);
+  if (deleted.size > 0) videosDeleted.emit([...deleted]);
+  await catalogueFile.save(catalogue);
 }

@@ -1,6 +1,7 @@
 import { AppState } from 'react-native';
 
 import { mediaIndex } from '@/device/media-index';
+import { once } from '@/util/once';
 
 import { followCatalogue, showCachedFrontPage } from './current-front-page';
 import { rescan } from './scan';
@@ -9,8 +10,6 @@ import { rescan } from './scan';
 const CHANGE_BATCH_MS = 500;
 // A link may open the app on another screen.
 const FRONT_PAGE_HEAD_START_MS = 1000;
-
-let isLoading = false;
 
 /** Shows the cached list, then keeps it in step with the device. Call it once the records are loaded. */
 export function startLibrary(): void {
@@ -30,7 +29,4 @@ export function startLibrary(): void {
 }
 
 /** A large catalogue holds up the JavaScript thread, so it waits for the start screen to be drawn. */
-export function loadCatalogue(): void {
-  if (!isLoading) void rescan();
-  isLoading = true;
-}
+export const loadCatalogue = once(() => void rescan());

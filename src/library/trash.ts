@@ -4,13 +4,13 @@ import type { Change } from '@/storage/records';
 import { milliseconds } from '@/storage/schemas';
 import { storedCollection } from '@/storage/stored-collection';
 import type { Undo } from '@/util/undo';
-import { filePath } from '@/util/uris';
+import { filePath, fileUri } from '@/util/uris';
 
+import { fileFinder, isUnchanged } from './relink';
 import type { Video } from './video';
 
 export const TRASH_DAYS = 30;
 const DAY_MS = 86_400_000;
-const BUILT_IN_VOLUME = '/storage/emulated';
 
 const trashedSchema = v.object({
   title: v.string(),
@@ -46,39 +46,34 @@ export function daysLeft({ trashedAt }: Trashed, now: number): number {
   return Math.max(0, TRASH_DAYS - daysIn);
 }
 
-export function isTrashedFile(item: Trashed, video: Video | undefined): video is Video {
-  return (
-    video?.systemId === item.systemId &&
-    video.sizeBytes === item.sizeBytes &&
-    video.dateModified === item.dateModified
-  );
+/** The addresses of items whose files are gone. One that is only out of sight is not among them. */
+export async function deletedFromTrash(
+  found: readonly Video[],
+  deletedAmong: (paths: string[]) => Promise<string[]>,
+): Promise<Set<string>> {
+  if (trash.all().size === 0) return new Set();
+  const sameFileIn = fileFinder(found);
+  const unlisted = [...trash.all()].filter(([uri, item]) => !sameFileIn({ uri, ...item }));
+  const paths = await deletedAmong(unlisted.map(([uri]) => filePath(uri) ?? ''));
+  return new Set(paths.map(fileUri));
 }
 
-/**
- * Follows renamed files, and lets go of those that are gone or replaced. A file that is only out of
- * sight, on a card that is out or behind a narrowed permission, stays.
- */
-export function trashChanges(found: readonly Video[], seesEverything: boolean): Change[] {
+/** Follows files to their new names and ids, and lets go of those that are deleted or replaced. */
+export function trashChanges(found: readonly Video[], deleted: ReadonlySet<string>): Change[] {
   if (trash.all().size === 0) return [];
-  const bySystemId = new Map(found.map((video) => [video.systemId, video]));
+  const sameFileIn = fileFinder(found);
   const uris = new Set(found.map(({ uri }) => uri));
-  const volumes = new Set([BUILT_IN_VOLUME, ...found.map(({ path }) => volumeOf(path))]);
   const removals: Change[] = [];
   const writes: Change[] = [];
   trash.all().forEach((item, uri) => {
-    const video = bySystemId.get(item.systemId);
-    if (isTrashedFile(item, video)) {
-      if (video.uri === uri) return;
+    const video = sameFileIn({ uri, ...item });
+    if (video && isUnchanged(item, video)) {
+      const { title, systemId } = video;
+      if (video.uri === uri && systemId === item.systemId) return;
       removals.push(trash.change(uri, null));
-      writes.push(trash.change(video.uri, { ...item, title: video.title }));
-    } else if (uris.has(uri) || (seesEverything && volumes.has(volumeOf(filePath(uri) ?? '')))) {
-      removals.push(trash.change(uri, null));
-    }
+      writes.push(trash.change(video.uri, { ...item, title, systemId }));
+    } else if (video || uris.has(uri) || deleted.has(uri)) removals.push(trash.change(uri, null));
   });
+  // One file may have taken the name that another gave up, so the writes come last.
   return [...removals, ...writes];
-}
-
-/** `/storage/emulated`, or `/storage/1A2B-3C4D` for a card. */
-function volumeOf(path: string): string {
-  return path.split('/', 3).join('/');
 }

@@ -12,17 +12,20 @@ export function videoRecords<T>(
   return storedCollection(kind, schema);
 }
 
-/** Old addresses with their new ones. */
-export type Moves = ReadonlyMap<string, string>;
-
-/** Hands videos' records to their new addresses, except where an address has its own. */
-export function videoRecordMoves(moves: Moves): Change[] {
+/**
+ * Hands videos' records to their new addresses. A record that is already there is the same video's
+ * and newer, so it stays, except at `replacedUris`, where it was another file's.
+ */
+export function videoRecordMoves(
+  moves: ReadonlyMap<string, { uri: string }>,
+  replacedUris: ReadonlySet<string>,
+): Change[] {
   const removals: Change[] = [];
   const writes: Change[] = [];
   for (const kind of KINDS) {
-    moves.forEach((toUri, fromUri) => {
+    moves.forEach(({ uri: toUri }, fromUri) => {
       const text = readRecord(`${kind}/${fromUri}`);
-      const isTaken = !moves.has(toUri) && readRecord(`${kind}/${toUri}`) !== undefined;
+      const isTaken = !replacedUris.has(toUri) && readRecord(`${kind}/${toUri}`) !== undefined;
       if (text === undefined || isTaken) return;
       removals.push([`${kind}/${fromUri}`, null]);
       writes.push([`${kind}/${toUri}`, text]);
@@ -32,6 +35,9 @@ export function videoRecordMoves(moves: Moves): Change[] {
   return [...removals, ...writes];
 }
 
-export function videoRecordRemovals(uri: string): Change[] {
-  return KINDS.map((kind) => [`${kind}/${uri}`, null]);
+export function videoRecordRemovals(uris: Iterable<string>): Change[] {
+  return [...uris]
+    .flatMap((uri) => KINDS.map((kind) => `${kind}/${uri}`))
+    .filter((key) => readRecord(key) !== undefined)
+    .map((key) => [key, null]);
 }

@@ -1,33 +1,34 @@
 import * as v from 'valibot';
 
+import { MAX_M3U_ITEMS } from '@/formats/m3u/read-m3u';
 import type { Playable } from '@/library/playable';
-import { decodeRecord, encodeRecord } from '@/storage/record-format';
-import { readRecord, writeRecords, type Change } from '@/storage/records';
+import { onRecordsInvalidated, readRecord, writeRecords, type Change } from '@/storage/records';
 import { storedCollection } from '@/storage/stored-collection';
-import { newId } from '@/util/new-id';
+import { truncate } from '@/util/truncate';
 import type { Undo } from '@/util/undo';
 
-import { LONGEST_ADDRESS } from './stream-address';
+import {
+  isUnreadable,
+  pageEntries,
+  paginate,
+  unreadableEntries,
+  type Entries,
+} from './entry-pages';
+import { MAX_ADDRESS_LENGTH } from './stream-address';
 
-// The queue and each playlist are a list of pages, each a record that is never changed. So a list
-// can outgrow one record, and an edit writes only the pages that it touches.
+export type { Entries };
 
-export const MOST_ENTRIES = 50_000;
-const LONGEST_TITLE = 300;
-// A tenth of what a record holds, because JSON spells some characters with six.
-const PAGE_CHARS = 60_000;
-const CHARS_AROUND_AN_ENTRY = 6;
-const PAGE_PREFIX = 'entry-pages/';
-/** Addresses and titles in turn. */
-const PAGE = v.array(v.string());
-
-/** Each is an object of its own, so that a video can be in a list twice. */
-export type Entries = readonly Playable[];
-
+/** So that every list can be exported and imported again. */
+export const MAX_ENTRIES = MAX_M3U_ITEMS;
+const MAX_TITLE_LENGTH = 300;
+const LIST_KIND = 'entry-lists';
 const NO_ENTRIES: Entries = [];
-const pageIdsByList = storedCollection('entry-lists', v.array(v.string()));
-const pages = new Map<string, Entries>();
-const joined = new WeakMap<string[], Entries>();
+
+const pageIdsByList = storedCollection(LIST_KIND, v.array(v.string()));
+/** By the list's key. */
+const listCache = new Map<string, Entries>();
+
+onRecordsInvalidated((keys) => keys.forEach((key) => listCache.delete(key)));
 
 export const onEntriesChanged = pageIdsByList.subscribe;
 
@@ -37,10 +38,14 @@ export function listIds(): string[] {
 
 /** The same array until the list changes. */
 export function entriesOf(listId: string): Entries {
-  const pageIds = pageIdsByList.get(listId);
-  if (!pageIds) return NO_ENTRIES;
-  const entries = joined.get(pageIds) ?? pageIds.flatMap(pageAt);
-  joined.set(pageIds, entries);
+  const key = `${LIST_KIND}/${listId}`;
+  const text = readRecord(key);
+  if (text === undefined) return NO_ENTRIES;
+  const entries =
+    listCache.get(key) ??
+    pageIdsByList.get(listId)?.flatMap(pageEntries) ??
+    unreadableEntries(text);
+  listCache.set(key, entries);
   return entries;
 }
 
@@ -48,10 +53,10 @@ export function setEntries(listId: string, entries: Entries): void {
   writeRecords(entryChanges(listId, entries));
 }
 
-/** Null, with nothing added, if the list would pass `MOST_ENTRIES`. */
+/** Null, with nothing added, if the list would pass `MAX_ENTRIES`. */
 export function insertEntries(listId: string, index: number, videos: Entries): Undo | null {
   const entries = entriesOf(listId);
-  if (entries.length + videos.length > MOST_ENTRIES) return null;
+  if (entries.length + videos.length > MAX_ENTRIES) return null;
   const added = videos.map(entryFor);
   setEntries(listId, entries.slice(0, index).concat(added, entries.slice(index)));
   return () => dropEntries(listId, new Set(added));
@@ -83,69 +88,15 @@ export function removeEntry(listId: string, entry: Playable): Undo {
   return () => insertEntries(listId, index, [entry]);
 }
 
-export function entryFor({ uri, title }: Playable): Playable {
-  return { uri: uri.slice(0, LONGEST_ADDRESS + 1), title: title.slice(0, LONGEST_TITLE) };
+export function entryFor(video: Playable): Playable {
+  if (isUnreadable(video)) return video;
+  // One character over the limit is enough for an address to be refused.
+  const uri = video.uri.slice(0, MAX_ADDRESS_LENGTH + 1);
+  return { uri, title: truncate(video.title, MAX_TITLE_LENGTH) };
 }
 
 /** New pages, then the list, then the old pages' removal: a list never names a page it lacks. */
 export function entryChanges(listId: string, entries: Entries): Change[] {
-  const oldIds = pageIdsByList.get(listId) ?? [];
-  const oldIdByFirstEntry = new Map(oldIds.map((id) => [pageAt(id)[0], id]));
-  const ids: string[] = [];
-  const changes: Change[] = [];
-  let open: Playable[] = [];
-  let openChars = 0;
-
-  function closePage(): void {
-    if (open.length === 0) return;
-    const id = newId();
-    const texts: string[] = [];
-    open.forEach(({ uri, title }) => texts.push(uri, title));
-    changes.push([PAGE_PREFIX + id, encodeRecord(PAGE, texts)]);
-    pages.set(id, open);
-    ids.push(id);
-    [open, openChars] = [[], 0];
-  }
-
-  for (let index = 0; index < entries.length; index++) {
-    const entry = entries[index] as Playable;
-    const oldId = oldIdByFirstEntry.get(entry);
-    if (oldId !== undefined && isWorthKeeping(oldId, entries, index)) {
-      closePage();
-      ids.push(oldId);
-      index += pageAt(oldId).length - 1;
-      continue;
-    }
-    open.push(entry);
-    openChars += entry.uri.length + entry.title.length + CHARS_AROUND_AN_ENTRY;
-    if (openChars >= PAGE_CHARS) closePage();
-  }
-  closePage();
-
-  changes.push(pageIdsByList.change(listId, ids.length > 0 ? ids : null));
-  for (const id of oldIds.filter((each) => !ids.includes(each))) {
-    changes.push([PAGE_PREFIX + id, null]);
-    pages.delete(id);
-  }
-  return changes;
-}
-
-/** A small page is written again with its neighbours, or each added entry would get its own. */
-function isWorthKeeping(pageId: string, entries: Entries, start: number): boolean {
-  const chars = readRecord(PAGE_PREFIX + pageId)?.length ?? 0;
-  return (
-    chars >= PAGE_CHARS / 2 && pageAt(pageId).every((entry, at) => entry === entries[start + at])
-  );
-}
-
-function pageAt(id: string): Entries {
-  const known = pages.get(id);
-  if (known) return known;
-  const texts = decodeRecord(PAGE, readRecord(PAGE_PREFIX + id)) ?? [];
-  const page: Playable[] = [];
-  for (let at = 0; at + 1 < texts.length; at += 2) {
-    page.push({ uri: texts[at] as string, title: texts[at + 1] as string });
-  }
-  pages.set(id, page);
-  return page;
+  const { ids, writes, removals } = paginate(entries, pageIdsByList.get(listId) ?? []);
+  return [...writes, pageIdsByList.change(listId, ids.length > 0 ? ids : null), ...removals];
 }

@@ -4,19 +4,18 @@ import { allVideos } from '@/library/library';
 import { onVideosMoved, type MovedVideos } from '@/library/moves';
 import type { Playable } from '@/library/playable';
 import { titleOfFile } from '@/library/video';
+import { writeRecords, type Change } from '@/storage/records';
 import type { Unsubscribe } from '@/util/signal';
 import { filePath, isStream } from '@/util/uris';
 
-import { entriesOf, listIds, setEntries } from './entry-lists';
+import { entriesOf, entryChanges, listIds } from './entry-lists';
 import { createLocator } from './locate';
 
 /** Makes entries follow a renamed or moved video. Call it before the first scan. */
 export function followMovedVideos(): Unsubscribe {
-  return onVideosMoved((moved) => {
-    listIds().forEach((listId) => rewrite(listId, (entry) => afterMove(entry, moved)));
-    // Written at once: an edit made while a commit waits could keep a page that the commit removes.
-    return [];
-  });
+  return onVideosMoved((moved) =>
+    listIds().flatMap((listId) => rewritten(listId, (entry) => afterMove(entry, moved))),
+  );
 }
 
 function afterMove(entry: Playable, moved: MovedVideos): Playable {
@@ -28,23 +27,24 @@ function afterMove(entry: Playable, moved: MovedVideos): Playable {
 }
 
 /** Looks again for what an import could not place: the videos may have been copied over since. */
-export function placeStrayEntries(listId: string): void {
-  if (!entriesOf(listId).some(isStray)) return;
+export function resolveForeignEntries(listId: string): void {
+  if (!entriesOf(listId).some(isForeign)) return;
   const locate = createLocator(allVideos().map(({ path }) => path));
-  rewrite(listId, (entry) => {
-    const uri = isStray(entry) ? locate(entry.uri) : null;
+  const changes = rewritten(listId, (entry) => {
+    const uri = isForeign(entry) ? locate(entry.uri) : null;
     return uri === null || uri === entry.uri ? entry : { ...entry, uri };
   });
+  writeRecords(changes);
 }
 
-/** A path of this device is no stray: its card may be out, and a namesake must not replace it. */
-function isStray({ uri }: Playable): boolean {
+/** A path of this device is not looked for: its card may be out, and a namesake must not replace it. */
+function isForeign({ uri }: Playable): boolean {
   if (isStream(uri) || uri.startsWith('content://') || isPickedFile(uri)) return false;
   return !mediaIndex.roots.some((root) => uri.startsWith(`file://${root}`));
 }
 
-function rewrite(listId: string, change: (entry: Playable) => Playable): void {
+function rewritten(listId: string, change: (entry: Playable) => Playable): Change[] {
   const before = entriesOf(listId);
   const after = before.map(change);
-  if (after.some((entry, index) => entry !== before[index])) setEntries(listId, after);
+  return after.some((entry, index) => entry !== before[index]) ? entryChanges(listId, after) : [];
 }

@@ -1,7 +1,7 @@
 import type { Playable } from '@/library/playable';
 import { filePath, percentDecoded } from '@/util/uris';
 
-import { LONGEST_ADDRESS, parseStreamAddress, streamUri } from './stream-address';
+import { MAX_ADDRESS_LENGTH, parseStreamAddress, streamUri } from './stream-address';
 
 /** The widget's. It names no video, so it tells another app nothing and cannot go stale. */
 export const RESUME_LINK = 'offlinevideo://resume';
@@ -21,7 +21,7 @@ const OWN_PROVIDER = /^content:\/\/([^/]*@)?app\.offlinevideoplayer\b/i;
 
 /** The app can read its own private files, which no other app may have it open. */
 function isSharedFile(uri: string): boolean {
-  if (uri.length > LONGEST_ADDRESS || percentDecoded(uri).includes('\0')) return false;
+  if (uri.length > MAX_ADDRESS_LENGTH || percentDecoded(uri).includes('\0')) return false;
   const path = filePath(uri);
   if (path !== null) return SHARED_STORAGE.test(path) && !path.split('/').includes('..');
   return /^content:\/\/[^/%]+\/./.test(uri) && !OWN_PROVIDER.test(uri);

@@ -1,5 +1,5 @@
 import { files } from '@/device/files';
-import type { FileEntry } from '@/device/files/contract';
+import type { FileEntry, TextFile } from '@/device/files/contract';
 import { readM3uFile, type M3uFile } from '@/formats/m3u/read-m3u';
 import { writeM3u } from '@/formats/m3u/write-m3u';
 import { allVideos, library } from '@/library/library';
@@ -8,24 +8,24 @@ import { rescan } from '@/library/scan';
 import { saveRecords } from '@/storage/records';
 import { withoutExtension } from '@/util/uris';
 
-import { entriesOf, entryFor, MOST_ENTRIES } from './entry-lists';
+import { entriesOf, entryFor } from './entry-lists';
+import { isUnreadable } from './entry-pages';
 import { createLocator } from './locate';
 import { addPlaylist, discardPlaylist, fittedName, type Playlist } from './playlists';
 import { withMaskedPassword } from './stream-address';
 
-type Refusal = Exclude<M3uFile, { status: 'read' }>;
+type ReadError = Exclude<M3uFile, { status: 'read' }>;
 
-type PlaylistFile = { status: 'read'; name: string; items: Playable[] } | Refusal;
-type Import = { status: 'imported'; playlist: Playlist } | { status: 'noRoom' } | Refusal;
+type PlaylistFile = { status: 'read'; name: string; items: Playable[] } | ReadError;
+type ImportResult = { status: 'imported'; playlist: Playlist } | { status: 'noRoom' } | ReadError;
 
 /**
  * Never rejects. An entry that cannot be placed keeps the text that the file had for it, so pass
  * the items through `isOpenable` before playing them.
  */
 export async function readPlaylistFile({ uri, name }: FileEntry): Promise<PlaylistFile> {
-  const file = await readM3uAt(uri).catch((): Refusal => ({ status: 'unreadable' }));
+  const file = await readM3uAt(uri).catch((): ReadError => ({ status: 'unreadable' }));
   if (file.status !== 'read') return file;
-  if (file.items.length > MOST_ENTRIES) return { status: 'tooLarge' };
   if (!library.getState().catalogue) await rescan();
   const paths = allVideos().map(({ path }) => path);
   const locate = createLocator(paths, uri);
@@ -44,7 +44,7 @@ async function readM3uAt(uri: string): Promise<M3uFile> {
   return readM3uFile(source).finally(() => source.close());
 }
 
-export async function importPlaylist(entry: FileEntry): Promise<Import> {
+export async function importPlaylist(entry: FileEntry): Promise<ImportResult> {
   const file = await readPlaylistFile(entry);
   if (file.status !== 'read') return file;
   const playlist = addPlaylist(file.name, file.items);
@@ -58,7 +58,7 @@ export async function importPlaylist(entry: FileEntry): Promise<Import> {
   }
 }
 
-export function exportPlaylist({ id, name }: Playlist): Promise<void> {
-  const text = writeM3u(name, entriesOf(id));
-  return files.exportText({ name: `${name}.m3u`, mimeType: 'audio/x-mpegurl', text });
+export function playlistAsFile({ id, name }: Playlist): TextFile {
+  const entries = entriesOf(id).filter((entry) => !isUnreadable(entry));
+  return { name: `${name}.m3u`, mimeType: 'audio/x-mpegurl', text: writeM3u(name, entries) };
 }

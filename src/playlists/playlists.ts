@@ -5,10 +5,11 @@ import { writeRecords } from '@/storage/records';
 import { milliseconds } from '@/storage/schemas';
 import { storedCollection } from '@/storage/stored-collection';
 import { newId } from '@/util/new-id';
+import { truncate } from '@/util/truncate';
 
 import { entryChanges, entryFor } from './entry-lists';
 
-const LONGEST_NAME = 60;
+const MAX_NAME_LENGTH = 60;
 
 export interface Playlist {
   /** Also the id of its entry list. */
@@ -26,17 +27,17 @@ export function newestFirst(all: ReadonlyMap<string, Playlist>): Playlist[] {
   return [...all.values()].sort((a, b) => b.createdAt - a.createdAt);
 }
 
-function charactersOf(name: string): string[] {
-  return [...name.replace(/[\s\0-\x1f]+/g, ' ').trim()];
+function onOneLine(name: string): string {
+  return name.replace(/[\s\0-\x1f]+/g, ' ').trim();
 }
 
 export function isValidName(name: string): boolean {
-  const { length } = charactersOf(name);
-  return length >= 1 && length <= LONGEST_NAME;
+  const { length } = [...onOneLine(name)];
+  return length >= 1 && length <= MAX_NAME_LENGTH;
 }
 
 export function fittedName(name: string): string {
-  return charactersOf(name).slice(0, LONGEST_NAME).join('').trim();
+  return truncate(onOneLine(name), MAX_NAME_LENGTH).trim();
 }
 
 export function addPlaylist(name: string, videos: readonly Playable[] = []): Playlist {

@@ -5,7 +5,7 @@ import { lenientList } from '@/storage/record-format';
 import { milliseconds } from '@/storage/schemas';
 import { storedValue } from '@/storage/stored-value';
 
-export const MOST_RECENT_URLS = 20;
+export const MAX_RECENT_URLS = 20;
 
 export interface RecentUrl {
   url: string;
@@ -31,7 +31,7 @@ export function forgetStream(recent: RecentUrl): () => void {
 
 function insert(recent: RecentUrl): void {
   const all = [recent, ...allBut(recent.url)].sort((a, b) => b.lastOpenedAt - a.lastOpenedAt);
-  recentUrls.set(all.slice(0, MOST_RECENT_URLS));
+  recentUrls.set(all.slice(0, MAX_RECENT_URLS));
 }
 
 function allBut(url: string): RecentUrl[] {

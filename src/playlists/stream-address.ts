@@ -2,7 +2,7 @@ import { titleFromLocation } from '@/formats/m3u/location-title';
 import type { Playable } from '@/library/playable';
 import { isStream } from '@/util/uris';
 
-export const LONGEST_ADDRESS = 8192;
+export const MAX_ADDRESS_LENGTH = 8192;
 
 type StreamAddress =
   { status: 'valid'; stream: Playable } | { status: 'unknownScheme' | 'malformed' };
@@ -26,12 +26,12 @@ export function parseStreamAddress(input: string): StreamAddress {
 
 /** The address as the engines take it, or null if it is not a well-formed one of a stream. */
 export function streamUri(text: string): string | null {
-  if (!isStream(text) || text.length > LONGEST_ADDRESS || CONTROL.test(text)) return null;
+  if (!isStream(text) || text.length > MAX_ADDRESS_LENGTH || CONTROL.test(text)) return null;
   const parts = PARTS.exec(text);
   const port = Number(parts?.[3] ?? 1);
   if (!parts || port < 1 || port > HIGHEST_PORT) return null;
   const uri = `${parts[1]?.toLowerCase()}://${parts[2]}${(parts[4] ?? '').replace(/ /g, '%20')}`;
-  return uri.length > LONGEST_ADDRESS ? null : uri;
+  return uri.length > MAX_ADDRESS_LENGTH ? null : uri;
 }
 
 const MASK = '••••';

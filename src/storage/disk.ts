@@ -71,13 +71,13 @@ function largestMove(staged: Map<string, string>): number {
 }
 
 /** Everything that counts, read without a write so that a full disk still opens. */
-export async function readDisk(): Promise<{ texts: Map<string, string>; unsettled: boolean }> {
+export async function readDisk(): Promise<{ texts: Map<string, string>; hasStaged: boolean }> {
   const texts = await read(await AsyncStorage.getAllKeys());
   const staged = new Map([...texts].filter(([key]) => key.startsWith(STAGED)));
   staged.forEach((_, key) => texts.delete(key));
   const committed = texts.delete(COMMITTED);
   if (committed) applyToMap(texts, unstaged(staged));
-  return { texts, unsettled: committed || staged.size > 0 };
+  return { texts, hasStaged: committed || staged.size > 0 };
 }
 
 export function applyToMap(texts: Map<string, string>, changes: Changes): void {

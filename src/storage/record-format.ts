@@ -16,7 +16,7 @@ export function withMigrations<T>(schema: Schema<T>, migrations: readonly Migrat
   return { ...schema, migrations };
 }
 
-function versionOf({ migrations = [] }: Schema<unknown>): number {
+export function versionOf({ migrations = [] }: Schema<unknown>): number {
   return migrations.length + 1;
 }
 

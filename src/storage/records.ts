@@ -1,121 +1,133 @@
+import { createSerialQueue } from '@/util/serial-queue';
 import { createSignal } from '@/util/signal';
 
 import { applyToDisk, applyToMap, readDisk, settleStaged, stageOnDisk, type Changes } from './disk';
 import { followOtherTabs } from './other-tabs';
+import { PendingWrites, type Change } from './pending-writes';
 
-/** A key with its new text. Null removes the key. */
-export type Change = readonly [key: string, text: string | null];
+export type { Change };
 
-let texts = new Map<string, string>();
-const unsaved = new Map<string, string | null>();
-/** Unsaved removals that came with no write, and so need not wait for one. */
-const discarded = new Set<string>();
-let loaded = false;
-let firstLoad: Promise<void> | null = null;
-let unsettled = false;
-let lastJob: Promise<unknown> = Promise.resolve();
-const changed = createSignal<readonly string[]>();
-const saveFailed = createSignal<unknown>();
+/** Every record's text in memory, with the disk kept in step behind it. */
+class RecordStore {
+  private texts = new Map<string, string>();
+  private pending = new PendingWrites();
+  private isLoaded = false;
+  private firstLoad: Promise<void> | null = null;
+  private hasStaged = false;
+  private readonly enqueue = createSerialQueue();
+  private readonly invalidated = createSignal<readonly string[]>();
+  private readonly changed = createSignal();
+  private readonly saveFailed = createSignal<unknown>();
 
-export const onRecordsChanged = changed.subscribe;
-export const onSaveFailed = saveFailed.subscribe;
+  /** For caches of decoded records. All of them hear before any listener to changes does. */
+  readonly onRecordsInvalidated = this.invalidated.subscribe;
+  readonly onRecordsChanged = this.changed.subscribe;
+  readonly onSaveFailed = this.saveFailed.subscribe;
 
-followOtherTabs((changes) => applyInMemory([...changes].filter(([key]) => !unsaved.has(key))));
-
-/** Reads all records into memory, so that playback never waits for storage. */
-export async function loadRecords(): Promise<void> {
-  const before = [...texts.keys()];
-  unsaved.clear();
-  discarded.clear();
-  ({ texts, unsettled } = await inTurn(readDisk));
-  loaded = true;
-  changed.emit([...before, ...texts.keys()]);
-}
-
-/** One load for all who start the app: a screen, or the widget. A failed one can be tried again. */
-export function loadRecordsOnce(): Promise<void> {
-  firstLoad ??= loadRecords().catch((error: unknown) => {
-    firstLoad = null;
-    throw error;
-  });
-  return firstLoad;
-}
-
-export function areRecordsLoaded(): boolean {
-  return loaded;
-}
-
-export function readRecord(key: string): string | undefined {
-  return texts.get(key);
-}
-
-export function recordKeys(prefix: string): string[] {
-  return [...texts.keys()].filter((key) => key.startsWith(prefix));
-}
-
-/** Changes memory now and the disk soon. What fails to save is tried again with the next write. */
-export function writeRecords(changes: readonly Change[]): void {
-  const onlyRemoves = changes.every(([, text]) => text === null);
-  for (const [key, text] of changes) {
-    // Goes to the back, so that it reaches the disk after the earlier records that it may name.
-    unsaved.delete(key);
-    unsaved.set(key, text);
-    if (onlyRemoves) discarded.add(key);
-    else discarded.delete(key);
+  constructor() {
+    followOtherTabs((changes) => this.applyUnlessPending([...changes]));
   }
-  applyInMemory(changes);
-  saveRecords().catch(saveFailed.emit);
-}
 
-/** Resolves when every earlier write is on disk. */
-export function saveRecords(): Promise<void> {
-  return inTurn(saveUnsaved);
-}
+  /** Reads all records into memory, so that playback never waits for storage. */
+  loadRecords = async (): Promise<void> => {
+    const before = [...this.texts.keys()];
+    this.pending = new PendingWrites();
+    ({ texts: this.texts, hasStaged: this.hasStaged } = await this.enqueue(readDisk));
+    this.isLoaded = true;
+    this.notify([...before, ...this.texts.keys()]);
+  };
 
-/** All or nothing, even if the app dies halfway. If it rejects, nothing has changed. */
-export function commitRecords(changes: readonly Change[]): Promise<void> {
-  return inTurn(async () => {
-    await saveUnsaved();
-    unsettled = true;
+  /** One load for all who start the app: a screen, or the widget. A failed one can be tried again. */
+  loadRecordsOnce = (): Promise<void> =>
+    (this.firstLoad ??= this.loadRecords().catch((error: unknown) => {
+      this.firstLoad = null;
+      throw error;
+    }));
+
+  areRecordsLoaded = (): boolean => this.isLoaded;
+
+  readRecord = (key: string): string | undefined => this.texts.get(key);
+
+  recordKeys = (prefix: string): string[] =>
+    [...this.texts.keys()].filter((key) => key.startsWith(prefix));
+
+  /**
+   * Changes memory now and the disk soon. What fails to save is tried again with the next write.
+   * `atomic` changes reach the disk together or not at all, and no later write gets there first.
+   */
+  writeRecords = (changes: readonly Change[], { atomic = false } = {}): void => {
+    if (changes.length === 0) return;
+    this.pending.add(changes, atomic);
+    this.apply(changes);
+    this.saveRecords().catch(this.saveFailed.emit);
+  };
+
+  /** Resolves when every earlier write is on disk. */
+  saveRecords = (): Promise<void> => this.enqueue(() => this.flush());
+
+  /** All or nothing, in memory too: if it rejects, nothing has changed and nothing is retried. */
+  commitRecords = (changes: readonly Change[]): Promise<void> =>
+    this.enqueue(async () => {
+      await this.flush();
+      await this.commit(new Map(changes), () => this.applyUnlessPending(changes));
+    });
+
+  /** A pending write is newer, and lands on disk after these. */
+  private applyUnlessPending(changes: readonly Change[]): void {
+    this.apply(changes.filter(([key]) => !this.pending.has(key)));
+  }
+
+  private apply(changes: readonly Change[]): void {
+    applyToMap(this.texts, new Map(changes));
+    this.notify(changes.map(([key]) => key));
+  }
+
+  private notify(keys: readonly string[]): void {
+    this.invalidated.emit(keys);
+    this.changed.emit();
+  }
+
+  private async flush(): Promise<void> {
+    await this.settle();
+    // These go first: on a full disk they are what makes room for the rest.
+    await this.save(this.pending.removals());
+    const batch = this.pending.all();
+    if (this.pending.isAtomic) await this.commit(batch, () => this.pending.markSaved(batch));
+    else await this.save(batch);
+  }
+
+  private async save(batch: Changes): Promise<void> {
+    await applyToDisk(batch);
+    this.pending.markSaved(batch);
+  }
+
+  private async commit(batch: Changes, onCommitted: () => void): Promise<void> {
+    this.hasStaged = true;
     try {
-      await stageOnDisk(new Map(changes));
-      // A write made while staging is newer, and lands on disk after this one.
-      applyInMemory(changes.filter(([key]) => !unsaved.has(key)));
+      await stageOnDisk(batch);
+      onCommitted();
     } finally {
       // If this fails too, the next write or start finishes it.
-      await settle().catch(() => undefined);
+      await this.settle().catch(() => undefined);
     }
-  });
+  }
+
+  private async settle(): Promise<void> {
+    if (this.hasStaged) await settleStaged();
+    this.hasStaged = false;
+  }
 }
 
-function applyInMemory(changes: readonly Change[]): void {
-  applyToMap(texts, new Map(changes));
-  changed.emit(changes.map(([key]) => key));
-}
-
-async function settle(): Promise<void> {
-  if (unsettled) await settleStaged();
-  unsettled = false;
-}
-
-async function saveUnsaved(): Promise<void> {
-  await settle();
-  // These go first: on a full disk they are what makes room for the rest.
-  if (discarded.size > 0) await save(new Map([...discarded].map((key) => [key, null])));
-  await save(new Map(unsaved));
-}
-
-async function save(batch: Changes): Promise<void> {
-  await applyToDisk(batch);
-  batch.forEach((text, key) => {
-    if (unsaved.get(key) !== text) return;
-    unsaved.delete(key);
-    discarded.delete(key);
-  });
-}
-
-function inTurn<T>(job: () => Promise<T>): Promise<T> {
-  const result = lastJob.then(job);
-  lastJob = result.catch(() => undefined);
-  return result;
-}
+export const {
+  onRecordsInvalidated,
+  onRecordsChanged,
+  onSaveFailed,
+  loadRecords,
+  loadRecordsOnce,
+  areRecordsLoaded,
+  readRecord,
+  recordKeys,
+  writeRecords,
+  saveRecords,
+  commitRecords,
+} = new RecordStore();

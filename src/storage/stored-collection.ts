@@ -4,7 +4,14 @@ import { createSignal, type Subscribe } from '@/util/signal';
 import type { Undo } from '@/util/undo';
 
 import { decodeRecord, encodeRecord, type Schema } from './record-format';
-import { onRecordsChanged, readRecord, recordKeys, writeRecords, type Change } from './records';
+import {
+  onRecordsChanged,
+  onRecordsInvalidated,
+  readRecord,
+  recordKeys,
+  writeRecords,
+  type Change,
+} from './records';
 
 type Entry<T> = readonly [id: string, value: T | null];
 
@@ -27,12 +34,19 @@ export function storedCollection<T>(name: string, schema: Schema<T>): StoredColl
   const decoded = new Map<string, T | undefined>();
   const changed = createSignal();
   let snapshot: Map<string, T> | null = null;
+  let hasChanged = false;
 
-  onRecordsChanged((keys) => {
+  onRecordsInvalidated((keys) => {
     const own = keys.filter((key) => key.startsWith(prefix));
     if (own.length === 0) return;
     own.forEach((key) => decoded.delete(key));
     snapshot = null;
+    hasChanged = true;
+  });
+
+  onRecordsChanged(() => {
+    if (!hasChanged) return;
+    hasChanged = false;
     changed.emit();
   });
 

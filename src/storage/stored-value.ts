@@ -10,14 +10,21 @@ export interface StoredValue<T> extends Omit<StoreApi<T>, 'setState'> {
   change(value: T): Change;
 }
 
-export function storedValue<T>(key: string, schema: Schema<T>, initial: T): StoredValue<T> {
+export function storedValue<T>(
+  key: string,
+  schema: Schema<T>,
+  initial: T,
+  { whenDamaged = initial } = {},
+): StoredValue<T> {
   let text = readRecord(key);
-  const store = createStore<T>(() => decodeRecord(schema, text) ?? initial);
+  const decode = (): T =>
+    text === undefined ? initial : (decodeRecord(schema, text) ?? whenDamaged);
+  const store = createStore<T>(decode);
 
   onRecordsChanged(() => {
     if (readRecord(key) === text) return;
     text = readRecord(key);
-    store.setState(decodeRecord(schema, text) ?? initial, true);
+    store.setState(decode(), true);
   });
 
   return {

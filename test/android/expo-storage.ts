@@ -11,7 +11,7 @@ import {
   STORAGE_PROVIDER,
 } from './phone';
 
-const pathOf = (uri: string) => filePath(uri)!;
+const pathOf = (uri: string) => filePath(uri) ?? phone.documents.get(uri)!;
 
 function bytesAt(uri: string) {
   const file = phone.files.get(pathOf(uri));
@@ -23,6 +23,7 @@ export const legacyFileSystem = {
   cacheDirectory: `file://${APP_FOLDER}/cache/`,
   documentDirectory: `file://${APP_FOLDER}/files/`,
   getInfoAsync: async (uri: string) => ({ uri, exists: phone.files.has(pathOf(uri)) }),
+  getFreeDiskStorageAsync: async () => (phone.diskFull ? 0 : 1e10),
   makeDirectoryAsync: async () => {},
   readAsStringAsync: async (uri: string) => Buffer.from(bytesAt(uri)).toString(),
   async writeAsStringAsync(uri: string, text: string) {
@@ -47,6 +48,11 @@ export const legacyFileSystem = {
       const directoryUri = `${STORAGE_PROVIDER}/tree/${encodedDocumentId(folder)}`;
       phone.keptAddresses.add(directoryUri);
       return { granted: true, directoryUri };
+    },
+    async createFileAsync(_directoryUri: string, name: string) {
+      const path = `${phone.answers.pickedFolder}/${name}`;
+      phone.addFile(path);
+      return phone.lend(path);
     },
   },
 };

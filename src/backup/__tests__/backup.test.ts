@@ -5,31 +5,48 @@ import fc from 'fast-check';
 import { bytesAsSource } from '@/formats/byte-source';
 import { addBookmark, bookmarks } from '@/library/bookmarks';
 import { favourites } from '@/library/favourites';
+import { isInHiddenFolder } from '@/library/hidden-folders';
 import { history } from '@/library/history';
 import { settings, updateSettings } from '@/settings/settings';
+import { DEFAULT_SETTINGS } from '@/settings/settings-schema';
 import { loadRecords, saveRecords } from '@/storage/records';
 
 import { readBackup } from '../backup-file';
 import { makeBackup } from '../make-backup';
 import { restoreBackup } from '../restore-backup';
-import released from './version-1.json';
+import version1 from './version-1.json';
+import example from './version-2.json';
 
-const { videoId: FILM, ...STATE } = released.playbackStates[0];
-const TEXT = JSON.stringify(released, null, 2);
+const { videoId: FILM, ...STATE } = example.playbackStates[0];
+const TEXT = JSON.stringify(example, null, 2);
 
 const read = (bytes) => readBackup(bytesAsSource(Buffer.from(bytes)));
 const restore = async (backup) => restoreBackup(await read(JSON.stringify(backup)));
-const everything = () => ({ ...makeBackup(released.appVersion), exportedAt: released.exportedAt });
+const everything = () => ({ ...makeBackup(example.appVersion), exportedAt: example.exportedAt });
 
 beforeEach(resetStorage);
 
-test('a version 1 file restores whole, unknown addresses included', async () => {
-  await restore(released);
+test.each([version1, example])(
+  'a version $version file restores whole, unknown addresses included',
+  async (backup) => {
+    await restore(backup);
+    await restart();
+    expect(settings.getState()).toMatchObject({ ...example.settings, theme: 'system' });
+    expect(history.get(FILM)).toEqual(STATE);
+    expect([...favourites.all().keys()]).toEqual(example.favourites);
+    expect(bookmarks.get(FILM)).toMatchObject([{ label: 'Le café', positionMs: 90_000 }]);
+  },
+);
+
+test('hidden folders, sort orders and the choices for a series travel too', async () => {
+  await restore(example);
   await restart();
-  expect(settings.getState()).toMatchObject({ ...released.settings, theme: 'system' });
-  expect(history.get(FILM)).toEqual(STATE);
-  expect([...favourites.all().keys()]).toEqual(released.favourites);
-  expect(bookmarks.get(FILM)).toMatchObject([{ label: 'Le café', positionMs: 90_000 }]);
+  expect(isInHiddenFolder('file:///Private/Diary.mp4')).toBe(true);
+  expect(everything()).toMatchObject(example);
+});
+
+test('every setting travels', async () => {
+  expect(await read(JSON.stringify(everything()))).toMatchObject({ settings: DEFAULT_SETTINGS });
 });
 
 test('any title, label and address survives a round trip', () =>
@@ -52,8 +69,8 @@ test('importing keeps newer progress and other bookmarks, and twice is the same 
   history.put(FILM, { ...STATE, positionMs: 5, lastPlayedAt: STATE.lastPlayedAt + 1 });
   favourites.put('file:///Mine.mp4', true);
   addBookmark(FILM, 100_000, 'Mine');
-  await restore(released);
-  await restore(released);
+  await restore(example);
+  await restore(example);
   expect(history.get(FILM).positionMs).toBe(5);
   expect(favourites.all().size).toBe(3);
   expect(bookmarks.get(FILM).map(({ label }) => label)).toEqual(['Le café', 'Mine']);
@@ -67,18 +84,21 @@ test('importing never switches reporting on, or a private session off', async ()
   expect(settings.getState()).toMatchObject(choices);
 });
 
-test("a stream's password never reaches the file", () => {
+test("no stream's address ever reaches the file", () => {
   for (const uri of [
     'rtsp://me:secret@camera/1',
     'http://tv/get?user=me&password=secret',
-    'https://host:8080/a@b.mp4',
+    'https://tv/a.m3u8?api_key=secret',
+    'http://plex:32400/1.mkv?X-Plex-Token=secret',
+    'HTTP://tv/live/user/secret/1.ts',
+    'file:///Film.mp4',
   ]) {
     history.put(uri, STATE);
     favourites.put(uri, true);
     addBookmark(uri, 0, '');
   }
   expect(JSON.stringify(everything())).not.toContain('secret');
-  expect(everything().favourites).toEqual(['https://host:8080/a@b.mp4']);
+  expect(everything().favourites).toEqual(['file:///Film.mp4']);
 });
 
 test.each([
@@ -87,7 +107,7 @@ test.each([
   ['UTF-16', Buffer.from(`\ufeff${TEXT}`, 'utf16le')],
   ['Windows-1252', Buffer.from(TEXT, 'latin1')],
 ])('a file saved again with %s reads the same', async (_name, bytes) => {
-  expect(await read(bytes)).toEqual(released);
+  expect(await read(bytes)).toEqual(example);
 });
 
 test.each([
@@ -101,20 +121,33 @@ test.each([
     'settings.skipSec',
   ],
   ['badValue', 'one bad bookmark', TEXT.replace(': 90000,', ': "soon",'), 'bookmarks.0.positionMs'],
-  ['otherVersion', 'a newer version', TEXT.replace('"version": 1', '"version": 2')],
-])('%s: %s', async (fault, _name, text, field = undefined) => {
-  expect(await read(text)).toEqual({ fault, field });
+  ['otherVersion', 'a newer version', TEXT.replace('"version": 2', '"version": 3')],
+  ['otherVersion', 'an unknown version', TEXT.replace('"version": 2', '"version": 0')],
+  [
+    'badValue',
+    'a bad speed in version 1',
+    JSON.stringify(version1).replace('1.25', '"fast"'),
+    'playbackStates.0.speed',
+  ],
+])('%s: %s', async (error, _name, text, field = undefined) => {
+  expect(await read(text)).toEqual({ error, field });
 });
 
 test('a file over 50 MB is refused unread', async () => {
   const source = { size: 50 * 1024 * 1024 + 1, read: jest.fn() };
-  expect(await readBackup(source)).toEqual({ fault: 'tooLarge' });
+  expect(await readBackup(source)).toEqual({ error: 'tooLarge' });
+  expect(source.read).not.toHaveBeenCalled();
+});
+
+test('a file that cannot fit is refused unread', async () => {
+  const source = { size: 49_700_000, read: jest.fn() };
+  expect(await readBackup(source, 5_000_000)).toEqual({ error: 'noRoom' });
   expect(source.read).not.toHaveBeenCalled();
 });
 
 test('every truncation is refused', async () => {
   for (let length = 0; length < TEXT.length; length++) {
-    expect(await read(TEXT.slice(0, length))).toEqual({ fault: 'notBackup' });
+    expect(await read(TEXT.slice(0, length))).toEqual({ error: 'notBackup' });
   }
 });
 
@@ -122,7 +155,7 @@ test('a mutated file is refused, or restores into data that can be exported and 
   fc.assert(
     fc.asyncProperty(fc.nat(TEXT.length - 1), fc.nat(255), async (at, byte) => {
       const backup = await read(Buffer.from(TEXT).fill(byte, at, at + 1));
-      if (backup.fault) return;
+      if (backup.error) return;
       await resetStorage();
       await restoreBackup(backup);
       expect(await read(JSON.stringify(everything()))).toEqual(everything());
@@ -131,15 +164,15 @@ test('a mutated file is refused, or restores into data that can be exported and 
   ));
 
 test('a kill or a full disk at any write leaves all of the import or none of it', async () => {
-  const whole = { ...released, bookmarks: [{ label: 'Mine' }, ...released.bookmarks] };
+  const whole = { ...example, bookmarks: [{ label: 'Mine' }, ...example.bookmarks] };
   const outcomes = new Set();
-  for (let writes = 0; writes < 20; writes++) {
+  for (let writes = 0; writes < 30; writes++) {
     await resetStorage();
     addBookmark(FILM, 1, 'Mine');
     await saveRecords();
     const before = everything();
     disk.writesLeft = writes;
-    const [{ status }] = await Promise.allSettled([restore(released)]);
+    const [{ status }] = await Promise.allSettled([restore(example)]);
     await loadRecords();
     outcomes.add(status);
     expect(everything()).toMatchObject(status === 'fulfilled' ? whole : before);

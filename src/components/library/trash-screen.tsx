@@ -8,15 +8,20 @@ import { showMessage } from '@/components/kit/messages';
 import { Page } from '@/components/kit/page';
 import { TrailingButton } from '@/components/kit/trailing-button';
 import { watch } from '@/components/player/watch';
+import { PlaceholderRow } from '@/components/playlists/placeholder-row';
 import { ListedVideo } from '@/components/video/listed-video';
 import { useTranslator } from '@/i18n/translator';
 import { emptyTrash } from '@/library/empty-trash';
+import { hiddenFolders } from '@/library/hidden-folders';
 import { useIsMissing } from '@/library/library';
+import { displayTitle } from '@/library/names/video-names';
 import { daysLeft, restoreFromTrash, trash, type Trashed } from '@/library/trash';
-import { useAllRecords } from '@/storage/stored-collection';
+import { useAllRecords, useRecord } from '@/storage/stored-collection';
 import { space } from '@/theme/tokens';
+import { folderOf } from '@/util/paths';
+import { filePath } from '@/util/uris';
 
-import { facts } from './describe';
+import { facts, folderName, sizeText } from './describe';
 
 export function TrashScreen(): ReactElement {
   const { t } = useTranslator();
@@ -65,34 +70,45 @@ export function TrashScreen(): ReactElement {
 }
 
 function TrashRow({ uri, item, now }: { uri: string; item: Trashed; now: number }): ReactElement {
-  const { t } = useTranslator();
+  const translator = useTranslator();
+  const { t } = translator;
+  const folder = folderOf(filePath(uri) ?? '');
+  const isHidden = useRecord(hiddenFolders, folder);
   const isMissing = useIsMissing(uri);
   const video = { uri, title: item.title };
+  const title = isHidden ? t('playlists.hiddenVideo') : displayTitle(video);
   const count = daysLeft(item, now);
 
-  function restore(): void {
-    showMessage(t('trash.restored'), { label: t('common.undo'), onPress: restoreFromTrash([uri]) });
-  }
-
-  return (
-    <ListedVideo
-      video={video}
-      faded={isMissing}
-      detail={facts(
-        count > 0 ? t('trash.daysLeft', { count }) : t('trash.due'),
-        isMissing && t('playlists.notFound'),
-      )}
-      onPress={() => watch([video])}
-      trailing={
-        <TrailingButton
-          icon="undo"
-          kind="plain"
-          label={`${t('trash.restore')}: ${item.title}`}
-          text={t('trash.restore')}
-          onPress={restore}
-        />
+  const detail = facts(
+    count > 0 ? t('trash.daysLeft', { count }) : t('trash.due'),
+    isMissing && t('playlists.notFound'),
+    sizeText(translator, item.sizeBytes),
+    isHidden ? t('playlists.hidden') : folderName(t, folder),
+  );
+  const restore = (
+    <TrailingButton
+      icon="undo"
+      kind="plain"
+      label={`${t('trash.restore')}: ${title}`}
+      text={t('trash.restore')}
+      onPress={() =>
+        showMessage(t('trash.restored'), {
+          label: t('common.undo'),
+          onPress: restoreFromTrash([uri]),
+        })
       }
     />
+  );
+  const row = { detail, trailing: restore };
+  return isHidden ? (
+    <PlaceholderRow
+      {...row}
+      icon="visibility-off"
+      title={title}
+      onPress={() => showMessage(t('playlists.hidden'))}
+    />
+  ) : (
+    <ListedVideo {...row} video={video} faded={isMissing} onPress={() => watch([video])} />
   );
 }
 

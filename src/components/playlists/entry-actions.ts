@@ -6,6 +6,9 @@ import { translate, type TextKey } from '@/i18n/translator';
 import type { Playable } from '@/library/playable';
 import { entriesOf, moveEntry, removeEntry } from '@/playlists/entry-lists';
 import { withMaskedPassword } from '@/playlists/stream-address';
+import type { Undo } from '@/util/undo';
+
+import { entryTitle } from './entry-title';
 
 interface EntryAction {
   name: string;
@@ -27,7 +30,7 @@ function move(destination: (index: number) => number): EntryAction['run'] {
   };
 }
 
-export function showRemoved(title: string, undo: () => void): void {
+export function showRemoved(title: string, undo: Undo): void {
   showMessage(translate('playlists.removed', { title: withMaskedPassword(title) }), {
     label: translate('common.undo'),
     onPress: undo,
@@ -43,6 +46,6 @@ export const ENTRY_ACTIONS: readonly EntryAction[] = [
     name: 'remove',
     text: 'common.remove',
     icon: 'remove-circle-outline',
-    run: (listId, entry) => showRemoved(entry.title, removeEntry(listId, entry)),
+    run: (listId, entry) => showRemoved(entryTitle(translate, entry), removeEntry(listId, entry)),
   },
 ];

@@ -9,6 +9,7 @@ import { useTranslator } from '@/i18n/translator';
 import type { Playable } from '@/library/playable';
 import { moveEntry } from '@/playlists/entry-lists';
 import { space, TOUCH_TARGET } from '@/theme/tokens';
+import { newId } from '@/util/new-id';
 
 import { EntryRow } from './entry-row';
 import { EntrySheet } from './entry-sheet';
@@ -20,10 +21,9 @@ const GRIP_COLUMN = TOUCH_TARGET + space.gutter;
 const SETTLE = { damping: 40, stiffness: 900, mass: 0.4, overshootClamping: true };
 
 const keys = new WeakMap<Playable, string>();
-let keysGiven = 0;
 
 function keyOf(entry: Playable): string {
-  const key = keys.get(entry) ?? `${keysGiven++} `;
+  const key = keys.get(entry) ?? newId();
   keys.set(entry, key);
   return key;
 }

@@ -7,10 +7,10 @@ import { Sheet } from '@/components/kit/sheet';
 import { useTranslator } from '@/i18n/translator';
 import type { Playable } from '@/library/playable';
 import { onEntriesChanged } from '@/playlists/entry-lists';
-import { withMaskedPassword } from '@/playlists/stream-address';
 import { space } from '@/theme/tokens';
 
 import { ENTRY_ACTIONS, positionText } from './entry-actions';
+import { entryTitle } from './entry-title';
 
 interface Props {
   listId: string;
@@ -23,7 +23,7 @@ export function EntrySheet({ listId, entry, onClose }: Props): ReactElement {
   const { t } = useTranslator();
   const position = useSyncExternalStore(onEntriesChanged, () => positionText(listId, entry));
   return (
-    <Sheet title={withMaskedPassword(entry.title)} onClose={onClose}>
+    <Sheet title={entryTitle(t, entry)} onClose={onClose}>
       <Label role="status" muted style={styles.position}>
         {position}
       </Label>

@@ -1,14 +1,14 @@
 import { useState, type ReactElement } from 'react';
 
 import { Dialog } from '@/components/kit/dialog';
+import { showMenu } from '@/components/kit/menu';
+import { dismissMessage } from '@/components/kit/messages';
 import { RoundButton } from '@/components/kit/round-button';
-import { dismissMessage, showMessage } from '@/components/kit/messages';
-import { OptionRow } from '@/components/kit/option-row';
-import { Sheet } from '@/components/kit/sheet';
 import { useTranslator } from '@/i18n/translator';
-import { exportPlaylist } from '@/playlists/playlist-files';
+import { playlistAsFile } from '@/playlists/playlist-files';
 import { discardPlaylist, setPlaylistName, type Playlist } from '@/playlists/playlists';
 
+import { canSaveToFolder, saveToFolder, shareFile } from './export-file';
 import { NameDialog } from './name-dialog';
 
 interface Props {
@@ -19,13 +19,33 @@ interface Props {
 /** A button that leads to renaming, exporting and deleting. */
 export function PlaylistMenu({ playlist, onDeleted }: Props): ReactElement {
   const { t } = useTranslator();
-  const [step, setStep] = useState<'menu' | 'rename' | 'delete' | null>(null);
+  const [dialog, setDialog] = useState<'rename' | 'delete' | null>(null);
   const { id, name } = playlist;
-  const close = (): void => setStep(null);
+  const close = (): void => setDialog(null);
 
-  function exportFile(): void {
-    close();
-    exportPlaylist(playlist).catch(() => showMessage(t('playlists.exportFailed')));
+  function openMenu(): void {
+    showMenu({
+      title: name,
+      actions: [
+        { label: t('playlists.rename'), icon: 'edit', run: () => setDialog('rename') },
+        {
+          label: t('playlists.export'),
+          icon: 'share',
+          run: () => shareFile(playlistAsFile(playlist), 'playlists.exportFailed'),
+        },
+        canSaveToFolder && {
+          label: t('files.saveToFolder'),
+          icon: 'save-alt',
+          run: () => saveToFolder(playlistAsFile(playlist), 'playlists.exportFailed'),
+        },
+        {
+          label: t('common.delete'),
+          icon: 'delete',
+          destructive: true,
+          run: () => setDialog('delete'),
+        },
+      ],
+    });
   }
 
   function confirmDelete(): void {
@@ -42,23 +62,16 @@ export function PlaylistMenu({ playlist, onDeleted }: Props): ReactElement {
         icon="more-vert"
         disc="none"
         label={t('common.optionsFor', { title: name })}
-        onPress={() => setStep('menu')}
+        onPress={openMenu}
       />
-      {step === 'menu' && (
-        <Sheet title={name} onClose={close}>
-          <OptionRow icon="edit" label={t('playlists.rename')} onPress={() => setStep('rename')} />
-          <OptionRow icon="share" label={t('playlists.export')} onPress={exportFile} />
-          <OptionRow icon="delete" label={t('common.delete')} onPress={() => setStep('delete')} />
-        </Sheet>
-      )}
-      {step === 'rename' && (
+      {dialog === 'rename' && (
         <NameDialog
           current={name}
           onName={(newName) => setPlaylistName(playlist, newName)}
           onClose={close}
         />
       )}
-      {step === 'delete' && (
+      {dialog === 'delete' && (
         <Dialog
           destructive
           title={t('playlists.deleteQuestion', { name })}

@@ -6,7 +6,7 @@ import { EmptyState } from '@/components/kit/empty-state';
 import { goBack, Page } from '@/components/kit/page';
 import { useTranslator } from '@/i18n/translator';
 import { library } from '@/library/library';
-import { placeStrayEntries } from '@/playlists/follow-library';
+import { resolveForeignEntries } from '@/playlists/follow-library';
 import { playlists } from '@/playlists/playlists';
 import { useRecord } from '@/storage/stored-collection';
 
@@ -24,7 +24,7 @@ export function PlaylistScreen(): ReactElement {
   const catalogue = useStore(library, (state) => state.catalogue);
 
   useEffect(() => {
-    if (catalogue) placeStrayEntries(id);
+    if (catalogue) resolveForeignEntries(id);
   }, [id, catalogue]);
 
   if (!playlist) {

@@ -7,7 +7,7 @@ import { Button } from '@/components/kit/button';
 import { EmptyState } from '@/components/kit/empty-state';
 import { Label } from '@/components/kit/label';
 import { Page } from '@/components/kit/page';
-import { Collage, COLLAGE_PICTURES } from '@/components/video/collage';
+import { Collage } from '@/components/video/collage';
 import { PictureRow, ROW_PICTURE } from '@/components/video/picture-row';
 import { files } from '@/device/files';
 import { useTranslator, type TextKey } from '@/i18n/translator';
@@ -19,7 +19,7 @@ import { space } from '@/theme/tokens';
 
 import { NameDialog } from './name-dialog';
 import { PlaylistMenu } from './playlist-menu';
-import { useEntries } from './use-entries';
+import { useCoverUris, useEntries } from './use-entries';
 
 function showPlaylist({ id }: Playlist): void {
   router.push({ pathname: '/playlist', params: { id } });
@@ -31,16 +31,16 @@ export function PlaylistsScreen(): ReactElement {
   const all = newestFirst(useAllRecords(playlists));
   const [isNaming, setIsNaming] = useState(false);
   const [isImporting, setIsImporting] = useState(false);
-  const [refusal, setRefusal] = useState<TextKey | null>(null);
+  const [error, setError] = useState<TextKey | null>(null);
 
   async function importFile(): Promise<void> {
-    setRefusal(null);
+    setError(null);
     const file = await files.pick('document');
     if (!file) return;
     setIsImporting(true);
     const outcome = await importPlaylist(file).finally(() => setIsImporting(false));
     if (outcome.status === 'imported') showPlaylist(outcome.playlist);
-    else setRefusal(`playlists.${outcome.status}`);
+    else setError(`playlists.${outcome.status}`);
   }
 
   return (
@@ -56,15 +56,15 @@ export function PlaylistsScreen(): ReactElement {
           icon="file-open"
           label={t('playlists.import')}
           disabled={isImporting}
-          onPress={() => importFile().catch(() => setRefusal('playlists.unreadable'))}
+          onPress={() => importFile().catch(() => setError('playlists.unreadable'))}
         />
         {isImporting && (
           <ActivityIndicator aria-label={t('common.loading')} color={colors.accent} />
         )}
       </View>
-      {refusal && (
-        <Label role="alert" aria-live="polite" color={colors.danger} style={styles.refusal}>
-          {t(refusal)}
+      {error && (
+        <Label role="alert" aria-live="polite" color={colors.danger} style={styles.error}>
+          {t(error)}
         </Label>
       )}
       <FlashList
@@ -89,7 +89,7 @@ export function PlaylistsScreen(): ReactElement {
 function ListedPlaylist({ playlist }: { playlist: Playlist }): ReactElement {
   const { t } = useTranslator();
   const entries = useEntries(playlist.id);
-  const uris = entries.slice(0, COLLAGE_PICTURES).map(({ uri }) => uri);
+  const uris = useCoverUris(entries);
   return (
     <PictureRow
       title={playlist.name}
@@ -109,5 +109,5 @@ const styles = StyleSheet.create({
     paddingHorizontal: space.gutter,
     paddingBottom: space.xs,
   },
-  refusal: { alignSelf: 'flex-start', paddingHorizontal: space.gutter, paddingVertical: space.sm },
+  error: { alignSelf: 'flex-start', paddingHorizontal: space.gutter, paddingVertical: space.sm },
 });

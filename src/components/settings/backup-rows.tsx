@@ -1,44 +1,34 @@
-import { lightFormat } from 'date-fns/lightFormat';
-import Constants from 'expo-constants';
 import { useState, type ReactElement } from 'react';
 
-import { readBackup, type Refusal } from '@/backup/backup-file';
-import { makeBackup } from '@/backup/make-backup';
-import { restoreBackup } from '@/backup/restore-backup';
+import type { BackupError } from '@/backup/backup-file';
+import { backupAsFile, importBackup } from '@/backup/backup-transfer';
 import { Dialog } from '@/components/kit/dialog';
 import { showMessage } from '@/components/kit/messages';
 import { OptionRow } from '@/components/kit/option-row';
+import { canSaveToFolder, saveToFolder, shareFile } from '@/components/playlists/export-file';
 import { files } from '@/device/files';
 import { translate, useTranslator } from '@/i18n/translator';
 
-type Trouble = Refusal | { fault: 'failed'; field?: undefined };
-
-function exportBackup(): void {
-  const backup = makeBackup(Constants.expoConfig?.version);
-  const name = `video-player-backup-${lightFormat(backup.exportedAt, 'yyyy-MM-dd')}.json`;
-  files
-    .exportText({ name, mimeType: 'application/json', text: JSON.stringify(backup) })
-    .catch(() => showMessage(translate('backup.exportFailed')));
-}
-
-async function importBackup(): Promise<Trouble | null> {
+async function pickAndImport(): Promise<BackupError | null> {
   const picked = await files.pick('document');
   if (!picked) return null;
-  const file = await files.open(picked.uri);
-  const backup = await readBackup(file).finally(() => file.close());
-  if ('fault' in backup) return backup;
-  await restoreBackup(backup);
-  showMessage(translate('backup.restored'));
+  const result = await importBackup(picked.uri);
+  if ('error' in result) return result;
+  showMessage(translate(result.turnedPrivate ? 'backup.restoredPrivate' : 'backup.restored'));
   return null;
 }
 
 export function BackupRows(): ReactElement {
   const { t } = useTranslator();
-  const [trouble, setTrouble] = useState<Trouble | null>(null);
+  const [failure, setFailure] = useState<BackupError | null>(null);
 
   function startImport(): void {
-    setTrouble(null);
-    importBackup().then(setTrouble, () => setTrouble({ fault: 'failed' }));
+    setFailure(null);
+    pickAndImport().then(setFailure, () => setFailure({ error: 'failed' }));
+  }
+
+  function describe({ error, field = '' }: BackupError): string {
+    return error === 'noRoom' ? t('playlists.noRoom') : t(`backup.fault.${error}`, { field });
   }
 
   return (
@@ -46,22 +36,29 @@ export function BackupRows(): ReactElement {
       <OptionRow
         icon="file-upload"
         label={t('backup.export')}
-        hint={t('backup.exportHint')}
-        onPress={exportBackup}
+        hint={t('backup.contents')}
+        onPress={() => shareFile(backupAsFile(), 'backup.exportFailed')}
       />
+      {canSaveToFolder && (
+        <OptionRow
+          icon="save-alt"
+          label={t('backup.saveToFolder')}
+          onPress={() => saveToFolder(backupAsFile(), 'backup.exportFailed')}
+        />
+      )}
       <OptionRow
         icon="file-download"
         label={t('backup.import')}
         hint={t('backup.importHint')}
         onPress={startImport}
       />
-      {trouble && (
+      {failure && (
         <Dialog
           title={t('backup.refused')}
-          message={t(`backup.fault.${trouble.fault}`, { field: trouble.field ?? '' })}
+          message={describe(failure)}
           confirmLabel={t('common.retry')}
           onConfirm={startImport}
-          onClose={() => setTrouble(null)}
+          onClose={() => setFailure(null)}
         />
       )}
     </>

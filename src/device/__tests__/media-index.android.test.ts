@@ -36,20 +36,20 @@ describe('deleting', () => {
 
   test('takes only the videos named, behind one question', async () => {
     const [a, b, c] = await allIds();
-    expect(await mediaIndex.eraseVideos([a, c])).toBe(true);
+    expect(await mediaIndex.deleteVideos([a, c])).toBe(true);
     expect([await allIds(), phone.deletionPrompts]).toEqual([[b], 1]);
   });
 
   test('takes nothing if the viewer declines', async () => {
     phone.answers.deletion = false;
-    expect(await mediaIndex.eraseVideos(await allIds())).toBe(false);
+    expect(await mediaIndex.deleteVideos(await allIds())).toBe(false);
     expect(phone.videos.size).toBe(3);
   });
 
   test('spares another video that the system has given the same row', async () => {
     const [a] = await allIds();
     phone.videos.get(`${STORAGE}/a.mp4`).addedSec += 1;
-    await mediaIndex.eraseVideos([a]);
+    await mediaIndex.deleteVideos([a]);
     expect(phone.videos.size).toBe(3);
   });
 
@@ -63,7 +63,7 @@ describe('deleting', () => {
       .mockImplementation((_, __, buttons) =>
         buttons.find(({ text }) => text === choice).onPress(),
       );
-    await mediaIndex.eraseVideos(await allIds());
+    await mediaIndex.deleteVideos(await allIds());
     expect(phone.videos.size).toBe(left);
   });
 });

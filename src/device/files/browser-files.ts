@@ -7,7 +7,7 @@ import { isPickedFile, PICKED_FOLDER } from './picked-files';
 
 // A page has no file system, so what the viewer hands it gets a path here.
 const loaders = new Map<string, () => Promise<Blob>>();
-let mounting: Promise<unknown> = Promise.resolve();
+const pendingMounts = new Set<Promise<unknown>>();
 
 export function mountFile(path: string, load: () => Promise<Blob>): FileEntry {
   loaders.set(path, load);
@@ -16,14 +16,14 @@ export function mountFile(path: string, load: () => Promise<Blob>): FileEntry {
 
 /** Makes reads of unknown paths wait for this, as the cached library is on screen before it ends. */
 export function whileMounting<T>(work: Promise<T>): Promise<T> {
-  mounting = Promise.allSettled([mounting, work]).then(() => undefined);
-  return work;
+  pendingMounts.add(work);
+  return work.finally(() => pendingMounts.delete(work));
 }
 
 /** Rejects with a `FileAccessError`. A browser forgets picked files when the page reloads. */
 export async function blobOf(uri: string): Promise<Blob> {
   const path = filePath(uri) ?? '';
-  if (!loaders.has(path)) await mounting;
+  if (!loaders.has(path)) await Promise.allSettled(pendingMounts);
   const load = loaders.get(path);
   if (!load) throw new FileAccessError(isPickedFile(uri) ? 'permission' : 'missing');
   return load().catch(asAccessError);
@@ -50,7 +50,7 @@ function asAccessError(error: unknown): never {
 
 export async function entriesBeside(uri: string): Promise<FileEntry[]> {
   const path = filePath(uri) ?? '';
-  if (!loaders.has(path)) await mounting;
+  if (!loaders.has(path)) await Promise.allSettled(pendingMounts);
   return [...loaders.keys()].filter((other) => folderOf(other) === folderOf(path)).map(entryAt);
 }
 

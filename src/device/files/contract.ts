@@ -10,6 +10,13 @@ export interface OpenFile extends ByteSource {
   close(): void;
 }
 
+/** Written as UTF-8. */
+export interface TextFile {
+  name: string;
+  mimeType: string;
+  text: string;
+}
+
 export class FileAccessError extends Error {
   constructor(readonly fault: 'missing' | 'permission') {
     super(`File access failed: ${fault}`);
@@ -28,8 +35,14 @@ export interface Files {
    * file again gives the same address.
    */
   pick(kind: 'video' | 'document'): Promise<FileEntry | null>;
-  /** Hands a UTF-8 file to the viewer to keep. */
-  exportText(file: { name: string; mimeType: string; text: string }): Promise<void>;
+  /** Hands a file to the viewer: by the share sheet, or as a browser's download. */
+  exportText(file: TextFile): Promise<void>;
+  /** Writes a file into a folder that the viewer picks. False if cancelled. Absent in a browser. */
+  saveTextToFolder?(file: TextFile): Promise<boolean>;
+  /** Removes the copies that exports and screenshots left in the app's own storage. */
+  clearOutgoing(): Promise<void>;
+  /** The most that the app's stored data could still grow by. */
+  freeBytes(): Promise<number>;
   /** Saves a temporary PNG to Pictures. False if permission was refused. */
   savePicture(pngUri: string, name: string): Promise<boolean>;
   /** The app's own cache files. A write replaces the file whole or not at all. */

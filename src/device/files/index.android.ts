@@ -1,7 +1,15 @@
 import { documents } from '@modules/documents';
 import { getDocumentAsync } from 'expo-document-picker';
+import { getFreeDiskStorageAsync } from 'expo-file-system/legacy';
 
-import { exportText, readCache, savePicture, writeCache } from './app-files';
+import {
+  clearOutgoing,
+  exportText,
+  readCache,
+  savePicture,
+  saveTextToFolder,
+  writeCache,
+} from './app-files';
 import type { Files } from './contract';
 import { documentEntry } from './document-entry';
 import { requestFolderAccess, siblings } from './folder-access';
@@ -28,6 +36,9 @@ export const files: Files = {
   },
 
   exportText,
+  saveTextToFolder,
+  clearOutgoing,
+  freeBytes: () => getFreeDiskStorageAsync(),
   savePicture,
   readCache,
   writeCache,

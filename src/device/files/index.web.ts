@@ -5,6 +5,8 @@ import { blobOf, blobSource, entriesBeside, mountPickedFile } from './browser-fi
 import type { Files } from './contract';
 
 const DOWNLOAD_GRACE_MS = 60_000;
+// No browser reports its local storage's quota, and none allows more than this.
+const LOCAL_STORAGE_CHARS = 5 * 1024 * 1024;
 
 function download(blob: Blob, name: string): void {
   const link = Object.assign(document.createElement('a'), {
@@ -28,6 +30,8 @@ export const files: Files = {
   },
   exportText: async ({ name, mimeType, text }) =>
     download(new Blob([text], { type: mimeType }), name),
+  clearOutgoing: async () => undefined,
+  freeBytes: async () => LOCAL_STORAGE_CHARS,
   async savePicture(pngUri, name) {
     download(await (await fetch(pngUri)).blob(), name);
     URL.revokeObjectURL(pngUri);

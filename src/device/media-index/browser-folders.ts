@@ -22,7 +22,7 @@ interface Root {
 
 const ROOTS_KEY = 'folders';
 export const FOLDERS_ROOT = '/Folders/';
-const MOST_LEVELS = 12;
+const MAX_DEPTH = 12;
 
 /** From a directory input, and so only until the page reloads. */
 const lentFiles = new Map<string, FolderFile>();
@@ -76,6 +76,35 @@ async function borrowFolder(): Promise<void> {
   }
 }
 
+/** A chosen folder that is locked, unplugged or itself gone is like a card that is out. */
+export async function deletedFilesAmong(paths: string[]): Promise<string[]> {
+  const deleted: string[] = [];
+  for (const { path: root, handle } of await rootsWhere('granted')) {
+    if (
+      !(await handle
+        .keys()
+        .next()
+        .catch(() => null))
+    )
+      continue;
+    for (const path of paths.filter((each) => each.startsWith(`${root}/`))) {
+      if (await lacksFile(handle, path.slice(root.length + 1).split('/'))) deleted.push(path);
+    }
+  }
+  return deleted;
+}
+
+async function lacksFile(root: FileSystemDirectoryHandle, names: string[]): Promise<boolean> {
+  try {
+    let folder = root;
+    for (const name of names.slice(0, -1)) folder = await folder.getDirectoryHandle(name);
+    await folder.getFileHandle(names.at(-1) ?? '');
+    return false;
+  } catch (error) {
+    return error instanceof DOMException && error.name === 'NotFoundError';
+  }
+}
+
 export async function folderFiles(): Promise<FolderFile[]> {
   const found = [...lentFiles.values()];
 
@@ -94,8 +123,7 @@ export async function folderFiles(): Promise<FolderFile[]> {
           await folder.removeEntry(entry.name);
         };
         found.push({ path, read: () => entry.getFile(), remove });
-      } else if (level < MOST_LEVELS)
-        await walk(root, entry, path, level + 1).catch(() => undefined);
+      } else if (level < MAX_DEPTH) await walk(root, entry, path, level + 1).catch(() => undefined);
     }
   }
 

@@ -51,6 +51,11 @@ export async function mountSamples(): Promise<IndexedVideo[]> {
   });
 }
 
+export async function deletedSamplesAmong(paths: string[]): Promise<string[]> {
+  const deleted = (await get<string[]>(DELETED_KEY)) ?? [];
+  return paths.filter((path) => deleted.includes(path.replace(SAMPLES_ROOT, 'sample/')));
+}
+
 /** Takes samples out of this browser's library. The server keeps them. */
 export function deleteSamples(systemIds: string[]): Promise<void> {
   return update<string[]>(DELETED_KEY, (deleted = []) => [...deleted, ...systemIds]);

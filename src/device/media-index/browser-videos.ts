@@ -8,15 +8,15 @@ import { blobSource, mountFile } from '../files/browser-files';
 import { folderFiles, type FolderFile } from './browser-folders';
 import type { IndexedVideo } from './contract';
 
-type Measures = Pick<IndexedVideo, 'durationMs' | 'width' | 'height'>;
+type Metadata = Pick<IndexedVideo, 'durationMs' | 'width' | 'height'>;
 
-const MEASURES_KEY = 'video-measures';
+const METADATA_KEY = 'video-measures';
 
 function systemIdOf({ path }: FolderFile, file: File): string {
   return `${file.size} ${file.lastModified} ${path}`;
 }
 
-async function measure(file: File): Promise<Measures> {
+async function readMetadata(file: File): Promise<Metadata> {
   const result = await probeMedia(blobSource(file)).catch(() => null);
   const info = result?.status === 'read' ? result.info : null;
   const { width = 0, height = 0 } = tracksOf(info, 'video')[0] ?? {};
@@ -32,19 +32,22 @@ export async function mountFolders(): Promise<FolderFile[]> {
 
 /** Reads the headers of new files only. */
 export async function indexFiles(entries: FolderFile[]): Promise<IndexedVideo[]> {
-  const known = await get<Map<string, Measures>>(MEASURES_KEY);
-  const measured = new Map<string, Measures>();
+  const known = await get<Map<string, Metadata>>(METADATA_KEY);
+  const current = new Map<string, Metadata>();
   const videos: IndexedVideo[] = [];
   for (const entry of entries) {
     const file = await entry.read().catch(() => null);
     if (!file) continue;
     const systemId = systemIdOf(entry, file);
-    const measures = known?.get(systemId) ?? (await measure(file));
-    measured.set(systemId, measures);
+    const metadata = known?.get(systemId) ?? (await readMetadata(file));
+    current.set(systemId, metadata);
     const dates = { dateAdded: file.lastModified, dateModified: file.lastModified };
-    videos.push({ path: entry.path, systemId, sizeBytes: file.size, ...measures, ...dates });
+    videos.push({ path: entry.path, systemId, sizeBytes: file.size, ...metadata, ...dates });
   }
-  if (videos.some(({ systemId }) => !known?.has(systemId))) await set(MEASURES_KEY, measured);
+  const hasChanged =
+    current.size !== (known?.size ?? 0) || videos.some(({ systemId }) => !known?.has(systemId));
+  // Only a cache: a full disk must not fail the scan.
+  if (hasChanged) await set(METADATA_KEY, current).catch(() => undefined);
   return videos;
 }
 

@@ -28,8 +28,13 @@ export interface MediaIndex {
   /** One query. The system's own trashed and pending files stay out. */
   scan(): Promise<IndexedVideo[]>;
   onChange: Subscribe<void>;
-  /** Deletes by system id, behind one system confirmation. False if the viewer declined. */
-  eraseVideos(systemIds: string[]): Promise<boolean>;
+  /** Those of these files that are gone from storage that is there. A card that is out has none. */
+  deletedAmong(paths: string[]): Promise<string[]>;
+  /**
+   * Deletes by system id, behind one system confirmation. False if the viewer declined.
+   * `explanation` is shown with the question.
+   */
+  deleteVideos(systemIds: string[], explanation?: string): Promise<boolean>;
   /** Present where the viewer has to point at folders, as in a browser. */
   addFolder?(): Promise<void>;
 }

@@ -9,7 +9,7 @@ import {
 
 import { whileWindowExists } from '../window-calls';
 import type { MediaAccess, MediaIndex } from './contract';
-import { eraseVideos } from './erase-videos';
+import { deleteVideos } from './delete-videos';
 import { indexedVideos } from './video-rows';
 
 function accessOf({ granted, canAskAgain, accessPrivileges }: PermissionResponse): MediaAccess {
@@ -37,5 +37,6 @@ export const mediaIndex: MediaIndex = {
     return () => subscription.remove();
   },
 
-  eraseVideos,
+  deletedAmong: (paths) => videoStore.deletedAmong(paths),
+  deleteVideos,
 };

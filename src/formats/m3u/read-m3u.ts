@@ -4,7 +4,11 @@ import { withUsualLineEnds } from '@/formats/subtitles/lines';
 
 import { titleFromLocation } from './location-title';
 
-export const LARGEST_M3U_FILE = 20 * 1024 * 1024;
+export const MAX_M3U_BYTES = 20 * 1024 * 1024;
+export const MAX_M3U_ITEMS = 50_000;
+// Twenty for each item, blank ones included.
+const MAX_LINES = 1_000_000;
+const LINE_END_BYTES = [0x0a, 0x0d];
 
 export interface M3uItem {
   /** As the file has it: an address, or a path of any system. */
@@ -36,8 +40,20 @@ export function isM3uFileName(name: string): boolean {
 
 /** Reads by content, whatever the file is called. Rejects only if the source does. */
 export async function readM3uFile(source: ByteSource): Promise<M3uFile> {
-  if (source.size > LARGEST_M3U_FILE) return { status: 'tooLarge' };
-  return readM3uText(await decodeText(await source.read(0, source.size)));
+  if (source.size > MAX_M3U_BYTES) return { status: 'tooLarge' };
+  const bytes = await source.read(0, source.size);
+  return hasTooManyLines(bytes) ? { status: 'tooLarge' } : readM3uText(await decodeText(bytes));
+}
+
+/** Counted in the bytes, so that such a file is never decoded. */
+function hasTooManyLines(bytes: Uint8Array): boolean {
+  return LINE_END_BYTES.some((lineEnd) => {
+    let count = 0;
+    for (let at = bytes.indexOf(lineEnd); at >= 0; at = bytes.indexOf(lineEnd, at + 1)) {
+      if (++count > MAX_LINES) return true;
+    }
+    return false;
+  });
 }
 
 /**
@@ -52,14 +68,18 @@ export function readM3uText(text: string): M3uFile {
   let isExtended = false;
   let strayLines = 0;
 
-  const lines = withUsualLineEnds(text).split('\n');
-  for (let index = 0; index < lines.length; index++) {
-    const line = (lines[index] ?? '').trim();
+  const clean = withUsualLineEnds(text);
+  // Not split, so that a line lives no longer than it is needed.
+  for (let start = 0, end = 0; start < clean.length; start = end + 1) {
+    end = clean.indexOf('\n', start);
+    if (end < 0) end = clean.length;
+    const line = clean.slice(start, end).trim();
     if (line === '') continue;
     if (line[0] !== '#') {
       const uri = bareLocation(line);
       if (announced === null && !LOCATION.test(uri)) strayLines++;
       else if (uri !== '') items.push({ uri, title: announced || titleFromLocation(uri) });
+      if (items.length > MAX_M3U_ITEMS) return { status: 'tooLarge' };
       announced = null;
     } else if (EXTINF.test(line)) {
       announced = announcedTitle(line);

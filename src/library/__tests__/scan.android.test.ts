@@ -1,7 +1,11 @@
 import { videoStore } from '@modules/video-store';
 import { APP_FOLDER, phone, STORAGE } from '@test/android/phone';
 import { disk } from '@test/fake-async-storage';
+import fc from 'fast-check';
 
+import { entriesOf } from '@/playlists/entry-lists';
+import { followMovedVideos } from '@/playlists/follow-library';
+import { addPlaylist } from '@/playlists/playlists';
 import { saveRecords } from '@/storage/records';
 import { fileUri } from '@/util/uris';
 
@@ -10,9 +14,11 @@ import { followCatalogue, frontPage, showCachedFrontPage } from '../current-fron
 import { favourites, setFavourite } from '../favourites';
 import { hiddenFolders } from '../hidden-folders';
 import { history } from '../history';
-import { allVideos, library } from '../library';
+import { allVideos, findVideo, library } from '../library';
+import { folderSorts } from '../library-sort';
 import { rescan } from '../scan';
 import { CARD, closeApp, FILMS, freshPhone, rename, stopAt, unmount } from './phone-library';
+import { StoreModel } from './store-model';
 import { titlesOf } from './videos';
 
 const KEPT = [600_000, 1, true];
@@ -34,7 +40,10 @@ async function addWatched(path: string) {
 
 const cachesWritten = () => new Promise((resolve) => setImmediate(resolve));
 
-beforeAll(followCatalogue);
+beforeAll(() => {
+  followCatalogue();
+  followMovedVideos();
+});
 beforeEach(freshPhone);
 afterEach(() => jest.restoreAllMocks());
 
@@ -168,10 +177,90 @@ describe('progress, bookmarks and the star', () => {
   });
 });
 
-test('a hidden folder stays hidden under a new name', async () => {
+test('a folder stays hidden and keeps its order under a new name', async () => {
   await addWatched(`${FILMS}/Film.mp4`);
+  folderSorts.put(FILMS, { key: 'size', descending: true });
   hiddenFolders.put(FILMS, true);
   rename(`${FILMS}/Film.mp4`, `${STORAGE}/Private/Film.mp4`);
   await rescan();
   expect([...hiddenFolders.all().keys()]).toEqual([`${STORAGE}/Private`]);
+  expect([...folderSorts.all().keys()]).toEqual([`${STORAGE}/Private`]);
+});
+
+describe('renumbered episodes keep their own history and playlist places', () => {
+  const episode = (number) => `${FILMS}/e${number}.mp4`;
+
+  test.each([
+    ['the app is killed at any write', true],
+    ['only the catalogue cannot be saved', false],
+  ])('when %s', async (_, recordsFail) => {
+    for (let writes = 0; writes < (recordsFail ? 50 : 1); writes++) {
+      await freshPhone();
+      const uris = [1, 2, 3].map((number) => phone.addVideo(episode(number)));
+      uris.forEach((uri, index) => stopAt(uri, '', index + 1));
+      await rescan();
+      const { id } = addPlaylist('Show', uris.map(findVideo));
+      await saveRecords();
+      [3, 2, 1].forEach((number) => rename(episode(number), episode(number + 1)));
+      if (recordsFail) disk.writesLeft = writes;
+      else phone.diskFull = true;
+      await rescan();
+      await rescan();
+      await closeApp();
+      disk.writesLeft = Infinity;
+      await rescan();
+      expect(titlesOf(entriesOf(id))).toEqual(['e2', 'e3', 'e4']);
+      const positions = [1, 2, 3, 4].map((number) => recordsOf(episode(number))[0]);
+      expect(positions).toEqual([undefined, 1, 2, 3]);
+    }
+  });
+
+  test('when one takes the name of an episode that was deleted', async () => {
+    [1, 2].forEach((number) => stopAt(phone.addVideo(episode(number)), '', number));
+    await rescan();
+    phone.remove(episode(1));
+    rename(episode(2), episode(1));
+    await rescan();
+    expect([1, 2].map((number) => recordsOf(episode(number))[0])).toEqual([2, undefined]);
+  });
+});
+
+test('a copy takes nothing from an original whose card is out', async () => {
+  await addWatched(`${CARD}/Film.mp4`);
+  phone.addVideo(`${FILMS}/Film.mp4`, { content: 'a film', addedSec: Date.now() / 1000 });
+  const remount = unmount(`${CARD}/Film.mp4`);
+  await rescan();
+  remount();
+  await rescan();
+  expect([recordsOf(`${CARD}/Film.mp4`), recordsOf(`${FILMS}/Film.mp4`)]).toEqual([KEPT, NONE]);
+});
+
+test('no run of renames, ejects, edits, full disks and kills loses or mixes up data', () => {
+  const pick = fc.nat(11);
+  const action = (name, ...args) => fc.tuple(fc.constant(name), ...args);
+  const names = fc.shuffledSubarray([0, 1, 2, 3, 4, 5], { minLength: 6 });
+  const actions = fc.oneof(
+    { weight: 4, arbitrary: action('rename', fc.constantFrom(FILMS, CARD), names, fc.boolean()) },
+    {
+      weight: 4,
+      arbitrary: action('edit', fc.constantFrom('play', 'star', 'trash', 'append'), pick),
+    },
+    { weight: 3, arbitrary: action('kill', fc.nat(45), fc.boolean()) },
+    { weight: 2, arbitrary: action('fillDisk', fc.constantFrom(0, 3, 12, Infinity), fc.boolean()) },
+    ...['moveFromCard', 'copyFromCardAndEject', 'replaceWithLookalike'].map((name) =>
+      action(name, pick),
+    ),
+    ...['toggleCard', 'rebuildIndex', 'check'].map((name) => action(name)),
+  );
+  return fc.assert(
+    fc.asyncProperty(fc.array(actions, { maxLength: 20, size: 'max' }), async (steps) => {
+      await freshPhone();
+      const model = new StoreModel();
+      await model.start();
+      for (const [name, ...args] of steps) await model[name](...args);
+      await model.recover();
+      await model.kill(Infinity, false);
+    }),
+    { numRuns: Number(process.env.RUNS ?? 150) },
+  );
 });

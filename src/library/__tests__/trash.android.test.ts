@@ -1,15 +1,16 @@
 import { videoStore } from '@modules/video-store';
-import { phone } from '@test/android/phone';
+import { APP_FOLDER, phone } from '@test/android/phone';
 import { disk } from '@test/fake-async-storage';
 import { Asset } from 'expo-media-library';
 
 import { saveRecords } from '@/storage/records';
 import { fileUri } from '@/util/uris';
 
+import { followCatalogue } from '../current-front-page';
 import { emptyExpiredTrash, emptyTrash, isExpiryDue } from '../empty-trash';
 import { history } from '../history';
-import { findVideo } from '../library';
-import { rescan } from '../scan';
+import { allVideos, findVideo } from '../library';
+import { onVideosDeleted, rescan } from '../scan';
 import { daysLeft, moveToTrash, trash } from '../trash';
 import { isVideoVisible } from '../visibility';
 import { CARD, closeApp, FILMS, freshPhone, rename, stopAt, unmount } from './phone-library';
@@ -20,7 +21,11 @@ const NOON = new Date(2027, 2, 10, 12).getTime();
 const FILM = `${FILMS}/Film.mp4`;
 
 const trashedTitles = () => titlesOf([...trash.all().values()]);
-const always = () => true;
+
+function everythingStored() {
+  const files = [...phone.files.keys()].filter((path) => path.startsWith(APP_FOLDER));
+  return [...disk.entries, ...files.map(phone.textOf)].join();
+}
 
 async function addTrashed(path: string, daysAgo = 0) {
   const uri = phone.addVideo(path, { content: path });
@@ -31,6 +36,7 @@ async function addTrashed(path: string, daysAgo = 0) {
   return uri;
 }
 
+beforeAll(followCatalogue);
 beforeEach(freshPhone);
 afterEach(() => jest.restoreAllMocks());
 
@@ -92,13 +98,20 @@ test('a narrowed permission does not release an item, and deleting its file else
   expect(trashedTitles()).toEqual(['Film']);
 
   phone.access = 'granted';
+  phone.remove(FILM);
   await rescan();
   expect(trashedTitles()).toEqual([]);
 });
 
 describe('a different file at the same path is shown, and never deleted:', () => {
   test.each([
-    ['a new file of the same size and date', () => phone.addVideo(FILM, { content: FILM })],
+    [
+      'a new file of the same size',
+      () => {
+        phone.addVideo(FILM);
+        phone.addFile(FILM, FILM, 1_800_000_000);
+      },
+    ],
     ['one written over the old, under its id', () => phone.addFile(FILM, 'another film')],
     [
       'one of the same size written over the old',
@@ -135,6 +148,51 @@ test('if the app cannot record a deletion, the next start does', async () => {
   expect(trashedTitles()).toEqual([]);
 });
 
+test('an item outlasts an empty scan and a rebuilt index, and can still be deleted', async () => {
+  const uri = await addTrashed(FILM);
+  unmount(FILM);
+  await rescan();
+  phone.addVideo(FILM, { content: FILM, addedSec: 1_800_000_000 });
+  await rescan();
+  expect(isVideoVisible(uri)).toBe(false);
+  expect(await emptyTrash()).toBe('emptied');
+  expect(phone.files.has(FILM)).toBe(false);
+});
+
+test('a full disk does not stop the emptying, even when the scan has a rename to record', async () => {
+  await addTrashed(FILM);
+  rename(FILM, `${FILMS}/Renamed.mp4`);
+  disk.writesLeft = 0;
+  phone.diskFull = true;
+  expect(await emptyTrash()).toBe('emptied');
+  expect([...phone.videos.keys()]).toEqual([]);
+});
+
+test('a video that is deleted for good leaves its name nowhere', async () => {
+  const deleted = jest.fn();
+  const stop = onVideosDeleted(deleted);
+  const uri = await addTrashed(`${FILMS}/Secret.mp4`);
+  stopAt(uri, 'Secret', 5000);
+  expect(everythingStored()).toContain('Secret');
+  await emptyTrash();
+  await saveRecords();
+  stop();
+  expect(everythingStored()).not.toContain('Secret');
+  expect(deleted.mock.calls).toEqual([[[uri]]]);
+});
+
+test('many are trashed in one write, and one undo brings them back', async () => {
+  for (let index = 0; index < 200; index++) phone.addVideo(`${FILMS}/${index}.mp4`);
+  await rescan();
+  const changed = jest.fn();
+  const stop = trash.subscribe(changed);
+  const undo = moveToTrash(allVideos());
+  stop();
+  expect([trash.all().size, changed.mock.calls.length]).toEqual([200, 1]);
+  undo();
+  expect(trash.all().size).toBe(0);
+});
+
 describe('after 30 days', () => {
   test('the count runs from 30 to 0, whatever the clock does', async () => {
     const item = trash.get(await addTrashed(FILM))!;
@@ -148,7 +206,7 @@ describe('after 30 days', () => {
     await addTrashed(`${FILMS}/Old.mp4`, 30);
     await addTrashed(`${FILMS}/Older.mp4`, 31);
     expect(isExpiryDue(NOON)).toBe(true);
-    await emptyExpiredTrash(NOON, always);
+    await emptyExpiredTrash(NOON);
     expect([...phone.videos.keys()]).toEqual([`${FILMS}/Young.mp4`]);
     expect(phone.deletionPrompts).toBe(1);
   });
@@ -156,7 +214,7 @@ describe('after 30 days', () => {
   test('a refusal holds for the rest of that day, across a restart', async () => {
     await addTrashed(FILM, 31);
     phone.answers.deletion = false;
-    await emptyExpiredTrash(NOON, always);
+    await emptyExpiredTrash(NOON);
     await closeApp();
     await rescan();
     expect([NOON + DAY / 4, NOON + DAY].map((now) => isExpiryDue(now))).toEqual([false, true]);
@@ -164,7 +222,7 @@ describe('after 30 days', () => {
 
   test('nothing is asked once a video has started', async () => {
     await addTrashed(FILM, 31);
-    await emptyExpiredTrash(NOON, () => false);
+    await emptyExpiredTrash(NOON, { mayAsk: () => false });
     expect([phone.deletionPrompts, phone.files.has(FILM)]).toEqual([0, true]);
   });
 });

@@ -9,10 +9,11 @@ import {
   appendEntries,
   entriesOf,
   insertEntries,
-  MOST_ENTRIES,
+  MAX_ENTRIES,
   moveEntry,
   removeEntry,
 } from '../entry-lists';
+import { isUnreadable, UNREADABLE_URI } from '../entry-pages';
 import {
   addPlaylist,
   discardPlaylist,
@@ -21,7 +22,7 @@ import {
   setPlaylistName,
 } from '../playlists';
 import { addToQueue, clearQueue, playNext, queue, QUEUE_ID, takeFromQueue } from '../queue';
-import { forgetStream, MOST_RECENT_URLS, recentUrls, rememberStream } from '../recent-urls';
+import { forgetStream, MAX_RECENT_URLS, recentUrls, rememberStream } from '../recent-urls';
 
 const video = (title: string) => ({ uri: `file:///films/${title}.mp4`, title });
 const videos = (count: number, padding = '') =>
@@ -82,14 +83,14 @@ test('a name has 1 to 60 characters', () => {
 });
 
 test('a full list is stored, refuses one more, and is edited by a few small writes', async () => {
-  const { id } = addPlaylist('Full', videos(MOST_ENTRIES));
+  const { id } = addPlaylist('Full', videos(MAX_ENTRIES));
   expect(appendEntries(id, [video('More')])).toBeNull();
   await restart();
   disk.writesLeft = 10;
   moveEntry(id, entriesOf(id)[40_000]!, 1);
   await saveRecords();
   await restart();
-  expect(titlesOnDisk(id)).toHaveLength(MOST_ENTRIES);
+  expect(titlesOnDisk(id)).toHaveLength(MAX_ENTRIES);
   expect(titlesOnDisk(id).slice(0, 3)).toEqual(['0', '40000', '1']);
 });
 
@@ -137,13 +138,66 @@ test('a write that is cut off at any point leaves the old list or the new', asyn
   }
 });
 
+describe.each([
+  ['a page that is cut short', (pageIds) => `entry-pages/${pageIds[1]}`],
+  ['a damaged list of pages', () => 'entry-lists/queue'],
+])('%s', (_, keyOf) => {
+  let damaged;
+  const isKept = () => [...disk.entries.values()].includes(damaged);
+
+  beforeEach(async () => {
+    addToQueue(videos(4000));
+    await saveRecords();
+    const key = keyOf(JSON.parse(readRecord('entry-lists/queue')).data);
+    damaged = readRecord(key).slice(0, -5);
+    disk.entries.set(key, damaged);
+    await restart();
+  });
+
+  test('shows as one entry, and stays on disk through edits and an undone clearing', async () => {
+    playNext([video('First')]);
+    addToQueue([video('Last')]);
+    const undo = clearQueue();
+    undo();
+    await restart();
+    expect(queue.getState().filter(({ uri }) => uri === UNREADABLE_URI)).toHaveLength(1);
+    expect([titles()[0], titles().at(-1), isKept()]).toEqual(['First', 'Last', true]);
+  });
+
+  test('goes when the viewer removes its entry', async () => {
+    removeEntry(QUEUE_ID, queue.getState().find(isUnreadable));
+    await restart();
+    expect([queue.getState().some(isUnreadable), isKept()]).toEqual([false, false]);
+  });
+});
+
+test('one undo takes back many added videos, and no other', () => {
+  addToQueue([video('A')]);
+  const undo = addToQueue(['A', 'B'].map(video));
+  addToQueue([video('C')]);
+  undo();
+  expect(titles()).toEqual(['A', 'C']);
+});
+
+test.each(['🎬', '👨‍👩‍👧', 'e\u0301', '🇫🇷', 'कि'])(
+  'cutting a title or a name never splits %s',
+  (character) => {
+    for (const lead of ['', 'a', 'ab', 'abc']) {
+      const text = lead + character.repeat(400);
+      const { id, name } = addPlaylist(text, [video(text)]);
+      for (const cut of [name, titles(id)[0]])
+        expect(cut).toMatch(new RegExp(`^${lead}(${character}){10,300}$`));
+    }
+  },
+);
+
 describe('recent addresses', () => {
   const urls = () => recentUrls.getState().map(({ url }) => url);
 
   test('are the latest few, each once', () => {
     for (let index = 0; index < 30; index++) rememberStream(`http://127.0.0.1/${index}`);
     rememberStream('http://127.0.0.1/20');
-    expect(urls()).toHaveLength(MOST_RECENT_URLS);
+    expect(urls()).toHaveLength(MAX_RECENT_URLS);
     expect(urls().slice(0, 2)).toEqual(['http://127.0.0.1/20', 'http://127.0.0.1/29']);
     const undo = forgetStream(recentUrls.getState()[0]!);
     expect(urls()).not.toContain('http://127.0.0.1/20');

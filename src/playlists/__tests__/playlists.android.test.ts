@@ -3,14 +3,15 @@ import { disk } from '@test/fake-async-storage';
 import { resetStorage, restart } from '@test/storage';
 
 import { files } from '@/device/files';
+import { hiddenFolders } from '@/library/hidden-folders';
 import { findVideo, library } from '@/library/library';
 import { rescan } from '@/library/scan';
 import { moveToTrash } from '@/library/trash';
 
 import { absenceOf } from '../absence';
-import { entriesOf, MOST_ENTRIES } from '../entry-lists';
-import { followMovedVideos, placeStrayEntries } from '../follow-library';
-import { exportPlaylist, importPlaylist, readPlaylistFile } from '../playlist-files';
+import { entriesOf, MAX_ENTRIES } from '../entry-lists';
+import { followMovedVideos, resolveForeignEntries } from '../follow-library';
+import { importPlaylist, playlistAsFile, readPlaylistFile } from '../playlist-files';
 import { addPlaylist, discardPlaylist, playlists } from '../playlists';
 import { addToQueue, queue, takeFromQueue } from '../queue';
 
@@ -44,7 +45,7 @@ beforeEach(async () => {
 test('check 9: a playlist goes out by the share sheet and comes back by the picker', async () => {
   const videos = await addVideos('C #3.mkv', 'A, 100%.mp4', 'Б.avi');
   const playlist = addPlaylist('Evening/Night', videos);
-  await exportPlaylist(playlist);
+  await files.exportText(playlistAsFile(playlist));
   discardPlaylist(playlist.id);
   expect(phone.shared).toMatchObject([{ name: 'Evening_Night.m3u', mimeType: 'audio/x-mpegurl' }]);
 
@@ -62,7 +63,7 @@ test('a relative path starts at the picked file, and a stray entry is found late
   expect(urisOf(id).map(absenceOf)).toEqual([null, 'notFound']);
 
   const [later] = await addVideos('Later.avi');
-  placeStrayEntries(id);
+  resolveForeignEntries(id);
   expect(urisOf(id)).toEqual([second!.uri, later!.uri]);
 });
 
@@ -71,7 +72,7 @@ test.each(['file:///C:/Users/Ann/Later.avi', '/home/ann/Later.avi', '/sdcard/Mov
   async (line) => {
     await importText(line);
     const [later] = await addVideos('Later.avi');
-    placeStrayEntries(onlyPlaylist().id);
+    resolveForeignEntries(onlyPlaylist().id);
     expect(urisOf(onlyPlaylist().id)).toEqual([later!.uri]);
   },
 );
@@ -86,7 +87,7 @@ test('an entry whose card is out is not handed to a namesake', async () => {
   const onCard = { uri: 'file:///storage/1A2B-3C4D/01.mkv', title: '01' };
   const { id } = addPlaylist('List', [onCard]);
   await addVideos('01.mkv');
-  placeStrayEntries(id);
+  resolveForeignEntries(id);
   expect(entriesOf(id)).toEqual([onCard]);
 });
 
@@ -100,7 +101,7 @@ test('a file gives no empty name, no endless title and no password in a title', 
 });
 
 test('an import that is too long, or finds the disk full, leaves nothing', async () => {
-  expect(await importText('a.mp4\n'.repeat(MOST_ENTRIES + 1))).toEqual({ status: 'tooLarge' });
+  expect(await importText('a.mp4\n'.repeat(MAX_ENTRIES + 1))).toEqual({ status: 'tooLarge' });
   disk.writesLeft = 1;
   expect(await importText('a.mp4\n'.repeat(10_000))).toEqual({ status: 'noRoom' });
   disk.writesLeft = Infinity;
@@ -137,4 +138,11 @@ test('the queue passes over a trashed video, and keeps it', async () => {
   moveToTrash([videos[0]!]);
   expect(takeFromQueue()?.title).toBe('B');
   expect(queue.getState().map(({ uri }) => absenceOf(uri))).toEqual(['inTrash']);
+});
+
+test('the queue passes over a video in a hidden folder', async () => {
+  addToQueue(await addVideos('Private/A.mp4', 'B.mp4'));
+  hiddenFolders.put(`${MOVIES}/Private`, true);
+  expect(takeFromQueue()?.title).toBe('B');
+  expect(queue.getState().map(({ uri }) => absenceOf(uri))).toEqual(['hidden']);
 });

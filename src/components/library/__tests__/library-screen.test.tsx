@@ -1,6 +1,6 @@
 import { phone, STORAGE } from '@test/android/phone';
 import { act, fireEvent, renderRouter, screen } from 'expo-router/testing-library';
-import { AccessibilityInfo, BackHandler } from 'react-native';
+import { AccessibilityInfo, Alert, BackHandler } from 'react-native';
 
 import { FILMS, freshPhone, stopAt } from '@/library/__tests__/phone-library';
 import { history } from '@/library/history';
@@ -143,16 +143,18 @@ test('Back closes the search before it leaves the screen', async () => {
 
 test('expired trash is asked about from the Library only, and once a day', async () => {
   phone.answers.deletion = false;
+  const alert = jest.spyOn(Alert, 'alert').mockImplementation((_, __, [, yes]) => yes.onPress());
   await openApp();
   await press('More options');
   await press('Trash');
   await act(addExpired);
   await returnToApp();
-  expect(button('Old, Due for deletion')).toBeOnTheScreen();
+  expect(button('Old, Due for deletion · 0.1 MB · Films')).toBeOnTheScreen();
   expect(phone.deletionPrompts).toBe(0);
 
   await press('Back');
   await returnToApp();
+  expect(alert.mock.calls.map(([, text]) => text)).toEqual(['In Trash for 30 days or more:\nOld']);
   expect(phone.deletionPrompts).toBe(1);
   expect(phone.files.has(`${FILMS}/Old.mp4`)).toBe(true);
 });

@@ -9,7 +9,7 @@ import fc from 'fast-check';
 import { bytesAsSource } from '@/formats/byte-source';
 
 import { titleFromLocation } from '../location-title';
-import { LARGEST_M3U_FILE, readM3uFile, readM3uText } from '../read-m3u';
+import { MAX_M3U_BYTES, readM3uFile, readM3uText } from '../read-m3u';
 import { writeM3u } from '../write-m3u';
 
 const read = (bytes: Uint8Array) => readM3uFile(bytesAsSource(bytes));
@@ -123,7 +123,7 @@ test.each([
 });
 
 test('a file over the limit is refused without being read', async () => {
-  const source = { size: LARGEST_M3U_FILE + 1, read: () => Promise.reject(new Error('read')) };
+  const source = { size: MAX_M3U_BYTES + 1, read: () => Promise.reject(new Error('read')) };
   expect(await readM3uFile(source)).toEqual({ status: 'tooLarge' });
 });
 
@@ -208,4 +208,12 @@ test.each(['utf8', 'utf16le'])(
 ])('the public sample %s gives %s', async (name, expected) => {
   const file = await read(readFileSync(path.join(corpusDir, 'playlists', name)));
   expect(file.status === 'read' ? file.items.length : file.status).toBe(expected);
+});
+
+test.each([
+  ['too many entries', 'a.mp4\n'.repeat(50_001)],
+  ['too many lines', `a.mp4${'\n'.repeat(1_000_001)}`],
+  ['too many lines that end in CR', `a.mp4${'\r#'.repeat(1_000_001)}`],
+])('a file of %s is refused', async (_, text) => {
+  expect(await read(Buffer.from(text))).toEqual({ status: 'tooLarge' });
 });

@@ -8,14 +8,13 @@ import { errorCode } from '../error-code';
 import { contentUriOf, indexedVideos } from './video-rows';
 
 /** Android refuses a request for more. */
-const MOST_PER_REQUEST = 2000;
+const MAX_PER_REQUEST = 2000;
 
-/** Stands in for the system's question on the versions that would delete without one. */
-function confirmDeletion(count: number): Promise<boolean> {
+function confirmDeletion(count: number, explanation?: string): Promise<boolean> {
   return new Promise((resolve) => {
     Alert.alert(
       translate('device.confirmDelete', { count }),
-      undefined,
+      explanation,
       [
         { text: translate('common.cancel'), style: 'cancel', onPress: () => resolve(false) },
         { text: translate('common.delete'), style: 'destructive', onPress: () => resolve(true) },
@@ -25,15 +24,17 @@ function confirmDeletion(count: number): Promise<boolean> {
   });
 }
 
-export async function eraseVideos(systemIds: string[]): Promise<boolean> {
+export async function deleteVideos(systemIds: string[], explanation?: string): Promise<boolean> {
   const wanted = new Set(systemIds);
   const videos = (await indexedVideos(null)).filter(({ systemId }) => wanted.has(systemId));
   if (videos.length === 0) return true;
-  if (!hasScopedStorage() && !(await confirmDeletion(videos.length))) return false;
+  // The system's question takes no words of ours, and before Android 11 there is none.
+  const asksItself = explanation !== undefined || !hasScopedStorage();
+  if (asksItself && !(await confirmDeletion(videos.length, explanation))) return false;
 
   try {
-    for (let start = 0; start < videos.length; start += MOST_PER_REQUEST) {
-      const batch = videos.slice(start, start + MOST_PER_REQUEST);
+    for (let start = 0; start < videos.length; start += MAX_PER_REQUEST) {
+      const batch = videos.slice(start, start + MAX_PER_REQUEST);
       await Asset.delete(batch.map((video) => new Asset(contentUriOf(video))));
     }
     return true;
