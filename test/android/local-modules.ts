@@ -78,6 +78,8 @@ export const videoStore = {
       });
     return JSON.stringify(rows);
   },
+  /** A card that is out keeps its files, and loses only its rows. */
+  deletedAmong: async (paths: string[]) => paths.filter((path) => !phone.files.has(path)),
 };
 
 export const musicVolume = {

@@ -56,7 +56,7 @@ export function FolderScreen(): ReactElement {
         bar={bar}
         banner={videos.length > 0 ? { height, element: banner } : undefined}
         lines={videos}
-        footer={videos.length > 0 ? null : <EmptyLibrary />}
+        footer={videos.length > 0 ? null : <EmptyLibrary folderPath={path} />}
         bottomInset={bottom}
       />
       {isSorting && (

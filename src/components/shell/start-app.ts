@@ -1,10 +1,12 @@
 import { showMessage } from '@/components/kit/messages';
+import { forgetDeletedVideos } from '@/components/library/forget-deleted-videos';
 import { startPreviews } from '@/components/player/preview/start-previews';
 import { showNotices } from '@/components/player/show-notices';
 import { startSubtitles } from '@/components/player/subtitles/start-subtitles';
 import { audioOutput } from '@/device/audio-output';
 import { nowPlaying } from '@/device/now-playing';
 import { translate } from '@/i18n/translator';
+import { onVideosDeleted } from '@/library/scan';
 import { startLibrary } from '@/library/start-library';
 import { followAudioSettings } from '@/player/follow-audio-settings';
 import { player } from '@/player/player';
@@ -31,6 +33,7 @@ function startServices(): void {
   startTelemetry();
   followLanguageSetting();
   followMovedVideos();
+  onVideosDeleted(forgetDeletedVideos);
   onSaveFailed(() => showMessage(translate('common.saveFailed')));
   followAudioSettings(player, audioOutput);
   showNowPlaying(player, nowPlaying);

@@ -3,19 +3,10 @@ import { get, set } from 'idb-keyval';
 
 import { blobOf, blobSource, entriesBeside, mountPickedFile } from './browser-files';
 import type { Files } from './contract';
+import { download } from './download';
 
-const DOWNLOAD_GRACE_MS = 60_000;
 // No browser reports its local storage's quota, and none allows more than this.
 const LOCAL_STORAGE_CHARS = 5 * 1024 * 1024;
-
-function download(blob: Blob, name: string): void {
-  const link = Object.assign(document.createElement('a'), {
-    href: URL.createObjectURL(blob),
-    download: name,
-  });
-  link.click();
-  setTimeout(() => URL.revokeObjectURL(link.href), DOWNLOAD_GRACE_MS);
-}
 
 export const files: Files = {
   open: async (uri) => ({ ...blobSource(await blobOf(uri)), close: () => undefined }),
