@@ -1,11 +1,16 @@
 // Runs the app's Android driver of libVLC against the desktop's libVLC, and measures what comes out.
 // `npx tsx scripts/libvlc/check.ts delay` runs only the cases whose names hold that word.
-import { CASES } from './cases';
+import { DELAY_CASES } from './delay-cases';
 import { buildBridge } from './desktop-player';
+import { ODD_CASES } from './odd-cases';
+import { PLAYBACK_CASES } from './playback-cases';
 import { Rig } from './rig';
+import { STREAM_CASES } from './stream-cases';
+
+const CASES = { ...DELAY_CASES, ...ODD_CASES, ...STREAM_CASES, ...PLAYBACK_CASES };
 
 // The clips are tiny, so a case mostly waits.
-const AT_ONCE = 6;
+const AT_ONCE = 12;
 
 const waiting = Object.entries(CASES).filter(([name]) => name.includes(process.argv[2] ?? ''));
 

@@ -31,8 +31,6 @@ export const GRID = { columns: 12, rows: 4 };
 
 export interface DesktopPlayer extends VlcPlayer {
   readonly pictures: Picture[];
-  /** Stands for Android's count. The test's server adds to it. */
-  traffic: number;
   readonly sightings: Sighting[];
   setSurface(hasSurface: boolean): void;
   quit(): void;
@@ -77,10 +75,7 @@ export function startDesktopPlayer(): DesktopPlayer {
   return {
     sightings,
     pictures,
-    traffic: 0,
-    receivedBytes() {
-      return this.traffic;
-    },
+    receivedBytes: () => 0,
     addListener: (_name, listener) => ({ remove: events.subscribe(listener) }),
     open({ openId, uri, byteRange, mediaOptions }) {
       const { start, end } = byteRange ?? { start: 0, end: 0 };

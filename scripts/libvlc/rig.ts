@@ -17,12 +17,12 @@ import { filePath, fileUri, isStream } from '@/util/uris';
 
 import { fileAsSource } from '../inspect/file-source';
 import { startDesktopPlayer, type Sighting } from './desktop-player';
-import { FRAME_RATE, MARK_MS } from './timed-clip';
+import { FRAME_RATE, MARK_MS, MIDDLE_MS, timedClip } from './timed-clip';
 
 const TIMEOUT_MS = 15_000;
 const MARKS_MEASURED = 5;
 
-const files: Pick<Files, 'open'> = {
+export const files: Pick<Files, 'open'> = {
   async open(uri) {
     const file = await open(filePath(uri) ?? uri);
     return { ...(await fileAsSource(file)), close: () => void file.close() };
@@ -30,6 +30,9 @@ const files: Pick<Files, 'open'> = {
 };
 
 const median = (sorted: number[]): number => sorted[sorted.length >> 1] ?? NaN;
+
+/** What it returns is printed beside its name. */
+export type Case = (rig: Rig) => Promise<string | void>;
 
 /** The app's own driver of libVLC, on a desktop player of its own. */
 export class Rig {
@@ -71,6 +74,16 @@ export class Rig {
     });
   }
 
+  async start(request: Partial<LoadRequest> = {}, location = timedClip()): Promise<void> {
+    this.load(location, { startMs: MIDDLE_MS, ...request });
+    await this.until(() => this.last('started'), 'a start');
+  }
+
+  async shows(frame: number): Promise<void> {
+    const last = (): number | undefined => this.seen('shown').at(-1)?.value;
+    await this.until(() => last() === frame, () => `frame ${frame}, not ${last()}`);
+  }
+
   last<Type extends EngineEvent['type']>(type: Type): (EngineEvent & { type: Type }) | undefined {
     return this.events.findLast((event): event is EngineEvent & { type: Type } => {
       return event.type === type;
@@ -81,9 +94,10 @@ export class Rig {
     return this.player.sightings.filter((sighting) => sighting.kind === kind);
   }
 
-  async until(holds: () => unknown, claim: string): Promise<void> {
+  async until(holds: () => unknown, claim: string | (() => string)): Promise<void> {
     for (let waited = 0; waited < TIMEOUT_MS && !holds(); waited += 20) await sleep(20);
-    assert(holds(), `Expected ${claim}. Events: ${JSON.stringify(this.events.slice(-8))}`);
+    const text = typeof claim === 'string' ? claim : claim();
+    assert(holds(), `Expected ${text}. Events: ${JSON.stringify(this.events.slice(-8))}`);
   }
 
   /** Waits until the position has moved on by this much from its next report. */

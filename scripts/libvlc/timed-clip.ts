@@ -3,6 +3,8 @@ import { clip } from '@test/clips';
 export const FRAME_RATE = 25;
 export const DURATION_MS = 48_000;
 export const MARK_MS = 200;
+/** Halfway between two keyframes. */
+export const MIDDLE_MS = 21_000;
 
 const SECONDS = DURATION_MS / 1000;
 // Twelve bars spell the frame's number in binary.

@@ -1,37 +1,23 @@
 import assert from 'node:assert';
-import { once } from 'node:events';
 import { readFileSync, writeFileSync } from 'node:fs';
-import { createServer } from 'node:http';
-import type { AddressInfo } from 'node:net';
 import path from 'node:path';
 import { setTimeout as sleep } from 'node:timers/promises';
-
-import sirv from 'sirv';
 
 import { engineContract } from '@/engines/__tests__/engine-contract';
 import { fileUri } from '@/util/uris';
 
-import type { Rig } from './rig';
-import { DURATION_MS, FRAME_RATE, recoded, timedClip } from './timed-clip';
+import { expectDelay } from './delay-cases';
+import type { Case } from './rig';
+import { DURATION_MS, FRAME_RATE, MIDDLE_MS, recoded, timedClip } from './timed-clip';
 
-/** What it returns is printed beside its name. */
-export type Case = (rig: Rig) => Promise<string | void>;
-
-const ALLOWED_ERROR_MS = 40;
-// Changing speed at the same pitch moves each stretch of sound by up to this.
-const STRETCH_ERROR_MS = 60;
 // A frame's own length, and the coarse times of ASF.
 const ALLOWED_LEAD_MS = 120;
 // A seek without an index lands on a keyframe nearby, and a busy machine plays on for a moment.
 const LANDING_MS = 2000;
-// Halfway between two keyframes.
-const MIDDLE_MS = 21_000;
 const MIDDLE_FRAME = (MIDDLE_MS / 1000) * FRAME_RATE;
 
 const timed = timedClip();
 const mp4 = recoded('film.mp4', '-t 8 -c:v copy -c:a aac');
-const lateSound = recoded('late.mkv', '-c:v copy -af adelay=300 -c:a pcm_s16le');
-const playlist = recoded('film.m3u8', '-t 8 -c:v copy -c:a aac -hls_playlist_type vod');
 // Most of the bytes go to the opening, so a seek by their share lands far off.
 const UNEVEN_MPEG2 = "-vf noise=alls=40:allf=t:enable='lt(t,12)' -c:v mpeg2video -q:v 2 -c:a mp2";
 const formats = [
@@ -41,42 +27,6 @@ const formats = [
   recoded('film.vob', '-vf noise=alls=40:allf=t -c:v mpeg2video -q:v 2 -c:a pcm_dvd -f dvd'),
   recoded('film.flv', '-c:v copy -c:a aac'),
 ];
-
-async function expectDelay(rig: Rig, wantedMs: number, rate = 1): Promise<string> {
-  const measuredMs = await rig.measureDelayMs(rate);
-  const result = `${wantedMs} ms measured ${Math.round(measuredMs)}`;
-  assert(
-    Math.abs(measuredMs - wantedMs) <= ALLOWED_ERROR_MS + (rate === 1 ? 0 : STRETCH_ERROR_MS),
-    result,
-  );
-  return result;
-}
-
-async function start(rig: Rig, request: Parameters<Rig['load']>[1] = {}): Promise<void> {
-  rig.load(timed, { startMs: MIDDLE_MS, ...request });
-  await rig.until(() => rig.last('started'), 'a start');
-}
-
-function liveDelays(...delaysMs: number[]): Case {
-  return async (rig) => {
-    await start(rig);
-    const results = [];
-    for (const delayMs of delaysMs) {
-      rig.engine.setParams({ audioDelayMs: delayMs });
-      results.push(await expectDelay(rig, delayMs));
-    }
-    return results.join(', ');
-  };
-}
-
-function delayAfter(delayMs: number, change: (rig: Rig) => void, rate = 1): Case {
-  return async (rig) => {
-    await start(rig, { audioDelayMs: delayMs });
-    await rig.playsOn(200);
-    change(rig);
-    return expectDelay(rig, delayMs, rate);
-  };
-}
 
 function failsOn(name: string, bytes: Uint8Array): Case {
   return async (rig) => {
@@ -125,9 +75,6 @@ function previews(file: string): Case {
 const inEachFormat = (name: string, caseFor: (file: string) => Case): Record<string, Case> =>
   Object.fromEntries(formats.map((file) => [`${name} ${path.extname(file)}`, caseFor(file)]));
 
-const showsFrame = (rig: Rig, frame: number): Promise<void> =>
-  rig.until(() => rig.seen('shown').at(-1)?.value === frame, `frame ${frame}`);
-
 const contract = engineContract
   .filter(({ name }) => !name.includes('screenshot'))
   .map(({ name, run }): [string, Case] => [
@@ -141,57 +88,33 @@ const contract = engineContract
       }),
   ]);
 
-export const CASES: Record<string, Case> = {
-  'delay, latest': liveDelays(10_000),
-  'delay, later': liveDelays(0, 50, 500, 2000),
-  'delay, earlier': liveDelays(-50, -500, -2000, -10_000, 0),
-  async 'delay built into a file, as a control'(rig) {
-    rig.load(lateSound);
-    return expectDelay(rig, 300);
-  },
-  'delay from the start': delayAfter(-2000, () => {}),
-  'delay after a seek': delayAfter(500, ({ engine }) => engine.seek(5000)),
-  'delay after a track switch': delayAfter(-500, ({ engine }) =>
-    engine.setParams({ audioTrack: 1 }),
-  ),
-  'delay at 0.5×': delayAfter(500, ({ engine }) => engine.setRate(0.5), 0.5),
-  'delay at 2×': delayAfter(-500, ({ engine }) => engine.setRate(2), 2),
-
-  async 'delay after a burst of twenty steps'(rig) {
-    await start(rig);
-    for (let step = 1; step <= 20; step += 1) {
-      rig.engine.setParams({ audioDelayMs: 50 * step });
-      await sleep(30);
-    }
-    return expectDelay(rig, 1000);
-  },
-
+export const PLAYBACK_CASES: Record<string, Case> = {
   async 'shows nothing from before its start'(rig) {
-    await start(rig);
+    await rig.start();
     await rig.until(() => rig.seen('shown').length > 5, 'a picture');
     assert(rig.seen('shown').every(({ value }) => value >= MIDDLE_FRAME - 1));
   },
 
   async 'shows each frame that it steps to'(rig) {
-    await start(rig, { paused: true });
+    await rig.start({ paused: true });
     let frame = MIDDLE_FRAME;
-    await showsFrame(rig, frame);
+    await rig.shows(frame);
     for (const direction of [1, 1, -1, -1, -1] as const) {
       rig.engine.stepFrame(direction);
-      await showsFrame(rig, (frame += direction));
+      await rig.shows((frame += direction));
     }
   },
 
   async 'shows the frame of a seek that follows a pause at once'(rig) {
-    await start(rig, { startMs: 0 });
+    await rig.start({ startMs: 0 });
     await rig.playsOn(300);
     rig.engine.pause();
     rig.engine.seek(MIDDLE_MS);
-    await showsFrame(rig, MIDDLE_FRAME);
+    await rig.shows(MIDDLE_FRAME);
   },
 
   async 'starts paused on its first frame, and is heard only once it plays'(rig) {
-    await start(rig, { startMs: 0, paused: true });
+    await rig.start({ startMs: 0, paused: true });
     await rig.until(() => rig.seen('shown').length > 0, 'a frame');
     await sleep(500);
     assert.deepEqual(rig.seen('heard'), []);
@@ -200,25 +123,34 @@ export const CASES: Record<string, Case> = {
   },
 
   async 'ends after a seek to the very end'(rig) {
-    await start(rig);
+    await rig.start();
     rig.engine.seek(DURATION_MS);
     await rig.until(() => rig.last('ended'), 'the end');
   },
 
   async 'starts with the screen off, and shows the picture when it comes on'(rig) {
     rig.player.setSurface(false);
-    await start(rig);
+    await rig.start();
     await rig.until(() => rig.seen('heard').length > 2, 'sound');
     assert(rig.seen('shown').length === 0 && rig.last('tracks')?.media.picture);
     rig.player.setSurface(true);
     return expectDelay(rig, 0);
   },
 
-  async 'plays HLS'(rig) {
-    const server = createServer(sirv(path.dirname(playlist))).listen(0, '127.0.0.1');
-    await once(server, 'listening');
-    const { port } = server.address() as AddressInfo;
-    await plays(`http://127.0.0.1:${port}/film.m3u8`)(rig).finally(() => server.close());
+  async 'is quiet while paused, and still takes a seek, a delay and a track'(rig) {
+    let ticks = 0;
+    rig.player.addListener('onEvent', ({ kind }) => kind === 'tick' && (ticks += 1));
+    await rig.start({ paused: true });
+    rig.engine.setParams({ audioDelayMs: 300, audioTrack: 1 });
+    rig.engine.seek(MIDDLE_MS + 1000);
+    await rig.shows(MIDDLE_FRAME + FRAME_RATE);
+    await sleep(1500);
+    ticks = 0;
+    await sleep(500);
+    assert.equal(ticks, 0);
+    assert.equal(rig.last('tracks')?.media.audioTrack, 1);
+    rig.engine.play();
+    return expectDelay(rig, 300);
   },
 
   ...inEachFormat('plays, seeks and keeps time in', keepsTime),

@@ -1,0 +1,88 @@
+import assert from 'node:assert';
+import { setTimeout as sleep } from 'node:timers/promises';
+
+import type { Case, Rig } from './rig';
+import { FRAME_RATE, recoded } from './timed-clip';
+
+const ALLOWED_ERROR_MS = 20;
+const ALLOWED_HOLD_MS = 150;
+
+const lateSound = recoded('late.mkv', '-c:v copy -af adelay=300 -c:a pcm_s16le');
+
+export async function expectDelay(rig: Rig, wantedMs: number, rate = 1): Promise<string> {
+  const measuredMs = await rig.measureDelayMs(rate);
+  const result = `${wantedMs} ms measured ${Math.round(measuredMs)}`;
+  assert(Math.abs(measuredMs - wantedMs) <= ALLOWED_ERROR_MS, result);
+  return result;
+}
+
+function liveDelays(...delaysMs: number[]): Case {
+  return async (rig) => {
+    await rig.start();
+    const results = [];
+    for (const audioDelayMs of delaysMs) {
+      rig.engine.setParams({ audioDelayMs });
+      results.push(await expectDelay(rig, audioDelayMs));
+    }
+    return results.join(', ');
+  };
+}
+
+function delayAfter(audioDelayMs: number, change: (rig: Rig) => void, rate = 1): Case {
+  return async (rig) => {
+    await rig.start({ audioDelayMs });
+    await rig.playsOn(200);
+    change(rig);
+    return expectDelay(rig, audioDelayMs, rate);
+  };
+}
+
+/** The longest that one frame stays up beyond its time, as the median of five steps. */
+export function holdOfSteps(fromMs: number, stepMs: number, file?: string): Case {
+  return async (rig) => {
+    await rig.start({ audioDelayMs: fromMs }, file);
+    await rig.playsOn(300);
+    const holdsMs = [];
+    for (let step = 1; step <= 5; step += 1) {
+      const first = rig.seen('shown').length - 1;
+      rig.engine.setParams({ audioDelayMs: fromMs + step * stepMs });
+      await rig.playsOn(600);
+      const shown = rig.seen('shown').slice(first);
+      const gapsMs = shown.slice(1).map(({ nowMs }, index) => nowMs - shown[index]!.nowMs);
+      holdsMs.push(Math.round(Math.max(...gapsMs) - 1000 / FRAME_RATE));
+    }
+    const result = `${holdsMs.join(', ')} ms`;
+    assert(holdsMs.sort((a, b) => a - b)[2]! < ALLOWED_HOLD_MS, result);
+    return result;
+  };
+}
+
+export const DELAY_CASES: Record<string, Case> = {
+  'delay, earlier': liveDelays(-50, -500, -2000, -1500, -10_000, 0),
+  'delay, later': liveDelays(0, 50, 500, 2000),
+  'delay, latest': liveDelays(10_000),
+  async 'delay built into a file, as a control'(rig) {
+    rig.load(lateSound);
+    return expectDelay(rig, 300);
+  },
+  'delay from the start': delayAfter(-2000, () => {}),
+  'delay after a seek': delayAfter(500, ({ engine }) => engine.seek(5000)),
+  'delay after a track switch': delayAfter(-500, (rig) => rig.engine.setParams({ audioTrack: 1 })),
+  'delay at 0.5×': delayAfter(500, ({ engine }) => engine.setRate(0.5), 0.5),
+  'delay at 1.25×': delayAfter(0, ({ engine }) => engine.setRate(1.25), 1.25),
+  'delay at 2×': delayAfter(-500, ({ engine }) => engine.setRate(2), 2),
+
+  async 'delay after a burst of twenty steps'(rig) {
+    await rig.start();
+    for (let step = 1; step <= 20; step += 1) {
+      rig.engine.setParams({ audioDelayMs: 50 * step });
+      await sleep(30);
+    }
+    return expectDelay(rig, 1000);
+  },
+
+  'hold of a step later': holdOfSteps(0, 50),
+  'hold of a step earlier': holdOfSteps(0, -50),
+  'hold of a step back from early': holdOfSteps(-500, 50),
+  'hold of a step back from late': holdOfSteps(500, -50),
+};
