@@ -1,5 +1,6 @@
 // Runs the app's Android driver of libVLC against the desktop's libVLC, and measures what comes out.
 // `npx tsx scripts/libvlc/check.ts delay` runs only the cases whose names hold that word.
+import { CORPUS_CASES } from './corpus-cases';
 import { DELAY_CASES } from './delay-cases';
 import { buildBridge } from './desktop-player';
 import { ODD_CASES } from './odd-cases';
@@ -7,7 +8,7 @@ import { PLAYBACK_CASES } from './playback-cases';
 import { Rig } from './rig';
 import { STREAM_CASES } from './stream-cases';
 
-const CASES = { ...DELAY_CASES, ...ODD_CASES, ...STREAM_CASES, ...PLAYBACK_CASES };
+const CASES = { ...DELAY_CASES, ...ODD_CASES, ...STREAM_CASES, ...PLAYBACK_CASES, ...CORPUS_CASES };
 
 // The clips are tiny, so a case mostly waits.
 const AT_ONCE = 12;

@@ -15,7 +15,10 @@ const ALLOWED_LEAD_MS = 150;
 
 function joined(extension: string, codecs: string): string {
   const parts = [0, PART_MS].map((startMs) =>
-    recoded(`part.${extension}`, `-ss ${startMs}ms -t ${PART_MS}ms -map 0:0 -map 0:1 -g 12 ${codecs}`),
+    recoded(
+      `part.${extension}`,
+      `-ss ${startMs}ms -t ${PART_MS}ms -map 0:0 -map 0:1 -g 12 ${codecs}`,
+    ),
   );
   const file = path.resolve(`.cache/joined.${extension}`);
   writeFileSync(file, Buffer.concat(parts.map((part) => readFileSync(part))));
@@ -23,7 +26,10 @@ function joined(extension: string, codecs: string): string {
 }
 
 const lateClock = (extension: string): string =>
-  recoded(`late-clock.${extension}`, `-t ${2 * PART_MS}ms -c:v copy -c:a aac -output_ts_offset 600`);
+  recoded(
+    `late-clock.${extension}`,
+    `-t ${2 * PART_MS}ms -c:v copy -c:a aac -output_ts_offset 600`,
+  );
 
 async function expectPosition(rig: Rig, fromMs: number): Promise<void> {
   const leadMs = await rig.measureLeadMs();
@@ -79,7 +85,13 @@ function keepsSyncAfter(file: string): Case {
 const FIELDS = "color=s=192x32:r=25:d=3,format=yuv420p,geq=lum='16+219*mod(Y,2)':cb=128:cr=128";
 
 function combs(isCombed: boolean, flags: string): Case {
-  const args = ['-f', 'lavfi', '-i', FIELDS, ...`-c:v mpeg2video -q:v 1 ${flags}`.trim().split(' ')];
+  const args = [
+    '-f',
+    'lavfi',
+    '-i',
+    FIELDS,
+    ...`-c:v mpeg2video -q:v 1 ${flags}`.trim().split(' '),
+  ];
   const file = clip('fields.mkv', args);
   return async (rig) => {
     await rig.start({ startMs: 0 }, file);
@@ -90,7 +102,8 @@ function combs(isCombed: boolean, flags: string): Case {
 }
 
 // Ten frames a second for the first fifty, then sixty.
-const VARIABLE_RATE = "-an -frames:v 200 -vf settb=1/600,setpts='if(lt(N,50),N*60,2500+N*10)' -fps_mode passthrough -enc_time_base 1/600";
+const VARIABLE_RATE =
+  "-an -frames:v 200 -vf settb=1/600,setpts='if(lt(N,50),N*60,2500+N*10)' -fps_mode passthrough -enc_time_base 1/600";
 
 export const ODD_CASES: Record<string, Case> = {
   'runs from 0 in a joined .ts': runsFromZero(joined('ts', '-c:v libx264 -c:a mp2')),
@@ -100,11 +113,31 @@ export const ODD_CASES: Record<string, Case> = {
   'runs from 0 with a late clock in .flv': runsFromZero(lateClock('flv')),
   'keeps sync after a gap in the sound': keepsSyncAfter(withGap('mkv', GAP)),
   'keeps sync when the sound starts late': keepsSyncAfter(withGap('mkv', LATE)),
-  'steps frames at a variable rate in .mp4': stepsFrames(recoded('vfr.mp4', VARIABLE_RATE), 4800, 48),
-  'steps frames at a variable rate in .mkv': stepsFrames(recoded('vfr.mkv', VARIABLE_RATE), 4800, 48),
-  'steps frames at 23.976 a second': stepsFrames(recoded('ntsc.mp4', '-an -frames:v 200 -vf settb=1/24000,setpts=N*1001 -r 24000/1001'), 4171, 100),
-  'steps frames in .avi': stepsFrames(recoded('film.avi', '-t 8 -c:v mpeg4 -q:v 2 -c:a mp3'), 4000, 100),
-  'steps frames in .avi with B-frames': stepsFrames(recoded('film.avi', '-t 8 -an -c:v mpeg4 -q:v 2 -bf 2'), 4000, 100),
+  'steps frames at a variable rate in .mp4': stepsFrames(
+    recoded('vfr.mp4', VARIABLE_RATE),
+    4800,
+    48,
+  ),
+  'steps frames at a variable rate in .mkv': stepsFrames(
+    recoded('vfr.mkv', VARIABLE_RATE),
+    4800,
+    48,
+  ),
+  'steps frames at 23.976 a second': stepsFrames(
+    recoded('ntsc.mp4', '-an -frames:v 200 -vf settb=1/24000,setpts=N*1001 -r 24000/1001'),
+    4171,
+    100,
+  ),
+  'steps frames in .avi': stepsFrames(
+    recoded('film.avi', '-t 8 -c:v mpeg4 -q:v 2 -c:a mp3'),
+    4000,
+    100,
+  ),
+  'steps frames in .avi with B-frames': stepsFrames(
+    recoded('film.avi', '-t 8 -an -c:v mpeg4 -q:v 2 -bf 2'),
+    4000,
+    100,
+  ),
   'deinterlaces fields': combs(false, '-flags +ilme+ildct -top 1'),
   'leaves a progressive picture alone, as a control': combs(true, ''),
 };

@@ -81,7 +81,10 @@ export class Rig {
 
   async shows(frame: number): Promise<void> {
     const last = (): number | undefined => this.seen('shown').at(-1)?.value;
-    await this.until(() => last() === frame, () => `frame ${frame}, not ${last()}`);
+    await this.until(
+      () => last() === frame,
+      () => `frame ${frame}, not ${last()}`,
+    );
   }
 
   last<Type extends EngineEvent['type']>(type: Type): (EngineEvent & { type: Type }) | undefined {

@@ -56,7 +56,10 @@ export const STREAM_CASES: Record<string, Case> = {
       await rig.start({ startMs: 0 }, `${origin}/master.m3u8`);
       await rig.playsOn(500);
       const tracks = rig.last('tracks')?.media.subtitleTracks;
-      assert.deepEqual(tracks?.map(({ language }) => language), ['fr']);
+      assert.deepEqual(
+        tracks?.map(({ language }) => language),
+        ['fr'],
+      );
       assert(!isLit(), 'They show unasked');
       rig.engine.setParams({ subtitleTrack: 0 });
       await rig.until(isLit, 'subtitles');

@@ -1,11 +1,11 @@
 import type { Files } from '@/device/files/contract';
-import type { MediaInfo } from '@/formats/containers/media-info';
+import type { Container, MediaInfo } from '@/formats/containers/media-info';
 import { byteRangeOf, partAt } from '@/formats/containers/timeline';
 import { clamp } from '@/util/numbers';
 
 import type { Driver, Load } from '../driver';
 import type { DriverEvent, PlaybackParams, VideoSize } from '../video-engine';
-import { FrameStepper } from './frame-stepper';
+import { FrameStepper } from '../frame-stepper';
 import type { ByteRange, PartDriver, PartLoad } from './part-driver';
 
 interface Part {
@@ -16,6 +16,9 @@ interface Part {
   endMs: number;
 }
 
+// In the others both players count from the first timestamp themselves.
+const KEEP_THEIR_CLOCK: Container[] = ['matroska', 'webm', 'mp4', 'mov'];
+
 const WHOLE_FILE: Part = { byteRange: null, originMs: 0, startMs: 0, endMs: Infinity };
 
 function partOf(info: MediaInfo | null | undefined, positionMs: number): Part {
@@ -24,8 +27,7 @@ function partOf(info: MediaInfo | null | undefined, positionMs: number): Part {
   const part = partAt(timeline, positionMs);
   return {
     byteRange: timeline.length > 1 ? byteRangeOf(timeline, part, sizeBytes) : null,
-    // In other containers both players count from the first timestamp themselves.
-    originMs: container === 'matroska' || container === 'webm' ? part.clockStartMs : 0,
+    originMs: KEEP_THEIR_CLOCK.includes(container) ? part.clockStartMs : 0,
     startMs: part.startMs,
     endMs: timeline[timeline.indexOf(part) + 1]?.startMs ?? Infinity,
   };

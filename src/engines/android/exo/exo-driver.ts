@@ -56,7 +56,7 @@ export class ExoDriver implements PartDriver {
       player.addListener('onError', (event) => {
         if (isOurs(event)) this.fail(engineError(event.error, isStream(uri)));
       }),
-      { remove: startUpFailures.subscribe(() => this.fail({ code: 'unavailable' })) },
+      { remove: startUpFailures.subscribe(() => this.fail({ code: 'transient' })) },
     ];
     player.load({
       sourceId,

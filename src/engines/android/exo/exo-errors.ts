@@ -10,6 +10,7 @@ const IO_UNSPECIFIED = 2000;
 const IO_FILE_NOT_FOUND = 2005;
 const IO_NO_PERMISSION = 2006;
 const IO_READ_POSITION_OUT_OF_RANGE = 2008;
+const DECODING_FAILED = 4003;
 const DECODING_RESOURCES_RECLAIMED = 4006;
 const AUDIO_TRACK_WRITE_FAILED = 5002;
 const AUDIO_TRACK_OFFLOAD_WRITE_FAILED = 5003;
@@ -32,10 +33,10 @@ export function engineError(error: ExoError, isStream: boolean): EngineError | n
     case 3:
       return { code: 'container' };
     case 4:
-      return decoderError(mimeType);
+      return decoderError(mimeType, code !== DECODING_FAILED);
     // The audio output refused the decoder's format. libVLC mixes down to one that it takes.
     case 5:
-      return { code: 'audio-decoder', codec: codecOf(mimeType) };
+      return { code: 'audio-decoder', codec: codecOf(mimeType), isUnsupported: true };
     case 6:
       return { code: 'drm' };
     default:
@@ -43,10 +44,10 @@ export function engineError(error: ExoError, isStream: boolean): EngineError | n
   }
 }
 
-export function decoderError(mimeType: string | null): EngineError {
+export function decoderError(mimeType: string | null, isUnsupported: boolean): EngineError {
   const kind = mimeType?.split('/')[0];
   const code = kind === 'video' || kind === 'audio' ? (`${kind}-decoder` as const) : 'decoder';
-  return { code, codec: codecOf(mimeType) };
+  return { code, codec: codecOf(mimeType), isUnsupported };
 }
 
 function fileError(code: number): EngineError {

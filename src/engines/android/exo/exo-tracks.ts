@@ -26,7 +26,7 @@ export function chosenTrackError(media: ExoMedia, load: PartLoad): EngineError |
   if (audioTrack === null || load.info === undefined) return null;
   if (trackIndex(media, load, 'audio') !== NO_TRACK) return null;
   const codec = audioCodecOf(load.info, audioTrack) ?? codecOf(media.audio[audioTrack]?.mimeType);
-  return { code: 'audio-decoder', codec };
+  return { code: 'audio-decoder', codec, isUnsupported: true };
 }
 
 /** What is wrong with a source that ExoPlayer has prepared without a complaint. */
@@ -41,5 +41,5 @@ export function startUpError(media: ExoMedia, { info, originMs }: PartLoad): Eng
   // probe's reading, but a stream has none.
   const needed = video.length === 0 || info === null ? [video, audio] : [video];
   const dropped = needed.find((tracks) => tracks.length > 0 && !tracks.some(isSelected))?.[0];
-  return dropped ? decoderError(dropped.mimeType) : null;
+  return dropped ? decoderError(dropped.mimeType, true) : null;
 }

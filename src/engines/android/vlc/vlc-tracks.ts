@@ -101,6 +101,7 @@ export class VlcTracks {
       load.emit({
         type: 'error',
         code: 'audio-decoder',
+        isUnsupported: true,
         codec: audioCodecOf(load.info, audioTrack),
       });
     }

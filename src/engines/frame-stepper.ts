@@ -2,7 +2,7 @@ import type { Files, OpenFile } from '@/device/files/contract';
 import { openFrameTimes, type FrameTimes } from '@/formats/containers/frame-times';
 import { isStream } from '@/util/uris';
 
-import { frameStartMs } from '../frame-step';
+import { frameStartMs } from './frame-step';
 
 /** Finds the next frame in the file's own index, since a phone's recordings have no steady rate. */
 export class FrameStepper {

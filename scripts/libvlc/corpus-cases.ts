@@ -1,0 +1,179 @@
+// Plays the public sample files through the app's own player, with FFmpeg as the reference.
+import assert from 'node:assert';
+import { execFile } from 'node:child_process';
+import { readdirSync, readFileSync } from 'node:fs';
+import path from 'node:path';
+import { promisify } from 'node:util';
+
+import { clip } from '@test/clips';
+import { corpusDir, hasCorpus } from '@test/corpus';
+
+import { createFakeEngine } from '@/engines/fake-engine';
+import { createPlayer, type Player } from '@/player/core/create-player';
+import { probeSource } from '@/player/core/probe-source';
+import { IDLE_STATE, type Notice } from '@/player/player-state';
+import { fileUri } from '@/util/uris';
+
+import { GRID } from './desktop-player';
+import { files, type Case, type Rig } from './rig';
+
+const ALLOWED_LENGTH_ERROR_MS = 300;
+// The position is an estimate, and a stream with no index shows its next keyframe.
+const ALLOWED_SEEK_ERROR_MS = 500;
+const SEEKS_FROM_MS = 3000;
+const REFERENCE_RATE = 50;
+
+/** Where FFmpeg is wrong, or has no answer. */
+const LENGTHS_MS: Record<string, number | null> = {
+  'joined.ts': 24_000,
+  'joined.mpg': 24_000,
+  'late-clock.mkv': 24_000,
+};
+
+const ERRORS: Record<string, object> = {
+  'corrupt.mkv': { reason: 'corrupt-file' },
+  'zero-body.wmv': { reason: 'corrupt-file' },
+  'encrypted.webm': { reason: 'drm-protected' },
+  'vvc.mp4': { reason: 'unsupported-codec', codec: 'VVC' },
+};
+
+interface Opened {
+  player: Player;
+  state: Player['state']['getState'];
+  notices: Notice[];
+}
+
+async function open(rig: Rig, file: string): Promise<Opened> {
+  const player = createPlayer({
+    engines: { native: createFakeEngine(), compatibility: rig.engine },
+    compatMode: () => 'always',
+    probe: (uri) => probeSource(files, uri),
+    isConnected: async () => true,
+    askServer: async () => null,
+    rememberPath() {},
+  });
+  const notices: Notice[] = [];
+  player.onNotice((notice) => notices.push(notice));
+  const item = { uri: fileUri(file), title: 'Film' };
+  const { rate, isRateChosen, chosenAudioTrack, fileDelayMs, subOffsetMs } = IDLE_STATE;
+  const choices = { rate, isRateChosen, chosenAudioTrack, fileDelayMs, subOffsetMs };
+  player.open(() => ({ item, choices, resume: null, remembered: null }));
+  const state = player.state.getState;
+  await rig.until(() => state().hasStarted || state().error, 'a start or an error');
+  return { player, state, notices };
+}
+
+async function ffprobe(file: string): Promise<{ kinds: string[]; lengthMs: number }> {
+  const entries = ['-show_entries', 'format=duration:stream=codec_type,codec_name', '-of', 'json'];
+  const { stdout } = await promisify(execFile)('ffprobe', ['-v', 'quiet', ...entries, file]);
+  const { format, streams } = JSON.parse(stdout);
+  const known = streams.filter((stream: Record<string, string>) => stream.codec_name);
+  return {
+    kinds: known.map((stream: Record<string, string>) => stream.codec_type),
+    lengthMs: format.duration * 1000,
+  };
+}
+
+/** Of FFmpeg's frames, one near the position must be as like the picture as any. */
+function expectPictureAt(file: string, cells: number[], positionMs: number): void {
+  const filter = `setpts=PTS-STARTPTS,fps=${REFERENCE_RATE},format=rgb24,scale=${GRID.columns}:${GRID.rows}:flags=area`;
+  const bytes = readFileSync(
+    clip('reference.rgb', ['-i', file, '-vf', filter, '-pix_fmt', 'rgb24']),
+  );
+  const frames = Array.from({ length: bytes.length / cells.length / 3 }, (_, frame) => ({
+    atMs: (frame * 1000) / REFERENCE_RATE,
+    distance: Math.hypot(
+      ...cells.map((green, at) => green - bytes[(frame * cells.length + at) * 3 + 1]!),
+    ),
+  })).sort((a, b) => a.distance - b.distance);
+  const near = frames.find(({ atMs }) => Math.abs(atMs - positionMs) <= ALLOWED_SEEK_ERROR_MS);
+  assert(
+    near && near.distance <= frames[0]!.distance + 3,
+    `At ${positionMs} ms it shows the picture of ${frames[0]!.atMs} ms`,
+  );
+}
+
+function plays(file: string): Case {
+  return async (rig) => {
+    const { kinds, lengthMs: statedMs } = await ffprobe(file);
+    const name = path.basename(file);
+    const lengthMs = name in LENGTHS_MS ? LENGTHS_MS[name] : statedMs;
+    const { player, state } = await open(rig, file);
+    const { pictures } = rig.player;
+    assert.equal(state().error, null, JSON.stringify(state().error));
+    if (kinds.includes('video')) await rig.until(() => pictures.length > 0, 'a picture');
+    if (lengthMs) {
+      const errorMs = Math.abs((state().durationMs ?? NaN) - lengthMs);
+      assert(
+        errorMs <= ALLOWED_LENGTH_ERROR_MS,
+        `It lasts ${state().durationMs} ms, not ${lengthMs}`,
+      );
+    }
+
+    if (lengthMs && lengthMs >= SEEKS_FROM_MS) {
+      const targetMs = Math.round(lengthMs * 0.65);
+      player.seek(targetMs);
+      rig.player.sightings.length = 0;
+      await rig.playsOn(300);
+      pictures.length = 0;
+      if (kinds.includes('video')) await rig.until(() => pictures.length > 0, 'the next picture');
+      const positionMs = player.positionMs();
+      player.pause();
+      assert(positionMs >= targetMs && positionMs < targetMs + 3000, `It is at ${positionMs} ms`);
+      if (pictures[0]) expectPictureAt(file, pictures[0].cells, positionMs);
+    } else {
+      await rig.until(() => state().phase !== 'ready', 'the end');
+      assert.equal(state().phase, 'ended');
+    }
+    if (kinds.includes('audio')) assert(rig.seen('peak').length > 0, 'It is silent');
+    assert.equal(state().decoderPath, 'hardware');
+  };
+}
+
+function fails(file: string, expected: object): Case {
+  return async (rig) => {
+    const { error } = (await open(rig, file)).state();
+    assert.deepEqual(error, { ...error, ...expected });
+  };
+}
+
+function isCutShort(file: string, lastMs: number): Case {
+  return async (rig) => {
+    const { player, state } = await open(rig, file);
+    await rig.until(() => rig.player.pictures.length > 0, 'a picture');
+    player.seek(state().durationMs ?? NaN);
+    await rig.until(() => state().phase === 'cut-short', 'the end of its data');
+    assert(Math.abs(player.positionMs() - lastMs) < 1000, `It stops at ${player.positionMs()} ms`);
+  };
+}
+
+function refusesSecondTrack(file: string): Case {
+  return async (rig) => {
+    const { player, state, notices } = await open(rig, file);
+    player.selectAudioTrack(1);
+    await rig.until(() => notices.length > 0, 'a notice');
+    assert.deepEqual(notices, [{ type: 'audio-track-refused', codec: 'ac4' }]);
+    rig.player.sightings.length = 0;
+    await rig.until(() => rig.seen('peak').some(({ value }) => value > 1000), 'sound');
+    assert.equal(state().audioTrack, 0);
+  };
+}
+
+function caseFor(file: string): Case {
+  const name = path.basename(file);
+  if (name === 'zero-tail.mp4') return isCutShort(file, 9500);
+  if (name === 'truncated_download.mkv') return isCutShort(file, 0);
+  if (name === 'second-track-undecodable.mkv') return refusesSecondTrack(file);
+  return ERRORS[name] ? fails(file, ERRORS[name]) : plays(file);
+}
+
+const videosIn = (folder: string): string[] =>
+  readdirSync(path.join(corpusDir, folder))
+    .filter((name) => !/\.(md|srt|ass|smi|sub)$/.test(name))
+    .map((name) => `${folder}/${name}`);
+
+export const CORPUS_CASES: Record<string, Case> = Object.fromEntries(
+  (hasCorpus ? ['media', 'odd'] : [])
+    .flatMap(videosIn)
+    .map((name) => [`corpus: ${name}`, caseFor(path.join(corpusDir, name))]),
+);
