@@ -1,7 +1,5 @@
-import { isStream } from '@/util/uris';
-
+import { CompatibilityDriver } from './browser/compatibility-driver';
 import { ElementDriver } from './browser/element/element-driver';
-import { SoftwareDriver } from './browser/software/software-driver';
 import { stageOf } from './browser/stages';
 import { createEngine } from './create-engine';
 import type { EngineCapabilities, Engines } from './video-engine';
@@ -15,16 +13,10 @@ const capabilities: EngineCapabilities = {
 export const engines: Engines = {
   native: createEngine({
     capabilities,
-    loadDriver: (load) => new ElementDriver(stageOf('native').video, load),
+    loadDriver: (load) => new ElementDriver(stageOf('native').video, load, load.request),
   }),
   compatibility: createEngine({
     capabilities,
-    loadDriver(load) {
-      const { video, canvas } = stageOf('compatibility');
-      // WebAssembly has no sockets, so the browser fetches and decodes a stream in every mode.
-      return isStream(load.request.uri)
-        ? new ElementDriver(video, load)
-        : new SoftwareDriver(canvas, load);
-    },
+    loadDriver: (load) => new CompatibilityDriver(stageOf('compatibility'), load),
   }),
 };

@@ -67,6 +67,8 @@ export interface EngineMedia {
   restrictions?: Restrictions;
   /** Where the driver can tell. */
   isHardwareDecoding?: boolean;
+  /** It would show interlaced video combed. */
+  lacksDeinterlacer?: boolean;
 }
 
 /** What the engine itself can tell. The player turns it into the reason that the viewer sees. */

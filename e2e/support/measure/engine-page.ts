@@ -1,20 +1,29 @@
 // The script of a page that holds the two engines and nothing else of the app.
 import { PLAIN_LOAD } from '@test/plain-load';
 
-import { mountFile } from '@/device/files/browser-files';
+import { blobOf, blobSource, mountFile } from '@/device/files/browser-files';
+import { HttpFile } from '@/device/files/http-file';
 import { volume } from '@/device/volume';
 import { engineContract } from '@/engines/__tests__/engine-contract';
 import { stageOf } from '@/engines/browser/stages';
 import { engines } from '@/engines/engines.web';
 import type { EngineEvent, EngineKind, LoadRequest } from '@/engines/video-engine';
+import { probeMedia } from '@/formats/containers/probe';
+import { isStream } from '@/util/uris';
 
 const POLL_MS = 5;
-const PATIENCE_MS = 20_000;
+const TIMEOUT_MS = 20_000;
 
 const picker = Object.assign(document.createElement('input'), { type: 'file' });
 document.body.append(picker);
 
 const pass = (ms: number) => new Promise<void>((resolve) => setTimeout(resolve, ms));
+
+async function probe(uri: string) {
+  const source = isStream(uri) ? await HttpFile.open(uri) : blobSource(await blobOf(uri));
+  const result = await probeMedia(source);
+  return result.status === 'read' ? result.info : null;
+}
 
 const rig = {
   engineContract,
@@ -38,13 +47,9 @@ const rig = {
 
   load(request: Partial<LoadRequest> = {}) {
     rig.events = [];
-    rig.engine.load({
-      loadId: 1,
-      info: Promise.resolve(null),
-      ...PLAIN_LOAD,
-      ...request,
-      uri: request.uri ?? rig.pickedUri(),
-    });
+    const uri = request.uri ?? rig.pickedUri();
+    const info = probe(uri).catch(() => null);
+    rig.engine.load({ loadId: 1, info, ...PLAIN_LOAD, ...request, uri });
   },
 
   last<Type extends EngineEvent['type']>(type: Type) {
@@ -55,7 +60,7 @@ const rig = {
 
   /** Waits for an event of this type, or an error, and gives it. */
   async until(type: EngineEvent['type']) {
-    for (let waited = 0; waited < PATIENCE_MS; waited += POLL_MS) {
+    for (let waited = 0; waited < TIMEOUT_MS; waited += POLL_MS) {
       const event = rig.last('error') ?? rig.last(type);
       if (event) return event;
       await pass(POLL_MS);

@@ -37,11 +37,11 @@ export class Reporter {
     this.seeks += 1;
   }
 
-  tick(): void {
+  tick(received: number): void {
     const isWaiting = !this.hasStarted || this.waitingSince !== null;
     if (!isWaiting || performance.now() - this.tickAt < TICK_INTERVAL_MS) return;
     this.tickAt = performance.now();
-    this.report({ type: 'tick' });
+    this.report({ type: 'tick', received });
   }
 
   waiting(isWaiting: boolean): void {
@@ -57,13 +57,11 @@ export class Reporter {
   }
 
   failed(code: EngineErrorCode, codec?: string | null): void {
-    this.report(
-      codec && code === 'decoder' ? { type: 'error', code, codec } : { type: 'error', code },
-    );
+    this.report({ type: 'error', code, ...(codec && code.endsWith('decoder') && { codec }) });
   }
 
   /** Listeners answer with commands, which must not land in the middle of a driver's step. */
-  private report(event: DriverEvent): void {
+  report(event: DriverEvent): void {
     const { seeks } = this;
     queueMicrotask(() => {
       const isPosition = event.type === 'progress' || event.type === 'ended';

@@ -1,22 +1,15 @@
-import type { Unsubscribe } from '@/util/signal';
-
-import { startWorker } from './generated-files';
+import { WorkerClient } from './worker-client';
 
 const TICK_MS = 25;
 
-const listeners = new Set<() => void>();
-let worker: Worker | undefined;
+/** A hidden tab's own timers slow to one a second, and a worker's do not. */
+const timer = new WorkerClient<(ms: number) => void>('ticker');
 
-/** A steady beat. It comes from a worker, because a hidden tab's own timers slow to one a second. */
-export function onTick(listener: () => void): Unsubscribe {
-  if (!worker) {
-    worker = startWorker('ticker');
-    worker.onmessage = () => listeners.forEach((each) => each());
-  }
-  if (listeners.size === 0) worker.postMessage(TICK_MS);
-  listeners.add(listener);
-  return () => {
-    listeners.delete(listener);
-    if (listeners.size === 0) worker?.postMessage(null);
+export function onTick(listener: () => void, signal: AbortSignal): void {
+  const tick = (): void => {
+    if (signal.aborted) return;
+    onTick(listener, signal);
+    listener();
   };
+  timer.call((sleep) => sleep(TICK_MS)).then(tick, () => setTimeout(tick, TICK_MS));
 }

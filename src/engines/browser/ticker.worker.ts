@@ -1,8 +1,3 @@
-let timer: ReturnType<typeof setInterval> | undefined;
+import { expose } from 'comlink';
 
-self.onmessage = ({ data: intervalMs }: MessageEvent<number | null>): void => {
-  clearInterval(timer);
-  if (intervalMs !== null) timer = setInterval(() => self.postMessage(null), intervalMs);
-};
-
-export {};
+expose((ms: number) => new Promise((resolve) => setTimeout(resolve, ms)));

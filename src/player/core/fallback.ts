@@ -21,7 +21,7 @@ const NO_PATH_CAN_HELP: Codes = [
   'unsupported-browser',
 ];
 /** The video can be watched all the same, if no engine does better. */
-const NON_FATAL: Codes = ['no-audio', 'wrong-language', 'unseekable', 'audio-delay'];
+const NON_FATAL: Codes = ['no-audio', 'wrong-language', 'unseekable', 'interlaced', 'audio-delay'];
 const TRANSIENT: Codes = ['transient', 'timeout'];
 const OF_THE_AUDIO: Codes = ['no-audio', 'audio-decoder'];
 

@@ -9,6 +9,7 @@ type SilentErrorCode =
   | 'no-audio'
   | 'wrong-language'
   | 'unseekable'
+  | 'interlaced'
   | 'audio-delay'
   | 'image';
 
@@ -45,5 +46,6 @@ export function findMismatch(
   const heard = audioTrackInUse(info, media.audioTrack);
   if (wantedAudio === null && audio && heard && isPoorSubstitute(heard, audio))
     return { code: 'wrong-language', codec: audio.codec };
+  if (video?.isInterlaced && media.lacksDeinterlacer) return { code: 'interlaced' };
   return media.seekable ? null : { code: 'unseekable' };
 }

@@ -1,6 +1,6 @@
 import { type MediaClock, positionAt } from '../media-clock';
 import { FRAME_TIME_SLACK_MS } from '../../frame-step';
-import { SteadyReading } from '../sound/steady-reading';
+import { MedianFilter } from '../audio/median-filter';
 
 /** How far past its last reading an element may really have got when it says that it has ended. */
 const END_SLACK_MS = 500;
@@ -9,15 +9,17 @@ const END_SLACK_MS = 500;
 export class ElementClock {
   /** Whether its time has begun to move, which is a moment after it says that it plays. */
   isMoving = false;
+  /** The element keeps the file's own times. This is the one at position 0. */
+  originMs = 0;
   private last: MediaClock = { positionMs: 0, at: 0, rate: 0 };
   private endMs: number | null = null;
   /** Where the picture would have been at the page's moment 0, which is constant while it runs. */
-  private readonly origin = new SteadyReading();
+  private readonly offset = new MedianFilter();
 
   constructor(private readonly video: HTMLVideoElement) {}
 
   get pictureMs(): number {
-    return this.endMs ?? this.video.currentTime * 1000;
+    return this.endMs ?? this.video.currentTime * 1000 - this.originMs;
   }
 
   /** The last reading. After the picture's end it runs on, so that delayed sound can play out. */
@@ -25,7 +27,8 @@ export class ElementClock {
     return this.last.positionMs;
   }
 
-  jumpTo(positionMs: number): void {
+  seek(positionMs: number): void {
+    this.video.currentTime = (this.originMs + positionMs + FRAME_TIME_SLACK_MS) / 1000;
     this.last = { positionMs, at: performance.now(), rate: 0 };
     this.endMs = null;
     this.isMoving = false;
@@ -48,8 +51,8 @@ export class ElementClock {
     this.isMoving =
       canMove && (this.isMoving || positionMs > last.positionMs + FRAME_TIME_SLACK_MS * 2);
     this.last = { positionMs, at, rate };
-    if (!this.isMoving || rate !== last.rate) this.origin.forget();
+    if (!this.isMoving || rate !== last.rate) this.offset.reset();
     if (!this.isMoving) return null;
-    return { positionMs: this.origin.add(positionMs - at * rate) + at * rate, at, rate };
+    return { positionMs: this.offset.add(positionMs - at * rate) + at * rate, at, rate };
   }
 }

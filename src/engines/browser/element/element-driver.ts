@@ -1,83 +1,92 @@
 import { blobOf, blobSource } from '@/device/files/browser-files';
 import { type MediaInfo, tracksOf } from '@/formats/containers/media-info';
+import { timelineFrom } from '@/formats/containers/timeline';
 import { isStream } from '@/util/uris';
 
-import type { PlaybackParams } from '../../video-engine';
-import { fileFault } from '../file-fault';
 import type { Driver, Load } from '../../driver';
-import { FRAME_TIME_SLACK_MS, frameStartMs } from '../../frame-step';
+import { soundStandby } from '../../sound-standby';
+import type { EngineMedia, PlaybackParams, Restriction } from '../../video-engine';
+import { DecodedAudio } from '../audio/decoded-audio';
+import type { SyncedAudio } from '../audio/synced-audio';
+import { errorCodeOf } from '../driver-error';
+import { canRunFfmpeg } from '../ffmpeg/compiled-core';
+import { openInput, streamAccess } from '../media-input';
 import { Reporter } from '../reporter';
-import { DecodedSound } from '../sound/decoded-sound';
-import type { Follower } from '../sound/follower';
-import { showPicture } from '../stages';
 import { saveScreenshot } from '../screenshot';
+import { showPicture } from '../stages';
 import { onTick } from '../ticker';
 import { onUserGesture } from '../user-gesture';
+import { ElementAudio } from './element-audio';
 import { ElementClock } from './element-clock';
-import { elementFault, elementMedia, isLive, ownAudioTrack } from './element-media';
-import { ElementSound } from './element-sound';
-import { SecondShowing } from './second-showing';
-import { StreamSound } from './stream-sound';
+import { elementError, elementMedia, isLive, ownAudioTrack, subtitleTracks } from './element-media';
+import { FrameStepper } from './frame-stepper';
+import { PausedRepaint } from './paused-repaint';
+import { StreamAudio } from './stream-audio';
 
 const STATE_EVENTS = ['loadeddata', 'canplay', 'seeked', 'playing', 'waiting', 'ended', 'resize'];
+/** FFmpeg then reads a file's sound ahead, to find gaps and to answer the first delay step at once. */
+const STANDBY_AFTER_MS = 400;
+/** An element that is further than this from where it was sent cannot get there. */
+const MAX_MISS_MS = 500;
+
+export interface ElementOptions {
+  startMs: number;
+  /** Lets FFmpeg play the sound of a file in which the element finds none. */
+  decodesAnyAudio?: boolean;
+}
 
 /** A load on a `<video>` element. */
 export class ElementDriver implements Driver {
   private readonly life = new AbortController();
-  private readonly stopTicking = onTick(() => {
-    this.advance();
-    this.reporter.tick();
-  });
-  private readonly sound: ElementSound;
-  private readonly clock: ElementClock;
-  private readonly secondShowing: SecondShowing;
-  private readonly uri: string;
   private readonly reporter: Reporter;
-  private params: PlaybackParams;
-  /** Undefined until the probe has answered. */
-  private info: MediaInfo | null | undefined;
+  private readonly audio: ElementAudio;
+  private readonly clock: ElementClock;
+  private readonly repaint: PausedRepaint;
+  private readonly stepper = new FrameStepper(
+    () => openInput(this.uri, this.life.signal),
+    (frameMs) => frameMs + this.clock.originMs < this.video.duration * 1000 && this.seek(frameMs),
+  );
+  private readonly uri: string;
   private file: { blob: Blob; address: string } | null = null;
+  /** Whether a stream's server lets the page read it. Undefined until that is known. */
+  private isReadable: boolean | undefined;
   /** Where the load or a seek is heading, until it has landed. */
   private targetMs: number | null;
+  private standbyAt = Infinity;
+  private hasMissedSeek = false;
   private hasEnded = false;
+  private dataArrivals = 0;
 
   constructor(
     private readonly video: HTMLVideoElement,
-    load: Load,
+    private readonly load: Load,
+    private readonly options: ElementOptions,
   ) {
-    const { request } = load;
-    const reporter = (this.reporter = new Reporter(load));
-    this.uri = request.uri;
-    this.params = request;
-    this.targetMs = request.startMs;
+    this.uri = load.request.uri;
+    this.targetMs = options.startMs;
+    this.reporter = new Reporter(load);
     this.clock = new ElementClock(video);
-    this.secondShowing = new SecondShowing(video);
-    this.sound = new ElementSound(video, (track) => this.openFollower(track));
+    this.repaint = new PausedRepaint(video);
+    this.audio = new ElementAudio(video, (track) => this.openAudio(track));
+    this.open().catch((error) => this.reporter.failed(errorCodeOf(error, 'unknown')));
     this.listen();
-    void request.info.then((info) => (this.info = info));
-    this.open().catch((error) => reporter.failed(fileFault(error)));
   }
 
   apply(params: PlaybackParams): void {
     const isPausing = params.paused && !this.video.paused;
-    this.params = params;
     this.advance();
     if (isPausing && this.targetMs === null) this.reporter.position(this.clock.pictureMs);
   }
 
   seek(positionMs: number): void {
+    this.stepper.cancel();
     this.reporter.dropPositions();
-    this.targetMs = positionMs;
-    this.clock.jumpTo(positionMs);
-    this.hasEnded = false;
-    this.video.currentTime = (positionMs + FRAME_TIME_SLACK_MS) / 1000;
+    this.moveTo(positionMs);
     this.advance();
   }
 
   stepFrame(direction: 1 | -1): void {
-    const frameRate = tracksOf(this.info ?? null, 'video')[0]?.frameRate;
-    const frameMs = frameStartMs(this.targetMs ?? this.clock.pictureMs, frameRate, direction);
-    if (frameMs < this.video.duration * 1000) this.seek(frameMs);
+    this.stepper.step(this.targetMs ?? this.clock.pictureMs, direction, this.info);
   }
 
   screenshot(): Promise<string> {
@@ -86,29 +95,44 @@ export class ElementDriver implements Driver {
 
   stop(): void {
     this.life.abort();
-    this.stopTicking();
-    this.sound.close();
+    this.stepper.cancel();
+    this.audio.close();
     showPicture(this.video, false);
     this.video.removeAttribute('src');
     this.video.load();
     if (this.file) URL.revokeObjectURL(this.file.address);
   }
 
-  /** Chromium fails a live stream that is played at any other speed than its own. */
-  private get rate(): number {
-    return isLive(this.video) ? 1 : this.params.rate;
+  private get info(): MediaInfo | null {
+    return this.load.info ?? null;
+  }
+
+  /** FFmpeg plays the synced audio of whatever the page can read as a file. */
+  private get usesFfmpeg(): boolean {
+    return !isStream(this.uri) || (this.info !== null && canRunFfmpeg());
+  }
+
+  private get syncRestriction(): Restriction | undefined {
+    if (isLive(this.video)) return 'live';
+    if (this.usesFfmpeg && !canRunFfmpeg()) return 'browser';
+    return undefined;
   }
 
   private listen(): void {
     const { video, reporter } = this;
     const { signal } = this.life;
-    const on = (type: string, listener: () => void): void =>
+    const on = (type: string, listener: () => unknown): void =>
       video.addEventListener(type, listener, { signal });
     for (const type of STATE_EVENTS) on(type, () => this.advance());
     for (const type of ['seeking', 'waiting']) on(type, () => this.checkFile());
+    on('progress', () => (this.dataArrivals += 1));
     on('encrypted', () => reporter.failed('drm'));
-    on('error', () => reporter.failed(elementFault(video.error, isStream(this.uri))));
+    on('error', async () => reporter.failed(await elementError(video)));
     onUserGesture(() => (video.muted = false), signal);
+    onTick(() => {
+      this.advance();
+      reporter.tick(this.dataArrivals);
+    }, signal);
   }
 
   private async open(): Promise<void> {
@@ -121,8 +145,15 @@ export class ElementDriver implements Driver {
     video.src = this.file?.address ?? uri;
     // An empty element keeps this as its start, even from a load that was dropped. Waiting for
     // `loadedmetadata` would not do: on a busy page the opening frame is ready before that is heard.
-    if (this.targetMs) this.seek(this.targetMs);
+    if (this.targetMs) this.moveTo(this.targetMs);
     else video.currentTime = 0;
+    if (!blob) this.isReadable = (await streamAccess(uri)) !== 'forbidden';
+  }
+
+  private moveTo(positionMs: number): void {
+    this.targetMs = positionMs;
+    this.hasEnded = false;
+    this.clock.seek(positionMs);
   }
 
   /** The element goes on trying for many seconds to read a file that has gone. */
@@ -130,58 +161,116 @@ export class ElementDriver implements Driver {
     if (!this.file) return;
     blobSource(this.file.blob)
       .read(0, 1)
-      .catch((error) => this.reporter.failed(fileFault(error)));
+      .catch((error) => this.reporter.failed(errorCodeOf(error, 'unknown')));
   }
 
-  private openFollower(track: number): Follower {
-    return this.file
-      ? new DecodedSound(this.file.blob, track, () => this.advance())
-      : new StreamSound(this.uri);
-  }
-
-  private trackToPlay(ownTrack: number | null): number | null {
-    // A stream offers only the track that the element picked.
-    if (!this.file) return ownTrack;
-    const flagged = tracksOf(this.info ?? null, 'audio').findIndex((track) => track.isDefault);
-    return this.params.audioTrack ?? (ownTrack !== null && flagged >= 0 ? flagged : ownTrack);
+  private openAudio(track: number): SyncedAudio {
+    if (!this.usesFfmpeg) return new StreamAudio(this.uri, this.isReadable !== false);
+    const input = this.file?.blob ?? openInput(this.uri, this.life.signal);
+    const timeline = this.info?.timeline ?? timelineFrom(0);
+    return new DecodedAudio(input, timeline, track, () => this.advance());
   }
 
   private advance(): void {
-    const { video, reporter, sound, params } = this;
+    const { video, reporter, audio, clock, info } = this;
+    const { params } = this.load;
+    const originMs = info?.timeline[0].clockStartMs ?? 0;
+    if (clock.originMs !== originMs) {
+      clock.originMs = originMs;
+      this.moveTo(this.targetMs ?? this.options.startMs);
+    }
     const hasFrame = !video.seeking && video.readyState >= video.HAVE_CURRENT_DATA;
     if (video.error || !(hasFrame || reporter.hasStarted)) return;
 
-    const clock = this.clock.read(params.paused ? 0 : this.rate);
-    const positionMs = this.targetMs ?? this.clock.positionMs;
-    const ownTrack = ownAudioTrack(video, this.info ?? null);
-    sound.prepare({ ...params, audioTrack: this.trackToPlay(ownTrack) }, ownTrack, positionMs);
-    if (sound.fault) return reporter.failed(sound.fault);
+    const isPastTarget = hasFrame && clock.pictureMs > (this.targetMs ?? Infinity) + MAX_MISS_MS;
+    // Only the probe can tell a late clock from a start that the element cannot reach.
+    if (this.load.info === undefined && isPastTarget && !isLive(video)) return;
+    this.hasMissedSeek ||= isPastTarget && info !== null;
 
-    if (hasFrame) {
-      if (!reporter.hasStarted) showPicture(video, true);
-      reporter.media(elementMedia(video, sound.track));
+    // Chromium fails a live stream that is played at any other speed than its own.
+    const rate = isLive(video) ? 1 : params.rate;
+    const reading = clock.read(params.paused ? 0 : rate);
+    const positionMs = this.targetMs ?? clock.positionMs;
+    const ownTrack = ownAudioTrack(video, info);
+    this.prepareAudio(ownTrack, positionMs);
+    if (audio.error) {
+      return reporter.failed(audio.error, tracksOf(info, 'audio')[audio.track ?? 0]?.codec);
+    }
+
+    const isOpening = audio.isOpening(ownTrack);
+    if (hasFrame && !reporter.hasStarted) showPicture(video, true);
+    if (hasFrame && !isOpening) reporter.media(this.media());
+    if (hasFrame && reporter.hasStarted) {
       if (this.targetMs !== null) reporter.position(this.targetMs);
-      else if (clock) reporter.playingAt(this.clock.pictureMs);
-      this.secondShowing.update(this.targetMs !== null);
+      else if (reading) reporter.playingAt(clock.pictureMs);
+      this.repaint.update(this.targetMs !== null);
       this.targetMs = null;
     }
+    subtitleTracks(video).forEach((track, index) => {
+      track.mode = index === params.subtitleTrack ? 'showing' : 'disabled';
+    });
     // Once moving, the picture never waits for its sound.
-    const isHeld = params.paused || !(this.clock.isMoving || sound.isReady);
-    this.drive(isHeld);
-    sound.follow(isHeld ? null : clock, params);
+    const isHeld = params.paused || !(clock.isMoving || audio.isReady);
+    this.drive(isHeld, rate);
+    audio.play(isHeld ? null : reading, params);
     const isStarved = !params.paused && (isHeld || video.readyState < video.HAVE_FUTURE_DATA);
     reporter.waiting(!video.ended && (video.seeking || isStarved));
 
-    const isOver = video.ended && hasFrame && !sound.goesOnAt(positionMs - params.audioDelayMs);
+    const isOver = video.ended && hasFrame && !audio.goesOnAt(positionMs - params.audioDelayMs);
     if (isOver && !this.hasEnded && !params.paused) {
       this.hasEnded = true;
-      reporter.endedAt(this.clock.pictureMs);
+      reporter.endedAt(clock.pictureMs);
     }
   }
 
-  private drive(isHeld: boolean): void {
+  private prepareAudio(ownTrack: number | null, positionMs: number): void {
+    const { usesFfmpeg } = this;
+    const now = performance.now();
+    if (this.file && this.clock.isMoving) {
+      this.standbyAt = Math.min(this.standbyAt, now + STANDBY_AFTER_MS);
+    }
+    const tracks = tracksOf(this.info, 'audio');
+    const flagged = tracks.findIndex(({ isDefault }) => isDefault);
+    const firstTrack = this.options.decodesAnyAudio && tracks.length > 0 ? 0 : null;
+    const anyTrack = ownTrack ?? firstTrack;
+    const { params } = this.load;
+    const request = {
+      // A second element offers only the track that the first one picked.
+      params: usesFfmpeg ? params : { ...params, audioTrack: null },
+      ownTrack,
+      defaultTrack: usesFfmpeg && anyTrack !== null && flagged >= 0 ? flagged : anyTrack,
+      canSync: !this.syncRestriction && (this.file !== null || this.isReadable !== undefined),
+      isOnStandby: soundStandby.isOn || now >= this.standbyAt,
+    };
+    this.audio.prepare(request, positionMs);
+  }
+
+  private media(): EngineMedia {
+    const { video, audio, info, usesFfmpeg } = this;
+    const media = elementMedia(video, audio.track);
+    const { originMs } = this.clock;
+    const durationMs = originMs > 0 && info ? info.durationMs : media.durationMs;
+    // Where a late clock is not counted in the header's length, the element takes the start for the end.
+    const isCutShort = video.duration * 1000 < originMs + (durationMs ?? 0) - MAX_MISS_MS;
+    const failure = this.file ? 'browser' : 'stream';
+    const audioDelay = this.syncRestriction ?? (audio.hasFailed ? failure : undefined);
+    const hasEffects = usesFfmpeg || (this.isReadable !== false && isSecureContext);
+    return {
+      ...media,
+      durationMs,
+      seekable: media.seekable && !this.hasMissedSeek && !isCutShort,
+      restrictions: {
+        rate: isLive(video) ? 'live' : undefined,
+        audioDelay,
+        audioEffects: audioDelay ?? (hasEffects ? undefined : 'stream'),
+        audioTrack: this.syncRestriction ?? (usesFfmpeg ? undefined : 'stream'),
+      },
+    };
+  }
+
+  private drive(isHeld: boolean, rate: number): void {
     const { video } = this;
-    if (video.playbackRate !== this.rate) video.playbackRate = this.rate;
+    if (video.playbackRate !== rate) video.playbackRate = rate;
     if (isHeld) return video.pause();
     if (!video.paused || video.ended || video.seeking) return;
     video.play().catch((error: DOMException) => {

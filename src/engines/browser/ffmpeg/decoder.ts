@@ -1,59 +1,61 @@
-import { startWorker } from '../generated-files';
-import { compiledCore } from './compiled-core';
-import type { Failure, RunOrder, RunReport } from './decoder-protocol';
-import { RunControl } from './run-control';
+import { proxy } from 'comlink';
 
-export interface Run {
-  /** Tells the worker how far playback has come, so that it stays only a little ahead. */
-  advance(positionMs: number, framesUsed?: number): void;
-  cancel(): void;
-}
+import type { ByteSource } from '@/formats/byte-source';
 
-/** The page's end of a decoding worker. A new run cancels the one before. */
-export class Decoder<Job, News extends object> {
-  private readonly control = new RunControl();
-  private worker: Worker | null = null;
-  private listener: ((news: News | Failure) => void) | null = null;
+import { DriverError } from '../driver-error';
+import { WorkerClient } from '../worker-client';
+import { canRunFfmpeg, ffmpegCore } from './compiled-core';
+import type { DecoderApi, DecoderResult } from './expose-decoder';
 
-  constructor(private readonly workerName: string) {}
+export type DecoderInput = Blob | ByteSource;
 
-  start(job: Job, listener: (news: News | Failure) => void): Run {
-    const { control } = this;
-    const run = control.supersede();
-    const isCurrent = (): boolean => control.run === run;
-    const worker = (this.worker ??= this.hire());
-    this.listener = listener;
-    compiledCore()
-      .then((compiled) => {
-        const order: RunOrder<Job> = { compiled, control: control.memory, run, job };
-        if (isCurrent()) worker.postMessage(order);
-      })
-      .catch(() => isCurrent() && listener({ type: 'failed', fault: 'unavailable' }));
-    return {
-      advance(positionMs, framesUsed) {
-        if (isCurrent()) control.advance(positionMs, framesUsed);
-      },
-      cancel: () => {
-        if (!isCurrent()) return;
-        control.supersede();
-        this.listener = null;
-      },
-    };
+/** The page's end of a worker that calls `exposeDecoder`. A new job cancels the one before. */
+export class Decoder<Job, Output> {
+  private readonly worker: WorkerClient<DecoderApi<unknown, unknown>>;
+  private current: AbortSignal | null = null;
+
+  /** `prefetch` outputs are decoded ahead, so that the worker goes on while the page is busy. */
+  constructor(
+    workerName: string,
+    private readonly prefetch = 1,
+  ) {
+    this.worker = new WorkerClient(workerName);
   }
 
-  private hire(): Worker {
-    const worker = startWorker(this.workerName);
-    worker.onmessage = ({ data: { run, news } }: MessageEvent<RunReport<News>>) => {
-      if (run === this.control.run) this.listener?.(news);
-      else if ('frame' in news && news.frame instanceof VideoFrame) news.frame.close();
+  /** Starts the worker and compiles FFmpeg, side by side. */
+  async load(): Promise<WebAssembly.Module> {
+    if (!canRunFfmpeg()) throw new DriverError('unsupported-browser');
+    this.worker.start();
+    return ffmpegCore.compile();
+  }
+
+  /** Throws a `DriverError`, or an `AbortError` once cancelled. Abort a job that is left early. */
+  async *decode(input: DecoderInput, job: Job, signal: AbortSignal): AsyncGenerator<Output> {
+    const { worker } = this;
+    const throwIfCancelled = (): void => {
+      if (signal.aborted || this.current !== signal) throw AbortSignal.abort().reason;
     };
-    worker.onerror = (event: Event) => {
-      worker.terminate();
-      this.worker = null;
-      // A script that could not be fetched gives a plain event.
-      const fault = event instanceof ErrorEvent ? 'unknown' : 'unavailable';
-      this.listener?.({ type: 'failed', fault });
-    };
-    return worker;
+    signal.throwIfAborted();
+    this.current = signal;
+    const core = await this.load();
+    throwIfCancelled();
+    signal.addEventListener('abort', () => this.current === signal && void worker.start().cancel());
+    const source = input instanceof Blob ? input : proxy(input.read.bind(input));
+    void worker.start().start(core, job, input.size, source);
+
+    const request = (): Promise<DecoderResult<Output>> =>
+      worker
+        .call((api) => api.next() as Promise<DecoderResult<Output>>)
+        .catch(({ code }: DriverError) => ({ error: code }));
+    const requests = Array.from({ length: this.prefetch }, request);
+    for (;;) {
+      const result = await requests.shift()!;
+      throwIfCancelled();
+      if ('error' in result) throw new DriverError(result.error);
+      if (result.done) return;
+      yield result.value;
+      throwIfCancelled();
+      requests.push(request());
+    }
   }
 }

@@ -12,18 +12,13 @@ export interface InputDescription {
   /** False for MPEG program and transport streams, where a seek lands anywhere near. */
   isIndexed: boolean;
   durationMs: number | null;
-  /** The file's own time for what FFmpeg calls zero. */
+  /** What the file's clock reads at its start. */
   startMs: number;
-  /** The media time of what FFmpeg calls zero. Subtitles and `<video>` keep the file's own times. */
-  originMs: number;
   video: InputStream[];
   audio: InputStream[];
   subtitles: InputStream[];
   chapters: Chapter[];
 }
-
-/** A file that starts further from zero than this was cut from a broadcast, and counts from there. */
-const MAX_ORIGIN_MS = 1000;
 
 const STREAM = /^ {2}Stream #0:(\d+)(?:\[\w+\])?(?:\(([^)]*)\))?: (\w+): (\w+)(.*)/;
 const CHAPTER = /^ {4}Chapter #0:\d+: start (-?[\d.]+)/;
@@ -69,14 +64,12 @@ function parseDescription(lines: string[]): InputDescription {
   const times = lines.find((line) => line.startsWith('  Duration: ')) ?? '';
   const duration = /(\d+):(\d+):([\d.]+)/.exec(times)?.slice(1);
   const startMs = Number(/start: (-?[\d.]+)/.exec(times)?.[1] ?? 0) * 1000;
-  const isIndexed = !/^Input #0, mpeg(ts)?,/.test(lines[0] ?? '');
   return {
-    isIndexed,
+    isIndexed: !/^Input #0, mpeg(ts)?,/.test(lines[0] ?? ''),
     durationMs: duration
       ? Math.round(duration.reduce((seconds, part) => seconds * 60 + Number(part), 0) * 1000)
       : null,
     startMs,
-    originMs: isIndexed && Math.abs(startMs) < MAX_ORIGIN_MS ? startMs : 0,
     video: streamsOf('Video'),
     audio: streamsOf('Audio'),
     subtitles: streamsOf('Subtitle'),
@@ -84,25 +77,14 @@ function parseDescription(lines: string[]): InputDescription {
   };
 }
 
-/** Feed it a run's log. It calls back once, as soon as the description is whole. */
-export function descriptionReader(
-  onDescribed: (description: InputDescription) => void,
-): (line: string) => void {
+/** Feed it a run's log. It answers once, as soon as the description is whole. */
+export function descriptionReader(): (line: string) => InputDescription | null {
   const lines: string[] = [];
   let isDone = false;
   return (line) => {
-    if (isDone) return;
-    if (lines.length === 0 ? line.startsWith('Input #0, ') : line.startsWith(' ')) {
-      lines.push(line);
-    } else if (lines.length > 0) {
-      isDone = true;
-      onDescribed(parseDescription(lines));
-    }
+    if (isDone) return null;
+    if (lines.length === 0 ? line.startsWith('Input #0, ') : line.startsWith(' ')) lines.push(line);
+    else isDone = lines.length > 0;
+    return isDone ? parseDescription(lines) : null;
   };
-}
-
-/** Options after which FFmpeg's times count from `seekMs`, the same for picture and sound. */
-export function seekOptions(seekMs: number): string[] {
-  // Without some offset, FFmpeg would count a transport stream from the mapped track's own start.
-  return seekMs > 0 ? ['-noaccurate_seek', '-ss', `${seekMs}ms`] : ['-itsoffset', '1us'];
 }

@@ -1,20 +1,22 @@
-declare const FileReaderSync: new () => { readAsArrayBuffer(blob: Blob): ArrayBuffer };
+import type { ByteSource } from '@/formats/byte-source';
 
-const BLOCK_BYTES = 1 << 20;
+const BLOCK_BYTES = 1 << 18;
 
-/** Returns up to `length` bytes from `position`, and none at the end of the file. */
-export type ReadBytes = (position: number, length: number) => Int8Array;
+/** FFmpeg asks for 32 kB at a time, and each read of a source is a trip to another process. */
+export class ReadAhead {
+  private block: Uint8Array = new Uint8Array();
+  private blockStart = 0;
 
-/** FFmpeg asks for 32 kB at a time, and each read of a blob is a trip to another process. */
-export function readAhead(file: Blob): ReadBytes {
-  const reader = new FileReaderSync();
-  let block = new Int8Array();
-  let blockStart = 0;
-  return (position, length) => {
-    if (position < blockStart || position >= blockStart + block.length) {
-      blockStart = position;
-      block = new Int8Array(reader.readAsArrayBuffer(file.slice(position, position + BLOCK_BYTES)));
-    }
-    return block.subarray(position - blockStart, position - blockStart + length);
-  };
+  constructor(private readonly source: ByteSource) {}
+
+  async fill(position: number): Promise<void> {
+    if (position >= this.blockStart && position < this.blockStart + this.block.length) return;
+    this.blockStart = position - (position % BLOCK_BYTES);
+    this.block = await this.source.read(this.blockStart, BLOCK_BYTES);
+  }
+
+  /** Up to `length` bytes from the position last filled, and none at the end of the file. */
+  read(position: number, length: number): Uint8Array {
+    return this.block.subarray(position - this.blockStart, position - this.blockStart + length);
+  }
 }

@@ -1,8 +1,15 @@
-interface FrameInfo {
-  /** In FFmpeg's time, which counts from the seek. */
+export interface RawFrame {
+  type: 'frame';
   timeMs: number;
   isKey: boolean;
   layout: Omit<VideoFrameBufferInit, 'timestamp'>;
+  data: Uint8Array<ArrayBuffer>;
+}
+
+/** Takes the frame's data over. */
+export function toVideoFrame({ data, layout, timeMs }: RawFrame): VideoFrame {
+  const init = { ...layout, timestamp: Math.round(timeMs * 1000), transfer: [data.buffer] };
+  return new VideoFrame(data, init);
 }
 
 /** Makes frames I420, and has each one described in the log before it is written. */
@@ -10,12 +17,12 @@ export const FRAME_FILTERS = 'format=yuv420p|yuvj420p,settb=1/1000000,showinfo=c
 
 const FRAME =
   /\] n: *\d+ pts: *(-?\d+|NOPTS) .* fmt:(\w+) sar:(\d+)\/(\d+) s:(\d+)x(\d+) .* iskey:(\d) type:(.)/;
-const COLOUR = /color_range:(\w+) color_space:(\S+) color_primaries:\S+ color_trc:(\S+)/;
+const COLOR = /color_range:(\w+) color_space:(\S+) color_primaries:\S+ color_trc:(\S+)/;
 const MAX_STANDARD_DEFINITION_HEIGHT = 576;
 
 const HDR_TRANSFERS: Record<string, string> = { smpte2084: 'pq', 'arib-std-b67': 'hlg' };
 
-function colourSpace(space: string, transfer: string, height: number): VideoColorSpaceInit {
+function colorSpace(space: string, transfer: string, height: number): VideoColorSpaceInit {
   if (space.startsWith('bt2020')) {
     // TypeScript's list of colour spaces is shorter than the standard's.
     const wide = {
@@ -36,43 +43,42 @@ function colourSpace(space: string, transfer: string, height: number): VideoColo
 
 /** Pairs the `showinfo` filter's lines with the raw frames that follow them. */
 export class RawFrames {
-  private readonly described: FrameInfo[] = [];
+  private readonly described: RawFrame[] = [];
   private lastTimeMs = 0;
-  private bytes = new Uint8Array();
   private filled = 0;
 
   read(line: string): void {
     const frame = FRAME.exec(line);
     if (frame) return this.describe(frame);
-    const [, range, space = '', transfer = ''] = COLOUR.exec(line) ?? [];
+    const [, range, space = '', transfer = ''] = COLOR.exec(line) ?? [];
     const layout = this.described.at(-1)?.layout;
     if (!range || !layout) return;
     layout.colorSpace = {
-      ...colourSpace(space, transfer, Math.min(layout.codedWidth, layout.codedHeight)),
+      ...colorSpace(space, transfer, Math.min(layout.codedWidth, layout.codedHeight)),
       fullRange: range === 'pc' || layout.colorSpace?.fullRange,
     };
   }
 
-  /** Gives the frame that this piece completes. Its bytes are valid until the next piece. */
-  write(piece: Uint8Array): { info: FrameInfo; bytes: Uint8Array } | null {
-    const [info] = this.described;
-    if (!info) return null;
-    const { codedWidth: width, codedHeight: height } = info.layout;
-    const size = width * height + 2 * Math.ceil(width / 2) * Math.ceil(height / 2);
-    if (this.bytes.length !== size) this.bytes = new Uint8Array(size);
-    this.bytes.set(piece, this.filled);
+  /** Gives the frame that this piece completes, timed by the file's clock. */
+  write(piece: Uint8Array): RawFrame | null {
+    const [frame] = this.described;
+    if (!frame) return null;
+    frame.data.set(piece, this.filled);
     this.filled += piece.length;
-    if (this.filled < size) return null;
+    if (this.filled < frame.data.length) return null;
     this.filled = 0;
-    this.described.shift();
-    return { info, bytes: this.bytes };
+    return this.described.shift()!;
   }
 
   private describe([, time, format, wide, tall, width, height, key, type]: string[]): void {
     const [codedWidth, codedHeight] = [Number(width), Number(height)];
     const pixelAspect = Number(wide) / Number(tall) || 1;
     if (time !== 'NOPTS') this.lastTimeMs = Number(time) / 1000;
+    const size =
+      codedWidth * codedHeight + 2 * Math.ceil(codedWidth / 2) * Math.ceil(codedHeight / 2);
     this.described.push({
+      type: 'frame',
+      data: new Uint8Array(size),
       timeMs: this.lastTimeMs,
       isKey: key === '1' || type === 'I',
       layout: {

@@ -1,18 +1,17 @@
-import { blobOf } from '@/device/files/browser-files';
+import { HttpFile } from '@/device/files/http-file';
 import { volume } from '@/device/volume';
 
-import type { EngineMedia, EngineTrack, PlaybackParams } from '../../video-engine';
-import type { InputDescription } from '../ffmpeg/input-description';
-import { fileFault } from '../file-fault';
-import { type MediaClock, positionAt } from '../media-clock';
 import type { Driver, Load } from '../../driver';
 import { FRAME_TIME_SLACK_MS } from '../../frame-step';
+import type { EngineMedia, EngineTrack, PlaybackParams } from '../../video-engine';
+import { delayed } from '../audio/synced-audio';
+import { type MediaClock, positionAt } from '../media-clock';
 import { Reporter } from '../reporter';
-import { delayed } from '../sound/follower';
 import { saveScreenshot } from '../screenshot';
 import { onTick } from '../ticker';
-import { DecodedPicture } from './decoded-picture';
-import { TrackSound } from './track-sound';
+import type { VideoDescription } from './decode-video';
+import { DecodedVideo } from './decoded-video';
+import { TrackAudio } from './track-audio';
 
 /** From drawing a frame to its being on the screen, and half the wait for the next chance. */
 const DISPLAY_LEAD_MS = 20;
@@ -23,44 +22,42 @@ function engineTrack({ codec, language, channels, title }: EngineTrack): EngineT
 
 /** A load on FFmpeg. Picture and sound are decoded apart, and both follow the page's clock. */
 export class SoftwareDriver implements Driver {
-  private readonly stopTicking = onTick(() => {
-    this.advance();
-    this.reporter.tick();
-  });
-  private parts: { picture: DecodedPicture; sound: TrackSound } | null = null;
+  private readonly life = new AbortController();
   private readonly reporter: Reporter;
-  private params: PlaybackParams;
+  private readonly video: DecodedVideo;
+  private readonly audio: TrackAudio;
   /** Null while standing still at `heldMs`. */
   private clock: MediaClock | null = null;
-  private heldMs: number;
   private landing: 'position' | 'frame' | null = 'position';
   private pendingSteps = 0;
   private hasEnded = false;
-  private isClosed = false;
   private animation = 0;
 
   constructor(
     private readonly canvas: HTMLCanvasElement,
-    load: Load,
+    private readonly load: Load,
+    private readonly input: Blob | HttpFile,
+    private heldMs: number,
   ) {
-    const { request } = load;
-    const reporter = (this.reporter = new Reporter(load));
-    this.params = request;
-    this.heldMs = request.startMs;
-    blobOf(request.uri)
-      .then((file) => this.open(file))
-      .catch((error) => reporter.failed(fileFault(error)));
+    const onChange = (): void => void (this.clock ?? this.advance());
+    this.reporter = new Reporter(load);
+    this.video = new DecodedVideo(canvas, input, load.info?.timeline ?? null, onChange);
+    this.audio = new TrackAudio(input, onChange);
+    this.video.seek(heldMs);
+    onTick(() => {
+      this.advance();
+      this.reporter.tick(HttpFile.bytesReceived);
+    }, this.life.signal);
   }
 
-  apply(params: PlaybackParams): void {
-    this.params = params;
+  apply({ paused, rate }: PlaybackParams): void {
     const { clock } = this;
-    if (clock && params.paused) {
+    if (clock && paused) {
       this.hold(this.positionMs);
       this.reporter.position(this.heldMs);
-    } else if (clock && clock.rate !== params.rate) {
+    } else if (clock && clock.rate !== rate) {
       const at = Math.max(clock.at, performance.now());
-      this.clock = { positionMs: positionAt(clock, at), at, rate: params.rate };
+      this.clock = { positionMs: positionAt(clock, at), at, rate };
     }
     this.advance();
   }
@@ -74,6 +71,7 @@ export class SoftwareDriver implements Driver {
 
   stepFrame(direction: 1 | -1): void {
     this.pendingSteps += direction;
+    if (this.video.isSkipping) this.moveTo(this.heldMs, 'frame');
     this.advance();
   }
 
@@ -82,26 +80,14 @@ export class SoftwareDriver implements Driver {
   }
 
   stop(): void {
-    this.isClosed = true;
-    this.stopTicking();
+    this.life.abort();
     cancelAnimationFrame(this.animation);
-    this.parts?.picture.close();
-    this.parts?.sound.close();
+    this.video.close();
+    this.audio.current?.close();
   }
 
   private get positionMs(): number {
     return this.clock ? positionAt(this.clock, performance.now()) : this.heldMs;
-  }
-
-  private open(file: Blob): void {
-    if (this.isClosed) return;
-    if (!crossOriginIsolated) return this.reporter.failed('unavailable');
-    const onChange = (): void => void (this.clock ?? this.advance());
-    this.parts = {
-      picture: new DecodedPicture(this.canvas, file, onChange),
-      sound: new TrackSound(file, onChange),
-    };
-    this.parts.picture.seek(this.heldMs);
   }
 
   private hold(positionMs: number): void {
@@ -114,100 +100,103 @@ export class SoftwareDriver implements Driver {
     this.hold(positionMs);
     this.landing = landing;
     this.hasEnded = false;
-    this.parts?.picture.seek(positionMs);
+    this.video.seek(positionMs);
   }
 
   private advance(): void {
-    if (!this.parts) return;
-    const { reporter, params } = this;
-    const { picture, sound } = this.parts;
-    const { description } = picture;
-    if (picture.fault) return reporter.failed(picture.fault, description?.video[0]?.codec);
+    const { reporter, video, input } = this;
+    const { params } = this.load;
+    const { description } = video;
+    if (video.error) return reporter.failed(video.error, description?.video[0]?.codec);
     if (!description) return;
 
-    sound.prepare(description, params.audioTrack, this.positionMs - params.audioDelayMs);
-    if (sound.failure) return reporter.failed(sound.failure.fault, sound.failure.codec);
-    if (picture.isAbsent && sound.isSilent) {
-      return reporter.failed(
-        description.audio[0] ? 'decoder' : 'container',
-        description.audio[0]?.codec,
-      );
+    this.audio.prepare(description, params.audioTrack, this.positionMs - params.audioDelayMs);
+    const { current: audio, error } = this.audio;
+    const audioStream = description.audio[audio?.track ?? 0];
+    if (error) return reporter.failed(error, audioStream?.codec);
+    if (video.isAbsent && !audio) {
+      return reporter.failed(audioStream ? 'audio-decoder' : 'container', audioStream?.codec);
     }
 
     // A hidden tab has no animation frames, but picture-in-picture may still be watching.
-    if (!this.clock || document.hidden) picture.present(this.positionMs);
-    const isAtHand = (picture.hasLanded || picture.isAbsent) && sound.isKnown;
-    if (isAtHand) {
-      reporter.media(this.media(description, picture, sound));
-      this.land(picture);
-      this.takeStep(picture);
+    if (!this.clock || document.hidden) video.present(this.positionMs);
+    if ((video.hasLanded || video.isAbsent) && (audio?.isOpen ?? true)) {
+      reporter.media(this.media(description));
+      this.land();
+      this.takeStep();
     }
+    const isAudioReady = audio?.isReady ?? true;
+    const hasRunDry = video.nextMs === undefined || !isAudioReady;
+    const isStalled = input instanceof HttpFile && input.isWaiting && (hasRunDry || !this.clock);
+    if (isStalled) this.hold(this.positionMs);
     const wantsToRun = !params.paused && !this.hasEnded && !this.clock;
-    if (wantsToRun && this.landing === null && sound.isReady) this.run(picture, sound);
+    if (wantsToRun && this.landing === null && isAudioReady && !isStalled) this.run();
     reporter.waiting(reporter.hasStarted && (this.landing !== null || (wantsToRun && !this.clock)));
-    if (this.clock) this.reportProgress(picture, sound);
-    sound.follow(delayed(this.clock, params.audioDelayMs), params.audioEffects, volume.get());
+    if (video.isSkipping) reporter.report({ type: 'warning', warning: 'too-heavy' });
+    if (this.clock) this.reportProgress();
+    audio?.play(delayed(this.clock, params.audioDelayMs), params.audioEffects, volume.get());
   }
 
-  private land(picture: DecodedPicture): void {
+  private land(): void {
     if (this.landing === null) return;
-    if (this.landing === 'frame') this.heldMs = Math.max(0, picture.shownMs);
+    if (this.landing === 'frame') this.heldMs = Math.max(0, this.video.shownMs);
     this.landing = null;
     this.reporter.position(this.heldMs);
   }
 
-  private takeStep(picture: DecodedPicture): void {
-    const { nextMs } = picture;
-    if (this.clock || picture.isAbsent) {
+  private takeStep(): void {
+    const { video } = this;
+    const { nextMs } = video;
+    if (this.clock || video.isAbsent) {
       this.pendingSteps = 0;
     } else if (this.pendingSteps < 0) {
       this.pendingSteps += 1;
-      this.moveTo(Math.max(0, picture.shownMs - 3 * FRAME_TIME_SLACK_MS), 'frame');
+      this.moveTo(Math.max(0, video.shownMs - 3 * FRAME_TIME_SLACK_MS), 'frame');
     } else if (this.pendingSteps > 0 && nextMs !== undefined) {
       this.pendingSteps -= 1;
       this.heldMs = nextMs ?? this.heldMs;
-      picture.present(this.heldMs);
+      video.present(this.heldMs);
       this.reporter.position(this.heldMs);
     }
   }
 
-  private run(picture: DecodedPicture, sound: TrackSound): void {
-    const { rate } = this.params;
-    this.clock = { positionMs: this.heldMs, at: sound.earliestStart(), rate };
+  private run(): void {
+    const at = this.audio.current?.earliestStart() ?? performance.now();
+    this.clock = { positionMs: this.heldMs, at, rate: this.load.params.rate };
     const animate = (moment: number): void => {
-      if (this.clock) picture.present(positionAt(this.clock, moment + DISPLAY_LEAD_MS));
+      if (this.clock) this.video.present(positionAt(this.clock, moment + DISPLAY_LEAD_MS));
       this.animation = requestAnimationFrame(animate);
     };
     this.animation = requestAnimationFrame(animate);
   }
 
-  private reportProgress(picture: DecodedPicture, sound: TrackSound): void {
+  private reportProgress(): void {
     const { positionMs } = this;
-    const pictureEndMs = picture.endMs ?? Infinity;
-    const soundEndMs = sound.endMs ?? Infinity;
-    const filmEndMs = Math.max(pictureEndMs, soundEndMs);
+    const audio = this.audio.current;
+    const audioEndMs = audio ? (audio.endMs ?? Infinity) : -Infinity;
+    // A decoder that skips ahead may overshoot the end.
+    const limitMs = this.video.isSkipping ? this.load.info?.durationMs : null;
+    const videoEndMs = Math.min(this.video.endMs ?? Infinity, limitMs ?? Infinity);
+    const endMs = Math.max(videoEndMs, audioEndMs);
     // Delayed sound plays out over the last frame.
-    if (positionMs < Math.max(filmEndMs, soundEndMs + this.params.audioDelayMs)) {
-      return this.reporter.playingAt(Math.min(positionMs, filmEndMs));
+    if (positionMs < Math.max(endMs, audioEndMs + this.load.params.audioDelayMs)) {
+      return this.reporter.playingAt(Math.min(positionMs, endMs));
     }
     this.hold(positionMs);
     this.hasEnded = true;
-    this.reporter.endedAt(filmEndMs);
+    this.reporter.endedAt(endMs);
   }
 
-  private media(
-    description: InputDescription,
-    picture: DecodedPicture,
-    sound: TrackSound,
-  ): EngineMedia {
+  private media({ durationMs, audio, subtitles, chapters }: VideoDescription): EngineMedia {
     return {
-      durationMs: description.durationMs,
+      durationMs: this.load.info?.durationMs ?? durationMs,
       seekable: true,
-      picture: picture.size,
-      audioTrack: sound.track,
-      audioTracks: description.audio.map(engineTrack),
-      subtitleTracks: description.subtitles.map(engineTrack),
-      chapters: description.chapters,
+      picture: this.video.size,
+      audioTrack: this.audio.current?.track ?? null,
+      audioTracks: audio.map(engineTrack),
+      subtitleTracks: subtitles.map(engineTrack),
+      chapters,
+      isHardwareDecoding: false,
     };
   }
 }

@@ -1,55 +1,48 @@
-import { blobOf } from '@/device/files/browser-files';
+import { blobOf, blobSource } from '@/device/files/browser-files';
 import { Decoder } from '@/engines/browser/ffmpeg/decoder';
-import type { InputDescription } from '@/engines/browser/ffmpeg/input-description';
+import type { VideoDescription, VideoJob } from '@/engines/browser/software/decode-video';
+import { probeMedia } from '@/formats/containers/probe';
 
-import type { DecodedFrame, FrameRequest, OpenFrames } from '../frame-source';
+import type { DecodedFrame, OpenFrames } from '../frame-source';
 
-export interface FrameJob {
-  file: Blob;
-  request: FrameRequest;
+export interface FrameJob extends VideoJob {
   longestSide: number;
-  /** From an earlier run on this file. */
-  description: InputDescription | null;
 }
 
-export interface FrameNews {
-  type: 'read';
+export interface FrameOutput {
   frame: DecodedFrame;
-  description: InputDescription | null;
+  description: VideoDescription | null;
 }
 
 /** Starting FFmpeg costs more than a thumbnail does, so a closed film passes its worker on. */
-const idleDecoders: Decoder<FrameJob, FrameNews>[] = [];
+const idleDecoders: Decoder<FrameJob, FrameOutput>[] = [];
 
 /** Frames from FFmpeg, which reads whatever the compatibility engine plays. */
 export const openSoftwareFrames: OpenFrames = (uri, longestSide) => {
-  const decoder = idleDecoders.pop() ?? new Decoder<FrameJob, FrameNews>('software-frames');
-  let description: InputDescription | null = null;
-  let stopReading: (() => void) | null = null;
-  let isClosed = false;
+  const decoder = idleDecoders.pop() ?? new Decoder<FrameJob, FrameOutput>('software-frames');
+  const life = new AbortController();
+  let description: VideoDescription | null = null;
 
   return {
     keyframeNear: async () => null,
-    async read(request, signal) {
+    async read({ timeMs, precision }, signal) {
       const file = await blobOf(uri);
-      if (isClosed || signal.aborted) throw new Error('The frame is no longer wanted');
-      return new Promise((resolve, reject) => {
-        const run = decoder.start({ file, request, longestSide, description }, (news) => {
-          if (news.type === 'failed') return reject(new Error(`No frame: ${news.fault}`));
-          description = news.description;
-          resolve(news.frame);
-        });
-        stopReading = () => {
-          run.cancel();
-          reject(new Error('The frame is no longer wanted'));
-        };
-        signal.addEventListener('abort', stopReading);
-      });
+      const probed = description ? null : await probeMedia(blobSource(file));
+      const job: FrameJob = {
+        fromMs: timeMs,
+        start: precision === 'key' ? 'near-keyframe' : 'exact',
+        timeline: probed?.status === 'read' ? probed.info.timeline : null,
+        description,
+        longestSide,
+      };
+      const cancelled = AbortSignal.any([signal, life.signal]);
+      const { value } = await decoder.decode(file, job, cancelled).next();
+      description = value.description;
+      return value.frame;
     },
     close() {
-      if (isClosed) return;
-      isClosed = true;
-      stopReading?.();
+      if (life.signal.aborted) return;
+      life.abort();
       idleDecoders.push(decoder);
     },
   };

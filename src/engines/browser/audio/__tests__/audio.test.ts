@@ -1,28 +1,28 @@
 import fc from 'fast-check';
 
 import { BLOCK, CEILING, Limiter } from '../limiter';
-import { FRAMES_PER_MS, PcmRing, SAMPLE_RATE, silentStereo } from '../pcm-ring';
-import { HOP, Splicer } from '../splicer';
+import { FRAMES_PER_MS, PcmBuffer, SAMPLE_RATE, silentStereo } from '../pcm-buffer';
+import { HOP, TimeStretcher } from '../time-stretcher';
 
 const HERTZ = 110;
 const STEEPEST = (2 * Math.PI * HERTZ) / SAMPLE_RATE;
 const tone = Float32Array.from({ length: 5 * SAMPLE_RATE }, (_, i) => Math.sin(STEEPEST * i));
 
-/** The left channel, with the course that `courseAt` gives before each hop. */
-function splice(hops, courseAt) {
-  const ring = new PcmRing();
-  ring.append(tone, 1);
-  const splicer = new Splicer(ring);
+/** The left channel, with the schedule that `scheduleAt` gives before each hop. */
+function splice(hops, scheduleAt) {
+  const buffer = new PcmBuffer();
+  buffer.append({ frame: 0, channels: 1, data: tone });
+  const stretcher = new TimeStretcher(buffer);
   return Array.from({ length: hops }, (_, hop) => {
-    splicer.course = courseAt(hop);
-    return [...splicer.render(hop * HOP)[0]];
+    stretcher.schedule = scheduleAt(hop);
+    return [...stretcher.render(hop * HOP)[0]];
   }).flat();
 }
 
 const highest = (values) => values.reduce((most, value) => Math.max(most, Math.abs(value)), 0);
 const steepestStep = (samples) => highest(samples.slice(1).map((each, i) => each - samples[i]));
 
-describe('the splicer', () => {
+describe('the stretcher', () => {
   test('leaves the sound untouched while the clock only jitters', () => {
     const jitter = (hop) => (hop % 3) * 4 * FRAMES_PER_MS;
     const played = splice(8, (hop) => ({ mediaFrame: jitter(hop), outputFrame: 0, rate: 1 }));
@@ -30,9 +30,9 @@ describe('the splicer', () => {
   });
 
   test('joins any run of jumps and stops without a click', () => {
-    const courses = fc.array(fc.option(fc.integer({ min: 0, max: 4 * SAMPLE_RATE })));
+    const schedules = fc.array(fc.option(fc.integer({ min: 0, max: 4 * SAMPLE_RATE })));
     fc.assert(
-      fc.property(courses, (frames) => {
+      fc.property(schedules, (frames) => {
         const played = splice(frames.length, (hop) =>
           frames[hop] === null ? null : { mediaFrame: frames[hop], outputFrame: 0, rate: 1 },
         );

@@ -1,4 +1,4 @@
-import { silentStereo, type Stereo } from './pcm-ring';
+import { silentStereo, type Stereo } from './pcm-buffer';
 
 /** Web Audio's block, which is also how far the limiter looks ahead. */
 export const BLOCK = 128;

@@ -1,5 +1,5 @@
 import type { MediaClock } from '../media-clock';
-import { speakerLatencyMs } from '../sound/sound-output';
+import { outputLatencyMs } from '../audio/audio-output';
 
 /** The picture is released on a tick, so on average this late. */
 const HALF_TICK_MS = 12;
@@ -8,10 +8,10 @@ const HALF_TICK_MS = 12;
 const PLAN_STANDS_MS = 150;
 
 /**
- * Starts an element and its follower together. Web Audio is slower to be heard than an element is
- * to move, so a follower that waited to see the picture move would lose its first sound.
+ * Starts an element and its synced audio together. Web Audio is slower to be heard than an element is
+ * to move, so sound that waited to see the picture move would lose its start.
  */
-export class CountIn {
+export class SyncedStart {
   /** How the picture is expected to run. Null unless it is starting. */
   plan: MediaClock | null = null;
 
@@ -21,7 +21,7 @@ export class CountIn {
     const { plan, video } = this;
     return (
       video.seeking ||
-      (plan !== null && performance.now() < plan.at - speakerLatencyMs() - HALF_TICK_MS)
+      (plan !== null && performance.now() < plan.at - outputLatencyMs() - HALF_TICK_MS)
     );
   }
 

@@ -1,7 +1,7 @@
 import { BAND_FREQUENCIES_HZ, isFlat, type AudioEffects } from '../../audio-effects';
 import { filterGainsDb, ONE_OCTAVE_Q } from './band-filters';
 import { BLOCK, CEILING } from './limiter';
-import { FRAMES_PER_MS } from './pcm-ring';
+import { FRAMES_PER_MS } from './pcm-buffer';
 
 const GLIDE_SECONDS = 0.015;
 
@@ -19,14 +19,14 @@ const COMPRESSOR_DELAY_MS = 6;
 export const CHAIN_DELAY_MS = COMPRESSOR_DELAY_MS + BLOCK / FRAMES_PER_MS;
 
 /** Ten bands, the night-mode compressor, gain, limiter and volume, ending in the speakers. */
-export class SoundChain {
+export class EffectsChain {
   readonly input: AudioNode;
   private readonly bands: BiquadFilterNode[];
   private readonly plainGain: GainNode;
   private readonly nightGain: GainNode;
   private readonly limiter: AudioWorkletNode;
   private readonly volume: GainNode;
-  private applied: { sound: AudioEffects; level: number } | null = null;
+  private applied: { effects: AudioEffects; level: number } | null = null;
 
   constructor(private readonly context: AudioContext) {
     const stereo: AudioNodeOptions = { channelCount: 2, channelCountMode: 'explicit' };
@@ -52,16 +52,16 @@ export class SoundChain {
   }
 
   /** `level` is an amplitude from 0 to 1. Every change glides, so that none clicks. */
-  apply(sound: AudioEffects, level: number): void {
+  apply(effects: AudioEffects, level: number): void {
     if (level !== this.applied?.level) this.glide(this.volume.gain, level);
-    if (sound !== this.applied?.sound) {
-      const gainsDb = filterGainsDb(sound.bandsDb);
+    if (effects !== this.applied?.effects) {
+      const gainsDb = filterGainsDb(effects.bandsDb);
       this.bands.forEach((band, index) => this.glide(band.gain, gainsDb[index]!));
-      this.glide(this.plainGain.gain, sound.nightMode ? 0 : sound.gain);
-      this.glide(this.nightGain.gain, sound.nightMode ? sound.gain : 0);
-      this.limiter.port.postMessage(isFlat(sound) ? 1 : CEILING);
+      this.glide(this.plainGain.gain, effects.nightMode ? 0 : effects.gain);
+      this.glide(this.nightGain.gain, effects.nightMode ? effects.gain : 0);
+      this.limiter.port.postMessage(isFlat(effects) ? 1 : CEILING);
     }
-    this.applied = { sound, level };
+    this.applied = { effects, level };
   }
 
   private glide(parameter: AudioParam, value: number): void {

@@ -1,7 +1,7 @@
-import { FRAMES_PER_MS, type PcmRing, silentStereo, type Stereo } from './pcm-ring';
+import { FRAMES_PER_MS, type PcmBuffer, silentStereo, type Stereo } from './pcm-buffer';
 
 /** Which sound belongs when, in sample frames of the film and of the output. */
-export interface Course {
+export interface Schedule {
   mediaFrame: number;
   outputFrame: number;
   rate: number;
@@ -9,7 +9,7 @@ export interface Course {
 
 export const HOP = 512;
 
-/** How far the sound may be off course: enough to line up the period of a low voice. */
+/** How far the sound may be off schedule: enough to line up the period of a low voice. */
 const LEEWAY = 10 * FRAMES_PER_MS;
 const COMPARISON_STRIDE = 4;
 
@@ -19,12 +19,12 @@ const FADE_IN = Float32Array.from(
 );
 
 /**
- * Plays the ring along a course, by waveform-similarity overlap-add. While the sound is on course
+ * Plays the buffer to a schedule, by waveform-similarity overlap-add. While the sound is on schedule
  * it comes out untouched. Otherwise it cross-fades to where it should be, which serves alike for
  * starting, stopping, a new delay, clock drift, and another speed at the same pitch.
  */
-export class Splicer {
-  course: Course | null = null;
+export class TimeStretcher {
+  schedule: Schedule | null = null;
   private readonly output = silentStereo(HOP);
   private readonly incoming = silentStereo(HOP);
   private readonly outgoing = silentStereo(HOP);
@@ -32,7 +32,7 @@ export class Splicer {
   /** Where `outgoing` came from. Null while silent. */
   private cursor: number | null = null;
 
-  constructor(private readonly ring: PcmRing) {}
+  constructor(private readonly buffer: PcmBuffer) {}
 
   /** The `HOP` frames that begin at `outputFrame`. */
   render(outputFrame: number): Stereo {
@@ -51,22 +51,22 @@ export class Splicer {
 
   private fill(stereo: Stereo, from: number | null): void {
     if (from === null) stereo.forEach((samples) => samples.fill(0));
-    else this.ring.read(from, stereo);
+    else this.buffer.read(from, stereo);
   }
 
   private chooseFrame(outputFrame: number): number | null {
-    const { course, cursor } = this;
-    // The fade-in ends before the course begins, so that the first sound is whole.
-    if (!course || outputFrame + 2 * HOP <= course.outputFrame) return null;
-    const hopEnd = course.mediaFrame + (outputFrame + HOP - course.outputFrame) * course.rate;
+    const { schedule, cursor } = this;
+    // The fade-in ends before the schedule begins, so that the first sound is whole.
+    if (!schedule || outputFrame + 2 * HOP <= schedule.outputFrame) return null;
+    const hopEnd = schedule.mediaFrame + (outputFrame + HOP - schedule.outputFrame) * schedule.rate;
     const wanted = Math.round(hopEnd) - HOP;
     if (cursor === null) return wanted;
     if (Math.abs(cursor - wanted) <= LEEWAY) return cursor;
-    return course.rate === 1 ? wanted : this.bestJoinNear(wanted);
+    return schedule.rate === 1 ? wanted : this.bestJoinNear(wanted);
   }
 
   private bestJoinNear(wanted: number): number {
-    this.ring.read(wanted - LEEWAY, this.candidates);
+    this.buffer.read(wanted - LEEWAY, this.candidates);
     const [left, right] = this.candidates;
     const [outgoingLeft, outgoingRight] = this.outgoing;
     let best = { shift: LEEWAY, similarity: 0 };

@@ -2,7 +2,7 @@
 const READINGS = 21;
 
 /** The median of a clock's last readings, which saw up and down with the speakers' buffer. */
-export class SteadyReading {
+export class MedianFilter {
   private readings: number[] = [];
 
   add(reading: number): number {
@@ -15,7 +15,7 @@ export class SteadyReading {
     return reading === this.readings.at(-1) ? this.median : this.add(reading);
   }
 
-  forget(): void {
+  reset(): void {
     this.readings = [];
   }
 

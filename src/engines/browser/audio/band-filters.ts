@@ -1,5 +1,5 @@
 import { BAND_FREQUENCIES_HZ } from '../../audio-effects';
-import { SAMPLE_RATE } from './pcm-ring';
+import { SAMPLE_RATE } from './pcm-buffer';
 
 export const ONE_OCTAVE_Q = Math.SQRT2;
 

@@ -7,7 +7,7 @@ const DISPLAY_MS = 400;
  * Chromium drops a frame that comes while the display is busy with the one before. When paused, no
  * other follows, and the old picture stays up. So a seek that lands that soon is made once more.
  */
-export class SecondShowing {
+export class PausedRepaint {
   private lastFrameAt = -Infinity;
   private dueAt = Infinity;
 

@@ -3,41 +3,36 @@ import { clamp } from '@/util/numbers';
 import { isFlat, type AudioEffects } from '../../audio-effects';
 import type { EngineErrorCode } from '../../video-engine';
 import { type MediaClock, positionAt } from '../media-clock';
-import type { Follower } from '../sound/follower';
-import { CHAIN_DELAY_MS } from '../sound/sound-chain';
-import { soundOutput, speakerLatencyMs } from '../sound/sound-output';
-import { MAX_STEER_MS, Steering } from './steering';
+import type { SyncedAudio } from '../audio/synced-audio';
+import { CHAIN_DELAY_MS } from '../audio/effects-chain';
+import { audioOutput, outputLatencyMs } from '../audio/audio-output';
+import { MAX_DRIFT_MS, DriftCorrection } from './drift-correction';
 
 /** Near enough to take over from the picture's own sound. */
-const IN_STEP_MS = 60;
+const IN_SYNC_MS = 60;
 /** About what a seek within the buffer takes. */
 const SEEK_MS = 15;
 /** The fastest that browsers play. Where a server allows no seeking, it catches up this way. */
 const CHASE_RATE = 16;
 
 /** A stream's sound, from a second element that runs ahead of the picture or behind it. */
-export class StreamSound implements Follower {
-  fault: EngineErrorCode | null = null;
+export class StreamAudio implements SyncedAudio {
+  readonly isOpen = true;
+  error: EngineErrorCode | null = null;
   private readonly audio = new Audio();
-  private routed: { source: AudioNode; release(): void } | null = null;
-  private readonly steering = new Steering();
+  private readonly life = new AbortController();
+  private routed: AudioNode | null = null;
+  private readonly drift = new DriftCorrection();
   private wantedMs = 0;
   /** The picture's, and 0 while it stands still. */
   private rate = 0;
 
-  constructor(uri: string) {
+  /** Effects need the server's leave to read the sound. Without it, the delay alone still works. */
+  constructor(uri: string, isReadable: boolean) {
     const { audio } = this;
     audio.preload = 'auto';
-    // Effects need the server's leave to read the sound. Without it, the delay alone still works.
-    audio.crossOrigin = 'anonymous';
-    audio.onerror = () => {
-      if (audio.crossOrigin === null || this.routed) {
-        this.fault = 'network';
-      } else {
-        audio.crossOrigin = null;
-        audio.load();
-      }
-    };
+    audio.crossOrigin = isReadable ? 'anonymous' : null;
+    audio.onerror = () => (this.error = 'network');
     audio.src = uri;
   }
 
@@ -46,8 +41,8 @@ export class StreamSound implements Follower {
     return audio.ended || (!audio.seeking && audio.readyState >= audio.HAVE_CURRENT_DATA);
   }
 
-  get isInStep(): boolean {
-    return this.isReady && Math.abs(this.lagMs(this.wantedMs)) < IN_STEP_MS;
+  get isInSync(): boolean {
+    return this.isReady && Math.abs(this.lagMs(this.wantedMs)) < IN_SYNC_MS;
   }
 
   get endMs(): number | null {
@@ -61,15 +56,15 @@ export class StreamSound implements Follower {
   prepare(positionMs: number): void {
     const { audio } = this;
     this.wantedMs = clamp(positionMs, 0, this.endMs ?? Infinity);
-    if (audio.seeking || Math.abs(this.lagMs(this.wantedMs)) <= MAX_STEER_MS) return;
+    if (audio.seeking || Math.abs(this.lagMs(this.wantedMs)) <= MAX_DRIFT_MS) return;
     const leadMs = positionMs > 0 ? (SEEK_MS + this.startMs) * this.rate : 0;
     if (this.canSeekTo(this.wantedMs)) audio.currentTime = (this.wantedMs + leadMs) / 1000;
   }
 
-  follow(clock: MediaClock | null, sound: AudioEffects, level: number): void {
+  play(clock: MediaClock | null, effects: AudioEffects, level: number): void {
     const { audio } = this;
-    if (!isFlat(sound)) this.route();
-    if (this.routed) soundOutput().chain?.apply(sound, level);
+    if (!isFlat(effects)) this.route();
+    if (this.routed) audioOutput().chain?.apply(effects, level);
     audio.volume = this.routed ? 1 : level;
     this.rate = clock?.rate ?? 0;
     if (!clock) return audio.pause();
@@ -78,10 +73,10 @@ export class StreamSound implements Follower {
     const isDue = positionMs + this.startMs * clock.rate >= 0;
     const isOver = positionMs >= (this.endMs ?? Infinity);
     const lagMs = this.lagMs(positionMs);
-    if (!isDue || isOver || lagMs < -MAX_STEER_MS) return audio.pause();
-    if (audio.paused || audio.seeking) this.steering.restart();
-    audio.muted = lagMs > MAX_STEER_MS;
-    audio.playbackRate = Math.min(CHASE_RATE, clock.rate * this.steering.pace(lagMs));
+    if (!isDue || isOver || lagMs < -MAX_DRIFT_MS) return audio.pause();
+    if (audio.paused || audio.seeking) this.drift.restart();
+    audio.muted = lagMs > MAX_DRIFT_MS;
+    audio.playbackRate = Math.min(CHASE_RATE, clock.rate * this.drift.rateFactor(lagMs));
     // A refusal to play is tried again on the next call.
     if (audio.paused && !audio.ended) audio.play().catch(() => undefined);
   }
@@ -90,26 +85,26 @@ export class StreamSound implements Follower {
     this.audio.onerror = null;
     this.audio.removeAttribute('src');
     this.audio.load();
-    this.routed?.source.disconnect();
-    this.routed?.release();
+    this.routed?.disconnect();
+    this.life.abort();
   }
 
   /** An element does not know that Web Audio holds its sound back. */
   private get routeDelayMs(): number {
     if (!this.routed) return 0;
-    const { baseLatency, outputLatency } = soundOutput().context;
+    const { baseLatency, outputLatency } = audioOutput().context;
     return (baseLatency + outputLatency) * 1000 + CHAIN_DELAY_MS;
   }
 
   /** From being asked to play until it is heard. */
   private get startMs(): number {
-    return speakerLatencyMs() + this.routeDelayMs;
+    return outputLatencyMs() + this.routeDelayMs;
   }
 
   /** How long after its time the sound would be heard, in real time. */
   private lagMs(positionMs: number): number {
     const { audio, rate } = this;
-    if (audio.ended && positionMs >= (this.endMs ?? Infinity) - MAX_STEER_MS) return 0;
+    if (audio.ended && positionMs >= (this.endMs ?? Infinity) - MAX_DRIFT_MS) return 0;
     const behindMs = positionMs - audio.currentTime * 1000;
     return rate > 0 ? behindMs / rate + this.routeDelayMs : behindMs;
   }
@@ -120,11 +115,11 @@ export class StreamSound implements Follower {
   }
 
   private route(): void {
-    if (this.routed || this.audio.crossOrigin === null || !this.isReady) return;
-    const output = soundOutput();
+    if (this.routed || this.audio.crossOrigin === null || !this.isReady || !isSecureContext) return;
+    const output = audioOutput();
     if (!output.chain) return;
-    const source = output.context.createMediaElementSource(this.audio);
-    source.connect(output.chain.input);
-    this.routed = { source, release: output.hold() };
+    this.routed = output.context.createMediaElementSource(this.audio);
+    this.routed.connect(output.chain.input);
+    output.hold(this.life.signal);
   }
 }

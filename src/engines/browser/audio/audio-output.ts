@@ -1,10 +1,11 @@
 import { generatedAddress } from '../generated-files';
 import type { MediaClock } from '../media-clock';
 import { onUserGesture } from '../user-gesture';
-import { FRAMES_PER_MS, PcmRing, SAMPLE_RATE } from './pcm-ring';
-import { CHAIN_DELAY_MS, SoundChain } from './sound-chain';
-import { type Course, HOP } from './splicer';
-import { SteadyReading } from './steady-reading';
+import { FRAMES_PER_MS, SAMPLE_RATE } from './pcm-buffer';
+import type { StretcherMessage } from './audio.audio-worklet';
+import { CHAIN_DELAY_MS, EffectsChain } from './effects-chain';
+import { type Schedule, HOP } from './time-stretcher';
+import { MedianFilter } from './median-filter';
 
 /** A browser that refuses sound never says so. After this long the picture goes ahead alone. */
 const MAX_WAKE_MS = 1000;
@@ -13,48 +14,52 @@ const USUAL_LATENCY_MS = 60;
 const MESSAGE_MS = 10;
 
 /** The page's one Web Audio graph. It sleeps while nobody holds it. */
-class SoundOutput {
-  readonly ring = new PcmRing();
+class AudioOutput {
+  static shared: AudioOutput | undefined;
   readonly context = new AudioContext({ sampleRate: SAMPLE_RATE, latencyHint: 'playback' });
   /** Null until the worklet has loaded. */
-  chain: SoundChain | null = null;
-  private splicer: AudioWorkletNode | null = null;
+  chain: EffectsChain | null = null;
+  readonly loaded: Promise<void>;
+  private stretcher: AudioWorkletNode | null = null;
   private holders = 0;
   private wokenAt = 0;
   private sleep: ReturnType<typeof setTimeout> | undefined;
-  private readonly clockOffsets = new SteadyReading();
+  private readonly clockOffsets = new MedianFilter();
 
   constructor() {
     const { context } = this;
-    void context.audioWorklet.addModule(generatedAddress('sound.audio-worklet.js')).then(() => {
-      this.chain = new SoundChain(context);
-      this.splicer = new AudioWorkletNode(context, 'splicer', {
-        numberOfInputs: 0,
-        outputChannelCount: [2],
-        processorOptions: { ring: this.ring.memory },
+    this.loaded = context.audioWorklet
+      .addModule(generatedAddress('audio.audio-worklet.js'))
+      .then(() => {
+        this.chain = new EffectsChain(context);
+        this.stretcher = new AudioWorkletNode(context, 'stretcher', {
+          numberOfInputs: 0,
+          outputChannelCount: [2],
+        });
+        this.stretcher.connect(this.chain.input);
       });
-      this.splicer.connect(this.chain.input);
-    });
-    context.onstatechange = () => this.clockOffsets.forget();
+    // Whoever needs the worklet hears of its failure.
+    this.loaded.catch(() => null);
+    context.onstatechange = () => this.clockOffsets.reset();
     onUserGesture(() => this.holders > 0 && void context.resume());
   }
 
   /** Whether sound is flowing, or is no longer worth waiting for. */
   get isSettled(): boolean {
-    const isFlowing = this.splicer !== null && this.clockOffset() !== null;
+    const isFlowing = this.stretcher !== null && this.clockOffset() !== null;
     return isFlowing || performance.now() - this.wokenAt > MAX_WAKE_MS;
   }
 
-  /** Returns the function that lets go. */
-  hold(): () => void {
+  /** Keeps it running until `signal`. */
+  hold(signal: AbortSignal): void {
     clearTimeout(this.sleep);
-    if (this.context.state !== 'running' || !this.splicer) this.wokenAt = performance.now();
+    if (this.context.state !== 'running' || !this.stretcher) this.wokenAt = performance.now();
     void this.context.resume();
     this.holders += 1;
-    return () => {
+    signal.addEventListener('abort', () => {
       this.holders -= 1;
       if (this.holders === 0) this.sleep = setTimeout(() => void this.context.suspend(), IDLE_MS);
-    };
+    });
   }
 
   /** The first moment at which a sound asked for now can be heard whole. */
@@ -65,10 +70,10 @@ class SoundOutput {
     return renderedMs - offset + CHAIN_DELAY_MS + HOP / FRAMES_PER_MS + MESSAGE_MS;
   }
 
-  /** Plays the ring so that it is heard in step with `clock`. Null fades it out. */
-  follow(clock: MediaClock | null): void {
+  /** Plays the chunks so that it is heard in step with `clock`. Null fades it out. */
+  play(clock: MediaClock | null): void {
     const offset = this.clockOffset();
-    const course: Course | null =
+    const schedule: Schedule | null =
       clock && offset !== null
         ? {
             mediaFrame: clock.positionMs * FRAMES_PER_MS,
@@ -76,7 +81,11 @@ class SoundOutput {
             rate: clock.rate,
           }
         : null;
-    this.splicer?.port.postMessage(course);
+    this.send(schedule);
+  }
+
+  send(message: StretcherMessage, transfer: Transferable[] = []): void {
+    this.stretcher?.port.postMessage(message, transfer);
   }
 
   /** The context's time minus the page's, at the speakers. */
@@ -87,13 +96,11 @@ class SoundOutput {
   }
 }
 
-let output: SoundOutput | undefined;
-
-export function soundOutput(): SoundOutput {
-  return (output ??= new SoundOutput());
+export function audioOutput(): AudioOutput {
+  return (AudioOutput.shared ??= new AudioOutput());
 }
 
 /** How long the speakers take to play what they are given. An element's start waits as long. */
-export function speakerLatencyMs(): number {
-  return (output?.context.outputLatency ?? 0) * 1000 || USUAL_LATENCY_MS;
+export function outputLatencyMs(): number {
+  return (AudioOutput.shared?.context.outputLatency ?? 0) * 1000 || USUAL_LATENCY_MS;
 }

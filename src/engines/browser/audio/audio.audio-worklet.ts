@@ -1,25 +1,32 @@
 import { BLOCK, CEILING, Limiter } from './limiter';
-import { PcmRing, silentStereo, type Stereo } from './pcm-ring';
-import { type Course, HOP, Splicer } from './splicer';
+import { PcmBuffer, type PcmChunk, silentStereo, type Stereo } from './pcm-buffer';
+import { type Schedule, HOP, TimeStretcher } from './time-stretcher';
 
 declare const currentFrame: number;
 declare const AudioWorkletProcessor: new () => { readonly port: MessagePort };
 declare function registerProcessor(name: string, processor: unknown): void;
 
-class SplicerProcessor extends AudioWorkletProcessor {
-  private readonly splicer: Splicer;
+/** A chunk to hold, a schedule to play to, null to fade out, or `clear` to drop what is held. */
+export type StretcherMessage = PcmChunk | Schedule | null | 'clear';
+
+class TimeStretcherProcessor extends AudioWorkletProcessor {
+  private readonly buffer = new PcmBuffer();
+  private readonly stretcher = new TimeStretcher(this.buffer);
   private hop = silentStereo(HOP);
   private played = HOP;
 
-  constructor({ processorOptions }: { processorOptions: { ring: SharedArrayBuffer } }) {
+  constructor() {
     super();
-    this.splicer = new Splicer(new PcmRing(processorOptions.ring));
-    this.port.onmessage = ({ data }: MessageEvent<Course | null>) => (this.splicer.course = data);
+    this.port.onmessage = ({ data: message }: MessageEvent<StretcherMessage>) => {
+      if (message === 'clear') this.buffer.clear();
+      else if (message && 'data' in message) this.buffer.append(message);
+      else this.stretcher.schedule = message;
+    };
   }
 
   process(_inputs: [], [output]: [Stereo]): boolean {
     if (this.played === HOP) {
-      this.hop = this.splicer.render(currentFrame);
+      this.hop = this.stretcher.render(currentFrame);
       this.played = 0;
     }
     output.forEach((samples, channel) =>
@@ -46,5 +53,5 @@ class LimiterProcessor extends AudioWorkletProcessor {
   }
 }
 
-registerProcessor('splicer', SplicerProcessor);
+registerProcessor('stretcher', TimeStretcherProcessor);
 registerProcessor('limiter', LimiterProcessor);

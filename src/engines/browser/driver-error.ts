@@ -1,0 +1,14 @@
+import { FileAccessError } from '@/device/files/contract';
+
+import type { EngineErrorCode } from '../video-engine';
+
+export class DriverError extends Error {
+  constructor(readonly code: EngineErrorCode) {
+    super(`Playback failed: ${code}`);
+  }
+}
+
+export function errorCodeOf(error: unknown, otherwise: EngineErrorCode): EngineErrorCode {
+  if (error instanceof FileAccessError) return error.fault;
+  return error instanceof DriverError ? error.code : otherwise;
+}

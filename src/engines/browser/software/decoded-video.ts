@@ -1,0 +1,146 @@
+import type { Timeline } from '@/formats/containers/timeline';
+import { clamp } from '@/util/numbers';
+
+import { FRAME_TIME_SLACK_MS } from '../../frame-step';
+import type { EngineErrorCode, VideoSize } from '../../video-engine';
+import { errorCodeOf } from '../driver-error';
+import { Decoder, type DecoderInput } from '../ffmpeg/decoder';
+import { showPicture } from '../stages';
+import type { VideoDescription, VideoJob, VideoOutput } from './decode-video';
+import { type RawFrame, toVideoFrame } from './raw-frames';
+
+const ASSUMED_FRAME_RATE = 25;
+const QUEUE_BYTES = 48 << 20;
+const QUEUE_FRAMES = { min: 3, max: 16 };
+/** A frame whose time has been over for longer would be seen to be out of sync, so it is dropped. */
+const MAX_LATE_MS = 60;
+/** A decoder that has not caught up after this long is not going to. */
+const CATCH_UP_TIMEOUT_MS = 700;
+
+export const videoDecoder = new Decoder<VideoJob, VideoOutput>('video-decoder', 4);
+
+/** A file's video track, decoded by FFmpeg and drawn on a canvas. The clock never waits for it. */
+export class DecodedVideo {
+  description: VideoDescription | null = null;
+  error: EngineErrorCode | null = null;
+  size: VideoSize | null = null;
+  shownMs = 0;
+  /** Whether the frame sought last is on show. */
+  hasLanded = false;
+  /** It fell behind, so it has skipped to a keyframe and leaves frames out until the next seek. */
+  isSkipping = false;
+  private run: AbortController | null = null;
+  private queue: RawFrame[] = [];
+  private positionMs = 0;
+  private onAdvance: (() => void) | null = null;
+  /** Null until the decoder has reached the end. */
+  private lastMs: number | null = null;
+
+  constructor(
+    private readonly canvas: HTMLCanvasElement,
+    private readonly input: DecoderInput,
+    private readonly timeline: Timeline | null,
+    private readonly onChange: () => void,
+  ) {}
+
+  get isAbsent(): boolean {
+    return this.description?.video.length === 0;
+  }
+
+  /** When the next frame begins: undefined while it is being decoded, null if there is none. */
+  get nextMs(): number | null | undefined {
+    return this.queue[0]?.timeMs ?? (this.lastMs !== null || this.isAbsent ? null : undefined);
+  }
+
+  /** Where the picture runs out. Null until its last frame is on show. */
+  get endMs(): number | null {
+    if (this.isAbsent) return 0;
+    return this.lastMs !== null && this.queue.length === 0 ? this.lastMs + this.frameMs : null;
+  }
+
+  seek(fromMs: number): void {
+    if (this.isAbsent) return;
+    this.hasLanded = false;
+    this.restart(fromMs, 'exact');
+  }
+
+  /** Shows the newest frame that is due, and drops those before it. */
+  present(positionMs: number): void {
+    this.positionMs = positionMs;
+    const due = this.queue.findLastIndex(
+      ({ timeMs }) => timeMs <= positionMs + FRAME_TIME_SLACK_MS,
+    );
+    const frame = this.queue.splice(0, this.hasLanded ? due + 1 : 1).at(-1);
+    if (frame) this.draw(frame);
+    this.onAdvance?.();
+  }
+
+  close(): void {
+    this.run?.abort();
+    showPicture(this.canvas, false);
+    this.canvas.width = this.canvas.height = 1;
+  }
+
+  private get frameMs(): number {
+    return 1000 / (this.description?.video[0]?.frameRate ?? ASSUMED_FRAME_RATE);
+  }
+
+  private restart(fromMs: number, start: VideoJob['start']): void {
+    this.run?.abort();
+    const { signal } = (this.run = new AbortController());
+    const { timeline, description } = this;
+    this.queue = [];
+    this.lastMs = null;
+    this.isSkipping = start === 'next-keyframe';
+    this.decode({ fromMs, start, timeline, description }, signal).catch((error) => {
+      if (signal.aborted) return;
+      const code = errorCodeOf(error, 'unknown');
+      this.error = code === 'decoder' ? 'video-decoder' : code;
+      this.onChange();
+    });
+  }
+
+  private async decode(job: VideoJob, signal: AbortSignal): Promise<void> {
+    const startedAtMs = this.positionMs;
+    /** How far playback moved while this job got going. The next skip aims that far ahead. */
+    let startUpMs: number | undefined;
+    let lateSince = Infinity;
+    for await (const output of videoDecoder.decode(this.input, job, signal)) {
+      if (output.type === 'description') this.description = output;
+      if (output.type === 'end') this.lastMs = output.lastMs;
+      if (output.type === 'frame') {
+        const now = performance.now();
+        startUpMs ??= this.isSkipping ? this.positionMs - startedAtMs : 0;
+        const isLate =
+          this.hasLanded && this.positionMs - output.timeMs > this.frameMs + MAX_LATE_MS;
+        lateSince = isLate ? Math.min(lateSince, now) : Infinity;
+        if (now - lateSince > CATCH_UP_TIMEOUT_MS) {
+          return this.restart(this.positionMs + startUpMs, 'next-keyframe');
+        }
+        if (!isLate) this.queue.push(output);
+      }
+      const room = output.type === 'frame' ? QUEUE_BYTES / output.data.length : Infinity;
+      this.onChange();
+      while (
+        !signal.aborted &&
+        this.queue.length >= clamp(room, QUEUE_FRAMES.min, QUEUE_FRAMES.max)
+      ) {
+        await new Promise<void>((resolve) => (this.onAdvance = resolve));
+      }
+    }
+  }
+
+  private draw(raw: RawFrame): void {
+    const { canvas } = this;
+    const frame = toVideoFrame(raw);
+    const { displayWidth: width, displayHeight: height } = frame;
+    if (canvas.width !== width || canvas.height !== height)
+      Object.assign(canvas, { width, height });
+    canvas.getContext('2d', { alpha: false })?.drawImage(frame, 0, 0);
+    frame.close();
+    if (!this.size) showPicture(canvas, true);
+    this.size = { width, height };
+    this.shownMs = raw.timeMs;
+    this.hasLanded = true;
+  }
+}

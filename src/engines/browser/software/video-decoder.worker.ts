@@ -1,0 +1,4 @@
+import { exposeDecoder } from '../ffmpeg/expose-decoder';
+import { decodeVideo } from './decode-video';
+
+exposeDecoder(decodeVideo);
