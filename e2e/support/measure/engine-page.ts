@@ -1,15 +1,14 @@
 // The script of a page that holds the two engines and nothing else of the app.
 import { PLAIN_LOAD } from '@test/plain-load';
 
-import { blobOf, blobSource, mountFile } from '@/device/files/browser-files';
-import { HttpFile } from '@/device/files/http-file';
+import { mountFile } from '@/device/files/browser-files';
+import { openInBrowser } from '@/device/files/open-in-browser';
 import { volume } from '@/device/volume';
 import { engineContract } from '@/engines/__tests__/engine-contract';
 import { stageOf } from '@/engines/browser/stages';
 import { engines } from '@/engines/engines.web';
 import type { EngineEvent, EngineKind, LoadRequest } from '@/engines/video-engine';
-import { probeMedia } from '@/formats/containers/probe';
-import { isStream } from '@/util/uris';
+import { infoOf, probeSource } from '@/player/core/probe-source';
 
 const POLL_MS = 5;
 const TIMEOUT_MS = 20_000;
@@ -18,12 +17,6 @@ const picker = Object.assign(document.createElement('input'), { type: 'file' });
 document.body.append(picker);
 
 const pass = (ms: number) => new Promise<void>((resolve) => setTimeout(resolve, ms));
-
-async function probe(uri: string) {
-  const source = isStream(uri) ? await HttpFile.open(uri) : blobSource(await blobOf(uri));
-  const result = await probeMedia(source);
-  return result.status === 'read' ? result.info : null;
-}
 
 const rig = {
   engineContract,
@@ -48,7 +41,7 @@ const rig = {
   load(request: Partial<LoadRequest> = {}) {
     rig.events = [];
     const uri = request.uri ?? rig.pickedUri();
-    const info = probe(uri).catch(() => null);
+    const info = probeSource({ open: openInBrowser, readsAddresses: true }, uri).then(infoOf);
     rig.engine.load({ loadId: 1, info, ...PLAIN_LOAD, ...request, uri });
   },
 

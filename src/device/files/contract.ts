@@ -24,6 +24,8 @@ export class FileAccessError extends Error {
 }
 
 export interface Files {
+  /** Whether `open` also takes http(s) addresses. It rejects those that cannot be read as a file. */
+  readonly readsAddresses?: boolean;
   /** Rejects with a `FileAccessError`. Reading never blocks the JavaScript thread. */
   open(uri: string): Promise<OpenFile>;
   /** The files beside this one. `complete` is false where `requestFolderAccess` may show more. */

@@ -1,15 +1,17 @@
 import { getDocumentAsync } from 'expo-document-picker';
 import { get, set } from 'idb-keyval';
 
-import { blobOf, blobSource, entriesBeside, mountPickedFile } from './browser-files';
+import { entriesBeside, mountPickedFile } from './browser-files';
 import type { Files } from './contract';
 import { download } from './download';
+import { openInBrowser } from './open-in-browser';
 
 // No browser reports its local storage's quota, and none allows more than this.
 const LOCAL_STORAGE_CHARS = 5 * 1024 * 1024;
 
 export const files: Files = {
-  open: async (uri) => ({ ...blobSource(await blobOf(uri)), close: () => undefined }),
+  readsAddresses: true,
+  open: openInBrowser,
   // A page sees all of a folder or none of it, so there is never more to ask for.
   siblings: async (uri) => ({ entries: await entriesBeside(uri), complete: true }),
   requestFolderAccess: async () => false,
