@@ -10,6 +10,7 @@ import { ListedVideo } from '@/components/video/listed-video';
 import { PictureRow, ROW_PICTURE } from '@/components/video/picture-row';
 import { useVideoName } from '@/components/video/use-video-name';
 import { useTranslator } from '@/i18n/translator';
+import { seasonOfFolder } from '@/library/folder-names';
 import type { FolderSummary } from '@/library/front-page';
 import { history } from '@/library/history';
 import { useVideo } from '@/library/library';
@@ -64,12 +65,14 @@ export function LibraryVideoRow({
   const { colors } = useScopedTheme();
   const file = useVideo(video.uri);
   const entry = file ?? video;
-  const title = fullTitle(useVideoName(entry));
+  const name = useVideoName(entry);
+  const title = fullTitle(name);
+  const saysItsFolder = file && name.code && seasonOfFolder(file.folderPath) !== null;
   const saved = useRecord(history, video.uri);
   const progress = video.isUpNext ? t('library.upNext') : progressText(translator, saved);
   const size = file && sizeText(translator, file.sizeBytes);
   const detail = namesFolder
-    ? facts(progress ?? size, file && folderName(t, file.folderPath))
+    ? facts(progress ?? size, file && !saysItsFolder && folderName(t, file.folderPath))
     : file && facts(size, progress ?? dateText(translator, file.dateAdded));
   const toggle = (): void => selection.toggle(video.uri);
 

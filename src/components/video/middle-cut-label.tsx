@@ -40,7 +40,7 @@ export function MiddleCutLabel({
       <Label numberOfLines={1} style={styles.head} {...rest}>
         {parts.head}
       </Label>
-      <Label numberOfLines={1} ellipsizeMode="head" {...rest}>
+      <Label numberOfLines={1} ellipsizeMode="head" style={styles.tail} {...rest}>
         {parts.tail}
       </Label>
     </View>
@@ -50,5 +50,6 @@ export function MiddleCutLabel({
 const styles = StyleSheet.create({
   line: { flexDirection: 'row', maxWidth: '100%' },
   wraps: { flexWrap: 'wrap' },
+  tail: { flexShrink: 0 },
   head: { flexShrink: 1 },
 });

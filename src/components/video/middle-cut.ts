@@ -1,7 +1,7 @@
 import { splitGraphemes } from 'unicode-segmenter/grapheme';
 
 /** In widths of a Latin letter: what surely fits, and how much of the end is kept. */
-const LIMITS = { 1: { whole: 20, tail: 10 }, 2: { whole: 36, tail: 18 } };
+const LIMITS = { 1: { whole: 20, tail: 10 }, 2: { whole: 32, tail: 15 } };
 const WIDE = /[\u2e80-\ud7ff\uff00-\uff60]|[\ud800-\udbff]/;
 const SEPARATOR = /[ ._-]/;
 
