@@ -4,6 +4,7 @@ import type { AdvanceHolds } from './advance-holds';
 import type { Player } from './core/create-player';
 import type { PlayerItem, PlayerState } from './player-state';
 import { isFinished, isIncomplete, RESTART_AFTER_MS } from './resume';
+import type { SeriesOffsets } from './series-offsets';
 
 const SAVE_INTERVAL_MS = 5000;
 const SAVED_AT_ONCE: (keyof PlayerState)[] = [
@@ -21,6 +22,7 @@ export function keepHistory(
   { uri, title }: PlayerItem,
   player: Player,
   holds: AdvanceHolds,
+  offsets: SeriesOffsets,
   isPrivate: () => boolean,
 ): () => void {
   let savedAt = 0;
@@ -45,8 +47,8 @@ export function keepHistory(
       watched: finished || (history.get(uri)?.watched ?? false),
       lastPlayedAt: savedAt,
       audioTrackId: state.chosenAudioTrack === null ? null : String(state.chosenAudioTrack),
-      subOffsetMs: state.subOffsetMs,
-      audioDelayMs: state.fileDelayMs,
+      subOffsetMs: offsets.ownOffsetMs('subOffsetMs'),
+      audioDelayMs: offsets.ownOffsetMs('audioDelayMs'),
       speed: state.isRateChosen ? state.rate : null,
     });
   }
@@ -54,6 +56,7 @@ export function keepHistory(
   const subscriptions = [
     player.onSeek(save),
     holds.onRelease(save),
+    offsets.links.subscribe(save),
     player.onPosition(() => Math.abs(Date.now() - savedAt) >= SAVE_INTERVAL_MS && save()),
     player.state.subscribe((now, before) => {
       if (SAVED_AT_ONCE.some((field) => now[field] !== before[field])) save();

@@ -15,6 +15,7 @@ import { openingChoices } from './opening-choices';
 import type { PlayerItem } from './player-state';
 import { RESTART_AFTER_MS, resumePointOf } from './resume';
 import { arranged, NO_ORDER, stepped, type Loop, type RunningOrder } from './running-order';
+import { createSeriesOffsets, type SeriesOffsets } from './series-offsets';
 import { createSleepTimer, type SleepTimer } from './sleep-timer';
 
 /** How long the reason for a failure shows before the next video takes its place. */
@@ -42,6 +43,7 @@ export interface ListOptions {
 export interface Session extends Omit<Player, 'open'> {
   readonly abRepeat: AbRepeat;
   readonly sleepTimer: SleepTimer;
+  readonly seriesOffsets: SeriesOffsets;
   readonly runningOrder: Omit<StoreApi<RunningOrder>, 'setState'>;
   holdAdvance: AdvanceHolds['hold'];
   /** True for the rest of a video, once it has been open in a private session. */
@@ -87,8 +89,9 @@ export function createSession(dependencies: SessionDependencies): Session {
   // Another tab can end the private session. What was open in it stays private.
   settings.subscribe((_, before) => void (video().wasPrivate ||= before.privateSession));
   const isPrivate = (): boolean => video().wasPrivate || settings.getState().privateSession;
+  const seriesOffsets = createSeriesOffsets(player, isPrivate);
   player.onOpen((item) =>
-    item.isTestPattern ? undefined : keepHistory(item, player, holds, isPrivate),
+    item.isTestPattern ? undefined : keepHistory(item, player, holds, seriesOffsets, isPrivate),
   );
 
   function open(item: PlayerItem, isFromQueue = false): void {
@@ -185,6 +188,7 @@ export function createSession(dependencies: SessionDependencies): Session {
     ...player,
     abRepeat,
     sleepTimer,
+    seriesOffsets,
     runningOrder,
     holdAdvance: holds.hold,
     isPrivate,

@@ -48,7 +48,7 @@ async function update(): Promise<void> {
   const uri = video && (await thumbnailOf(video.uri));
   if (!uri) return;
   const thumbnail = { uri, ...(await Image.getSize(uri)) };
-  if (shown === mine) await draw({ title: video.title, thumbnail });
+  if (shown === mine) await draw({ ...video, thumbnail });
 }
 
 function updateSoon(): void {

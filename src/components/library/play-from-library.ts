@@ -6,8 +6,10 @@ import { library } from '@/library/library';
 import { librarySort } from '@/library/library-sort';
 import { folderPlayOrder, playOrderAround } from '@/library/play-order';
 import type { Playable } from '@/library/playable';
+import { nameIndex } from '@/library/series/current-name-index';
 import { groupEpisodes } from '@/library/series/episode-order';
 import { concealed } from '@/library/visibility';
+import { player } from '@/player/player';
 
 export function playFolder(path: string, options: { loop?: boolean; shuffle?: boolean }): void {
   const videos = folderPlayOrder(path);
@@ -16,17 +18,28 @@ export function playFolder(path: string, options: { loop?: boolean; shuffle?: bo
 
 /** Starts a video with the rest of its folder and its show to follow, wherever it was picked from. */
 export function playInFolder(video: Playable): void {
-  playFrom(video, playOrderAround(video));
+  playFrom(video, () => playOrderAround(video));
 }
 
 export function playInFavourites(video: Playable): void {
-  const catalogue = library.getState().catalogue ?? EMPTY_CATALOGUE;
-  const videos = videosInView(catalogue, librarySort.getState(), concealed());
-  playFrom(video, groupEpisodes(videos.filter(({ uri }) => favourites.get(uri))));
+  playFrom(video, () => {
+    const catalogue = library.getState().catalogue ?? EMPTY_CATALOGUE;
+    const videos = videosInView(catalogue, librarySort.getState(), concealed());
+    return groupEpisodes(videos.filter(({ uri }) => favourites.get(uri)));
+  });
 }
 
-function playFrom(video: Playable, list: readonly Playable[]): void {
+function playFrom(video: Playable, currentList: () => readonly Playable[]): void {
+  const list = currentList();
   const index = list.findIndex(({ uri }) => uri === video.uri);
   if (index < 0) watch([video]);
   else watch(list, index);
+  if (nameIndex.getState()) return;
+
+  // Just after the start a video opens before the library has been read, and gets its list later.
+  const { videoId } = player.state.getState();
+  const unsubscribe = nameIndex.subscribe(() => {
+    unsubscribe();
+    if (player.state.getState().videoId === videoId) player.setList(currentList());
+  });
 }

@@ -1,4 +1,5 @@
 import { showMessage } from '@/components/kit/messages';
+import { playInFolder } from '@/components/library/play-from-library';
 import { watch } from '@/components/player/watch';
 import { outsideLinks } from '@/device/outside-links';
 import { isM3uFileName } from '@/formats/m3u/read-m3u';
@@ -59,6 +60,7 @@ export function followOutsideLinks(): Unsubscribe {
     if (turn !== latest) return;
     if (typeof outcome === 'string') showMessage(translate(outcome));
     else if (url === RESUME_LINK && isOpen(outcome[0])) player.play();
+    else if (url === RESUME_LINK && outcome[0]) playInFolder(outcome[0]);
     else watch(outcome);
   });
 }

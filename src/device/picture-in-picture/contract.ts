@@ -9,4 +9,6 @@ export interface PictureInPicture {
   enterOnLeave(picture: { width: number; height: number } | null): void;
   enter(picture: { width: number; height: number }): void;
   onChange: Subscribe<PictureInPictureChange>;
+  /** The app has gone out of sight, with no small window either. AppState cannot tell the two apart. */
+  onHidden: Subscribe<void>;
 }

@@ -20,4 +20,8 @@ export const pictureInPicture: PictureInPicture = {
     const subscription = smallWindow.addListener('onChange', ({ change }) => listener(change));
     return () => subscription.remove();
   },
+  onHidden(listener) {
+    const subscription = smallWindow.addListener('onStop', () => listener());
+    return () => subscription.remove();
+  },
 };

@@ -78,4 +78,9 @@ export const pictureInPicture: PictureInPicture = {
   },
   enter,
   onChange: changes.subscribe,
+  onHidden(listener) {
+    const check = (): void => void (document.hidden && !floating && listener());
+    document.addEventListener('visibilitychange', check);
+    return () => document.removeEventListener('visibilitychange', check);
+  },
 };

@@ -1,6 +1,7 @@
 import { createStore } from 'zustand';
 
 import { files } from '@/device/files';
+import { coalesced } from '@/util/serial-queue';
 
 import { history } from '../history';
 import { findVideo, library } from '../library';
@@ -14,21 +15,21 @@ export const nameIndex = createStore<NameIndex | null>(() => null);
 
 /** Parses the names that each new catalogue adds, and keeps them for the next start. */
 export function indexNames(): void {
-  let lastRun = Promise.resolve();
-  library.subscribe(({ catalogue }, before) => {
-    if (!catalogue || catalogue === before.catalogue) return;
-    lastRun = lastRun.then(async () => {
-      if (catalogue !== library.getState().catalogue) return;
-      const cached = nameIndex.getState() ? null : await readCache();
-      const played = [...history.all()]
-        .filter(([uri]) => !findVideo(uri))
-        .map(([uri, { title }]) => ({ uri, title }));
-      nameIndex.setState(await buildNameIndex(catalogue.videos, played), true);
-      const text = await encodeNameCache([...catalogue.videos, ...played]);
-      // Without the cache, names are only parsed again.
-      if (text !== cached) await files.writeCache(CACHE_FILE, text).catch(() => undefined);
-    });
-  });
+  const update = coalesced(updateIndex);
+  library.subscribe((now, before) => now.catalogue !== before.catalogue && void update());
+}
+
+async function updateIndex(): Promise<void> {
+  const cached = nameIndex.getState() ? null : await readCache();
+  const videos = library.getState().catalogue?.videos;
+  if (!videos) return;
+  const played = [...history.all()]
+    .filter(([uri]) => !findVideo(uri))
+    .map(([uri, { title }]) => ({ uri, title }));
+  nameIndex.setState(await buildNameIndex(videos, played), true);
+  const text = await encodeNameCache([...videos, ...played]);
+  // Without the cache, names are only parsed again.
+  if (text !== cached) await files.writeCache(CACHE_FILE, text).catch(() => undefined);
 }
 
 async function readCache(): Promise<string | null> {

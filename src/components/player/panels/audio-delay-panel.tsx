@@ -11,6 +11,7 @@ import { setOutputDelay } from '@/settings/output-delays';
 import { delayMeaning, offsetText } from '../offset-text';
 import { outputName, useAudioOutput } from '../use-audio-output';
 import { ByEarButtons, shiftOffset } from './by-ear-buttons';
+import { EveryEpisodeSwitch } from './every-episode-switch';
 import { OffsetEditor } from './offset-editor';
 import { PanelNote, PanelValue } from './panel-parts';
 
@@ -60,6 +61,7 @@ export function AudioDelayPanel(): ReactElement {
         offsetMs={offsetMs}
         onChange={onChange}
       />
+      {editing === 'video' && <EveryEpisodeSwitch offset="audioDelayMs" />}
       <Kicker>{t('sync.byEar')}</Kicker>
       <ByEarButtons
         key={`by-ear-${editing}`}

@@ -11,6 +11,7 @@ import { radius, space } from '@/theme/tokens';
 
 import { offsetText } from '../offset-text';
 import { ByEarButtons, shiftOffset } from '../panels/by-ear-buttons';
+import { EveryEpisodeSwitch } from '../panels/every-episode-switch';
 import { OffsetEditor } from '../panels/offset-editor';
 import { PanelNote, PanelValue } from '../panels/panel-parts';
 import { subtitles, useSubtitles } from './subtitles';
@@ -38,6 +39,7 @@ export function SubtitleSyncPanel(): ReactElement {
         offsetMs={offsetMs}
         onChange={player.setSubOffset}
       />
+      <EveryEpisodeSwitch offset="subOffsetMs" />
     </>
   );
 }
