@@ -1,34 +1,123 @@
+import { disk } from '@test/fake-async-storage';
 import { resetStorage } from '@test/storage';
 import fc from 'fast-check';
 
 import type { Script } from '@/engines/fake-engine';
 import { history } from '@/library/history';
 import { updateSettings } from '@/settings/settings';
+import { loadRecords } from '@/storage/records';
 
 import { FILM, OTHER, pass, read, setUp, track, withFreshStorageAndClock } from './harness';
 
 withFreshStorageAndClock();
 
-const STREAM = { uri: 'https://example.test/live.m3u8', title: 'Live' };
-const NO_HEVC: Script = { code: 'video-decoder', codec: 'hevc' };
+const NO_HEVC: Script = { code: 'video-decoder', codec: 'hevc', isUnsupported: true };
+
+describe('a fault of the native engine', () => {
+  // Its loads in auto mode, the first load next time, and the outcome with the fallback off.
+  const table: [string, Script, string, string, string][] = [
+    ['no video decoder', NO_HEVC, 'native software', 'software', 'unsupported-codec'],
+    ['a black picture', { picture: null }, 'native software', 'software', 'unsupported-codec'],
+    [
+      'no audio decoder',
+      { code: 'audio-decoder', codec: 'dts' },
+      'native hardware',
+      'hardware',
+      'unsupported-codec',
+    ],
+    ['silence', { audioTrack: null }, 'native hardware', 'hardware', 'unsupported-codec'],
+    [
+      'an unknown container',
+      { code: 'container' },
+      'native hardware',
+      'hardware',
+      'unsupported-codec',
+    ],
+    ['an unnamed decoder', { code: 'decoder' }, 'native hardware', 'hardware', 'unsupported-codec'],
+    ['no seeking', { seekable: false }, 'native hardware', 'hardware', 'ready'],
+    [
+      'a reclaimed decoder',
+      { code: 'transient' },
+      'native native hardware',
+      'native',
+      'unsupported-codec',
+    ],
+    ['no first frame', 'hang', 'native native hardware', 'native', 'unsupported-codec'],
+    ['a missing file', { code: 'missing' }, 'native', 'native', 'file-missing'],
+    ['no permission', { code: 'permission' }, 'native', 'native', 'permission-lost'],
+    ['DRM', { code: 'drm' }, 'native', 'native', 'drm-protected'],
+  ];
+
+  async function play(compatMode, script) {
+    updateSettings({ compatMode });
+    const app = setUp();
+    app.native.script = () => script;
+    await app.open();
+    await pass(17_000);
+    return app;
+  }
+
+  test.each(table)('%s, in auto mode', async (_, script, loads, nextTime) => {
+    const { paths, native, notices } = await play('auto', script);
+    expect(paths().join(' ')).toBe(loads);
+    expect(native.current).toBeNull();
+    expect(notices.map(({ type }) => type)).toEqual(loads === 'native' ? [] : ['fell-back']);
+
+    const again = setUp();
+    await again.open();
+    expect([again.paths(), again.notices]).toEqual([[nextTime], []]);
+  });
+
+  test.each(table)('%s, with the fallback off', async (_, script, _loads, _next, outcome) => {
+    const { compatibility, state } = await play('off', script);
+    expect(compatibility.loads).toEqual([]);
+    expect(state().error?.reason ?? state().phase).toBe(outcome);
+  });
+
+  test.each(table)('%s does not matter in always mode', async (_, script) => {
+    const { paths, state } = await play('always', script);
+    expect([paths(), state().phase]).toEqual([['hardware'], 'ready']);
+  });
+});
 
 describe('in auto mode', () => {
-  test.each<[string, Script]>([
-    ['a decoder error', NO_HEVC],
-    ['an unknown container', { code: 'container' }],
-    ['sound with a black picture', { picture: null }],
-    ['a picture with no sound', { audioTrack: null }],
-    ['a file that cannot be sought in', { seekable: false }],
-    ['no first frame', 'hang'],
-  ])('%s moves to the compatibility engine, with a notice', async (_, script) => {
-    const { native, compatibility, open, state, notices } = setUp();
-    native.script = () => script;
+  test('software follows hardware that fails, with one notice, and is remembered', async () => {
+    const { native, compatibility, open, paths, notices } = setUp();
+    native.script = () => ({ audioTrack: null });
+    compatibility.script = ({ hardwareDecoding }) => (hardwareDecoding ? { picture: null } : {});
     await open();
-    await pass(9000);
-    expect(state()).toMatchObject({ engine: 'compatibility', phase: 'ready', error: null });
-    expect(native.current).toBeNull();
-    expect(compatibility.loads).toMatchObject([{ hardwareDecoding: false }]);
-    expect(notices).toEqual([{ type: 'fell-back' }]);
+    await pass(300);
+    expect(paths()).toEqual(['native', 'hardware', 'software']);
+    expect(notices).toMatchObject([
+      { type: 'fell-back', cause: { code: 'no-audio', codec: 'aac' } },
+    ]);
+
+    const again = setUp();
+    await again.open();
+    expect(again.paths()).toEqual(['software']);
+    expect(again.state().fallbackCause).toEqual({ code: 'no-audio', codec: 'aac' });
+  });
+
+  test('passing faults far apart are each retried in place, and leave no mark', async () => {
+    const { native, open, paths, notices, state } = setUp();
+    await open();
+    for (let faults = 0; faults < 3; faults += 1) {
+      await pass(30_000);
+      native.emit({ type: 'error', code: 'transient' });
+    }
+    await pass(300);
+    expect(paths()).toEqual(['native', 'native', 'native', 'native']);
+    expect(native.loads.at(-1)?.startMs).toBeCloseTo(90_000, -3);
+    expect([state().phase, notices]).toEqual(['ready', []]);
+  });
+
+  test('an end that comes too early is not remembered', async () => {
+    const { native, open, paths } = setUp();
+    await open();
+    native.emit({ type: 'ended' });
+    await pass(300);
+    await open();
+    expect(paths()).toEqual(['native', 'hardware', 'native']);
   });
 
   test.each([
@@ -50,7 +139,7 @@ describe('in auto mode', () => {
     session.setFileDelay(-250);
     session.pause();
     session.seek(90_000);
-    native.emit({ type: 'error', code: 'decoder' });
+    native.emit({ type: 'error', code: 'video-decoder' });
     expect(compatibility.loads).toMatchObject([
       { startMs: 90_000, paused: true, rate: 1.5, audioTrack: 1, audioDelayMs: -250 },
     ]);
@@ -93,13 +182,21 @@ describe('in auto mode', () => {
     }
   });
 
-  test('there is one retry, then the overlay', async () => {
-    const { native, compatibility, world, open, state } = setUp();
+  test('what version 1 remembered still opens', async () => {
+    disk.entries.set(`engine/${FILM.uri}`, JSON.stringify({ version: 1, data: 'build 1' }));
+    await loadRecords();
+    const { open, paths } = setUp();
+    await open();
+    expect(paths()).toEqual(['software']);
+  });
+
+  test('there is one switch of engine, then the overlay', async () => {
+    const { native, compatibility, world, open, paths, state } = setUp();
     world.probe = read({ tracks: [track('video', 'vvc')] });
-    native.script = compatibility.script = () => ({ code: 'decoder' });
+    native.script = compatibility.script = () => ({ code: 'video-decoder' });
     await open();
     await pass(60_000);
-    expect([native.loads.length, compatibility.loads.length]).toEqual([1, 1]);
+    expect(paths()).toEqual(['native', 'software']);
     expect(state().error).toEqual({
       reason: 'unsupported-codec',
       codec: 'VVC',
@@ -126,6 +223,7 @@ describe('in auto mode', () => {
 
   test.each<[string, Script]>([
     ['fails', { code: 'decoder' }],
+    ['cannot start', { code: 'unavailable' }],
     ['has no sound either', { audioTrack: null }],
   ])('a silent picture goes back to the native engine if the other %s', async (_, script) => {
     const { native, compatibility, open, state, notices } = setUp();
@@ -134,21 +232,24 @@ describe('in auto mode', () => {
     await open();
     await pass(300);
     expect(state()).toMatchObject({ engine: 'native', phase: 'ready' });
-    expect(notices).toEqual([{ type: 'no-sound', codec: 'AAC' }]);
+    expect(notices).toEqual([{ type: 'no-audio', codec: 'aac' }]);
   });
-});
 
-test('in always mode the native engine is never tried', async () => {
-  updateSettings({ compatMode: 'always' });
-  const { native, open, state } = setUp();
-  await open();
-  expect(native.loads).toEqual([]);
-  expect(state().phase).toBe('ready');
+  test('a delay that no engine can hold is brought within reach, and the film plays', async () => {
+    const { session, native, compatibility, open, state } = setUp();
+    native.capabilities.audioDelayMs = { min: -2000, max: 2000 };
+    compatibility.script = () => ({ code: 'unavailable' });
+    await open();
+    session.setFileDelay(5000);
+    await pass(500);
+    expect(state()).toMatchObject({ engine: 'native', phase: 'ready', fileDelayMs: 2000 });
+    expect(native.current?.audioDelayMs).toBe(2000);
+  });
 });
 
 test('in off mode the overlay names the codec, and its button plays the file', async () => {
   updateSettings({ compatMode: 'off' });
-  const { session, native, open, state } = setUp();
+  const { session, native, open, paths, state } = setUp();
   native.script = () => ({ picture: null });
   await open();
   expect(state().error).toEqual({
@@ -161,107 +262,62 @@ test('in off mode the overlay names the codec, and its button plays the file', a
   session.reload('compatibility');
   await pass(300);
   expect(state()).toMatchObject({ phase: 'ready', paused: false, error: null });
+  expect(paths()).toEqual(['native', 'software']);
 });
 
-describe('reasons', () => {
-  test.each([
-    ['file-missing', { code: 'missing' }, read()],
-    ['file-missing', { code: 'container' }, { status: 'inaccessible', code: 'missing' }],
-    ['permission-lost', { code: 'permission' }, read()],
-    ['drm-protected', 'hang', read({ isProtected: true })],
-    ['corrupt-file', { code: 'container' }, { status: 'unknown' }],
-    ['corrupt-file', { code: 'container' }, { status: 'damaged' }],
-    ['corrupt-file', { code: 'decoder' }, read()],
-  ] as const)('%s, from %j', async (reason, script, inspection) => {
-    const { native, compatibility, world, open, state } = setUp();
-    native.script = compatibility.script = () => script;
-    world.probe = inspection;
-    await open();
-    expect(state().error).toEqual({ reason, compatibilityMayHelp: false });
-  });
+test('the overlay’s button keeps the hardware decoder for a film that lacks only its sound', async () => {
+  updateSettings({ compatMode: 'off' });
+  const { session, native, open, paths } = setUp();
+  native.script = () => ({ audioTrack: null });
+  await open();
+  session.reload('compatibility');
+  expect(paths()).toEqual(['native', 'hardware']);
+});
 
-  test('a container that only the native engine lacks is named with its codec', async () => {
-    updateSettings({ compatMode: 'off' });
-    const { native, world, open, state } = setUp();
-    native.script = () => ({ code: 'container' });
-    world.probe = read({
-      container: 'flv',
-      tracks: [track('video', 'h264'), track('audio', 'aac')],
+describe.each(['auto', 'always', 'off'] as const)(
+  'an undecodable audio track in %s mode',
+  (compatMode) => {
+    const refusal = { code: 'audio-decoder', codec: 'ac4' } as const;
+
+    function withThreeTracks() {
+      updateSettings({ compatMode });
+      const app = setUp();
+      const audio = ['aac', 'aac', 'ac4'].map((codec) => track('audio', codec));
+      app.world.probe = read({ tracks: [track('video', 'h264'), ...audio] });
+      for (const engine of [app.native, app.compatibility])
+        engine.script = ({ audioTrack }) => (audioTrack === 2 ? refusal : {});
+      return app;
+    }
+
+    test('is named, and the film goes on with the last track that worked', async () => {
+      const { session, native, compatibility, open, state, notices } = withThreeTracks();
+      await open();
+      session.selectAudioTrack(1);
+      session.seek(60_000);
+      const { engine } = state();
+      session.selectAudioTrack(2);
+      (engine === 'native' ? native : compatibility).emit({ type: 'error', ...refusal });
+      await pass(500);
+      expect(state()).toMatchObject({ engine, phase: 'ready', paused: false, audioTrack: 1 });
+      expect(session.positionMs()).toBeCloseTo(60_000, -3);
+      expect(notices).toEqual([{ type: 'audio-track-refused', codec: 'ac4' }]);
+      expect(history.get(FILM.uri)?.audioTrackId).toBe('1');
     });
-    await open();
-    expect(state().error).toMatchObject({ reason: 'unsupported-codec', codec: 'H.264 (FLV)' });
-  });
 
-  test('a file that ends without a frame is an error, never finished', async () => {
-    const { native, compatibility, open, state } = setUp();
-    native.script = compatibility.script = () => 'hang';
-    await open();
-    native.emit({ type: 'ended' });
-    compatibility.emit({ type: 'ended' });
-    await pass(0);
-    expect(state().error?.reason).toBe('corrupt-file');
-    expect(history.get(FILM.uri)).toBeUndefined();
-  });
-
-  test('a file deleted during playback is missing, and keeps its position', async () => {
-    const { session, native, compatibility, world, open, state } = setUp();
-    await open();
-    session.seek(60_000);
-    world.probe = { status: 'inaccessible', code: 'missing' };
-    compatibility.script = () => ({ code: 'unknown' });
-    native.emit({ type: 'error', code: 'unknown' });
-    await pass(300);
-    expect(state().error?.reason).toBe('file-missing');
-    expect(history.get(FILM.uri)).toMatchObject({ positionMs: 60_000, finished: false });
-  });
-
-  test('a silent stream times out after 15 s, with no second wait', async () => {
-    const { native, compatibility, open, state } = setUp();
-    native.script = () => 'hang';
-    await open(STREAM);
-    await pass(14_600);
-    expect(state().phase).toBe('loading');
-    await pass(200);
-    expect(state().error).toMatchObject({ reason: 'stream-unreachable', detail: 'timeout' });
-    expect(compatibility.loads).toEqual([]);
-  });
-
-  test('a stream that stalls times out too, and without a network it says so', async () => {
-    const { native, world, open, state } = setUp();
-    await open(STREAM);
-    world.connected = false;
-    native.emit({ type: 'buffering', buffering: true });
-    await pass(15_000);
-    expect(state().error).toMatchObject({ reason: 'stream-unreachable', detail: 'offline' });
-  });
-});
-
-describe('a half-downloaded file', () => {
-  test('plays as far as it goes, and is not finished', async () => {
-    const { native, world, open, state, notices } = setUp();
-    world.probe = read({ isTruncated: true });
-    native.script = () => ({ durationMs: 4000 });
-    await open();
-    await pass(5000);
-    expect(state()).toMatchObject({ phase: 'cut-short', engine: 'native', error: null });
-    expect(notices).toEqual([{ type: 'cut-short' }]);
-    expect(history.get(FILM.uri)).toMatchObject({ positionMs: 4000, finished: false });
-  });
-
-  test('opens from the start when the saved position is past its data', async () => {
-    const { session, native, compatibility, world, open, state } = setUp();
-    await open();
-    session.seek(600_000);
-    session.close();
-    world.probe = read({ isTruncated: true });
-    for (const engine of [native, compatibility])
-      engine.script = () => (engine.positionMs > 0 ? { code: 'container' } : {});
-    await open();
-    await pass(300);
-    expect(state().phase).toBe('ready');
-    expect(session.positionMs()).toBeLessThan(1000);
-  });
-});
+    test('that was saved no longer locks the film out', async () => {
+      const { session, open, state, notices } = withThreeTracks();
+      await open();
+      session.seek(60_000);
+      session.close();
+      history.put(FILM.uri, { ...history.get(FILM.uri), audioTrackId: '2' });
+      await open();
+      await pass(300);
+      expect(state()).toMatchObject({ phase: 'ready', audioTrack: 0 });
+      expect(notices).toEqual([{ type: 'audio-track-refused', codec: 'ac4' }]);
+      expect(history.get(FILM.uri)).toMatchObject({ audioTrackId: null, positionMs: 60_000 });
+    });
+  },
+);
 
 test('a late event from the last video is dropped', async () => {
   const { native, open, state } = setUp();
@@ -304,6 +360,7 @@ test('any run of commands and faults leaves at most one engine going, and nothin
       fc.array(steps, { maxLength: 40, size: 'max' }),
       async (first, second, run) => {
         await resetStorage();
+        jest.clearAllTimers();
         const { session, native, compatibility, state } = setUp();
         native.capabilities.audioDelayMs = { min: -500, max: 500 };
         [native.script, compatibility.script] = [() => first, () => second];
@@ -323,7 +380,7 @@ test('any run of commands and faults leaves at most one engine going, and nothin
           expect(native.current && compatibility.current).toBeNull();
         }
         session.pause();
-        await pass(state().phase === 'loading' ? 60_000 : 0);
+        await pass(state().phase === 'loading' ? 90_000 : 0);
         expect(state().phase).not.toBe('loading');
         session.close();
         expect([native.current, compatibility.current, jest.getTimerCount()]).toEqual([

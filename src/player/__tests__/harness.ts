@@ -10,6 +10,8 @@ import { createSession } from '../session';
 export const FILM = { uri: 'file:///Films/Film.mkv', title: 'Film' };
 export const OTHER = { uri: 'file:///Other/Film.mkv', title: 'Film' };
 
+export const STREAM = { uri: 'https://example.test/live.m3u8', title: 'Live' };
+
 export function track(kind: Track['kind'], codec: string): Track {
   return { kind, codec, language: null, channels: null, title: null, isDefault: false };
 }
@@ -22,6 +24,7 @@ export function read(info: Partial<MediaInfo> = {}): Probe {
     chapters: [],
     isProtected: false,
     isTruncated: false,
+    dataEndMs: null,
   } as const;
   return { status: 'read', info: { ...usual, chapters: [], tracks, ...info } };
 }
@@ -59,5 +62,25 @@ export function setUp(buildStamp = 'build 1') {
     session.playList([item], 0);
     await pass(300);
   }
-  return { session, native, compatibility, world, notices, open, state: session.state.getState };
+  /** The decoder path of each load so far. */
+  const paths = () =>
+    [
+      ...native.loads.map(({ loadId }) => ({ loadId, path: 'native' })),
+      ...compatibility.loads.map(({ loadId, hardwareDecoding }) => ({
+        loadId,
+        path: hardwareDecoding ? 'hardware' : 'software',
+      })),
+    ]
+      .sort((a, b) => a.loadId - b.loadId)
+      .map(({ path }) => path);
+  return {
+    paths,
+    session,
+    native,
+    compatibility,
+    world,
+    notices,
+    open,
+    state: session.state.getState,
+  };
 }

@@ -4,7 +4,7 @@ import { history } from '@/library/history';
 import { updateSettings } from '@/settings/settings';
 import { loadRecords, saveRecords } from '@/storage/records';
 
-import { FILM, OTHER, pass, setUp, withFreshStorageAndClock } from './harness';
+import { FILM, OTHER, pass, read, setUp, STREAM, withFreshStorageAndClock } from './harness';
 
 withFreshStorageAndClock();
 
@@ -118,4 +118,64 @@ test('Play at the end starts again', async () => {
   session.play();
   await pass(300);
   expect(native.positionMs).toBe(200);
+});
+
+test('the default speed holds for a video that was opened before, unless one was chosen', async () => {
+  const { session, native, open } = await stoppedAt(600_000);
+  updateSettings({ defaultSpeed: 1.5 });
+  await open();
+  session.setRate(1);
+  await open();
+  expect(native.loads.map(({ rate }) => rate)).toEqual([1.5, 1]);
+});
+
+test.each([60_000, 610_000, 900_000])(
+  'a file replaced by one of %i ms starts at 0, unannounced and unfinished',
+  async (durationMs) => {
+    const { session, native, world, open, state, notices } = await stoppedAt(600_000);
+    native.script = () => ({ durationMs });
+    world.probe = read({ durationMs });
+    await open();
+    expect([state().phase, notices]).toEqual(['ready', []]);
+    expect(session.positionMs()).toBeLessThan(1000);
+    expect(history.get(FILM.uri)).toMatchObject({ finished: false, watched: false, durationMs });
+  },
+);
+
+test('an engine that cannot seek, found out late, does not cost the saved position', async () => {
+  const { native, compatibility, world, open } = await stoppedAt(600_000);
+  native.script = () => ({ seekable: false });
+  world.probeMs = 1000;
+  await open();
+  native.emit({ type: 'progress', positionMs: 0 });
+  await pass(710);
+  expect(compatibility.loads).toMatchObject([{ startMs: 600_000 }]);
+  expect(history.get(FILM.uri)?.positionMs).toBe(600_000);
+});
+
+test('"Resumed" is not said over an error', async () => {
+  updateSettings({ compatMode: 'off' });
+  const { native, world, open, state, notices } = await stoppedAt(600_000);
+  native.script = () => ({ picture: null });
+  world.probeMs = 1000;
+  await open();
+  await pass(3000);
+  expect([state().phase, notices]).toEqual(['failed', []]);
+});
+
+test('"Resumed" is not said of a stream that began again', async () => {
+  const { session, native, open, notices } = setUp();
+  await open(STREAM);
+  session.seek(600_000);
+  session.playList([STREAM], 0);
+  native.driver.positionMs = 0;
+  await pass(1000);
+  expect(notices).toEqual([]);
+});
+
+test('a replay leaves a video watched', async () => {
+  const { session, open } = await stoppedAt(1_190_000);
+  await open();
+  session.seek(60_000);
+  expect(history.get(FILM.uri)).toMatchObject({ finished: false, watched: true });
 });

@@ -71,6 +71,17 @@ describe('the sleep timer', () => {
     expect(played()).toBe('A');
   });
 
+  test('survives a visit to the Library, and is shown no longer once it has run out', async () => {
+    const { session, open } = setUp();
+    await open();
+    session.sleepTimer.set(15);
+    session.close();
+    await pass(14 * 60_000);
+    expect(session.sleepTimer.setting.getState().choice).toBe(15);
+    await pass(60_000);
+    expect(session.sleepTimer.setting.getState()).toEqual({ choice: null, firesAt: null });
+  });
+
   test('that ran out during a pause does not stop the next play', async () => {
     const { session, open, state } = setUp();
     await open();
