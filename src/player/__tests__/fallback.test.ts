@@ -63,6 +63,7 @@ describe('a fault of the native engine', () => {
     expect(native.current).toBeNull();
     expect(notices.map(({ type }) => type)).toEqual(loads === 'native' ? [] : ['fell-back']);
 
+    history.remove(FILM.uri);
     const again = setUp();
     await again.open();
     expect([again.paths(), again.notices]).toEqual([[nextTime], []]);
