@@ -7,9 +7,14 @@ const JUST_STARTED_MS = 2000;
 
 /** The index of the chapter at this position, or −1 before the first. */
 export function chapterIndexAt(chapters: readonly Chapter[], positionMs: number): number {
-  'worklet';
-  const following = chapters.findIndex(({ startMs }) => startMs > positionMs + LANDING_SLACK_MS);
-  return (following < 0 ? chapters.length : following) - 1;
+  // A binary search, since it runs on every progress report and a file may have thousands.
+  let [low, high] = [0, chapters.length];
+  while (low < high) {
+    const middle = (low + high) >> 1;
+    if ((chapters[middle]?.startMs ?? 0) > positionMs + LANDING_SLACK_MS) high = middle;
+    else low = middle + 1;
+  }
+  return low - 1;
 }
 
 /** Where a jump to the next or previous chapter lands. Null after the last. */

@@ -3,9 +3,9 @@ import { NO_AUDIO_EFFECTS } from '@/engines/audio-effects';
 import { settings, updateSettings } from './settings';
 import { EQ_PRESET_NAMES, type Settings } from './settings-schema';
 
-type Preset = Exclude<Settings['eqPreset'], 'custom'>;
+type Preset = Settings['eqPreset'];
 
-const PRESET_BANDS_DB: Record<Preset, readonly number[]> = {
+const PRESET_BANDS_DB: Record<Exclude<Preset, 'custom'>, readonly number[]> = {
   flat: NO_AUDIO_EFFECTS.bandsDb,
   voice: [-6, -4, -2, 0, 2, 4, 5, 4, 1, -2],
   film: [4, 3, 1, -1, 0, 2, 3, 2, 2, 1],
@@ -14,10 +14,20 @@ const PRESET_BANDS_DB: Record<Preset, readonly number[]> = {
   treble: [0, 0, 0, 0, 0, 1, 2, 4, 6, 7],
 };
 
-export const PRESET_NAMES = EQ_PRESET_NAMES.filter((name) => name !== 'custom');
+/** The bands that the viewer set by hand, if they ever did. */
+function customBands({ eqPreset, eqBands, customEqBands }: Settings): number[] | null {
+  return eqPreset === 'custom' ? eqBands : customEqBands;
+}
 
+export function presetsOnOffer(current: Settings): Preset[] {
+  return EQ_PRESET_NAMES.filter((name) => name !== 'custom' || customBands(current));
+}
+
+/** Hand-set bands are put aside, and Custom brings them back. */
 export function choosePreset(eqPreset: Preset): void {
-  updateSettings({ eqPreset, eqBands: [...PRESET_BANDS_DB[eqPreset]] });
+  const customEqBands = customBands(settings.getState());
+  const bands = eqPreset === 'custom' ? customEqBands : PRESET_BANDS_DB[eqPreset];
+  if (bands) updateSettings({ eqPreset, eqBands: [...bands], customEqBands });
 }
 
 export function setBand(band: number, gainDb: number): void {

@@ -12,11 +12,20 @@ interface Props {
   dims: boolean;
   /** Where the content sits. */
   placement: ViewStyle;
+  /** Lies over the whole window, since nothing under the window can be pressed. */
+  floating?: ReactNode;
   children: ReactNode;
 }
 
 /** A modal window that keeps clear of the keyboard and the insets, and closes on a tap outside. */
-export function Overlay({ label, onClose, dims, placement, children }: Props): ReactElement {
+export function Overlay({
+  label,
+  onClose,
+  dims,
+  placement,
+  floating,
+  children,
+}: Props): ReactElement {
   const backdropId = useId();
   return (
     <ModalWindow label={label} fades={!useReducedMotion()} onClose={onClose}>
@@ -30,6 +39,7 @@ export function Overlay({ label, onClose, dims, placement, children }: Props): R
       <KeyboardAvoidingView behavior="padding" style={styles.layer}>
         <SafeAreaView style={[styles.layer, placement]}>{children}</SafeAreaView>
       </KeyboardAvoidingView>
+      {floating}
     </ModalWindow>
   );
 }

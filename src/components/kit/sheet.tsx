@@ -31,11 +31,22 @@ interface Props {
   onClose(): void;
   /** The player's sheets leave the picture undimmed, and float clear of the edges. */
   dims?: boolean;
+  /** The content is a list that does its own scrolling. */
+  isList?: boolean;
+  /** Messages and the like, which stay within reach beside the sheet. */
+  floating?: ReactNode;
   children: ReactNode;
 }
 
 /** Open while it is rendered. It sits at the bottom upright, and docks at the side sideways. */
-export function Sheet({ title, onClose, dims = true, children }: Props): ReactElement {
+export function Sheet({
+  title,
+  onClose,
+  dims = true,
+  isList,
+  floating,
+  children,
+}: Props): ReactElement {
   const { colors } = useScopedTheme();
   const { t } = useTranslator();
   const { width, height } = useWindowDimensions();
@@ -53,6 +64,7 @@ export function Sheet({ title, onClose, dims = true, children }: Props): ReactEl
       label={title}
       onClose={onClose}
       dims={dims}
+      floating={floating}
       placement={sideways ? styles.side : styles.bottom}
     >
       <View
@@ -63,7 +75,7 @@ export function Sheet({ title, onClose, dims = true, children }: Props): ReactEl
         ]}
       >
         <View style={styles.header}>
-          <Label role="heading" variant="title" numberOfLines={2} style={styles.title}>
+          <Label role="heading" variant="title" numberOfLines={2} style={styles.shrinks}>
             {title}
           </Label>
           <RoundButton
@@ -75,15 +87,15 @@ export function Sheet({ title, onClose, dims = true, children }: Props): ReactEl
             onPress={onClose}
           />
         </View>
-        <ScrollView
-          key={title}
-          keyboardShouldPersistTaps="handled"
-          contentContainerStyle={styles.content}
-        >
-          <KeyPressListener value={(byKey) => setKeyedPage(byKey && title)}>
-            {children}
-          </KeyPressListener>
-        </ScrollView>
+        <KeyPressListener key={title} value={(byKey) => setKeyedPage(byKey && title)}>
+          {isList ? (
+            <View style={[styles.content, styles.shrinks]}>{children}</View>
+          ) : (
+            <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.content}>
+              {children}
+            </ScrollView>
+          )}
+        </KeyPressListener>
       </View>
     </Overlay>
   );
@@ -103,6 +115,6 @@ const styles = StyleSheet.create({
     paddingStart: space.md + space.sm,
     paddingEnd: space.sm,
   },
-  title: { flexShrink: 1 },
+  shrinks: { flexShrink: 1 },
   content: { paddingHorizontal: space.md, paddingBottom: space.gutter, gap: space.xs },
 });

@@ -3,8 +3,9 @@ import type { ReactElement } from 'react';
 import { RoundButton } from '@/components/kit/round-button';
 import { useTranslator } from '@/i18n/translator';
 import { chapterJumpMs } from '@/player/chapters';
-import { player, usePlayer } from '@/player/player';
+import { usePlayer } from '@/player/player';
 
+import { jumpTo } from './gestures/jumps';
 import { usePosition } from './use-position';
 
 interface Props {
@@ -24,7 +25,7 @@ export function ChapterButton({ step, disc }: Props): ReactElement | null {
       disc={disc}
       label={t(step > 0 ? 'chapter.next' : 'chapter.previous')}
       disabled={targetMs === null}
-      onPress={() => targetMs !== null && player.seek(targetMs)}
+      onPress={() => targetMs !== null && jumpTo(targetMs)}
     />
   );
 }

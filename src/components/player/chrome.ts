@@ -15,7 +15,11 @@ export interface Chrome {
   /** How much of the stage's top and foot the controls cover while they show, in dp. */
   headHeight: number;
   footHeight: number;
+  /** The same for the next video's card, which stands in for the controls while they are hidden. */
+  upNextHeight: number;
   hasScreenReader: boolean;
+  /** The viewer's last choice of zoom was Fill. */
+  fillsStage: boolean;
   locked: boolean;
   panel: Panel | null;
   inPictureInPicture: boolean;
@@ -27,7 +31,9 @@ export const chrome = createStore<Chrome>(() => ({
   touchedAt: 0,
   headHeight: 0,
   footHeight: 0,
+  upNextHeight: 0,
   hasScreenReader: false,
+  fillsStage: false,
   locked: false,
   panel: null,
   inPictureInPicture: false,

@@ -1,18 +1,19 @@
 import type { ReactElement } from 'react';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { MessageHost } from '@/components/kit/messages';
-import { space } from '@/theme/tokens';
 
-import { useFreeTop } from './gestures/readouts';
+import { SeekUndoButton } from './controls/seek-undo-button';
 import { usePanelRoom } from './stage/use-panel-room';
+import { useTopSlots } from './stage/use-top-slots';
 
-/** At the top, clear of the subtitles, the play button and an open panel. */
+/** At the top, clear of the subtitles, the play button, the next swipe and an open panel. */
 export function PlayerMessages(): ReactElement {
-  const room = usePanelRoom();
-  const underTitle = useFreeTop();
-  const top = useSafeAreaInsets().top + space.md;
+  const end = usePanelRoom()?.marginEnd ?? 0;
+  const { undo, message } = useTopSlots();
   return (
-    <MessageHost overPicture place={room ? { top, end: room.marginEnd } : { top: underTitle }} />
+    <>
+      <SeekUndoButton place={{ top: undo, end }} />
+      <MessageHost overPicture place={{ top: message, end }} />
+    </>
   );
 }

@@ -23,6 +23,7 @@ export function PlayerScreen(): ReactElement {
 
 function OpenPlayer(): ReactElement {
   const error = usePlayer((state) => state.error);
+  const hasPanel = useChrome((state) => state.panel !== null);
   const hasOpened = useHasOpened();
   const pictureOnly = useChrome((state) => state.inPictureInPicture) || !hasOpened;
   usePlayerWindow();
@@ -34,8 +35,7 @@ function OpenPlayer(): ReactElement {
         {!pictureOnly && (
           <>
             {error ? <ErrorCard error={error} /> : <Controls />}
-            <PlayerMessages />
-            <PanelHost />
+            {hasPanel ? <PanelHost /> : <PlayerMessages />}
           </>
         )}
       </View>

@@ -7,6 +7,7 @@ import type { Notice } from '@/player/player-state';
 
 import { causeText } from './cause-text';
 import { chrome } from './chrome';
+import { jumpTo } from './gestures/jumps';
 
 const PLAIN_NOTICES = {
   'cut-short': 'player.cutShort',
@@ -41,7 +42,7 @@ export function showNotices(): void {
   player.onNotice((notice) => {
     const { inPictureInPicture, locked } = chrome.getState();
     if (inPictureInPicture) return;
-    const startOver = { label: translate('player.startOver'), onPress: () => player.seek(0) };
+    const startOver = { label: translate('player.startOver'), onPress: () => jumpTo(0) };
     showMessage(noticeText(notice), notice.type === 'resumed' && !locked ? startOver : undefined);
   });
   player.state.subscribe((now, before) => {

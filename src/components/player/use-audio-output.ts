@@ -1,4 +1,4 @@
-import { useSyncExternalStore } from 'react';
+import { createStore, useStore } from 'zustand';
 
 import { audioOutput } from '@/device/audio-output';
 import type { AudioOutputDevice } from '@/device/audio-output/contract';
@@ -6,14 +6,12 @@ import type { Translate } from '@/i18n/translator';
 import { outputDelayMs } from '@/settings/output-delays';
 import { useSetting } from '@/settings/settings';
 
-let connected = audioOutput.current();
-audioOutput.onChange((device) => {
-  connected = device;
-});
+const connected = createStore(() => audioOutput.current());
+audioOutput.onChange((device) => connected.setState(device, true));
 
 /** Where sound is going now, and that device's own delay. */
 export function useAudioOutput(): { device: AudioOutputDevice; delayMs: number } {
-  const device = useSyncExternalStore(audioOutput.onChange, () => connected);
+  const device = useStore(connected);
   return { device, delayMs: outputDelayMs(useSetting('outputDelays'), device) };
 }
 

@@ -4,12 +4,15 @@ import { dismissMessage } from '@/components/kit/messages';
 import { pictureInPicture } from '@/device/picture-in-picture';
 import { playerWindow } from '@/device/player-window';
 import { player, usePlayer } from '@/player/player';
+import { useSetting } from '@/settings/settings';
 
-import { chrome } from './chrome';
+import { chrome, useChrome } from './chrome';
 
 /** Ties the window to playback while the player is on screen, and ends playback with it. */
 export function usePlayerWindow(): void {
   const playing = usePlayer((state) => !state.paused);
+  const entersOnLeave = useSetting('pictureInPicture');
+  const locked = useChrome((state) => state.locked);
   const width = usePlayer((state) => state.picture?.width);
   const height = usePlayer((state) => state.picture?.height);
 
@@ -29,12 +32,16 @@ export function usePlayerWindow(): void {
   }, []);
 
   useEffect(() => {
+    playerWindow.setLocked(locked);
+  }, [locked]);
+
+  useEffect(() => {
     playerWindow.keepAwake(playing);
   }, [playing]);
 
   useEffect(() => {
-    if (!playing || !width || !height) return;
+    if (!entersOnLeave || !playing || !width || !height) return;
     pictureInPicture.enterOnLeave({ width, height });
     return () => pictureInPicture.enterOnLeave(null);
-  }, [playing, width, height]);
+  }, [entersOnLeave, playing, width, height]);
 }

@@ -1,15 +1,14 @@
-import { useSyncExternalStore } from 'react';
+import { createStore, useStore } from 'zustand';
 
 import { player } from '@/player/player';
 
-let reportedMs = player.positionMs();
-player.onPosition((positionMs) => {
-  reportedMs = positionMs;
-});
+// Between reports the position runs on, but React needs the same answer until it is told otherwise.
+const reported = createStore(() => player.positionMs());
+player.onPosition((positionMs) => reported.setState(positionMs));
 
 /** Something that follows from the position. It re-renders only when that result changes. */
 export function usePosition<T extends string | number | boolean | null>(
   derive: (positionMs: number) => T,
 ): T {
-  return useSyncExternalStore(player.onPosition, () => derive(reportedMs));
+  return useStore(reported, derive);
 }

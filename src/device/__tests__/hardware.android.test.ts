@@ -48,10 +48,12 @@ test('the sound output is the one that Android prefers, and is reported once per
 test('leaving the player puts the window back as it was', () => {
   const before = { ...phone.window };
   playerWindow.enter();
-  playerWindow.turn('landscape');
+  // USER and USER_LANDSCAPE, which respect the system's rotation switch.
+  expect(phone.window.orientation).toBe(2);
+  void playerWindow.holdOrientation('landscape');
   playerWindow.keepAwake(true);
   expect(phone.window).toMatchObject({
-    orientation: 6,
+    orientation: 11,
     navigationBarHidden: true,
     keptAwake: true,
   });

@@ -34,6 +34,6 @@ export function ChapterStrip(): ReactElement | null {
 }
 
 const styles = StyleSheet.create({
-  strip: { flexDirection: 'row', alignItems: 'center' },
+  strip: { flexDirection: 'row', alignItems: 'center', maxWidth: '100%' },
   name: { flexShrink: 1, paddingHorizontal: space.sm },
 });

@@ -6,6 +6,7 @@ import { Icon } from '@/components/kit/icon';
 import { RoundButton } from '@/components/kit/round-button';
 import { Label } from '@/components/kit/label';
 import { goBack } from '@/components/kit/page';
+import { VideoTitle } from '@/components/video/video-title';
 import { wasReachedByKeys } from '@/device/focus';
 import { useTranslator } from '@/i18n/translator';
 import { usePlayer } from '@/player/player';
@@ -20,10 +21,9 @@ import { Solid } from './solid';
 import { Timeline } from './timeline';
 import { ToolButtons } from './tool-buttons';
 import { Transport } from './transport';
-import { UpNextCard } from './up-next-card';
+import { UpNextCard, UpNextLine } from './up-next-card';
 import { useAutoHide } from './use-auto-hide';
 import { useSideInset } from './use-side-inset';
-import { WayBackButton } from './way-back-button';
 
 function noteTouch(): boolean {
   chrome.setState({ touchedAt: Date.now(), keyFocus: null });
@@ -50,8 +50,7 @@ export function Controls(): ReactElement {
           <Transport />
           <Foot />
         </Fade>
-        {!locked && <WayBackButton />}
-        {!locked && <UpNextCard />}
+        {!locked && !shown && <UpNextCard />}
       </View>
       <UnlockButton />
     </>
@@ -60,7 +59,7 @@ export function Controls(): ReactElement {
 
 function Head(): ReactElement {
   const { t } = useTranslator();
-  const title = usePlayer((state) => state.item?.title);
+  const item = usePlayer((state) => state.item);
   const isPrivate = useSetting('privateSession');
   const padding = {
     paddingTop: useSafeAreaInsets().top + space.sm,
@@ -73,9 +72,15 @@ function Head(): ReactElement {
     >
       <RoundButton icon="arrow-back" disc="overPicture" label={t('common.back')} onPress={goBack} />
       <View style={styles.titles}>
-        <Label role="heading" variant="title" color={overPicture.text} numberOfLines={1}>
-          {title}
-        </Label>
+        {item && (
+          <VideoTitle
+            video={item}
+            role="heading"
+            variant="title"
+            color={overPicture.text}
+            numberOfLines={1}
+          />
+        )}
         {isPrivate && (
           <View style={[styles.row, styles.sign]}>
             <Icon name="visibility-off" size={14} color={overPicture.muted} />
@@ -113,12 +118,17 @@ function Foot(): ReactElement {
       style={padding}
       onLayout={({ nativeEvent }) => chrome.setState({ footHeight: nativeEvent.layout.height })}
     >
-      {!sideways && <ChapterStrip />}
+      {!sideways && (
+        <>
+          <UpNextLine />
+          <ChapterStrip />
+        </>
+      )}
       <Timeline />
-      <View style={styles.row}>
+      <View style={styles.lastRow}>
         {sideways && (
           <View style={styles.beside}>
-            <ChapterStrip />
+            <UpNextLine fallback={<ChapterStrip />} />
           </View>
         )}
         <ToolButtons spread={!sideways} />
@@ -132,7 +142,8 @@ const styles = StyleSheet.create({
   bars: { flex: 1, justifyContent: 'space-between' },
   veiled: { opacity: 0 },
   row: { flexDirection: 'row', alignItems: 'center' },
-  beside: { maxWidth: '40%' },
+  lastRow: { flexDirection: 'row', alignItems: 'flex-end', gap: space.sm },
+  beside: { flexGrow: 1, flexBasis: 0, minWidth: '25%', alignItems: 'flex-start' },
   titles: { flex: 1, alignItems: 'center', paddingHorizontal: space.sm },
   sign: { gap: space.xs },
 });

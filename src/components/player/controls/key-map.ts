@@ -7,12 +7,12 @@ import { OFFSET_RANGE_MS } from '@/settings/limits';
 
 import { chrome, hideControls, showControls } from '../chrome';
 import { steps } from '../gestures/actions';
+import { checkSeekable, goToPrevious, jumpToShare, undoJump } from '../gestures/jumps';
 import { showReadout } from '../gestures/readout-state';
 import { togglePlayback } from '../gestures/playback-actions';
-import { jumpToShare } from '../gestures/seeking';
-import { takeWayBack } from '../gestures/way-back';
 import { toggleFill } from '../gestures/zoom';
 import { offsetText } from '../offset-text';
+import { checkAllowed } from '../restrictions';
 import { TOOL_ICONS } from '../tools';
 import { setLocked } from './lock';
 
@@ -24,7 +24,8 @@ function showOffset(tool: 'audioDelay' | 'subtitleSync', offsetMs: number): void
   showReadout({ kind: 'note', icon: TOOL_ICONS[tool], text });
 }
 
-function nudgeSound(direction: 1 | -1): void {
+function nudgeAudio(direction: 1 | -1): void {
+  if (!checkAllowed('audioDelay')) return;
   showOffset('audioDelay', nudgeAudioDelay(player, audioOutput.current(), direction));
 }
 
@@ -51,8 +52,8 @@ const TENTHS: KeyMap = Object.fromEntries(
 
 const ANYWHERE: KeyMap = {
   ...PLAY_AND_PAUSE,
-  j: () => nudgeSound(-1),
-  k: () => nudgeSound(1),
+  j: () => nudgeAudio(-1),
+  k: () => nudgeAudio(1),
   g: () => nudgeSubtitles(-1),
   h: () => nudgeSubtitles(1),
   b: steps.brighter,
@@ -62,10 +63,10 @@ const ANYWHERE: KeyMap = {
   '+': steps.zoomIn,
   '=': steps.zoomIn,
   '-': steps.zoomOut,
-  ',': () => player.stepFrame(-1),
-  '.': () => player.stepFrame(1),
+  ',': () => checkSeekable() && player.stepFrame(-1),
+  '.': () => checkSeekable() && player.stepFrame(1),
   MediaTrackNext: player.next,
-  MediaTrackPrevious: player.previous,
+  MediaTrackPrevious: goToPrevious,
   MediaRewind: steps.skipBack,
   MediaFastForward: steps.skipForward,
 };
@@ -74,7 +75,7 @@ const ON_STAGE: KeyMap = {
   ...ANYWHERE,
   ...TENTHS,
   ' ': togglePlayback,
-  u: takeWayBack,
+  u: undoJump,
   l: () => setLocked(true),
 };
 const SEEKING: KeyMap = { ArrowLeft: steps.skipBack, ArrowRight: steps.skipForward };

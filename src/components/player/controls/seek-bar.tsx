@@ -27,7 +27,7 @@ const CARD_WIDTH = FRAME_WIDTH + 2 * space.xs;
 
 /** A swipe by a second finger takes the seek over, and is then not the bar's to move or end. */
 function ifOnBar(change: () => void): void {
-  if (isOnBar(seeking.getState())) change();
+  if (isOnBar(seeking().getState())) change();
 }
 
 function dropBarSeek(): void {

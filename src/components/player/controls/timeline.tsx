@@ -11,19 +11,24 @@ import { useScopedTheme } from '@/theme/theme';
 import { overPicture, radius, space } from '@/theme/tokens';
 
 import { chrome, useChrome } from '../chrome';
-import { skip } from '../gestures/seeking';
+import { skip } from '../gestures/jumps';
+import { useSystemEdges } from '../gestures/use-system-edges';
 import { usePosition } from '../use-position';
 import { BAR_MARGIN, SeekBar } from './seek-bar';
+import { useSideInset } from './use-side-inset';
 
 const ADJUSTMENTS = [{ name: 'increment' }, { name: 'decrement' }];
 
 export function Timeline(): ReactElement {
   const durationMs = usePlayer((state) => state.durationMs);
-  const isLive = usePlayer((state) => state.hasStarted && !state.durationMs && !state.seekable);
+  const cannotSeek = usePlayer((state) => state.hasStarted && !state.seekable);
+  const { left, right } = useSystemEdges();
+  // A drag from the bar's end must not be the system's Back.
+  const marginHorizontal = Math.max(0, Math.max(left, right) - useSideInset());
   return (
-    <LeftToRight>
-      {isLive ? (
-        <LiveSign />
+    <LeftToRight style={{ marginHorizontal }}>
+      {cannotSeek ? (
+        <UnseekableTime durationMs={durationMs} />
       ) : (
         <Position durationMs={durationMs ?? 0}>
           <SeekBar />
@@ -87,23 +92,35 @@ function Position({
   );
 }
 
-function LiveSign(): ReactElement {
+/** In the bar's place: the time, and why it cannot be changed. */
+function UnseekableTime({ durationMs }: { durationMs: number | null }): ReactElement {
   const { colors } = useScopedTheme();
   const translator = useTranslator();
   const { t } = translator;
   const seconds = useWholeSeconds();
   return (
-    <View style={[styles.times, styles.live]}>
+    <View style={[styles.times, styles.unseekable]}>
       <Label testID="elapsed" tabular color={overPicture.text} style={styles.time}>
         {timeText(translator, seconds * 1000)}
       </Label>
-      <Label
-        variant="kicker"
-        color={overPicture.stage}
-        style={[styles.badge, { backgroundColor: colors.danger }]}
-      >
-        {t('player.live')}
-      </Label>
+      {durationMs ? (
+        <>
+          <Label variant="detail" color={overPicture.text} style={styles.reason}>
+            {t('swipe.cannotSeek')}
+          </Label>
+          <Label testID="duration" tabular color={overPicture.muted} style={styles.time}>
+            {timeText(translator, durationMs)}
+          </Label>
+        </>
+      ) : (
+        <Label
+          variant="kicker"
+          color={overPicture.stage}
+          style={[styles.badge, { backgroundColor: colors.danger }]}
+        >
+          {t('player.live')}
+        </Label>
+      )}
     </View>
   );
 }
@@ -120,6 +137,7 @@ const styles = StyleSheet.create({
   // The bar's touch target reaches up behind the times.
   aboveBar: { paddingTop: space.xs, marginBottom: -space.md },
   time: { fontSize: 13, lineHeight: 18, fontWeight: '500' },
-  live: { justifyContent: 'flex-start', gap: space.md, paddingVertical: space.sm },
+  reason: { flex: 1, textAlign: 'center' },
+  unseekable: { justifyContent: 'flex-start', gap: space.md, paddingVertical: space.sm },
   badge: { paddingHorizontal: space.sm, paddingVertical: 2, borderRadius: radius.xs },
 });

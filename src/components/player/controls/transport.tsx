@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, useWindowDimensions } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { RoundButton } from '@/components/kit/round-button';
 import { LeftToRight } from '@/components/kit/reading-direction';
@@ -8,11 +8,12 @@ import { player, usePlayer } from '@/player/player';
 import { space } from '@/theme/tokens';
 
 import { useChrome } from '../chrome';
+import { goToPrevious } from '../gestures/jumps';
 import { isOnBar, useSeeking } from '../gestures/seeking';
+import { OverSkipZones } from '../gestures/skip-zones';
 import { useUpNext } from '../use-up-next';
 import { Solid } from './solid';
-
-const MAIN_DISC = 72;
+import { MAIN_DISC, useTransportInset } from './use-transport-inset';
 
 /** Previous, play and next, in the middle of the picture. Swipes pass between them. */
 export function Transport(): ReactElement {
@@ -23,40 +24,41 @@ export function Transport(): ReactElement {
   const isArriving = useChrome((state) => state.keyFocus === 'arriving');
   // The bar's preview reaches up to here on a sideways phone.
   const opacity = useSeeking(isOnBar) ? 0 : 1;
-  const { height } = useWindowDimensions();
-  // Large text or many buttons can raise the foot as far as the middle.
-  const bottom = useChrome(({ footHeight }) => Math.max(0, 2 * footHeight + MAIN_DISC - height));
+  const bottom = useTransportInset();
   return (
     <LeftToRight style={[styles.row, { bottom, opacity }]}>
-      <Solid>
-        <RoundButton
-          icon="skip-previous"
-          disc="overPicture"
-          size={52}
-          label={t('player.previous')}
-          onPress={player.previous}
-        />
-      </Solid>
-      <Solid>
-        <RoundButton
-          icon={hasEnded ? 'replay' : paused ? 'play-arrow' : 'pause'}
-          disc="overPicture"
-          size={MAIN_DISC}
-          label={t(paused ? 'common.play' : 'common.pause')}
-          onPress={player.togglePlay}
-          takesFocus={isArriving}
-        />
-      </Solid>
-      <Solid>
-        <RoundButton
-          icon="skip-next"
-          disc="overPicture"
-          size={52}
-          label={t('player.next')}
-          disabled={!hasNext}
-          onPress={player.next}
-        />
-      </Solid>
+      <OverSkipZones>
+        <Solid>
+          <RoundButton
+            icon="skip-previous"
+            disc="overPicture"
+            size={52}
+            label={t('player.previous')}
+            onPress={goToPrevious}
+          />
+        </Solid>
+        <Solid>
+          <RoundButton
+            icon={hasEnded ? 'replay' : paused ? 'play-arrow' : 'pause'}
+            disc="overPicture"
+            size={MAIN_DISC}
+            label={t(paused ? 'common.play' : 'common.pause')}
+            onPress={player.togglePlay}
+            takesFocus={isArriving}
+          />
+        </Solid>
+        {/* Disabled, it leaves its touches to the picture. */}
+        <Solid pointerEvents={hasNext ? 'auto' : 'none'}>
+          <RoundButton
+            icon="skip-next"
+            disc="overPicture"
+            size={52}
+            label={t('player.next')}
+            disabled={!hasNext}
+            onPress={player.next}
+          />
+        </Solid>
+      </OverSkipZones>
     </LeftToRight>
   );
 }

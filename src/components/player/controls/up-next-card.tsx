@@ -1,93 +1,100 @@
-import type { ReactElement } from 'react';
+import { useEffect, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { createStore, useStore } from 'zustand';
 
 import { Button } from '@/components/kit/button';
 import { Label } from '@/components/kit/label';
 import { Thumbnail } from '@/components/video/thumbnail';
+import { VideoTitle } from '@/components/video/video-title';
 import { useTranslator } from '@/i18n/translator';
-import { player, usePerVideo, usePlayer } from '@/player/player';
+import type { Playable } from '@/library/playable';
+import { player } from '@/player/player';
 import { useScopedTheme } from '@/theme/theme';
 import { radius, space } from '@/theme/tokens';
 
-import { areControlsInView, useChrome } from '../chrome';
-import { usePosition } from '../use-position';
-import { useAutoplays, useUpNext } from '../use-up-next';
+import { chrome } from '../chrome';
+import { OverSkipZones } from '../gestures/skip-zones';
+import { useUpNext } from '../use-up-next';
+import { cancelCountdown, useCountdown } from './use-countdown';
 import { useSideInset } from './use-side-inset';
 
-const COUNTDOWN_SEC = 10;
-// It would cover a short clip for much of its length.
-const SHORTEST_VIDEO_MS = 60_000;
-
-const cancelled = player.perVideo(() => createStore(() => false));
-
-function stayAtEnd(): void {
-  player.holdAdvance();
-  cancelled().setState(true);
+interface Coming {
+  video: Playable;
+  seconds: number;
 }
 
-/** Whole seconds until the next video starts by itself, or null until that is close. */
-function useCountdown(): number | null {
-  const durationMs = usePlayer((state) =>
-    state.phase === 'ready' && !state.item?.isTestPattern ? (state.durationMs ?? 0) : 0,
-  );
-  const rate = usePlayer((state) => state.rate);
-  const isCancelled = useStore(usePerVideo(cancelled));
-  const autoplays = useAutoplays();
-  return usePosition((positionMs) => {
-    const seconds = Math.max(1, Math.ceil((durationMs - positionMs) / rate / 1000));
-    const isDue = durationMs >= SHORTEST_VIDEO_MS && seconds <= COUNTDOWN_SEC;
-    return isDue && !isCancelled && autoplays ? seconds : null;
-  });
+function useComing(): Coming | null {
+  const video = useUpNext();
+  const seconds = useCountdown();
+  return video && seconds !== null ? { video, seconds } : null;
 }
 
 /** Names the next video over the last seconds of this one, so that the wait costs no time. */
 export function UpNextCard(): ReactElement | null {
+  const coming = useComing();
+  return coming && <Card {...coming} />;
+}
+
+/** The same as one line among the controls, where the card would cover the play button. */
+export function UpNextLine({ fallback }: { fallback?: ReactNode }): ReactNode {
+  const { colors } = useScopedTheme();
+  const coming = useComing();
+  if (!coming) return fallback;
+  return (
+    <View testID="up-next" style={[styles.line, { backgroundColor: colors.tile }]}>
+      <Words {...coming} lines={1} />
+      <CancelButton />
+    </View>
+  );
+}
+
+function Card({ video, seconds }: Coming): ReactElement {
   const { colors } = useScopedTheme();
   const { t } = useTranslator();
-  const next = useUpNext();
-  const seconds = useCountdown();
   const end = useSideInset() + space.xs;
-  const homeBar = useSafeAreaInsets().bottom + space.lg;
-  // Among the controls it shrinks to one line, or it would cover the play button of a small phone.
-  const isBrief = useChrome(areControlsInView);
-  const footHeight = useChrome((state) => state.footHeight);
-  if (!next || seconds === null) return null;
-  const place = { end, bottom: isBrief ? footHeight : homeBar, backgroundColor: colors.tile };
-  const countdown = (
-    <Label variant="detail" tabular muted style={styles.countdown}>
-      {t('controls.nextIn', { value: seconds })}
-    </Label>
-  );
-  const cancel = <Button kind="plain" label={t('common.cancel')} onPress={stayAtEnd} />;
-  if (isBrief)
-    return (
-      <View testID="up-next" style={[styles.line, place]}>
-        {countdown}
-        {cancel}
-      </View>
-    );
+  const bottom = useSafeAreaInsets().bottom + space.gutter;
+  useEffect(() => () => chrome.setState({ upNextHeight: 0 }), []);
   return (
-    <View testID="up-next" style={[styles.card, place]}>
-      <View style={styles.row}>
-        <Thumbnail urgent uri={next.uri} style={styles.picture} />
-        <View style={styles.words}>
-          {countdown}
-          <Label variant="button" numberOfLines={2}>
-            {next.title}
-          </Label>
-        </View>
+    <View
+      testID="up-next"
+      style={[styles.card, { end, bottom, backgroundColor: colors.tile }]}
+      onLayout={({ nativeEvent }) =>
+        chrome.setState({ upNextHeight: bottom + nativeEvent.layout.height + space.sm })
+      }
+    >
+      <View style={styles.about}>
+        <Thumbnail urgent uri={video.uri} style={styles.picture} />
+        <Words video={video} seconds={seconds} lines={2} />
       </View>
       <View style={styles.actions}>
-        {cancel}
-        <Button kind="filled" label={t('controls.playNow')} onPress={player.next} />
+        <OverSkipZones>
+          <CancelButton />
+          <Button kind="filled" label={t('controls.playNow')} onPress={player.next} />
+        </OverSkipZones>
       </View>
     </View>
   );
 }
 
+function Words({ video, seconds, lines }: Coming & { lines: 1 | 2 }): ReactElement {
+  const { t } = useTranslator();
+  return (
+    <View style={styles.words}>
+      <Label variant="detail" tabular muted numberOfLines={lines}>
+        {t('controls.nextIn', { value: seconds })}
+      </Label>
+      <VideoTitle video={video} variant="button" numberOfLines={lines} />
+    </View>
+  );
+}
+
+function CancelButton(): ReactElement {
+  const { t } = useTranslator();
+  return <Button kind="plain" label={t('common.cancel')} onPress={cancelCountdown} />;
+}
+
 const styles = StyleSheet.create({
+  // It lies in a skip zone, so only its buttons take touches.
   card: {
     position: 'absolute',
     width: 280,
@@ -95,18 +102,23 @@ const styles = StyleSheet.create({
     paddingBottom: space.sm,
     gap: space.xs,
     borderRadius: radius.tile,
+    pointerEvents: 'box-none',
   },
   line: {
-    position: 'absolute',
-    maxWidth: '90%',
+    alignSelf: 'stretch',
+    maxWidth: 400,
     flexDirection: 'row',
     alignItems: 'center',
     paddingStart: space.gutter,
-    borderRadius: radius.capsule,
+    borderRadius: radius.tile,
   },
-  countdown: { flexShrink: 1 },
-  row: { flexDirection: 'row', alignItems: 'center', gap: space.md },
+  about: { flexDirection: 'row', alignItems: 'center', gap: space.md, pointerEvents: 'none' },
   picture: { width: 84, height: 47, borderRadius: radius.sm },
   words: { flex: 1, alignItems: 'flex-start' },
-  actions: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end' },
+  actions: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    justifyContent: 'flex-end',
+    pointerEvents: 'box-none',
+  },
 });

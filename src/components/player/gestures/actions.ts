@@ -3,10 +3,11 @@ import { player } from '@/player/player';
 import { rateInForce } from '@/player/player-state';
 
 import { toggleControls } from '../chrome';
+import { checkAllowed } from '../restrictions';
 import { stepBrightness } from './brightness-level';
 import { showReadout } from './readout-state';
+import { skip } from './jumps';
 import { setFastForward } from './playback-actions';
-import { skip } from './seeking';
 import { stepVolume } from './volume-level';
 import { stepZoom } from './zoom';
 
@@ -14,6 +15,7 @@ const LEVEL_STEP = 0.1;
 const ZOOM_STEP = 0.25;
 
 function toggleFast(): void {
+  if (!checkAllowed('rate')) return;
   setFastForward(player.state.getState().heldRate === null);
   const value = rateInForce(player.state.getState());
   showReadout({ kind: 'note', icon: 'speed', text: translate('player.speedValue', { value }) });

@@ -8,7 +8,7 @@ import type { Unsubscribe } from '@/util/signal';
 import { createTimeout } from '@/util/timeout';
 
 import { playHaptic } from './haptics';
-import { isReadoutShown, percentText, showReadout } from './readout-state';
+import { percentText, shownReadout, showReadout } from './readout-state';
 
 const SAVE_AFTER_MS = 500;
 
@@ -72,7 +72,7 @@ export function moveBrightness(change: number): void {
 
 /** A run of key presses is one movement, so that it rests on Auto as a swipe does. */
 export function stepBrightness(change: number): void {
-  if (!isReadoutShown('brightness')) beginBrightness();
+  if (!shownReadout('brightness')) beginBrightness();
   moveBrightness(change);
 }
 

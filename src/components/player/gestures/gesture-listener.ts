@@ -5,9 +5,10 @@ import { hideControls, toggleControls } from '../chrome';
 import { beginBrightness, moveBrightness } from './brightness-level';
 import { dragTarget } from './drag-target';
 import { playHaptic } from './haptics';
+import { skip } from './jumps';
 import { setFastForward, togglePlayback } from './playback-actions';
 import { pinReadout } from './readout-state';
-import { beginSeek, endSeek, moveSeek, skip } from './seeking';
+import { beginSeek, endSeek, moveSeek } from './seeking';
 import { beginVolume } from './volume-level';
 import { endPinch } from './zoom';
 

@@ -9,7 +9,9 @@ import { useSetting } from '@/settings/settings';
 
 import { useChrome } from '../chrome';
 import { spokenActions } from './actions';
+import { setFastForward } from './playback-actions';
 import { readouts } from './readout-state';
+import { endSeek } from './seeking';
 import { buttonTaps } from './skip-zones';
 import { createTouchTracker } from './touch-tracker';
 import { useSystemEdges } from './use-system-edges';
@@ -22,7 +24,7 @@ export function GestureSurface({ width, height }: { width: number; height: numbe
   const chosen = useSetting('gestures');
   const paused = usePlayer((state) => state.paused);
   const hasPicture = usePlayer((state) => state.picture !== null);
-  const item = usePlayer((state) => state.item);
+  const videoId = usePlayer((state) => state.videoId);
   const locked = useChrome((state) => state.locked);
   const isSpoken = useChrome((state) => state.hasScreenReader) && !locked;
   const actions = spokenActions(t);
@@ -36,17 +38,26 @@ export function GestureSurface({ width, height }: { width: number; height: numbe
     });
   }, [tracker, width, height, top, right, bottom, left, chosen, paused, hasPicture]);
 
-  useEffect(() => tracker.interrupt, [tracker, width, height, item, locked]);
+  useEffect(() => tracker.interrupt, [tracker, width, height, videoId, locked]);
+
+  // In the small window Android stops timers, so these cannot wait for the recogniser's answer.
+  useEffect(
+    () => () => {
+      setFastForward(false);
+      endSeek(false);
+    },
+    [],
+  );
 
   useEffect(() => buttonTaps.subscribe(({ at, press }) => tracker.tapButton(at, press)), [tracker]);
 
   useEffect(() => {
     if (!isSpoken) return;
-    return readouts.subscribe(({ readout }, before) => {
+    return readouts().store.subscribe(({ readout }, before) => {
       if (readout && readout !== before.readout)
         AccessibilityInfo.announceForAccessibility(readout.text);
     });
-  }, [isSpoken]);
+  }, [isSpoken, videoId]);
 
   return (
     <GestureDetector gesture={tracker.gesture}>

@@ -2,6 +2,7 @@ import { translate } from '@/i18n/translator';
 import { player } from '@/player/player';
 
 import { chrome } from '../chrome';
+import { checkAllowed } from '../restrictions';
 import { playHaptic } from './haptics';
 import { showReadout } from './readout-state';
 
@@ -9,6 +10,7 @@ const HELD_RATE = 2;
 
 export function setFastForward(isOn: boolean): void {
   if (isOn === (player.state.getState().heldRate !== null)) return;
+  if (isOn && !checkAllowed('rate')) return;
   player.holdRate(isOn ? HELD_RATE : null);
   playHaptic(isOn ? 'longPress' : 'tick');
 }

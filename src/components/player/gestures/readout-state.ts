@@ -3,6 +3,7 @@ import { createStore, useStore } from 'zustand';
 
 import type { IconName } from '@/components/kit/icon';
 import { translator } from '@/i18n/translator';
+import { player, usePerVideo } from '@/player/player';
 import { createTimeout } from '@/util/timeout';
 
 const LINGER_MS = 800;
@@ -16,47 +17,57 @@ export interface Readout {
   /** How full the bar is: to 1, and on to 2 for the boost. */
   level?: number;
   isBoost?: boolean;
+  /** Skips add up for as long as their readout shows. */
+  run?: { fromMs: number; skippedMs: number };
 }
 
-/** The last readout stays in the store while it fades. */
-export const readouts = createStore<{ readout: Readout | null; shown: boolean; isPinned: boolean }>(
-  () => ({
-    readout: null,
-    shown: false,
-    isPinned: false,
-  }),
-);
+interface ReadoutState {
+  /** It stays here while it fades. */
+  readout: Readout | null;
+  shown: boolean;
+  isPinned: boolean;
+}
+
+export const readouts = player.perVideo((onClose) => {
+  const store = createStore<ReadoutState>(() => ({ readout: null, shown: false, isPinned: false }));
+  const hiding = createTimeout(() => store.setState({ shown: false }));
+  onClose(hiding.cancel);
+  return { store, hiding };
+});
 
 /** The bar follows this, with no render. */
 export const readoutLevel = makeMutable(0);
 
-const hiding = createTimeout(hideReadout);
-
 export function hideReadout(): void {
-  hiding.cancel();
-  readouts.setState({ shown: false });
+  readouts().store.setState({ shown: false });
 }
 
 /** While a finger is down, its readout stays. */
 export function pinReadout(isPinned: boolean): void {
-  readouts.setState({ isPinned });
+  const { store, hiding } = readouts();
+  store.setState({ isPinned });
   if (isPinned) hiding.cancel();
   else hiding.start(LINGER_MS);
 }
 
 export function showReadout(readout: Readout): void {
+  const { store } = readouts();
   if (readout.level !== undefined) readoutLevel.set(readout.level);
-  readouts.setState({ readout, shown: true });
-  pinReadout(readouts.getState().isPinned);
+  store.setState({ readout, shown: true });
+  pinReadout(store.getState().isPinned);
 }
 
-export function isReadoutShown(kind: Readout['kind']): boolean {
-  const { readout, shown } = readouts.getState();
-  return shown && readout?.kind === kind;
+export function shownReadout(kind: Readout['kind']): Readout | null {
+  const { readout, shown } = readouts().store.getState();
+  return shown && readout?.kind === kind ? readout : null;
+}
+
+export function useReadoutState<T>(select: (state: ReadoutState) => T): T {
+  return useStore(usePerVideo(readouts).store, select);
 }
 
 export function useReadout<Field extends keyof Readout>(field: Field): Readout[Field] | undefined {
-  return useStore(readouts, ({ readout }) => readout?.[field]);
+  return useReadoutState(({ readout }) => readout?.[field]);
 }
 
 export function percentText(share: number): string {

@@ -1,47 +1,25 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { useStore } from 'zustand';
 
 import { Icon } from '@/components/kit/icon';
 import { Label } from '@/components/kit/label';
-import { useHasMessage } from '@/components/kit/messages';
 import { LeftToRight } from '@/components/kit/reading-direction';
 import { useTranslator } from '@/i18n/translator';
 import { SKIP_ZONE_SHARE } from '@/player/gestures/recogniser';
 import { usePlayer } from '@/player/player';
-import { iconSize, overPicture, radius, space, TOUCH_TARGET } from '@/theme/tokens';
+import { iconSize, overPicture, radius, space } from '@/theme/tokens';
 import { clamp } from '@/util/numbers';
 
 import { areControlsInView, useChrome } from '../chrome';
 import { Fade } from '../controls/fade';
-import { readoutLevel, readouts, useReadout } from './readout-state';
+import { useTopSlots } from '../stage/use-top-slots';
+import { readoutLevel, useReadout, useReadoutState } from './readout-state';
 import { SeekReadout } from './seek-readout';
-import { wayBack } from './way-back';
 
 const VANISH_MS = 150;
 const WASH_CLEARANCE = `${100 * (1 - SKIP_ZONE_SHARE)}%` as const;
 const GAUGE_HEIGHT = 80;
-const LINE_HEIGHT = TOUCH_TARGET + space.sm;
-// The title and the sign of a private session, at the usual text size.
-const TITLES_HEIGHT = 38;
-
-export function useNoteTop(): number {
-  const head = Math.max(TOUCH_TARGET, TITLES_HEIGHT * useWindowDimensions().fontScale);
-  return useSafeAreaInsets().top + head + space.gutter;
-}
-
-/** Below the button that undoes a seek, while that shows. */
-export function useFreeTop(): number {
-  const isTaken = useStore(wayBack, ({ positionMs }) => positionMs !== null);
-  return useNoteTop() + (isTaken ? LINE_HEIGHT : 0);
-}
-
-/** Below a message too. */
-function useReadoutTop(): number {
-  return useFreeTop() + (useHasMessage() ? LINE_HEIGHT : 0);
-}
 
 /** What a gesture or key is doing. Values that follow a finger are drawn by leaves of their own. */
 export function Readouts(): ReactElement {
@@ -55,11 +33,11 @@ export function Readouts(): ReactElement {
 }
 
 function BriefReadout(): ReactElement {
-  const shown = useStore(readouts, (state) => state.shown);
+  const shown = useReadoutState((state) => state.shown);
   const asked = useReadout('kind');
   // The play button has the middle while the controls show.
   const kind = useChrome(areControlsInView) ? 'note' : asked;
-  const top = useReadoutTop();
+  const top = useTopSlots().readout;
   const hasBar = kind === 'brightness' || kind === 'volume';
   const place = kind && !hasBar && styles[kind];
   return (
@@ -129,8 +107,8 @@ function LevelFill({ from, color }: { from: number; color: string }): ReactEleme
 function HeldRate(): ReactElement | null {
   const { t } = useTranslator();
   const rate = usePlayer((state) => state.heldRate);
-  const hasNote = useStore(readouts, ({ shown, readout }) => shown && readout?.kind === 'note');
-  const top = useReadoutTop();
+  const hasNote = useReadoutState(({ shown, readout }) => shown && readout?.kind === 'note');
+  const top = useTopSlots().readout;
   if (rate === null || hasNote) return null;
   return (
     <View testID="held-rate" role="status" style={[styles.card, styles.capsule, { top }]}>

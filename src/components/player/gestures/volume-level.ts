@@ -1,19 +1,25 @@
 import { volume } from '@/device/volume';
+import type { Restriction } from '@/engines/video-engine';
 import { translate } from '@/i18n/translator';
+import { player } from '@/player/player';
 import { VOLUME_BOOST_RANGE } from '@/settings/limits';
 import { settings, updateSettings } from '@/settings/settings';
 import { clamp, snap } from '@/util/numbers';
 import type { Unsubscribe } from '@/util/signal';
 
 import { playHaptic } from './haptics';
-import { isReadoutShown, percentText, readouts, showReadout } from './readout-state';
+import { percentText, shownReadout, showReadout } from './readout-state';
 
 function setBoost(volumeBoost: number): void {
   if (volumeBoost !== settings.getState().volumeBoost) updateSettings({ volumeBoost });
 }
 
+function boostRestriction(): Restriction | undefined {
+  return player.state.getState().restrictions.audioEffects;
+}
+
 function gain(): number {
-  return settings.getState().volumeBoost / 100;
+  return boostRestriction() ? 1 : settings.getState().volumeBoost / 100;
 }
 
 /** What is heard: the system's level times the boost. So the number never leaps at full volume. */
@@ -21,12 +27,12 @@ function levelAt(system: number): number {
   return system * gain();
 }
 
+function boostText(value: string): string {
+  return translate('delay.part', { name: translate('equaliser.volumeBoost'), value });
+}
+
 function boostHint(system: number): string | undefined {
-  if (system === 1 || gain() === 1) return undefined;
-  return translate('delay.part', {
-    name: translate('equaliser.volumeBoost'),
-    value: percentText(gain()),
-  });
+  return system < 1 && gain() > 1 ? boostText(percentText(gain())) : undefined;
 }
 
 function showVolume(system: number, hint = boostHint(system)): void {
@@ -47,7 +53,9 @@ export function beginVolume(
   // The system moves in steps, so the finger's own place is kept apart from the one reached.
   let reached = travelAt(volume.get());
   let wanted = reached;
-  const movesBoost = reached >= 1;
+  const restriction = boostRestriction();
+  const movesBoost = reached >= 1 && !restriction;
+  const hintAtFull = restriction ? boostText(translate(`restriction.${restriction}`)) : ceilingHint;
 
   return (change) => {
     const before = movesBoost ? travelAt(volume.get()) : volume.get();
@@ -59,7 +67,7 @@ export function beginVolume(
     reached = movesBoost ? travelAt(system) : system;
     if (before !== 1 && (before - 1) * (reached - 1) <= 0) playHaptic('tick');
     const isAtCeiling = !movesBoost && levelAt(system) === 1 && system === 1;
-    showVolume(system, (isAtCeiling && ceilingHint) || undefined);
+    showVolume(system, (isAtCeiling && hintAtFull) || undefined);
   };
 }
 
@@ -73,7 +81,7 @@ export function followSystemVolume(): Unsubscribe {
   return volume.onChange((system) => {
     if (wasFull && system < 1) setBoost(100);
     wasFull = system === 1;
-    if (isReadoutShown('volume') && levelAt(system) !== readouts.getState().readout?.level)
-      showVolume(system);
+    const shown = shownReadout('volume');
+    if (shown && shown.level !== levelAt(system)) showVolume(system);
   });
 }

@@ -5,7 +5,7 @@ import { useTranslator } from '@/i18n/translator';
 import { codecNames } from '@/player/core/diagnose';
 import { player, usePlayer } from '@/player/player';
 
-import { trackName } from '../track-name';
+import { channelsText, trackName } from '../track-name';
 import { PanelNote } from './panel-parts';
 
 export function AudioTracksPanel(): ReactElement {
@@ -13,6 +13,7 @@ export function AudioTracksPanel(): ReactElement {
   const { t } = translator;
   const tracks = usePlayer((state) => state.audioTracks);
   const current = usePlayer((state) => state.audioTrack);
+  const isFixed = usePlayer((state) => !!state.restrictions.audioTrack);
   if (tracks.length === 0) return <PanelNote>{t('track.none')}</PanelNote>;
   return (
     <>
@@ -21,11 +22,12 @@ export function AudioTracksPanel(): ReactElement {
           key={index}
           label={trackName(translator, track, index)}
           hint={[
-            track.channels && t('track.channels', { count: track.channels }),
+            track.channels && channelsText(t, track.channels),
             track.codec && codecNames([track.codec]),
           ]
             .filter(Boolean)
             .join(' · ')}
+          disabled={isFixed}
           chosen={index === current}
           onPress={() => player.selectAudioTrack(index)}
         />

@@ -1,7 +1,8 @@
-import { useState, type ReactElement } from 'react';
+import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { RoundButton } from '@/components/kit/round-button';
+import { showMessage } from '@/components/kit/messages';
 import { OptionRow } from '@/components/kit/option-row';
 import { TextField } from '@/components/kit/text-field';
 import { timeText } from '@/components/video/time-text';
@@ -11,22 +12,40 @@ import {
   bookmarks,
   MAX_BOOKMARK_LABEL_LENGTH,
   removeBookmark,
+  type Bookmark,
 } from '@/library/bookmarks';
-import { player, usePlayer } from '@/player/player';
+import { player } from '@/player/player';
 import { useRecord } from '@/storage/stored-collection';
 import { space } from '@/theme/tokens';
+
+import { jumpTo } from '../gestures/jumps';
+import { useAdvanceHold } from './use-advance-hold';
 
 export function BookmarksPanel(): ReactElement {
   const translator = useTranslator();
   const { t } = translator;
-  const uri = usePlayer((state) => state.item?.uri ?? '');
+  const [uri] = useState(() => player.state.getState().item?.uri ?? '');
   const list = useRecord(bookmarks, uri) ?? [];
   // The film runs on while a label is typed. The moment meant is when typing began.
   const [draft, setDraft] = useState<{ label: string; positionMs: number } | null>(null);
+  const label = draft?.label.trim() ?? '';
+  useAdvanceHold(label !== '');
 
   function add(): void {
-    addBookmark(uri, draft?.positionMs ?? player.positionMs(), draft?.label.trim() ?? '');
+    addBookmark(uri, draft?.positionMs ?? player.positionMs(), label);
     setDraft(null);
+  }
+
+  // However the panel or the video closes, what was typed is kept.
+  const addIfTyped = useEffectEvent(() => label && add());
+  useEffect(() => () => void addIfTyped(), []);
+
+  function remove(bookmark: Bookmark): void {
+    removeBookmark(uri, bookmark.id);
+    showMessage(t('bookmark.removed'), {
+      label: t('common.undo'),
+      onPress: () => addBookmark(uri, bookmark.positionMs, bookmark.label),
+    });
   }
 
   return (
@@ -37,8 +56,10 @@ export function BookmarksPanel(): ReactElement {
             label={t('bookmark.label')}
             maxLength={MAX_BOOKMARK_LABEL_LENGTH}
             value={draft?.label ?? ''}
-            onChangeText={(label) =>
-              setDraft({ label, positionMs: draft?.positionMs ?? player.positionMs() })
+            onChangeText={(text) =>
+              setDraft(
+                text ? { label: text, positionMs: draft?.positionMs ?? player.positionMs() } : null,
+              )
             }
             onSubmitEditing={add}
           />
@@ -51,19 +72,19 @@ export function BookmarksPanel(): ReactElement {
           onPress={add}
         />
       </View>
-      {list.map(({ id, label, positionMs }) => (
-        <View key={id} style={styles.row}>
+      {list.map((bookmark) => (
+        <View key={bookmark.id} style={styles.row}>
           <OptionRow
-            label={label || t('bookmark.unnamed')}
-            hint={timeText(translator, positionMs)}
+            label={bookmark.label || t('bookmark.unnamed')}
+            hint={timeText(translator, bookmark.positionMs)}
             style={styles.grow}
-            onPress={() => player.seek(positionMs)}
+            onPress={() => jumpTo(bookmark.positionMs)}
           />
           <RoundButton
             icon="delete-outline"
             disc="none"
-            label={t('bookmark.remove', { time: timeText(translator, positionMs) })}
-            onPress={() => removeBookmark(uri, id)}
+            label={t('bookmark.remove', { time: timeText(translator, bookmark.positionMs) })}
+            onPress={() => remove(bookmark)}
           />
         </View>
       ))}

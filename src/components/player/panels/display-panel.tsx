@@ -11,7 +11,7 @@ import type { SteppedRange } from '@/util/numbers';
 
 import { chosenBrightness, readBrightness, setBrightness } from '../gestures/brightness-level';
 import { percentText } from '../gestures/readout-state';
-import { lookTowards, setFraming, zoom } from '../gestures/zoom';
+import { lookTowards, setFraming, stageFrame, useFraming } from '../gestures/zoom';
 import { ButtonRow } from './panel-parts';
 
 const BRIGHTNESS_RANGE: SteppedRange = { min: 0, max: 1, step: 0.05 };
@@ -24,7 +24,8 @@ const SIDES = [
 
 export function DisplayPanel(): ReactElement {
   const { t } = useTranslator();
-  const { framing, frame } = useStore(zoom);
+  const framing = useFraming((current) => current);
+  const frame = useStore(stageFrame);
   const scale = scaleOf(framing, frame);
   return (
     <>

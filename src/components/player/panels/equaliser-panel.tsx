@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { useStore } from 'zustand';
 
 import { Chips } from '@/components/kit/chips';
 import { SwitchRow } from '@/components/kit/option-row';
@@ -6,9 +7,9 @@ import { ValueSlider } from '@/components/kit/value-slider';
 import { BAND_FREQUENCIES_HZ, BAND_RANGE_DB } from '@/engines/audio-effects';
 import { useTranslator } from '@/i18n/translator';
 import { useEngineCapabilities } from '@/player/player';
-import { choosePreset, PRESET_NAMES, setBand } from '@/settings/equaliser';
+import { choosePreset, presetsOnOffer, setBand } from '@/settings/equaliser';
 import { BASS_BOOST_RANGE, VOLUME_BOOST_RANGE } from '@/settings/limits';
-import { updateSettings, useSetting } from '@/settings/settings';
+import { settings, updateSettings, useSetting } from '@/settings/settings';
 
 import { signed } from '../offset-text';
 import { BandChart } from './band-chart';
@@ -17,6 +18,7 @@ export function EqualiserPanel(): ReactElement {
   const translator = useTranslator();
   const { t, number } = translator;
   const hasNightMode = useEngineCapabilities().nightMode;
+  const presets = presetsOnOffer(useStore(settings));
   const preset = useSetting('eqPreset');
   const bands = useSetting('eqBands');
   const bass = useSetting('bassBoost');
@@ -29,9 +31,9 @@ export function EqualiserPanel(): ReactElement {
       <BandChart gainsDb={bands} />
       <Chips
         label={t('equaliser.preset')}
-        options={PRESET_NAMES.map((value) => ({ value, label: t(`equaliser.${value}`) }))}
+        options={presets.map((value) => ({ value, label: t(`equaliser.${value}`) }))}
         value={preset}
-        onChange={(name) => name !== 'custom' && choosePreset(name)}
+        onChange={choosePreset}
       />
       <SwitchRow
         label={t('equaliser.nightMode')}

@@ -11,7 +11,7 @@ import { space } from '@/theme/tokens';
 
 import { offsetText } from '../offset-text';
 import { PanelNote } from './panel-parts';
-import { useDraft } from './use-draft';
+import { useAdvanceHold } from './use-advance-hold';
 
 interface Props {
   label: string;
@@ -23,11 +23,9 @@ interface Props {
 export function OffsetEditor({ label, offsetMs, onChange }: Props): ReactElement {
   const translator = useTranslator();
   const { t } = translator;
-  const [draft, setDraft] = useDraft<string>((text) => {
-    const typed = readTypedOffset(text);
-    if (typed) onChange(typed.offsetMs);
-  });
+  const [draft, setDraft] = useState<{ text: string; beforeMs: number } | null>(null);
   const [remark, setRemark] = useState<'notANumber' | 'rounded' | 'clamped' | null>(null);
+  useAdvanceHold(draft !== null);
 
   function change(nextMs: number): void {
     setDraft(null);
@@ -35,10 +33,17 @@ export function OffsetEditor({ label, offsetMs, onChange }: Props): ReactElement
     onChange(nextMs);
   }
 
+  /** A number applies as it is typed, so nothing is left to lose when the panel or the video closes. */
+  function type(text: string): void {
+    const beforeMs = draft?.beforeMs ?? offsetMs;
+    setDraft({ text, beforeMs });
+    onChange(readTypedOffset(text)?.offsetMs ?? beforeMs);
+  }
+
   function commit(): void {
     if (draft === null) return;
-    const typed = readTypedOffset(draft);
-    if (typed) change(typed.offsetMs);
+    const typed = readTypedOffset(draft.text);
+    if (typed) setDraft(null);
     setRemark(typed ? typed.adjustment : 'notANumber');
   }
 
@@ -60,8 +65,8 @@ export function OffsetEditor({ label, offsetMs, onChange }: Props): ReactElement
             returnKeyType="done"
             selectTextOnFocus
             maxLength={12}
-            value={draft ?? String(offsetMs)}
-            onChangeText={setDraft}
+            value={draft?.text ?? String(offsetMs)}
+            onChangeText={type}
             onSubmitEditing={commit}
             onBlur={commit}
           />

@@ -2,8 +2,11 @@ import { createElement, type ComponentType, type ReactElement } from 'react';
 
 import { Sheet } from '@/components/kit/sheet';
 import { useTranslator } from '@/i18n/translator';
+import { usePlayer } from '@/player/player';
 
 import { closePanel, useChrome, type Panel } from '../chrome';
+import { PlayerMessages } from '../player-messages';
+import { TOOL_PARAMETERS } from '../restrictions';
 import { SubtitleSyncPanel } from '../subtitles/subtitle-sync-panel';
 import { SubtitlesPanel } from '../subtitles/subtitles-panel';
 import { AudioDelayPanel } from './audio-delay-panel';
@@ -13,6 +16,7 @@ import { ChaptersPanel } from './chapters-panel';
 import { DisplayPanel } from './display-panel';
 import { EqualiserPanel } from './equaliser-panel';
 import { FrameStepPanel } from './frame-step-panel';
+import { PanelNote } from './panel-parts';
 import { RepeatPanel } from './repeat-panel';
 import { SleepPanel } from './sleep-panel';
 import { SpeedPanel } from './speed-panel';
@@ -38,15 +42,22 @@ const PANELS: Partial<Record<Panel, ComponentType>> = {
 export function PanelHost(): ReactElement | null {
   const { t } = useTranslator();
   const panel = useChrome((state) => state.panel);
+  const videoId = usePlayer((state) => state.videoId);
+  const parameter = panel && panel !== 'tools' ? TOOL_PARAMETERS[panel] : undefined;
+  const restriction = usePlayer((state) => parameter && state.restrictions[parameter]);
   const content = panel && PANELS[panel];
   if (!panel || !content) return null;
   return (
     <Sheet
       dims={false}
+      isList={panel === 'chapters'}
+      floating={<PlayerMessages />}
       title={panel === 'tools' ? t('player.tools') : t(`tool.${panel}`)}
       onClose={closePanel}
     >
-      {createElement(content)}
+      {restriction && <PanelNote>{t(`restriction.${restriction}`)}</PanelNote>}
+      {/* Keyed, so that a panel's own state never outlives its video. Tracks can still be read. */}
+      {(!restriction || panel === 'audio') && createElement(content, { key: videoId })}
     </Sheet>
   );
 }

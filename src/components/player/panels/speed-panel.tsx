@@ -9,7 +9,7 @@ import { SPEED_RANGE } from '@/settings/limits';
 
 import { PanelValue } from './panel-parts';
 
-const COMMON_SPEEDS = [0.5, 1, 1.25, 1.5, 2];
+const COMMON_SPEEDS = [0.5, 1, 1.25, 1.5, 1.75, 2];
 
 export function SpeedPanel(): ReactElement {
   const { t } = useTranslator();

@@ -28,14 +28,12 @@ export function ToolsPanel(): ReactElement {
         onChange={(on) => player.reload(on ? 'compatibility' : 'native')}
       />
       <View style={styles.grid}>
-        {tools.map(({ name, icon, label, value, engaged, run }) => (
-          <Tappable
-            key={name}
-            label={value ? `${label}, ${value}` : label}
-            style={[styles.tool, { width }]}
-            onPress={run}
-          >
-            <Icon name={icon} color={engaged ? colors.accent : colors.text} />
+        {tools.map(({ name, icon, label, spokenLabel, restriction, engaged, run }) => (
+          <Tappable key={name} label={spokenLabel} style={[styles.tool, { width }]} onPress={run}>
+            <Icon
+              name={restriction ? 'block' : icon}
+              color={engaged ? colors.accent : colors.text}
+            />
             <Label variant="detail" muted style={styles.name}>
               {label}
             </Label>

@@ -1,12 +1,12 @@
-import { useEffect, type ReactElement } from 'react';
+import { useEffect, useLayoutEffect, type ReactElement } from 'react';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
 
 import { EngineSurface } from '@/engines/engine-surface';
 import { FITTED, fittedSize, placement } from '@/player/gestures/framing';
-import { usePlayer } from '@/player/player';
+import { usePerVideo, usePlayer } from '@/player/player';
 
 import { useChrome } from '../chrome';
-import { liveFraming, setFrame } from '../gestures/zoom';
+import { liveFraming, setFrame, videoFraming } from '../gestures/zoom';
 
 /** The engine's picture at its own shape, zoomed and panned. It takes no touches. */
 export function Picture({ width, height }: { width: number; height: number }): ReactElement {
@@ -14,6 +14,9 @@ export function Picture({ width, height }: { width: number; height: number }): R
   const aspect = usePlayer(({ picture }) => (picture ? picture.width / picture.height : 16 / 9));
   const isSmallWindow = useChrome((state) => state.inPictureInPicture);
 
+  const opened = usePerVideo(videoFraming);
+
+  useLayoutEffect(() => liveFraming.set(opened.getState()), [opened]);
   useEffect(() => setFrame({ width, height, aspect }), [width, height, aspect]);
 
   const zoomed = useAnimatedStyle(() => {

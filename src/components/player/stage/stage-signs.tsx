@@ -17,9 +17,10 @@ import { iconSize, overPicture, space } from '@/theme/tokens';
 
 import { areControlsInView, useChrome } from '../chrome';
 import { CONTROLS_FADE_MS, Fade } from '../controls/fade';
+import { useTransportInset } from '../controls/use-transport-inset';
 
 // Most seeks are over sooner, and a spinner would only flash.
-const PATIENCE_MS = 400;
+const SPINNER_DELAY_MS = 400;
 // It circles the play button when that shows.
 const SPINNER_SIZE = 80;
 // Darker behind the text at both ends, which must be readable on a white picture.
@@ -71,12 +72,14 @@ function Spinner(): ReactElement {
 function LateSpinner(): ReactElement | null {
   const [isDue, setDue] = useState(false);
   useEffect(() => {
-    const timer = setTimeout(() => setDue(true), PATIENCE_MS);
+    const timer = setTimeout(() => setDue(true), SPINNER_DELAY_MS);
     return () => clearTimeout(timer);
   }, []);
+  const transportInset = useTransportInset();
+  const bottom = useChrome(areControlsInView) ? transportInset : 0;
   if (!isDue) return null;
   return (
-    <View style={styles.centre}>
+    <View style={[styles.centre, { bottom }]}>
       <Spinner />
     </View>
   );
@@ -84,10 +87,11 @@ function LateSpinner(): ReactElement | null {
 
 export function SoundOnlySign(): ReactElement | null {
   const { t } = useTranslator();
+  const marginBottom = useTransportInset() / 2;
   if (!usePlayer(({ hasStarted, phase, picture }) => hasStarted && phase !== 'loading' && !picture))
     return null;
   return (
-    <View style={[styles.centre, styles.abovePlayButton]}>
+    <View style={[styles.centre, styles.abovePlayButton, { marginBottom }]}>
       <Icon name="music-note" size={iconSize.empty} color={overPicture.muted} />
       <Label color={overPicture.muted}>{t('controls.soundOnly')}</Label>
     </View>
@@ -96,8 +100,7 @@ export function SoundOnlySign(): ReactElement | null {
 
 const styles = StyleSheet.create({
   centre: {
-    position: 'absolute',
-    inset: 0,
+    ...StyleSheet.absoluteFill,
     alignItems: 'center',
     justifyContent: 'center',
     pointerEvents: 'none',

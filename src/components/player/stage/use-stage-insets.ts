@@ -6,7 +6,9 @@ import { areControlsInView, useChrome } from '../chrome';
 export function useStageInsets(): { top: number; bottom: number } {
   const safeArea = useSafeAreaInsets();
   const headHeight = useChrome((state) => (areControlsInView(state) ? state.headHeight : 0));
-  const footHeight = useChrome((state) => (areControlsInView(state) ? state.footHeight : 0));
+  const footHeight = useChrome((state) =>
+    areControlsInView(state) ? state.footHeight : state.upNextHeight,
+  );
   const hasPanel = useChrome((state) => state.panel !== null);
   return {
     top: Math.max(safeArea.top, headHeight),
