@@ -1,6 +1,8 @@
 import * as v from 'valibot';
 
 import { videoRecords } from '@/library/video-records';
+import { withMigrations } from '@/storage/record-format';
+import { numberIn } from '@/storage/schemas';
 
 import { ENCODING_NAMES } from './encodings';
 
@@ -12,11 +14,15 @@ export type Selection = Record<Slot, string | null>;
 
 export const NO_SELECTION: Selection = { primary: null, secondary: null };
 
+export const SUBTITLE_SPEED_RANGE = { min: 0.75, max: 1.35 };
+
 const choicesSchema = v.object({
   /** Null until the viewer chooses. */
   selection: v.nullable(v.object(v.entriesFromList(SLOTS, v.nullable(v.string())))),
   pickedFiles: v.array(v.object({ uri: v.string(), name: v.string() })),
   encodingByTrack: v.record(v.string(), v.optional(v.picklist(ENCODING_NAMES))),
+  /** Subtitle time per unit of the video's. */
+  speed: numberIn(SUBTITLE_SPEED_RANGE),
 });
 
 export type SubtitleChoices = v.InferOutput<typeof choicesSchema>;
@@ -25,9 +31,13 @@ export const NO_CHOICES: SubtitleChoices = {
   selection: null,
   pickedFiles: [],
   encodingByTrack: {},
+  speed: 1,
 };
 
-export const savedChoices = videoRecords('subtitles', choicesSchema);
+export const savedChoices = videoRecords(
+  'subtitles',
+  withMigrations(choicesSchema, [(version1) => ({ ...(version1 as object), speed: 1 })]),
+);
 
 /** No track is in both slots: the primary takes it over, and the secondary is refused it. */
 export function withTrack(selection: Selection, slot: Slot, id: string | null): Selection {

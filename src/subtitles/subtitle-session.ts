@@ -1,214 +1,223 @@
 import { createStore, type StoreApi } from 'zustand';
 
-import type { FileEntry, Files } from '@/device/files/contract';
-import type { MediaInfo } from '@/formats/containers/media-info';
+import type { Files } from '@/device/files/contract';
+import { tracksOf } from '@/formats/containers/media-info';
 import { translator } from '@/i18n/translator';
+import type { Playable } from '@/library/playable';
+import { rememberForSeries, seriesChoicesFor } from '@/library/series/series-choices';
+import { trackPreferenceOf } from '@/library/series/track-preference';
 import { settings } from '@/settings/settings';
-import { createSignal, type Subscribe } from '@/util/signal';
-import { filePath, isStream, percentDecoded } from '@/util/uris';
+import { isStream } from '@/util/uris';
 
 import {
   NO_CHOICES,
-  NO_SELECTION,
   savedChoices,
   SLOTS,
   withTrack,
-  type Selection,
   type Slot,
   type SubtitleChoices,
 } from './choices';
-import { createCueDisplay, type CueDisplay, type SubtitleClock } from './cue-display';
-import type { Encoding } from './encodings';
-import { embeddedFeed, fileFeed, readCues, type Fault, type Feed, type FeedEvents } from './feeds';
+import { createCueDisplay, type CueDisplay } from './cue-display';
 import {
-  defaultTrack,
-  embeddedTracks,
-  isSideCarId,
-  pickedTrack,
-  sideCarTracks,
-  type FileTrack,
-  type SubtitleTrack,
-} from './tracks';
+  areFarApart,
+  cueTimeMs,
+  timingThrough,
+  type SubtitleTiming,
+  type SyncPoint,
+} from './drift';
+import type { Encoding } from './encodings';
+import type { SubtitleError } from './feed';
+import { readFile } from './file-feed';
+import { fileNameOf, sideCarTracks, subtitleFolders } from './side-cars';
+import {
+  deriveState,
+  NO_MEDIA,
+  type SubtitleInputs,
+  type SubtitleState,
+  type VideoMedia,
+} from './subtitle-state';
+import { createTrackFeeds } from './track-feeds';
+import { isDrawnByEngine, pickedTrack, splitTrackId } from './tracks';
 
-interface Facts {
-  videoUri: string | null;
-  info: MediaInfo | null;
-  /** Null until the folder has been listed. */
-  sideCars: FileTrack[] | null;
-  /** Whether a folder grant could show more side-cars. */
-  mayHideFiles: boolean;
-  choices: SubtitleChoices;
-}
-
-export interface SubtitleState extends Facts {
-  tracks: SubtitleTrack[];
-  /** What is in force: the viewer's choice, or else the default. */
-  selection: Selection;
-  faultByTrack: Partial<Record<string, Fault>>;
-}
-
-export interface SubtitleHost extends SubtitleClock {
+export interface SubtitleHost {
   files: Pick<Files, 'open' | 'siblings' | 'requestFolderAccess' | 'pick'>;
-  selectPictureTrack(index: number | null): void;
+  positionMs(): number;
+  /** Media milliseconds per real one: 0 while nothing plays. */
+  rate(): number;
+  offsetMs(): number;
+  setOffset(offsetMs: number): void;
+  selectEngineTrack(index: number | null): void;
+  /** Whether nothing about this video may be stored. */
+  isPrivate(): boolean;
+  /** A selected track has failed. */
+  onError(): void;
 }
 
-/** The open video's subtitle tracks, the viewer's choice among them, and the cues on screen. */
+/** One video's subtitle tracks, the viewer's choice among them, and the cues on screen. */
 export interface SubtitleSession extends CueDisplay {
   state: Omit<StoreApi<SubtitleState>, 'setState'>;
-  onFault: Subscribe<Fault>;
-  open(videoUri: string | null): void;
-  setInfo(info: MediaInfo | null): void;
+  setMedia(media: VideoMedia): void;
   select(slot: Slot, trackId: string | null): void;
   /** Undefined goes back to detection. */
   setEncoding(trackId: string, encoding: Encoding | undefined): void;
-  /** A file with a fault changes nothing. */
-  pickFile(slot: Slot): Promise<Fault | null>;
+  setSpeed(speed: number): void;
+  /** Takes the positions at which a line was heard and seen. Gives an undo, or null if out of range. */
+  syncByEar(taps: { heard: number; seen: number }): (() => void) | null;
+  /** A file with an error changes nothing. */
+  pickFile(slot: Slot): Promise<SubtitleError | null>;
   /** False if the viewer declined, or chose another folder. */
   allowFolder(): Promise<boolean>;
+  close(): void;
 }
-
-const CLOSED: SubtitleState = {
-  videoUri: null,
-  info: null,
-  sideCars: null,
-  mayHideFiles: false,
-  choices: NO_CHOICES,
-  tracks: [],
-  selection: NO_SELECTION,
-  faultByTrack: {},
-};
 
 const MOST_PICKED_FILES = 8;
 
-export function createSubtitleSession(host: SubtitleHost): SubtitleSession {
-  const state = createStore<SubtitleState>(() => CLOSED);
-  const { getState, setState } = state;
-  const faults = createSignal<Fault>();
-  const feeds = new Map<string | null, Feed>();
-  const display = createCueDisplay(host, (slot) => feeds.get(getState().selection[slot]));
+export function createSubtitleSession(video: Playable, host: SubtitleHost): SubtitleSession {
+  const state = createStore<SubtitleState>(() =>
+    deriveState({
+      media: NO_MEDIA,
+      sideCars: null,
+      hiddenFiles: 'none',
+      trackNamesByFile: {},
+      errorByTrack: {},
+      choices: savedChoices.get(video.uri) ?? NO_CHOICES,
+      series: seriesChoicesFor(video).subtitles,
+      languages: {
+        app: translator.getState().locale,
+        preferred: settings.getState().subtitleLanguage,
+      },
+    }),
+  );
+  const { getState } = state;
+  /** The first line that was synced by ear, which a later one measures drift against. */
+  let syncPoint: SyncPoint | null = null;
+  let isClosed = false;
 
-  function learn(news: Partial<Facts>): void {
-    const facts = { ...getState(), ...news };
-    const tracks = listTracks(facts);
-    setState({ ...news, tracks, selection: selectionInForce(facts, tracks) });
-    followSelection();
-  }
+  const timing = (): SubtitleTiming => ({
+    offsetMs: host.offsetMs(),
+    speed: getState().choices.speed,
+  });
+  const videoFrameRate = (): number | undefined =>
+    tracksOf(getState().media.info, 'video')[0]?.frameRate;
+  const display = createCueDisplay(
+    {
+      timeMs: () => cueTimeMs(host.positionMs(), timing()),
+      rate: () => host.rate() * timing().speed,
+    },
+    (slot) => feeds.get(getState().selection[slot]),
+  );
+  const feeds = createTrackFeeds({
+    files: host.files,
+    videoUri: video.uri,
+    encodingOf: (fileId) => getState().choices.encodingByTrack[fileId],
+    videoFrameRate,
+    onRead: display.refresh,
+    onError(trackId, error) {
+      if (getState().errorByTrack[trackId] === error) return;
+      update({ errorByTrack: { ...getState().errorByTrack, [trackId]: error } });
+      if (error) host.onError();
+    },
+    onTrackNames: (fileId, names) =>
+      update({ trackNamesByFile: { ...getState().trackNamesByFile, [fileId]: names } }),
+  });
 
-  function choose(change: Partial<SubtitleChoices>): void {
-    const { videoUri, choices } = getState();
-    if (videoUri === null) return;
-    learn({ choices: { ...choices, ...change } });
-    if (!settings.getState().privateSession) savedChoices.put(videoUri, getState().choices);
-  }
-
-  function closeFeed(trackId: string | null): void {
-    feeds.get(trackId)?.close();
-    feeds.delete(trackId);
-  }
-
-  function setFault(trackId: string, fault: Fault | undefined): void {
-    setState({ faultByTrack: { ...getState().faultByTrack, [trackId]: fault } });
-    if (fault) faults.emit(fault);
-  }
-
-  function openFeed(videoUri: string, track: SubtitleTrack): Feed {
-    const events: FeedEvents = {
-      onRead: display.refresh,
-      onFault: (fault) => setFault(track.id, fault),
-    };
-    setFault(track.id, undefined);
-    return track.kind === 'file'
-      ? fileFeed(host.files, track.file.uri, getState().choices.encodingByTrack[track.id], events)
-      : embeddedFeed(host.files, videoUri, track.index, events);
-  }
-
-  function followSelection(): void {
-    const { videoUri, tracks, selection } = getState();
-    const wanted = tracks.filter(({ id }) => SLOTS.some((slot) => selection[slot] === id));
-    for (const id of [...feeds.keys()]) if (!wanted.some((track) => track.id === id)) closeFeed(id);
-    let pictureTrack: number | null = null;
-    for (const track of wanted) {
-      if (track.kind === 'picture') pictureTrack ??= track.index;
-      else if (videoUri && !feeds.has(track.id)) feeds.set(track.id, openFeed(videoUri, track));
-    }
-    host.selectPictureTrack(pictureTrack);
+  function update(change: Partial<SubtitleInputs>): void {
+    if (isClosed) return;
+    const { primary } = getState().selection;
+    state.setState(deriveState({ ...getState(), ...change }));
+    const { tracks, selection } = getState();
+    if (selection.primary !== primary) syncPoint = null;
+    feeds.keep(
+      SLOTS.flatMap((slot) => selection[slot] ?? []),
+      tracks,
+    );
+    const engineTrack = tracks.filter(isDrawnByEngine).find(({ id }) => id === selection.primary);
+    host.selectEngineTrack(engineTrack?.index ?? null);
     display.refresh();
   }
 
-  async function findSideCars(videoUri: string): Promise<void> {
-    // A folder that cannot be listed has no side-cars to offer. The video plays all the same.
-    const found = await host.files
-      .siblings(videoUri)
-      .catch(() => ({ entries: [], complete: true }));
-    if (getState().videoUri !== videoUri) return;
-    // A document at the top of a volume has no slash before its name: `primary:Film.mkv`.
-    const path = filePath(videoUri) ?? percentDecoded(videoUri).replace(/^.*:/s, '');
-    const videoName = path.slice(path.lastIndexOf('/') + 1);
-    learn({ sideCars: sideCarTracks(videoName, found.entries), mayHideFiles: !found.complete });
+  function choose(change: Partial<SubtitleChoices>): void {
+    if (isClosed) return;
+    update({ choices: { ...getState().choices, ...change } });
+    if (!host.isPrivate()) savedChoices.put(video.uri, getState().choices);
   }
 
-  function addPickedFile(slot: Slot, file: FileEntry): void {
-    const { choices, selection } = getState();
-    const { id } = pickedTrack(file);
-    const others = choices.pickedFiles.filter(({ uri }) => uri !== file.uri);
-    // It may have changed since it was last picked.
-    closeFeed(id);
-    choose({
-      pickedFiles: [...others, file].slice(-MOST_PICKED_FILES),
-      selection: withTrack(selection, slot, id),
+  function select(slot: Slot, id: string | null, change?: Partial<SubtitleChoices>): void {
+    choose({ ...change, selection: withTrack(getState().selection, slot, id) });
+    const { tracks, selection } = getState();
+    const [primary = null, secondary = null] = SLOTS.map((each) => {
+      const track = tracks.find(({ id }) => id === selection[each]);
+      return track && trackPreferenceOf(track);
     });
+    if (!host.isPrivate()) rememberForSeries(video, { subtitles: { primary, secondary } });
   }
+
+  function setTiming({ offsetMs, speed }: SubtitleTiming): void {
+    if (speed !== timing().speed) choose({ speed });
+    host.setOffset(offsetMs);
+  }
+
+  async function findSideCars(): Promise<void> {
+    const videoName = fileNameOf(video.uri);
+    // A folder that cannot be listed has no side-cars to offer. The video plays all the same.
+    const { entries, hiddenFiles } = await host.files
+      .siblings(video.uri, subtitleFolders(videoName))
+      .catch(() => ({ entries: [], hiddenFiles: 'none' as const }));
+    update({ sideCars: sideCarTracks(videoName, entries), hiddenFiles });
+  }
+
+  if (!isStream(video.uri)) void findSideCars();
 
   return {
     ...display,
     state,
-    onFault: faults.subscribe,
-    open(videoUri) {
-      setState({ ...CLOSED, videoUri });
-      followSelection();
-      if (videoUri === null) return;
-      learn({ choices: savedChoices.get(videoUri) ?? NO_CHOICES });
-      if (!isStream(videoUri)) void findSideCars(videoUri);
-    },
-    setInfo: (info) => learn({ info }),
+    setMedia: (media) => update({ media }),
     select(slot, id) {
-      // Choosing a faulty track again is how the viewer retries it.
-      if (id !== null && getState().faultByTrack[id]) closeFeed(id);
-      choose({ selection: withTrack(getState().selection, slot, id) });
+      // Choosing a failed track again is how the viewer retries it.
+      if (id !== null && getState().errorByTrack[id]) feeds.reload(id);
+      select(slot, id);
     },
     setEncoding(trackId, encoding) {
-      closeFeed(trackId);
-      choose({ encodingByTrack: { ...getState().choices.encodingByTrack, [trackId]: encoding } });
+      const { fileId } = splitTrackId(trackId);
+      feeds.reload(trackId);
+      choose({ encodingByTrack: { ...getState().choices.encodingByTrack, [fileId]: encoding } });
+    },
+    setSpeed: (speed) => choose({ speed }),
+    syncByEar({ heard, seen }) {
+      const [before, earlier] = [timing(), syncPoint];
+      const point = { cueMs: cueTimeMs(seen, before), positionMs: heard };
+      const after = timingThrough(point, earlier, before.speed, videoFrameRate());
+      // A pair that is out of range alone is kept too, since a second may show it to be drift.
+      if (!earlier || !after || !areFarApart(earlier, point)) syncPoint = point;
+      if (!after) return null;
+      setTiming(after);
+      return () => {
+        syncPoint = earlier;
+        setTiming(before);
+      };
     },
     async pickFile(slot) {
-      const { videoUri } = getState();
       const file = await host.files.pick('document');
       if (!file) return null;
-      const { status } = await readCues(host.files, file.uri);
+      const { id } = pickedTrack(file);
+      const read = readFile(host.files, file, getState().choices.encodingByTrack[id]);
+      const { status } = await read;
       if (status !== 'read') return status;
-      if (getState().videoUri === videoUri) addPickedFile(slot, file);
+      if (isClosed) return null;
+      const others = getState().choices.pickedFiles.filter(({ uri }) => uri !== file.uri);
+      feeds.reload(id, read);
+      select(slot, id, { pickedFiles: [...others, file].slice(-MOST_PICKED_FILES) });
       return null;
     },
     async allowFolder() {
-      const { videoUri } = getState();
-      if (videoUri === null || !(await host.files.requestFolderAccess(videoUri))) return false;
-      await findSideCars(videoUri);
+      if (!(await host.files.requestFolderAccess(video.uri))) return false;
+      await findSideCars();
       return true;
     },
+    close() {
+      isClosed = true;
+      feeds.keep([], []);
+      display.refresh();
+    },
   };
-}
-
-function listTracks({ sideCars, choices, info }: Facts): SubtitleTrack[] {
-  return [...(sideCars ?? []), ...choices.pickedFiles.map(pickedTrack), ...embeddedTracks(info)];
-}
-
-/** A chosen side-car that has since gone gives way to the default. */
-function selectionInForce({ choices, sideCars }: Facts, tracks: SubtitleTrack[]): Selection {
-  const isGone = (id: string | null): boolean =>
-    id !== null && isSideCarId(id) && sideCars !== null && !sideCars.some((each) => each.id === id);
-  const { primary, secondary } = choices.selection ?? NO_SELECTION;
-  const selection = { primary, secondary: isGone(secondary) ? null : secondary };
-  if (choices.selection && !isGone(primary)) return selection;
-  const fallback = defaultTrack(tracks, translator.getState().locale);
-  return withTrack(selection, 'primary', fallback?.id ?? null);
 }

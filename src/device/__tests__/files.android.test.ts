@@ -9,8 +9,8 @@ const FOLDER = `${STORAGE}/Movies/50% #1?`;
 const FILM = `${FOLDER}/Фильм.mkv`;
 
 const namesBeside = async (uri) => {
-  const { entries, complete } = await files.siblings(uri);
-  return { names: entries.map(({ name }) => name).sort(), complete };
+  const { entries, hiddenFiles } = await files.siblings(uri);
+  return { names: entries.map(({ name }) => name).sort(), hiddenFiles };
 };
 
 beforeEach(() => phone.reset());
@@ -46,35 +46,38 @@ describe('the files beside a video', () => {
 
   test('are all seen once the folder, or one above it, is granted', async () => {
     const uri = fileUri(FILM);
-    expect(await namesBeside(uri)).toEqual({ names: ['a.srt', 'Фильм.mkv'], complete: false });
+    expect(await namesBeside(uri)).toEqual({
+      names: ['a.srt', 'Фильм.mkv'],
+      hiddenFiles: 'untilGranted',
+    });
     phone.answers.pickedFolder = `${STORAGE}/Movies`;
     expect(await files.requestFolderAccess(uri)).toBe(true);
     expect(await namesBeside(uri)).toEqual({
       names: ['a.srt', 'b.ass', 'Фильм.mkv'],
-      complete: true,
+      hiddenFiles: 'none',
     });
   });
 
   test('stay hidden when the grant is for a folder with a similar name', async () => {
     phone.answers.pickedFolder = `${STORAGE}/Mov`;
     expect(await files.requestFolderAccess(fileUri(FILM))).toBe(false);
-    expect((await namesBeside(fileUri(FILM))).complete).toBe(false);
+    expect((await namesBeside(fileUri(FILM))).hiddenFiles).toBe('untilGranted');
   });
 
   test.each([
-    [STORAGE, true],
-    [`${STORAGE}/Download`, true],
-    ['/storage/1A2B-3C4D', true],
-    [`${STORAGE}/Download/Films`, false],
-  ])('in %s, are all that the folder picker could show: %s', async (folder, complete) => {
-    expect(await namesBeside(phone.addVideo(`${folder}/a.mkv`))).toMatchObject({ complete });
+    [STORAGE, 'always'],
+    [`${STORAGE}/Download`, 'always'],
+    ['/storage/1A2B-3C4D', 'always'],
+    [`${STORAGE}/Download/Films`, 'untilGranted'],
+  ])('in %s, may be hidden: %s', async (folder, hiddenFiles) => {
+    expect(await namesBeside(phone.addVideo(`${folder}/a.mkv`))).toMatchObject({ hiddenFiles });
   });
 
   test('need no grant before scoped storage', async () => {
     phone.apiLevel = 28;
     expect(await namesBeside(fileUri(FILM))).toMatchObject({
       names: { length: 3 },
-      complete: true,
+      hiddenFiles: 'none',
     });
   });
 });

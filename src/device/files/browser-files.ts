@@ -48,10 +48,18 @@ function asAccessError(error: unknown): never {
   throw new FileAccessError(isGone ? 'missing' : 'permission');
 }
 
-export async function entriesBeside(uri: string): Promise<FileEntry[]> {
+export async function entriesBeside(
+  uri: string,
+  subfolders: readonly string[],
+): Promise<FileEntry[]> {
   const path = filePath(uri) ?? '';
   if (!loaders.has(path)) await Promise.allSettled(pendingMounts);
-  return [...loaders.keys()].filter((other) => folderOf(other) === folderOf(path)).map(entryAt);
+  const folder = `${folderOf(path)}/`;
+  const wanted = new Set(subfolders.map((each) => each.toLowerCase()));
+  return [...loaders.keys()]
+    .filter((other) => other.startsWith(folder))
+    .map((other) => ({ uri: fileUri(other), name: other.slice(folder.length) }))
+    .filter(({ name }) => !name.includes('/') || wanted.has(folderOf(name).toLowerCase()));
 }
 
 const FINGERPRINT_BYTES = 65_536;

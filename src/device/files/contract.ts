@@ -6,6 +6,12 @@ export interface FileEntry {
   name: string;
 }
 
+export interface FolderListing {
+  entries: FileEntry[];
+  /** Whether the system may be hiding more, and whether `requestFolderAccess` can show them. */
+  hiddenFiles: 'none' | 'untilGranted' | 'always';
+}
+
 export interface OpenFile extends ByteSource {
   close(): void;
 }
@@ -28,8 +34,11 @@ export interface Files {
   readonly readsAddresses?: boolean;
   /** Rejects with a `FileAccessError`. Reading never blocks the JavaScript thread. */
   open(uri: string): Promise<OpenFile>;
-  /** The files beside this one. `complete` is false where `requestFolderAccess` may show more. */
-  siblings(uri: string): Promise<{ entries: FileEntry[]; complete: boolean }>;
+  /**
+   * The files beside this one, and those in the given subfolders, whatever their letter case. Each
+   * is named by its path from this file's folder.
+   */
+  siblings(uri: string, subfolders?: readonly string[]): Promise<FolderListing>;
   /** Asks, once for good, to see every file in this file's folder. */
   requestFolderAccess(uri: string): Promise<boolean>;
   /**

@@ -29,18 +29,33 @@ function canBeGranted({ documentId }: Folder): boolean {
   return documentId !== null && !(hasScopedStorage() && isRootOrDownload(documentId));
 }
 
-export const siblings: Files['siblings'] = async (uri) => {
-  const folder = folderOf(uri);
-  // No grant could show more, so none should be offered.
-  if (!folder) return { entries: [], complete: true };
-
+async function listFolder(folder: Folder): Promise<{ entries: FileEntry[]; seesAll: boolean }> {
   const [visible, granted] = await Promise.all([visibleFiles(folder), grantedFiles(folder)]);
   // A file that both list keeps the address that it had before the grant.
   const byName = new Map([...(granted ?? []), ...(visible ?? [])].map((file) => [file.name, file]));
   const seesAll = granted !== null || (visible !== null && !hasScopedStorage());
+  return { entries: [...byName.values()], seesAll };
+}
+
+/** Shared storage ignores letter case, so one spelling finds them all. */
+async function listSubfolder({ path, documentId }: Folder, name: string): Promise<FileEntry[]> {
+  const { entries } = await listFolder({
+    path: path && `${path}/${name}`,
+    documentId: documentId && `${documentId}${documentId.endsWith(':') ? '' : '/'}${name}`,
+  });
+  return entries.map((entry) => ({ ...entry, name: `${name}/${entry.name}` }));
+}
+
+export const siblings: Files['siblings'] = async (uri, subfolders = []) => {
+  const folder = folderOf(uri);
+  if (!folder) return { entries: [], hiddenFiles: 'always' };
+  const [{ entries, seesAll }, below] = await Promise.all([
+    listFolder(folder),
+    Promise.all(subfolders.map((name) => listSubfolder(folder, name))),
+  ]);
   return {
-    entries: [...byName.values()],
-    complete: seesAll || !canBeGranted(folder),
+    entries: [...entries, ...below.flat()],
+    hiddenFiles: seesAll ? 'none' : canBeGranted(folder) ? 'untilGranted' : 'always',
   };
 };
 

@@ -13,7 +13,10 @@ export const files: Files = {
   readsAddresses: true,
   open: openInBrowser,
   // A page sees all of a folder or none of it, so there is never more to ask for.
-  siblings: async (uri) => ({ entries: await entriesBeside(uri), complete: true }),
+  siblings: async (uri, subfolders = []) => ({
+    entries: await entriesBeside(uri, subfolders),
+    hiddenFiles: 'none',
+  }),
   requestFolderAccess: async () => false,
   async pick() {
     const asset = (await getDocumentAsync({ base64: false })).assets?.[0];

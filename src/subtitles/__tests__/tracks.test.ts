@@ -1,4 +1,6 @@
-import { defaultTrack, embeddedTracks, pickedTrack, sideCarTracks } from '../tracks';
+import { defaultTrack } from '../selection';
+import { sideCarTracks } from '../side-cars';
+import { embeddedTracks, pickedTrack } from '../tracks';
 
 const entry = (name) => ({ name, uri: `file:///films/${name}` });
 const beside = (video, ...names) => sideCarTracks(video, [video, ...names].map(entry));
@@ -33,6 +35,13 @@ test.each([
   ['film.mkv', 'film.zh-Hant.srt', 'zh-Hant'],
   ['film.mkv', 'film.sc.ass', 'zh-Hans'],
   ['film.mkv', 'film.mkv.srt', null],
+  ['film.mkv', 'film.ko.smi', 'ko'],
+  ['film.mkv', 'film.sub', null],
+  ['Film.mkv', 'Subs/Film.en.srt', 'en'],
+  ['Film.mkv', 'Subtitles/Film/2_English.srt', 'en'],
+  ['Film.mkv', 'Subs/Film/track3.ass', null],
+  ['Film.mkv', 'Sub/12_French.srt', 'fr'],
+  ['Film.mkv', 'Subs/SDH.eng.HI.srt', 'en'],
   ['Dr.No.1962.mp4', 'Dr.No.1962.srt', null],
   ['[A] 100% (x+y) #1.mkv', '[A] 100% (x+y) #1.ja.ass', 'ja'],
   ['Amélie.mkv', 'AMÉLIE.fr.srt'.normalize('NFD'), 'fr'],
@@ -47,8 +56,28 @@ test.each([
   ['Film.mkv', 'Film.txt'],
   ['Film.mkv', 'My Film.srt'],
   ['Episode 1.mkv', 'Episode 10.en.srt'],
+  ['Show.S01E01.mkv', 'Subs/Show.S01E02.en.srt'],
+  ['Film.mkv', '2_English.srt'],
 ])('%s does not take %s', (video, name) => {
   expect(beside(video, name)).toEqual([]);
+});
+
+test('a file in Subs that names no video is for the only one, samples aside', () => {
+  expect(beside('A.mkv', 'B.mkv', 'Subs/2_English.srt')).toEqual([]);
+  expect(
+    beside('A.mkv', 'a-sample.mkv', 'Subs/10_English.srt', 'Subs/2_English.srt'),
+  ).toMatchObject([
+    { file: { name: 'Subs/2_English.srt' } },
+    { file: { name: 'Subs/10_English.srt' } },
+  ]);
+});
+
+test.each([
+  ['en.sdh', true],
+  ['en.hi', true],
+  ['hi', false],
+])('film.%s.srt is for the hard of hearing: %s', (tags, isHearingImpaired) => {
+  expect(beside('film.mkv', `film.${tags}.srt`)).toMatchObject([{ isHearingImpaired }]);
 });
 
 test('a file belongs to the video with the longest name that fits', () => {
@@ -77,7 +106,9 @@ describe('before the viewer has chosen', () => {
     ['de', ['en', 'fr'], undefined],
   ])('with the app in %s, of the side-cars %j, %s shows', (locale, tags, shown) => {
     const tracks = beside('film.mkv', ...tags.map((tag) => `film.${tag}.srt`));
-    expect(defaultTrack(tracks, locale)?.file.name).toBe(shown && `film.${shown}.srt`);
+    expect(defaultTrack(tracks, { app: locale, sound: null })?.file.name).toBe(
+      shown && `film.${shown}.srt`,
+    );
   });
 
   test.each([
@@ -98,7 +129,20 @@ describe('before the viewer has chosen', () => {
     ],
     ['no picture track', [{ codec: 'hdmv_pgs_subtitle', isDefault: true }], undefined],
   ])('a video shows %s', (_, tracks, index) => {
-    expect(defaultTrack(inside(...tracks), 'en')?.index).toBe(index);
+    expect(defaultTrack(inside(...tracks), { app: 'en', sound: null })?.index).toBe(index);
+  });
+
+  test.each([
+    ['ger', ['eng', 'deu'], 1],
+    ['ger', ['eng', null], 1],
+    ['ger', [null, 'ger'], 1],
+    ['fre', ['eng', 'ger'], undefined],
+    [null, ['ger'], 0],
+  ])('with sound in %s, of forced tracks in %j, number %s shows', (sound, languages, index) => {
+    const tracks = inside(
+      ...languages.map((language) => ({ language, isForced: true, isDefault: true })),
+    );
+    expect(defaultTrack(tracks, { app: 'en', sound })?.index).toBe(index);
   });
 
   test('a side-car comes before the video’s own default', () => {
@@ -106,6 +150,6 @@ describe('before the viewer has chosen', () => {
       ...inside({ language: 'eng', isDefault: true }),
       ...beside('a.mkv', 'a.fr.srt'),
     ];
-    expect(defaultTrack(tracks, 'en').kind).toBe('file');
+    expect(defaultTrack(tracks, { app: 'en', sound: 'en' }).kind).toBe('file');
   });
 });

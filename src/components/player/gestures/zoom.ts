@@ -33,9 +33,6 @@ export const videoFraming = player.perVideo(() =>
   createStore(() => (chrome.getState().fillsStage ? FILLED : FITTED)),
 );
 
-/** For the subtitles. */
-export const zoom = createStore(() => ({ frame: FIRST_FRAME, framing: FITTED }));
-
 export function useFraming<T>(select: (framing: Framing) => T): T {
   return useStore(usePerVideo(videoFraming), select);
 }
@@ -43,13 +40,11 @@ export function useFraming<T>(select: (framing: Framing) => T): T {
 export function setFrame(frame: Frame): void {
   liveFrame.set(frame);
   stageFrame.setState(frame);
-  zoom.setState({ frame });
 }
 
 export function setFraming(framing: Framing): void {
   liveFraming.set(framing);
   videoFraming().setState(framing);
-  zoom.setState({ framing });
   chrome.setState({ fillsStage: framing.zoom === 'fill' });
 }
 

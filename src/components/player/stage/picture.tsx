@@ -1,29 +1,24 @@
 import { useEffect, useLayoutEffect, type ReactElement } from 'react';
-import Animated, { useAnimatedStyle } from 'react-native-reanimated';
+import Animated from 'react-native-reanimated';
 
 import { EngineSurface } from '@/engines/engine-surface';
-import { FITTED, fittedSize, placement } from '@/player/gestures/framing';
+import { fittedSize } from '@/player/gestures/framing';
 import { usePerVideo, usePlayer } from '@/player/player';
 
-import { useChrome } from '../chrome';
 import { liveFraming, setFrame, videoFraming } from '../gestures/zoom';
+import { usePictureTransform } from './use-picture-transform';
 
 /** The engine's picture at its own shape, zoomed and panned. It takes no touches. */
 export function Picture({ width, height }: { width: number; height: number }): ReactElement {
   const engine = usePlayer((state) => state.engine);
   const aspect = usePlayer(({ picture }) => (picture ? picture.width / picture.height : 16 / 9));
-  const isSmallWindow = useChrome((state) => state.inPictureInPicture);
 
   const opened = usePerVideo(videoFraming);
 
   useLayoutEffect(() => liveFraming.set(opened.getState()), [opened]);
   useEffect(() => setFrame({ width, height, aspect }), [width, height, aspect]);
 
-  const zoomed = useAnimatedStyle(() => {
-    const framing = isSmallWindow ? FITTED : liveFraming.get();
-    const { x, y, scale } = placement(framing, { width, height, aspect });
-    return { transform: [{ translateX: x }, { translateY: y }, { scale }] };
-  });
+  const zoomed = usePictureTransform({ width, height, aspect });
 
   return (
     <Animated.View

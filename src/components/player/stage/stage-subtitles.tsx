@@ -1,22 +1,38 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { areControlsInView, useChrome } from '../chrome';
+import { useChrome } from '../chrome';
 import { useSeeking } from '../gestures/seeking';
-import { SubtitleOverlay } from '../subtitles/subtitle-overlay';
+import { SignLayer } from '../subtitles/sign-layer';
+import { SpeechLayer } from '../subtitles/speech-layer';
+import { useSubtitles } from '../subtitles/use-subtitles';
+import { useStageInsets } from './use-stage-insets';
 
-/** The subtitles: lifted above the controls while those show, and out of a seek preview's way. */
+const NO_INSETS = { top: 0, bottom: 0 };
+
+/** The subtitles: clear of the controls, and out of a seek preview's way. They take no touches. */
 export function StageSubtitles(): ReactElement {
-  const inset = useChrome((state) => (areControlsInView(state) ? state.footHeight : 0));
+  const session = useSubtitles();
+  const insets = useStageInsets();
+  const isSmallWindow = useChrome((state) => state.inPictureInPicture);
   const isSeeking = useSeeking(({ scrub }) => scrub !== null);
   return (
-    <View collapsable={false} style={[styles.layer, isSeeking && styles.veiled]}>
-      <SubtitleOverlay bottomInset={inset} />
+    <View
+      testID="subtitles"
+      pointerEvents="none"
+      style={[styles.layer, isSeeking && styles.veiled]}
+    >
+      {session && (
+        <>
+          <SignLayer session={session} />
+          <SpeechLayer session={session} insets={isSmallWindow ? NO_INSETS : insets} />
+        </>
+      )}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  layer: { position: 'absolute', inset: 0, pointerEvents: 'box-none' },
+  layer: { position: 'absolute', inset: 0, alignItems: 'center', justifyContent: 'center' },
   veiled: { opacity: 0 },
 });

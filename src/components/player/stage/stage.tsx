@@ -1,6 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View, type LayoutChangeEvent } from 'react-native';
 
+import { useChrome } from '../chrome';
 import { LockCover } from '../controls/lock';
 import { GestureSurface } from '../gestures/gesture-surface';
 import { Readouts } from '../gestures/readouts';
@@ -13,6 +14,7 @@ import { useStageVisit } from './use-stage-visit';
 /** The picture and what lies on it. It moves aside for a panel, so that changes can be watched. */
 export function Stage({ pictureOnly }: { pictureOnly: boolean }): ReactElement {
   const window = useWindowDimensions();
+  const isSmallWindow = useChrome((state) => state.inPictureInPicture);
   const room = usePanelRoom();
   const [size, setSize] = useState({ width: window.width, height: window.height });
   useStageVisit();
@@ -25,6 +27,7 @@ export function Stage({ pictureOnly }: { pictureOnly: boolean }): ReactElement {
   return (
     <View testID="video-surface" style={[styles.stage, room]} onLayout={measure}>
       <Picture {...size} />
+      {isSmallWindow && <StageSubtitles />}
       {!pictureOnly && (
         <>
           <Scrim />

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, Text } from 'react-native';
 
 import type { CueContent } from '@/formats/subtitles/cue';
@@ -9,13 +9,13 @@ import { overPicture, radius } from '@/theme/tokens';
 const LINE_HEIGHT = 1.35;
 
 interface Props {
-  wording: Pick<CueContent, 'text' | 'spans'>;
+  content: Pick<CueContent, 'text' | 'spans'>;
   /** The font size at 100%. */
   baseSize: number;
 }
 
 /** One cue, in the viewer's style. */
-export function CueText({ wording: { text, spans }, baseSize }: Props): ReactElement {
+export function CueText({ content, baseSize }: Props): ReactElement {
   const fontSize = (baseSize * useSetting('subSize')) / 100;
   const style = {
     fontSize,
@@ -26,12 +26,18 @@ export function CueText({ wording: { text, spans }, baseSize }: Props): ReactEle
   };
   return (
     <Text maxFontSizeMultiplier={1.3} style={[styles.cue, style]}>
-      {spans?.map((span, index) => (
-        <Text key={index} style={[span.italic && styles.italic, span.bold && styles.bold]}>
-          {span.text}
-        </Text>
-      )) ?? text}
+      <CueSpans content={content} />
     </Text>
+  );
+}
+
+export function CueSpans({ content: { text, spans } }: Pick<Props, 'content'>): ReactNode {
+  return (
+    spans?.map((span, index) => (
+      <Text key={index} style={[span.italic && styles.italic, span.bold && styles.bold]}>
+        {span.text}
+      </Text>
+    )) ?? text
   );
 }
 
@@ -41,7 +47,6 @@ const styles = StyleSheet.create({
     maxWidth: '100%',
     textAlign: 'center',
     borderRadius: radius.xs,
-    pointerEvents: 'none',
     userSelect: 'none',
     // Keeps the text legible on a bright picture when it has no background.
     textShadowColor: overPicture.stage,

@@ -1,20 +1,26 @@
 import { useState, type ReactElement } from 'react';
+import { useStore } from 'zustand';
 
 import { Icon } from '@/components/kit/icon';
 import { ChoiceRow, OptionRow } from '@/components/kit/option-row';
 import { languageName } from '@/i18n/language-name';
 import { useTranslator } from '@/i18n/translator';
 import { ENCODING_NAMES, ENCODINGS } from '@/subtitles/encodings';
+import { splitTrackId } from '@/subtitles/tracks';
 import { useScopedTheme } from '@/theme/theme';
 
-import { subtitles, useSubtitles } from './subtitles';
+import type { SessionProps } from './use-subtitles';
 
 /** The list stays open after a choice, so that the viewer can try one after another. */
-export function EncodingChoice({ trackId }: { trackId: string }): ReactElement {
+export function EncodingChoice({
+  session,
+  trackId,
+}: SessionProps & { trackId: string }): ReactElement {
   const { t, locale } = useTranslator();
   const { colors } = useScopedTheme();
   const [isOpen, setOpen] = useState(false);
-  const chosen = useSubtitles(({ choices }) => choices.encodingByTrack[trackId]);
+  const { fileId } = splitTrackId(trackId);
+  const chosen = useStore(session.state, ({ choices }) => choices.encodingByTrack[fileId]);
   return (
     <>
       <OptionRow
@@ -34,7 +40,7 @@ export function EncodingChoice({ trackId }: { trackId: string }): ReactElement {
               encoding && ENCODINGS[encoding].map((tag) => languageName(tag, locale)).join(' · ')
             }
             chosen={encoding === chosen}
-            onPress={() => subtitles.setEncoding(trackId, encoding)}
+            onPress={() => session.setEncoding(trackId, encoding)}
           />
         ))}
     </>

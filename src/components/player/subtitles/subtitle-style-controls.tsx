@@ -35,7 +35,7 @@ export function SubtitleStyleControls(): ReactElement {
   return (
     <View style={styles.controls}>
       <View style={styles.sample}>
-        <CueText wording={{ text: t('subtitles.sample'), spans: null }} baseSize={18} />
+        <CueText content={{ text: t('subtitles.sample'), spans: null }} baseSize={18} />
       </View>
       <ValueSlider
         label={t('subtitles.size')}
@@ -72,7 +72,7 @@ export function SubtitleStyleControls(): ReactElement {
         range={HEIGHT_RANGE}
         onChange={(next) => updateSettings({ subPosY: (100 - next) / 100 })}
       />
-      <PanelNote>{t('subtitles.dragHint')}</PanelNote>
+      <PanelNote>{t('subtitles.holdHint')}</PanelNote>
     </View>
   );
 }

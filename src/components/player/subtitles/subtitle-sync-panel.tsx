@@ -3,36 +3,52 @@ import { StyleSheet, View } from 'react-native';
 import { useStore } from 'zustand';
 
 import { Label } from '@/components/kit/label';
-import { useTranslator } from '@/i18n/translator';
+import { useTranslator, type Translator } from '@/i18n/translator';
 import { player, usePlayer } from '@/player/player';
 import { SLOTS, type Slot } from '@/subtitles/choices';
+import { largestGapMs } from '@/subtitles/drift';
 import { useScopedTheme } from '@/theme/theme';
 import { radius, space } from '@/theme/tokens';
 
 import { offsetText } from '../offset-text';
-import { ByEarButtons, shiftOffset } from '../panels/by-ear-buttons';
+import { ByEarButtons } from '../panels/by-ear-buttons';
 import { EveryEpisodeSwitch } from '../panels/every-episode-switch';
 import { OffsetEditor } from '../panels/offset-editor';
 import { PanelNote, PanelValue } from '../panels/panel-parts';
-import { subtitles, useSubtitles } from './subtitles';
+import { usePosition } from '../use-position';
+import { SubtitleSpeed } from './subtitle-speed';
+import { useSubtitles, type SessionProps } from './use-subtitles';
 
-export function SubtitleSyncPanel(): ReactElement {
+const MINUTE_MS = 60_000;
+
+export function SubtitleSyncPanel(): ReactElement | null {
+  const session = useSubtitles();
+  return session && <SyncControls session={session} />;
+}
+
+function SyncControls({ session }: SessionProps): ReactElement {
   const translator = useTranslator();
   const { t } = translator;
   const offsetMs = usePlayer((state) => state.subOffsetMs);
-  const { tracks, selection } = useSubtitles((state) => state);
+  const minute = usePosition((positionMs) => Math.ceil(positionMs / MINUTE_MS));
+  const { tracks, selection } = useStore(session.state);
   const kindIn = (slot: Slot) => tracks.find(({ id }) => id === selection[slot])?.kind;
   const textSlot = SLOTS.find((slot) => kindIn(slot) === 'file' || kindIn(slot) === 'text');
-  if (!textSlot && kindIn('primary') === 'picture') {
-    return <PanelNote>{t('subtitles.pictureFixed')}</PanelNote>;
+  const primaryKind = kindIn('primary');
+  if (!textSlot && (primaryKind === 'picture' || primaryKind === 'stream')) {
+    return <PanelNote>{t(`subtitles.${primaryKind}Fixed`)}</PanelNote>;
   }
   return (
     <>
-      <CurrentLine slot={textSlot} />
-      <PanelValue>{offsetText(translator, offsetMs)}</PanelValue>
+      <CurrentLine session={session} slot={textSlot} />
+      <PanelValue>{offsetMeaning(translator, offsetMs)}</PanelValue>
+      <Label muted tabular style={styles.line}>
+        {offsetText(translator, offsetMs)}
+      </Label>
       <ByEarButtons
         hint={t('subtitles.byEarHint')}
-        onPair={shiftOffset(offsetMs, player.setSubOffset, 'seen')}
+        maxGapMs={largestGapMs(minute * MINUTE_MS)}
+        onPair={session.syncByEar}
       />
       <OffsetEditor
         label={t('tool.subtitleSync')}
@@ -40,16 +56,26 @@ export function SubtitleSyncPanel(): ReactElement {
         onChange={player.setSubOffset}
       />
       <EveryEpisodeSwitch offset="subOffsetMs" />
+      <SubtitleSpeed session={session} />
     </>
   );
 }
 
-function CurrentLine({ slot }: { slot: Slot | undefined }): ReactElement {
+function offsetMeaning({ t }: Translator, offsetMs: number): string {
+  if (offsetMs === 0) return t('subtitles.notShifted');
+  const time = t('common.seconds', { value: Math.abs(offsetMs) / 1000 });
+  return t(offsetMs > 0 ? 'subtitles.later' : 'subtitles.earlier', { time });
+}
+
+function CurrentLine({ session, slot }: SessionProps & { slot: Slot | undefined }): ReactElement {
   const { t } = useTranslator();
   const { colors } = useScopedTheme();
-  const line = useStore(subtitles.shown, (shown) =>
-    slot ? shown[slot].map(({ text }) => text).join('\n') : '',
-  );
+  const line = useStore(session.shown, (shown) => {
+    if (!slot) return '';
+    // Broadcast captions put even their speech at a point.
+    const { speech, signs } = shown[slot];
+    return (speech.length > 0 ? speech : signs).map(({ text }) => text).join('\n');
+  });
   return (
     <View style={[styles.box, { backgroundColor: colors.raised }]}>
       <Label variant={line ? 'title' : 'body'} muted={!line} numberOfLines={2} style={styles.line}>

@@ -1,25 +1,31 @@
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
+import { useStore } from 'zustand';
 
 import { Chips } from '@/components/kit/chips';
 import { Kicker } from '@/components/kit/cluster';
 import { ChoiceRow, OptionRow } from '@/components/kit/option-row';
 import { useTranslator } from '@/i18n/translator';
 import { SLOTS, type Slot } from '@/subtitles/choices';
-import type { Fault } from '@/subtitles/feeds';
+import type { SubtitleError } from '@/subtitles/feed';
 
 import { openPanel } from '../chrome';
 import { PanelNote } from '../panels/panel-parts';
 import { EncodingChoice } from './encoding-choice';
 import { SubtitleStyleControls } from './subtitle-style-controls';
-import { subtitles, useSubtitles } from './subtitles';
 import { subtitleName, SubtitleOption } from './subtitle-option';
+import { useSubtitles, type SessionProps } from './use-subtitles';
 
-export function SubtitlesPanel(): ReactElement {
+export function SubtitlesPanel(): ReactElement | null {
+  const session = useSubtitles();
+  return session && <SubtitleChoices session={session} />;
+}
+
+function SubtitleChoices({ session }: SessionProps): ReactElement {
   const translator = useTranslator();
   const { t } = translator;
   const [slot, setSlot] = useState<Slot>('primary');
-  const { tracks, selection, mayHideFiles } = useSubtitles((state) => state);
+  const { tracks, selection, hiddenFiles } = useStore(session.state);
 
   const chosenIn = (each: Slot) => tracks.find(({ id }) => id === selection[each]);
   const chosen = chosenIn(slot);
@@ -39,42 +45,44 @@ export function SubtitlesPanel(): ReactElement {
         <ChoiceRow
           label={t('common.off')}
           chosen={!chosen}
-          onPress={() => subtitles.select(slot, null)}
+          onPress={() => session.select(slot, null)}
         />
         {tracks.map((track) => (
-          <SubtitleOption key={track.id} slot={slot} track={track} />
+          <SubtitleOption key={track.id} session={session} slot={slot} track={track} />
         ))}
       </View>
-      {mayHideFiles && <FolderGrant />}
-      <FilePicker slot={slot} />
+      {hiddenFiles === 'untilGranted' && <FolderGrant session={session} />}
+      <FilePicker session={session} slot={slot} />
       <OptionRow
         icon="more-time"
         label={t('tool.subtitleSync')}
         onPress={() => openPanel('subtitleSync')}
       />
-      {chosen?.kind === 'file' && <EncodingChoice trackId={chosen.id} />}
+      {chosen?.kind === 'file' && <EncodingChoice session={session} trackId={chosen.id} />}
       <Kicker>{t('subtitles.style')}</Kicker>
       <SubtitleStyleControls />
     </>
   );
 }
 
-function FilePicker({ slot }: { slot: Slot }): ReactElement {
+function FilePicker({ session, slot }: SessionProps & { slot: Slot }): ReactElement {
   const { t } = useTranslator();
-  const [fault, setFault] = useState<Fault | null>(null);
+  const isOnlyWay = useStore(session.state, (state) => state.hiddenFiles === 'always');
+  const [error, setError] = useState<SubtitleError | null>(null);
   return (
     <>
       <OptionRow
         icon="note-add"
         label={t('subtitles.pick')}
-        onPress={() => void subtitles.pickFile(slot).then(setFault, () => setFault('unavailable'))}
+        hint={isOnlyWay ? t('subtitles.hiddenHere') : undefined}
+        onPress={() => void session.pickFile(slot).then(setError, () => setError('unavailable'))}
       />
-      {fault && <PanelNote isError>{t(`subtitles.${fault}`)}</PanelNote>}
+      {error && <PanelNote isError>{t(`subtitles.${error}`)}</PanelNote>}
     </>
   );
 }
 
-function FolderGrant(): ReactElement {
+function FolderGrant({ session }: SessionProps): ReactElement {
   const { t } = useTranslator();
   const [wasRefused, setRefused] = useState(false);
   return (
@@ -83,7 +91,7 @@ function FolderGrant(): ReactElement {
       label={t('subtitles.allowFolder')}
       hint={t(wasRefused ? 'subtitles.folderRefused' : 'subtitles.allowFolderHint')}
       onPress={() =>
-        void subtitles
+        void session
           .allowFolder()
           .catch(() => false)
           .then((isAllowed) => setRefused(!isAllowed))

@@ -5,65 +5,18 @@ import {
 } from '@/formats/containers/embedded-subtitles';
 import { batchOf } from '@/formats/subtitles/cue-batch';
 import { createPacketReader } from '@/formats/subtitles/read-packets';
-import { readSubtitleFile, type SubtitleFile } from '@/formats/subtitles/read-subtitles';
 
+import type { Feed, FeedEvents } from './feed';
 import { createTimeline, NOTHING_SHOWN, type Timeline } from './timeline';
-
-export type Fault = 'unreadable' | 'tooLarge' | 'vobSub' | 'unavailable';
-
-/** One track's cues. It answers at once with what it has, and reads in the background. */
-export interface Feed {
-  at: Timeline;
-  close(): void;
-}
-
-/** Neither is called once the feed is closed. */
-export interface FeedEvents {
-  onRead(): void;
-  onFault(fault: Fault): void;
-}
-
-type Opener = Pick<Files, 'open'>;
-
-export function readCues(
-  files: Opener,
-  uri: string,
-  encoding?: string,
-): Promise<SubtitleFile | { status: 'unavailable' }> {
-  return files
-    .open(uri)
-    .then((file) => readSubtitleFile(file, { encoding }).finally(() => file.close()))
-    .catch(() => ({ status: 'unavailable' }));
-}
-
-export function fileFeed(
-  files: Opener,
-  uri: string,
-  encoding: string | undefined,
-  { onRead, onFault }: FeedEvents,
-): Feed {
-  let timeline: Timeline | null = null;
-  let isClosed = false;
-  void readCues(files, uri, encoding).then((result) => {
-    if (isClosed) return;
-    if (result.status !== 'read') return onFault(result.status);
-    timeline = createTimeline(result.tracks[0]?.batches ?? []);
-    onRead();
-  });
-  return {
-    at: (positionMs) => timeline?.(positionMs) ?? NOTHING_SHOWN,
-    close: () => void (isClosed = true),
-  };
-}
 
 const WINDOW_MS = 15_000;
 
 /** Holds the stretch around the playhead, and reads the one after it ahead of time. */
 export function embeddedFeed(
-  files: Opener,
+  files: Pick<Files, 'open'>,
   videoUri: string,
   trackIndex: number,
-  { onRead, onFault }: FeedEvents,
+  { onRead, onError }: FeedEvents,
 ): Feed {
   const windows = new Map<number, Timeline>();
   let readWindow: ((window: number) => Promise<Timeline>) | null = null;
@@ -78,7 +31,7 @@ export function embeddedFeed(
     if (isClosed) return;
     const track = await openEmbeddedSubtitles(file, trackIndex);
     if (track) readWindow = windowReader(track);
-    else if (!isClosed) onFault('unreadable');
+    else if (!isClosed) onError('unreadable');
   }
 
   async function readMissing(): Promise<void> {
@@ -95,7 +48,7 @@ export function embeddedFeed(
     void reading
       .catch(() => {
         readWindow = null;
-        if (!isClosed) onFault('unavailable');
+        if (!isClosed) onError('unavailable');
       })
       .then(() => {
         isReading = false;
