@@ -47,7 +47,7 @@ export function useHasMessage(): boolean {
 
 interface Props {
   /** Its distances from the edges of the screen. */
-  place: Pick<ViewStyle, 'top' | 'bottom' | 'end'>;
+  place: Pick<ViewStyle, 'top' | 'bottom' | 'start' | 'end'>;
   /** Dark in every theme, so that it does not dazzle. */
   overPicture?: boolean;
 }

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, View, type ViewStyle } from 'react-native';
 
 import { timeText } from '@/components/video/time-text';
 import { useTranslator } from '@/i18n/translator';
@@ -9,11 +9,7 @@ import { undoJump, useUndoTargetMs } from '../gestures/jumps';
 import { useSeeking } from '../gestures/seeking';
 import { CapsuleButton } from './capsule-button';
 
-export function SeekUndoButton({
-  place,
-}: {
-  place: { top: number; end: number };
-}): ReactElement | null {
+export function SeekUndoButton({ place }: { place: ViewStyle }): ReactElement | null {
   const translator = useTranslator();
   const { t } = translator;
   const positionMs = useUndoTargetMs();
@@ -32,5 +28,5 @@ export function SeekUndoButton({
 }
 
 const styles = StyleSheet.create({
-  row: { position: 'absolute', start: 0, alignItems: 'center', pointerEvents: 'box-none' },
+  row: { position: 'absolute', alignItems: 'center', pointerEvents: 'box-none' },
 });

@@ -36,7 +36,9 @@ export function Track({ width }: { width: number }): ReactElement {
   const places = (times: number[], size: number): number[] => [
     ...new Map(times.map(place).map((x) => [Math.round(x / (2 * size)), x])).values(),
   ];
-  const ticks = places(chapters.map(({ startMs }) => startMs).filter(Boolean), TICK);
+  // So many that they would fill the rail say nothing, and hide how much has been played.
+  const starts = chapters.length > width / (2 * TICK) ? [] : chapters.map(({ startMs }) => startMs);
+  const ticks = places(starts.filter(Boolean), TICK);
   const markers = places(
     saved.map(({ positionMs }) => positionMs),
     MARKER / 2,

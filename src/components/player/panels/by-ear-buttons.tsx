@@ -96,6 +96,17 @@ export function ByEarButtons({ hint, maxGapMs = MAX_GAP_MS, onPair }: Props): Re
     : result && t(isRefused ? 'sync.clamped' : 'sync.applied');
   return (
     <>
+      <View style={styles.status}>
+        <View style={styles.grow}>
+          <PanelNote isError={isRefused}>{note ?? hint}</PanelNote>
+        </View>
+        {pending && (
+          <Button kind="plain" label={t('common.cancel')} onPress={() => setTaps(NO_TAPS)} />
+        )}
+        {!pending && result?.undo && (
+          <Button kind="plain" label={t('common.undo')} onPress={undo} />
+        )}
+      </View>
       <ButtonRow>
         {(['heard', 'seen'] as const).map((sense) => (
           <Button
@@ -110,23 +121,12 @@ export function ByEarButtons({ hint, maxGapMs = MAX_GAP_MS, onPair }: Props): Re
           />
         ))}
       </ButtonRow>
-      <View style={styles.status}>
-        <View style={styles.grow}>
-          <PanelNote isError={isRefused}>{note ?? hint}</PanelNote>
-        </View>
-        {pending && (
-          <Button kind="plain" label={t('common.cancel')} onPress={() => setTaps(NO_TAPS)} />
-        )}
-        {!pending && result?.undo && (
-          <Button kind="plain" label={t('common.undo')} onPress={undo} />
-        )}
-      </View>
     </>
   );
 }
 
 const styles = StyleSheet.create({
   grow: { flex: 1 },
-  // As high with a button as without, so that the sheet does not move under a waiting finger.
+  // As high with a button as without, so that nothing moves under a waiting finger.
   status: { flexDirection: 'row', alignItems: 'center', minHeight: TOUCH_TARGET + 12 },
 });

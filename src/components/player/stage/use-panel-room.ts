@@ -6,12 +6,17 @@ import { space } from '@/theme/tokens';
 
 import { useChrome } from '../chrome';
 
-/** What an open panel takes from the window. */
-export function usePanelRoom(): { marginEnd: number; marginBottom: number } | null {
+/** What an open panel takes from the window. The smaller picture also keeps clear of a notch. */
+export function usePanelRoom(): Record<
+  `margin${'Top' | 'Start' | 'End' | 'Bottom'}`,
+  number
+> | null {
   const { width, height } = useWindowDimensions();
-  const { left, right, bottom } = useSafeAreaInsets();
+  const { top, left, right, bottom } = useSafeAreaInsets();
   if (!useChrome((state) => state.panel !== null)) return null;
+  const side = Math.max(left, right);
+  const margins = { marginTop: top, marginStart: side, marginEnd: side, marginBottom: bottom };
   return width > height
-    ? { marginEnd: SIDE_SHEET_WIDTH + 2 * space.md + Math.max(left, right), marginBottom: 0 }
-    : { marginEnd: 0, marginBottom: height * SHEET_HEIGHT_SHARE + 2 * space.md + bottom };
+    ? { ...margins, marginEnd: side + SIDE_SHEET_WIDTH + 2 * space.md }
+    : { ...margins, marginBottom: bottom + height * SHEET_HEIGHT_SHARE + 2 * space.md };
 }

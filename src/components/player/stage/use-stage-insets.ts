@@ -5,13 +5,13 @@ import { areControlsInView, useChrome } from '../chrome';
 /** How much of the stage's top and foot is covered now, in dp. Subtitles keep clear of both. */
 export function useStageInsets(): { top: number; bottom: number } {
   const safeArea = useSafeAreaInsets();
-  const headHeight = useChrome((state) => (areControlsInView(state) ? state.headHeight : 0));
+  // While locked, the unlock button has the title's place.
+  const headHeight = useChrome((state) => (state.controlsShown ? state.headHeight : 0));
   const footHeight = useChrome((state) =>
     areControlsInView(state) ? state.footHeight : state.upNextHeight,
   );
   const hasPanel = useChrome((state) => state.panel !== null);
-  return {
-    top: Math.max(safeArea.top, headHeight),
-    bottom: hasPanel ? 0 : Math.max(safeArea.bottom, footHeight),
-  };
+  // Beside a panel, the whole stage is inside the safe area.
+  if (hasPanel) return { top: 0, bottom: 0 };
+  return { top: Math.max(safeArea.top, headHeight), bottom: Math.max(safeArea.bottom, footHeight) };
 }
