@@ -12,6 +12,7 @@ const EPISODES = [
   'Episode 3 - Summit',
   'Episode 10 - Dusk',
 ];
+const FOLDERS = ['Films', 'The Night Ferry · Season 1', 'Travel', 'Wild Places'];
 const DESERT_URI = 'file:///Samples/Wild%20Places/Episode%202%20-%20Desert.mp4';
 
 const heading = (page: Page, name: string) => page.getByRole('heading', { name, exact: true });
@@ -21,6 +22,9 @@ async function openEpisodes(page: Page) {
   await button(page, 'Wild Places, 4 videos').click();
   await expect.poll(() => rowTitles(page)).toEqual(EPISODES);
 }
+
+/** The folder list, which lies under the banner and its own menu. */
+const folderTitles = async (page: Page) => (await rowTitles(page)).slice(1);
 
 async function openFromMenu(page: Page, name: string) {
   await button(page, 'More options').click();
@@ -73,9 +77,9 @@ test('a hidden folder leaves every list, until it is shown again', async ({ page
 
   await button(page, 'Wild Places, 4 videos').click();
   await openFromMenu(page, 'Hide folder');
-  await expect.poll(() => rowTitles(page)).toEqual(['Films', 'Travel']);
+  await expect.poll(() => folderTitles(page)).toEqual(FOLDERS.slice(0, -1));
   await page.reload();
-  await expect.poll(() => rowTitles(page)).toEqual(['Films', 'Travel']);
+  await expect.poll(() => folderTitles(page)).toEqual(FOLDERS.slice(0, -1));
   await expect(page.getByText('Episode')).toHaveCount(0);
 
   await openFromMenu(page, 'Hidden folders');
@@ -134,7 +138,7 @@ test('without permission the Library explains, and fills once it has it', async 
   await expect(button(page, 'Open file')).toBeInViewport();
   await expect(page.getByText('Private session')).toBeInViewport();
   await button(page, 'Open settings').click();
-  await expect.poll(() => rowTitles(page)).toEqual(['Films', 'Travel', 'Wild Places']);
+  await expect.poll(() => folderTitles(page)).toEqual(FOLDERS);
 });
 
 test('a long list under another screen mounts no more rows, and keeps its place', async ({

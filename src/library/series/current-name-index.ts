@@ -2,6 +2,7 @@ import { createStore } from 'zustand';
 
 import { files } from '@/device/files';
 import { coalesced } from '@/util/serial-queue';
+import { createTimeSlicer } from '@/util/time-slicer';
 
 import { history } from '../history';
 import { findVideo, library } from '../library';
@@ -9,6 +10,7 @@ import { encodeNameCache, importNameCache } from '../names/name-cache';
 import { buildNameIndex, type NameIndex } from './name-index';
 
 const CACHE_FILE = 'names.jsonl';
+const FIRST_SCREEN_HEAD_START_MS = 100;
 
 /** Null until the first one is built. It may lag a moment behind the catalogue. */
 export const nameIndex = createStore<NameIndex | null>(() => null);
@@ -20,24 +22,18 @@ export function indexNames(): void {
 }
 
 async function updateIndex(): Promise<void> {
-  const cached = nameIndex.getState() ? null : await readCache();
+  const isFirst = nameIndex.getState() === null;
+  if (isFirst) await new Promise((resolve) => setTimeout(resolve, FIRST_SCREEN_HEAD_START_MS));
+  const cached = isFirst ? await files.readCache(CACHE_FILE).catch(() => null) : null;
+  const slicer = createTimeSlicer();
+  // A missing or damaged cache costs only the time to parse the names again.
+  await importNameCache(cached ?? '', slicer).catch(() => undefined);
   const videos = library.getState().catalogue?.videos;
   if (!videos) return;
   const played = [...history.all()]
     .filter(([uri]) => !findVideo(uri))
     .map(([uri, { title }]) => ({ uri, title }));
-  nameIndex.setState(await buildNameIndex(videos, played), true);
-  const text = await encodeNameCache([...videos, ...played]);
-  // Without the cache, names are only parsed again.
+  nameIndex.setState(await buildNameIndex(videos, played, slicer), true);
+  const text = await encodeNameCache([...videos, ...played], slicer);
   if (text !== cached) await files.writeCache(CACHE_FILE, text).catch(() => undefined);
-}
-
-async function readCache(): Promise<string | null> {
-  try {
-    const text = await files.readCache(CACHE_FILE);
-    await importNameCache(text ?? '');
-    return text;
-  } catch {
-    return null;
-  }
 }

@@ -1,4 +1,4 @@
-import { forEachInSlices } from '@/util/slices';
+import { createTimeSlicer } from '@/util/time-slicer';
 
 import { folderTitle, seasonOfFolder } from '../folder-names';
 import { videoName } from '../names/video-names';
@@ -21,12 +21,13 @@ export interface NameIndex {
 export async function buildNameIndex(
   videos: readonly Video[],
   played: readonly Playable[] = [],
+  slicer = createTimeSlicer(),
 ): Promise<NameIndex> {
   const episodes = new Map<string, Video[]>();
   const showByFolder = new Map<string, string>();
   const searchTexts = new Map<Video, string>();
 
-  await forEachInSlices(videos, (video) => {
+  await slicer.forEach(videos, (video) => {
     const name = videoName(video);
     const seriesId = name?.episode?.seriesId;
     if (seriesId !== undefined && !episodes.get(seriesId)?.push(video))
@@ -36,8 +37,8 @@ export async function buildNameIndex(
     const extra = folded([name?.title, name?.code, folderTitle(video.folderPath)].join(' '));
     searchTexts.set(video, withNewWords(video.foldedTitle, extra));
   });
-  await forEachInSlices(played, videoName);
-  await forEachInSlices(episodes, ([id, show]) => episodes.set(id, sortEpisodes(show)));
+  await slicer.forEach(played, videoName);
+  await slicer.forEach(episodes, ([id, show]) => episodes.set(id, sortEpisodes(show)));
   return { episodes, showByFolder, searchTexts };
 }
 
