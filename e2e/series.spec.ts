@@ -10,7 +10,8 @@ import { expect, test } from './support/test';
 const FOLDER = 'The Night Ferry · Season 1';
 const EPISODES = [1, 2, 3].map((number) => `The Night Ferry · S01E0${number}`);
 
-const choice = (page: Page, name: string | RegExp) => page.getByRole('dialog').getByRole('radio', { name });
+const choice = (page: Page, name: string | RegExp) =>
+  page.getByRole('dialog').getByRole('radio', { name });
 
 async function choose(page: Page, tool: string, name: string | RegExp) {
   await openTool(page, tool);
@@ -18,7 +19,9 @@ async function choose(page: Page, tool: string, name: string | RegExp) {
   await closePanel(page);
 }
 
-test('three episodes, whose tracks come in different orders, keep what was chosen on the first', async ({ page }) => {
+test('three episodes, whose tracks come in different orders, keep what was chosen on the first', async ({
+  page,
+}) => {
   await openApp(page, { autoplay: false });
   await row(page, FOLDER).click();
   await expect.poll(() => rowTitles(page)).toEqual(EPISODES);

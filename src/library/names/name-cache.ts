@@ -9,7 +9,10 @@ const HEADER = 'names 1';
 // Each line is read or written in one go.
 const NAMES_PER_LINE = 250;
 
-export async function encodeNameCache(videos: readonly Playable[], slicer = createTimeSlicer()): Promise<string> {
+export async function encodeNameCache(
+  videos: readonly Playable[],
+  slicer = createTimeSlicer(),
+): Promise<string> {
   const starts = Array.from(
     { length: Math.ceil(videos.length / NAMES_PER_LINE) },
     (_, line) => line * NAMES_PER_LINE,

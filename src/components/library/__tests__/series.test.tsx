@@ -59,17 +59,24 @@ test('three episodes keep the sound, subtitles, speed and delay chosen on the fi
   ];
   for (const [index, { audioTrack, line }] of expected.entries()) {
     await playToEnd();
-    expect(output.current()).toMatchObject({ uri: episodes[index + 1], audioTrack, rate: 1.75, audioDelayMs: 50 });
-    expect(screen.getByTestId('subtitles', { includeHiddenElements: true })).toHaveTextContent(line);
+    expect(output.current()).toMatchObject({
+      uri: episodes[index + 1],
+      audioTrack,
+      rate: 1.75,
+      audioDelayMs: 50,
+    });
+    expect(screen.getByTestId('subtitles', { includeHiddenElements: true })).toHaveTextContent(
+      line,
+    );
   }
   expect(output.notification?.title).toBe('The Night Ferry · S01E03');
   expect(widget().label).toBe('Resume The Night Ferry · S01E03');
 });
 
 test('the next season is up next, can be dismissed, and follows from the widget', async () => {
-  updateSettings({ autoplay: false });
   const [, next] = addFilms('Harbour/Season 1/Harbour.S01E09', 'Harbour/Season 2/01 - Tide');
   await launchApp();
+  await happen(() => updateSettings({ autoplay: false }));
   await tap(/^Harbour · Season 1/);
   await tap(/^Harbour, S01E09/);
   await playToEnd(1_800_000);
@@ -86,7 +93,8 @@ test('the next season is up next, can be dismissed, and follows from the widget'
 });
 
 test('each folder keeps its own sort, and episodes play in their order under any', async () => {
-  const add = (name: string, addedSec: number) => phone.addVideo(`${STORAGE}/${name}.mp4`, { addedSec });
+  const add = (name: string, addedSec: number) =>
+    phone.addVideo(`${STORAGE}/${name}.mp4`, { addedSec });
   const lecture = add('Course/Lecture 3', 1);
   add('Course/Lecture 10', 2);
   const [first, second] = [add('Download/Harbour.S01E01', 1), add('Download/Harbour.S01E02', 2)];
@@ -115,7 +123,9 @@ test('a selection is shared, queued, ticked and trashed, each with one Undo', as
   await tap(/^A,/);
   await tap('Share');
   const idOf = (name: string) => phone.videos.get(`${STORAGE}/Films/${name}.mkv`)!.id;
-  expect(phone.sharedVideos).toEqual([['A', 'C'].map((name) => `content://media/external/video/media/${idOf(name)}`)]);
+  expect(phone.sharedVideos).toEqual([
+    ['A', 'C'].map((name) => `content://media/external/video/media/${idOf(name)}`),
+  ]);
 
   const actions = {
     'Add to queue': () => queue.getState().map(({ uri }) => uri),
@@ -160,16 +170,19 @@ test.each([
   [{ backgroundAudio: false }, true, false],
   [{ pictureInPicture: false }, true, true],
   [{ backgroundAudio: false, pictureInPicture: false }, false, false],
-])('with %j, it plays after Home: %s, and with the screen off: %s', async (chosen, afterHome, inTheDark) => {
-  addFilms('Films/A');
-  await launchApp();
-  await happen(() => updateSettings(chosen));
-  await tap('Play');
-  await happen(output.pressHome);
-  expect(output.window).toBe('pictureInPicture' in chosen ? 'full' : 'small');
-  expect(output.current()?.playing).toBe(afterHome);
-  await happen(() => output.setScreenOn(false));
-  expect(output.current()?.playing).toBe(inTheDark);
-  await happen(() => (output.setScreenOn(true), output.changeSmallWindow('expanded')));
-  await quitApp();
-});
+])(
+  'with %j, it plays after Home: %s, and with the screen off: %s',
+  async (chosen, afterHome, inTheDark) => {
+    addFilms('Films/A');
+    await launchApp();
+    await happen(() => updateSettings(chosen));
+    await tap('Play');
+    await happen(output.pressHome);
+    expect(output.window).toBe('pictureInPicture' in chosen ? 'full' : 'small');
+    expect(output.current()?.playing).toBe(afterHome);
+    await happen(() => output.setScreenOn(false));
+    expect(output.current()?.playing).toBe(inTheDark);
+    await happen(() => (output.setScreenOn(true), output.changeSmallWindow('expanded')));
+    await quitApp();
+  },
+);
