@@ -1,10 +1,15 @@
 const { getDefaultConfig } = require('expo/metro-config');
 
+const { buildBrowserEngine } = require('./scripts/build-browser-engine');
+
 const config = getDefaultConfig(__dirname);
 
-// The phone evaluates a module when it is first used, as React Native does outside Expo.
-config.transformer.getTransformOptions = async (_entryFiles, { platform }) => ({
-  transform: { experimentalImportSupport: true, inlineRequires: platform === 'android' },
+// A module is evaluated when it is first used, as React Native does outside Expo.
+config.transformer.getTransformOptions = async () => ({
+  transform: { experimentalImportSupport: true, inlineRequires: true },
 });
 
-module.exports = config;
+// Expo waits for this before it serves or copies `public/`, so each of its commands has fresh workers.
+module.exports = buildBrowserEngine({ watch: process.env.NODE_ENV === 'development' }).then(
+  () => config,
+);

@@ -4,20 +4,19 @@ import type { AddressInfo } from 'node:net';
 
 import sirv from 'sirv';
 
-import hosting from '../public/serve.json';
-
 export interface Served {
   url: string;
   close(): void;
 }
 
-/** Serves an exported browser build on loopback. Port 0 takes any free one. */
+/**
+ * Serves an exported browser build on loopback. Port 0 takes any free one.
+ * It sends no special header and no byte ranges, so the tests show that the app needs neither.
+ */
 export async function serveBuild(directory: string, port: number): Promise<Served> {
   const serveFile = sirv(directory, { single: true, etag: true, dev: true });
   const server = createServer((request, response) => {
-    // The compatibility engine shares memory with its workers, which needs an isolated page.
-    for (const { key, value } of hosting.headers.flatMap((rule) => rule.headers))
-      response.setHeader(key, value);
+    delete request.headers.range;
     serveFile(request, response);
   }).listen(port, '127.0.0.1');
   await once(server, 'listening');

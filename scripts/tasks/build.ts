@@ -2,7 +2,6 @@ import { createHash } from 'node:crypto';
 import { existsSync, readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 
-import { buildBrowserEngine } from '../build-browser-engine';
 import { mustRun } from './shell';
 
 export const BUILD_DIR = 'dist';
@@ -35,7 +34,6 @@ export async function run(): Promise<void> {
     .digest('hex');
   if (existsSync(STAMP) && readFileSync(STAMP, 'utf8') === digest) return;
 
-  await buildBrowserEngine();
   await mustRun(`npx expo export --platform web --output-dir ${BUILD_DIR}`);
   writeFileSync(STAMP, digest);
 }

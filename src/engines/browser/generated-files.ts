@@ -1,4 +1,4 @@
-/** Where `scripts/build-browser-engine.ts` puts its output, under `public/` and on the server. */
+/** Where `scripts/build-browser-engine.js` puts its output, under `public/` and on the server. */
 export const GENERATED_FOLDER = 'generated';
 export const FFMPEG_WASM = 'ffmpeg-core.wasm';
 
