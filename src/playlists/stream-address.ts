@@ -5,7 +5,7 @@ import { isStream } from '@/util/uris';
 export const MAX_ADDRESS_LENGTH = 8192;
 
 type StreamAddress =
-  { status: 'valid'; stream: Playable } | { status: 'unknownScheme' | 'malformed' };
+  { status: 'valid'; stream: Playable } | { status: 'unknownScheme' | 'rtsps' | 'malformed' };
 
 // Chat apps wrap copied addresses in direction marks, and mail wraps them in brackets.
 const INVISIBLE = /[\u200b\u200e\u200f\u202a-\u202e\u2066-\u2069\ufeff]/g;
@@ -15,10 +15,11 @@ const PARTS =
 const CONTROL = /[\0-\x1f\x7f]/;
 const HIGHEST_PORT = 65_535;
 
-/** Checks what was typed, pasted or shared. Only http, https, rtsp and rtsps are streams. */
+/** Checks what was typed, pasted or shared. Only http, https and rtsp can be played. */
 export function parseStreamAddress(input: string): StreamAddress {
   const text = input.replace(INVISIBLE, '').trim().replace(WRAPPED, '$1');
   if (!isStream(text)) return { status: 'unknownScheme' };
+  if (/^rtsps:/i.test(text)) return { status: 'rtsps' };
   const uri = streamUri(text);
   if (uri === null) return { status: 'malformed' };
   return { status: 'valid', stream: { uri, title: withMaskedPassword(titleFromLocation(uri)) } };

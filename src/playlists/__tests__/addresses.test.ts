@@ -22,6 +22,10 @@ describe('a typed address', () => {
     (text) => expect(parseStreamAddress(text).status).toBe('unknownScheme'),
   );
 
+  test.each(['rtsps://camera:322/live', ' RTSPS://camera '])('%j is refused by name', (text) =>
+    expect(parseStreamAddress(text).status).toBe('rtsps'),
+  );
+
   test.each([
     'http://',
     'http:///a',
