@@ -1,5 +1,8 @@
 const androidPreset = require('jest-expo/android/jest-preset');
 
+const SOURCE = '\\.[jt]sx?$';
+const [, babelOptions] = androidPreset.transform[SOURCE];
+
 const shared = {
   roots: ['<rootDir>/src', '<rootDir>/test'],
   moduleNameMapper: {
@@ -23,21 +26,27 @@ module.exports = {
   testTimeout: 240_000,
   projects: [
     {
-      // Plain TypeScript. `@/device/x` resolves to its `index.fake.ts`.
+      // Plain TypeScript, with no React Native and no device.
       ...shared,
       displayName: 'rules',
       testEnvironment: 'node',
       testMatch: ['**/__tests__/**/*.test.ts'],
       testPathIgnorePatterns: ['\\.android\\.test\\.ts$'],
-      moduleFileExtensions: ['fake.ts', 'ts', 'tsx', 'js', 'json'],
-      transform: { '\\.[jt]sx?$': '<rootDir>/test/esbuild-transformer.js' },
+      transform: { [SOURCE]: '<rootDir>/test/esbuild-transformer.js' },
     },
     {
       // The Android app, with only the native boundary faked.
       ...shared,
       displayName: 'android',
       preset: 'jest-expo/android',
-      transform: androidPreset.transform,
+      transform: {
+        ...androidPreset.transform,
+        // Metro turns `import()` into a `require` itself, so Expo's preset leaves it alone.
+        [SOURCE]: [
+          'babel-jest',
+          { ...babelOptions, plugins: ['@babel/plugin-transform-dynamic-import'] },
+        ],
+      },
       testMatch: ['**/__tests__/**/*.test.tsx', '**/__tests__/**/*.android.test.ts'],
       resolver: 'react-native-worklets/jest/resolver.js',
       setupFiles: ['react-native-gesture-handler/jestSetup', '<rootDir>/test/android/setup.ts'],

@@ -14,15 +14,18 @@ function listedTag(tag: string): string {
 }
 
 /** The first of these language tags that the app speaks, or else English. */
-export function bestLanguage(wanted: readonly string[]): Language {
-  const { tag, load } = [...wanted, 'en'].flatMap((each) =>
-    LANGUAGES.filter((listed) => listed.tag === listedTag(each)),
-  )[0]!;
+export function bestLanguageTag(wanted: readonly string[]): string {
+  return wanted.map(listedTag).find((tag) => LANGUAGES.some((each) => each.tag === tag)) ?? 'en';
+}
+
+/** Takes a tag from `LANGUAGES`. */
+export async function loadLanguage(tag: string): Promise<Language> {
+  const texts = await LANGUAGES.find((each) => each.tag === tag)!.load();
   const code = tag.split('-')[0] as keyof typeof plurals;
   return {
     tag,
     isRightToLeft: RIGHT_TO_LEFT.includes(tag),
-    texts: load(),
+    texts: texts.default,
     pluralCategory: plurals[code] as Language['pluralCategory'],
   };
 }

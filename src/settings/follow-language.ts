@@ -1,21 +1,28 @@
 import { getLocales } from 'expo-localization';
 import { AppState } from 'react-native';
 
-import { bestLanguage } from '@/i18n/languages';
+import { bestLanguageTag, loadLanguage } from '@/i18n/languages';
 import { createTranslator, translator } from '@/i18n/translator';
 
 import { settings } from './settings';
 
-/** Switches to the chosen language, or to the system's. */
-export function applyLanguageSetting(): void {
+function wantedTag(): string {
   const systemTags = getLocales().map(({ languageTag }) => languageTag);
-  const language = bestLanguage([settings.getState().locale, ...systemTags]);
-  if (language.tag !== translator.getState().locale)
-    translator.setState(createTranslator(language));
+  return bestLanguageTag([settings.getState().locale, ...systemTags]);
 }
 
-export function followLanguageSetting(): void {
-  applyLanguageSetting();
+/** Switches to the chosen language, or to the system's. */
+export async function applyLanguageSetting(): Promise<void> {
+  const tag = wantedTag();
+  if (tag === translator.getState().locale) return;
+  // A browser that has lost its server keeps the language that it has, and tries again on return.
+  const language = await loadLanguage(tag).catch(() => null);
+  if (language && tag === wantedTag()) translator.setState(createTranslator(language));
+}
+
+/** Resolves once the first language is in force. */
+export function followLanguageSetting(): Promise<void> {
   settings.subscribe((now, before) => now.locale !== before.locale && applyLanguageSetting());
   AppState.addEventListener('change', applyLanguageSetting);
+  return applyLanguageSetting();
 }

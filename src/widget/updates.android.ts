@@ -86,7 +86,7 @@ export function answerWidgetRequests(): void {
   registerWidgetTaskHandler(async ({ widgetAction }) => {
     if (widgetAction === 'WIDGET_DELETED') return;
     await loadRecordsOnce();
-    applyLanguageSetting();
+    await applyLanguageSetting();
     shown = null;
     await update();
   });

@@ -32,9 +32,9 @@ export function startApp(): Promise<void> {
   return starting;
 }
 
-function startServices(): void {
+async function startServices(): Promise<void> {
   startTelemetry();
-  followLanguageSetting();
+  const language = followLanguageSetting();
   followMovedVideos();
   onVideosDeleted(forgetDeletedVideos);
   onSaveFailed(() => showMessage(translate('common.saveFailed')));
@@ -46,5 +46,6 @@ function startServices(): void {
   startSubtitles();
   startLibrary();
   startPreviews();
+  await language;
   startWidgetUpdates();
 }

@@ -1,17 +1,17 @@
 import { readdirSync } from 'node:fs';
 
 import { LANGUAGES } from '../language-list';
-import { bestLanguage } from '../languages';
+import { bestLanguageTag, loadLanguage } from '../languages';
 import { createTranslator } from '../translator';
 
-const speaking = (tag) => createTranslator(bestLanguage([tag]));
+const speaking = async (tag) => createTranslator(await loadLanguage(tag));
 
-test('the picker lists all fifty translations, each under a name of its own', () => {
+test('the picker lists all fifty translations, each under a name of its own', async () => {
   const files = readdirSync('src/i18n/locales');
   expect(LANGUAGES.map(({ tag }) => `${tag}.json`).sort()).toEqual(files.sort());
   expect(new Set(LANGUAGES.map(({ name }) => name)).size).toBe(50);
   for (const { tag, load } of LANGUAGES)
-    expect(load()).toBe(jest.requireActual(`../locales/${tag}.json`));
+    expect((await load()).default).toBe(jest.requireActual(`../locales/${tag}.json`));
 });
 
 test.each([
@@ -27,25 +27,25 @@ test.each([
   [['in-ID'], 'id'],
   [['tl-PH'], 'fil'],
 ])('%j is answered in %s', (wanted, tag) => {
-  expect(bestLanguage(wanted).tag).toBe(tag);
+  expect(bestLanguageTag(wanted)).toBe(tag);
 });
 
-test('exactly the languages written in Arabic or Hebrew script run right to left', () => {
+test('exactly the languages written in Arabic or Hebrew script run right to left', async () => {
   for (const { tag, name } of LANGUAGES) {
-    expect([tag, bestLanguage([tag]).isRightToLeft]).toEqual([
+    expect([tag, (await loadLanguage(tag)).isRightToLeft]).toEqual([
       tag,
       /\p{sc=Arab}|\p{sc=Hebr}/u.test(name),
     ]);
   }
 });
 
-test('only the language in use is evaluated', () => {
+test('only the language in use is evaluated', async () => {
   const evaluated = [];
-  jest.isolateModules(() => {
+  await jest.isolateModulesAsync(async () => {
     for (const { tag } of LANGUAGES) {
       jest.doMock(`../locales/${tag}.json`, () => evaluated.push(tag));
     }
-    jest.requireActual('../languages').bestLanguage(['ko-KR']);
+    await jest.requireActual('../languages').loadLanguage('ko');
     for (const { tag } of LANGUAGES) jest.dontMock(`../locales/${tag}.json`);
   });
   expect(evaluated).toEqual(['ko']);
@@ -59,6 +59,6 @@ test.each([
   ['pl', 5, '5 filmów'],
   ['pl', 22, '22 filmy'],
   ['bn', 12, '১২টি ভিডিও'],
-])('%s counts %d videos its own way', (tag, count, text) => {
-  expect(speaking(tag).t('playlists.count', { count })).toBe(text);
+])('%s counts %d videos its own way', async (tag, count, text) => {
+  expect((await speaking(tag)).t('playlists.count', { count })).toBe(text);
 });

@@ -1,4 +1,4 @@
-import { bestLanguage } from '@/i18n/languages';
+import { loadLanguage } from '@/i18n/languages';
 import { createTranslator } from '@/i18n/translator';
 
 import { splitForMiddleCut } from '../middle-cut';
@@ -9,8 +9,8 @@ test.each([
   ['de', '1:04:07,250'],
   ['fa', '۱:۰۴:۰۷٫۲۵۰'],
   ['bn', '১:০৪:০৭.২৫০'],
-])('a time in %s is %s', (tag, text) => {
-  expect(timeText(createTranslator(bestLanguage([tag])), 3_847_250, true)).toBe(text);
+])('a time in %s is %s', async (tag, text) => {
+  expect(timeText(createTranslator(await loadLanguage(tag)), 3_847_250, true)).toBe(text);
 });
 
 test.each([
