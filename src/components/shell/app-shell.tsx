@@ -21,6 +21,7 @@ import { useSetting } from '@/settings/settings';
 import { shadeOf } from '@/theme/looks';
 import { colorSchemeOf, ThemeScope, useScopedTheme } from '@/theme/theme';
 
+import { KeyboardInset } from './keyboard-inset';
 import { MessagesAtFoot } from './messages-at-foot';
 import { followOutsideLinks } from './outside-links';
 import { startApp } from './start-app';
@@ -50,10 +51,12 @@ export function AppShell(): ReactElement | null {
     <ThemeScope look={look} shade={shade}>
       <GestureHandlerRootView style={styles.fill}>
         <ReadingDirection style={[styles.fill, colorSchemeOf(shade)]}>
-          <Screens />
+          <KeyboardInset>
+            <Screens />
+            <MessagesAtFoot />
+          </KeyboardInset>
           <MenuHost />
           <AddToPlaylistHost />
-          <MessagesAtFoot />
         </ReadingDirection>
       </GestureHandlerRootView>
     </ThemeScope>

@@ -11,6 +11,8 @@ import { useTranslator } from '@/i18n/translator';
 import { useScopedTheme } from '@/theme/theme';
 import { iconSize, radius, SIDEWAYS_PHONE_BELOW, space, TOUCH_TARGET } from '@/theme/tokens';
 
+import { useIsKeyboardVisible } from './keyboard-inset';
+
 const TABS = [
   { route: 'index', icon: 'albums', text: 'tabs.library' },
   { route: 'playlists', icon: 'list', text: 'tabs.playlists' },
@@ -23,22 +25,24 @@ const TAB_SHARE = 100 / TABS.length;
 const LARGEST_TEXT = 1.15;
 const GLIDE = { damping: 18, stiffness: 200, mass: 0.8 };
 
-export function BottomTabs({ state, navigation, insets }: BottomTabBarProps): ReactElement {
+export function BottomTabs({ state, navigation, insets }: BottomTabBarProps): ReactElement | null {
   const { colors } = useScopedTheme();
   const { t, isRightToLeft } = useTranslator();
   const isLow = useWindowDimensions().height < SIDEWAYS_PHONE_BELOW;
   const current = TABS.findIndex((tab) => tab.route === state.routes[state.index]?.name);
   const shift = `${current * (isRightToLeft ? -100 : 100)}%` as const;
   const glide = useAnimatedStyle(() => ({ transform: [{ translateX: withSpring(shift, GLIDE) }] }));
-  const clear = {
+  const isKeyboardVisible = useIsKeyboardVisible();
+  const padding = {
     paddingBottom: insets.bottom,
     paddingLeft: insets.left,
     paddingRight: insets.right,
   };
 
+  if (isKeyboardVisible) return null;
   return (
     <View
-      style={[styles.bar, clear, { backgroundColor: colors.page, borderColor: colors.hairline }]}
+      style={[styles.bar, padding, { backgroundColor: colors.page, borderColor: colors.hairline }]}
     >
       <View role="tablist" style={[styles.tabs, isLow && styles.lowTabs]}>
         <Animated.View aria-hidden style={[styles.marker, glide]}>
