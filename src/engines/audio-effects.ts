@@ -18,6 +18,19 @@ export const NO_AUDIO_EFFECTS: AudioEffects = {
   nightMode: false,
 };
 
+/**
+ * The compressor's curve, with its knee centred on the threshold and `gainDb` applied afterwards.
+ * A scene at −6 dB comes out at −15, and a whisper at −40 comes out at −28.
+ */
+export const NIGHT_MODE = {
+  thresholdDb: -31,
+  kneeDb: 10,
+  ratio: 6,
+  attackMs: 5,
+  releaseMs: 250,
+  gainDb: 12,
+};
+
 const FULL_BASS_BOOST_DB = [10, 10, 7, 3];
 const MAX_BOOSTED_BAND_DB = 18;
 

@@ -39,6 +39,7 @@ async function forgetMemory() {
 }
 
 export async function launchApp() {
+  phone.hasActivity = true;
   await forgetMemory();
   app = renderRouter('src/app', { initialUrl: phone.link ?? '/' });
   await settle();

@@ -1,6 +1,11 @@
-import { phone } from './phone';
+import { nativeError, phone } from './phone';
+
+function requireActivity() {
+  if (!phone.hasActivity) throw nativeError('ERR_MISSING_ACTIVITY');
+}
 
 function change(values: Partial<typeof phone.window>) {
+  requireActivity();
   Object.assign(phone.window, values);
 }
 
@@ -18,14 +23,23 @@ export const screenOrientation = {
   unlockAsync: async () => change({ orientation: -1 }),
 };
 
+/** The tags outlive the activity, and only the first one sets the window's flag. */
 export const keepAwake = {
-  activateKeepAwakeAsync: async () => change({ keptAwake: true }),
-  deactivateKeepAwake: async () => change({ keptAwake: false }),
+  async activateKeepAwakeAsync(tag: string) {
+    requireActivity();
+    if (phone.keepAwakeTags.size === 0) change({ keptAwake: true });
+    phone.keepAwakeTags.add(tag);
+  },
+  async deactivateKeepAwake(tag: string) {
+    requireActivity();
+    if (phone.keepAwakeTags.delete(tag) && phone.keepAwakeTags.size === 0)
+      change({ keptAwake: false });
+  },
 };
 
 export const navigationBar = {
   NavigationBar: Object.assign(() => null, {
-    setHidden: (hidden: boolean) => change({ navigationBarHidden: hidden }),
+    setHidden: (hidden: boolean) => phone.hasActivity && change({ navigationBarHidden: hidden }),
     setStyle() {},
   }),
 };

@@ -1,4 +1,5 @@
 import { EventEmitter } from 'node:events';
+import { DeviceEventEmitter } from 'react-native';
 
 import { filePath, fileUri } from '@/util/uris';
 
@@ -49,6 +50,8 @@ function freshState() {
       navigationBarHidden: false,
       keptAwake: false,
     },
+    hasActivity: true,
+    keepAwakeTags: new Set<string>(),
     gestureEdges: { top: 24, right: 30, bottom: 32, left: 30 },
     capturedKeys: { keyCodes: [] as number[], codePoints: [] as number[] },
     /** The last address that the activity was sent. */
@@ -106,6 +109,19 @@ export const phone = Object.assign(freshState(), {
     phone.link = url;
     events.emit('Linking.url', { url });
   },
+
+  /** As a swipe from Recents does. The process lives on, and the next launch has a new window. */
+  destroyActivity() {
+    Object.assign(phone, { hasActivity: false, window: freshState().window });
+  },
+
+  /** The window is edge to edge, so the keyboard covers it and does not resize it. */
+  showKeyboard(screenY: number) {
+    const endCoordinates = { screenX: 0, screenY, width: 390, height: 844 - screenY };
+    DeviceEventEmitter.emit('keyboardDidShow', { endCoordinates, duration: 0 });
+  },
+
+  hideKeyboard: () => DeviceEventEmitter.emit('keyboardDidHide', {}),
 
   setAppState: (state: 'active' | 'background') => events.emit('AppState.change', state),
 

@@ -24,7 +24,7 @@ const fakes: Record<string, () => unknown> = {
   '@modules/exo-player': () => load('./playback/exo-player'),
   '@modules/now-playing': () => load('./playback/services'),
   '@modules/picture-in-picture': () => load('./playback/services'),
-  '@modules/sound-effects': () => load('./playback/services'),
+  '@modules/audio-effects': () => load('./playback/services'),
   '@modules/vlc-player': () => load('./playback/vlc-player'),
 
   // A worklet runtime is another thread. Its script runs here as it is.

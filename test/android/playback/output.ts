@@ -1,6 +1,6 @@
 import type { NowPlayingState, RemoteCommand } from '@/device/now-playing/contract';
 import type { PictureInPictureChange } from '@/device/picture-in-picture/contract';
-import type { DynamicsSettings } from '@modules/sound-effects';
+import type { DynamicsSettings } from '@modules/audio-effects';
 
 import { APP_FOLDER, phone } from '../phone';
 import { setTimersFrozen } from './timers';
@@ -48,6 +48,12 @@ export const output = Object.assign(freshState(), {
   /** A notification button or a headset key. Pulled headphones and lost focus send `pause`. */
   sendRemote: (command: RemoteCommand) => phone.events.emit('NowPlaying.onCommand', command),
 
+  /** As libVLC does each time that its audio starts, and as another app's equaliser may. */
+  disableEffects() {
+    output.effects = null;
+    phone.events.emit('AudioEffects.onDisabled');
+  },
+
   isVisible: () => output.isScreenOn && output.window !== 'closed',
 
   changeSmallWindow(change: PictureInPictureChange) {
@@ -69,6 +75,7 @@ export const output = Object.assign(freshState(), {
 
 function followActivity() {
   phone.events.emit('screen');
+  if (!output.isVisible()) phone.events.emit('PictureInPicture.onStop');
   setTimersFrozen(!output.isScreenOn || output.window !== 'full');
 }
 

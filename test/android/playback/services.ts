@@ -22,7 +22,8 @@ async function setEffects(effects: typeof output.effects) {
   output.effects = effects;
 }
 
-export const soundEffects = {
+export const audioEffects = {
+  ...emitterOf('AudioEffects'),
   sessionId: () => 17,
   hasDynamics: () => phone.apiLevel >= 28,
   setDynamics: setEffects,

@@ -1,5 +1,5 @@
 import { NO_AUDIO_EFFECTS } from '../../audio-effects';
-import { dynamicsSettings, equalizerSettings } from '../sound-settings';
+import { dynamicsSettings, equalizerSettings } from '../effect-settings';
 
 test('night mode softens a loud scene and lifts a whisper', () => {
   const { ratio, thresholdDb, gainDb } = dynamicsSettings({
@@ -17,8 +17,8 @@ test('the bands rise, and end within hearing', () => {
 });
 
 test('a plain equaliser’s own bands take the curve’s level there', () => {
-  const sound = { bandsDb: [12, 6, 0, 0, 0, 0, 0, 0, -4, -8], gain: 2, nightMode: false };
-  expect(equalizerSettings(sound, [20, 31 * Math.SQRT2, 910, 22_000])).toEqual({
+  const effects = { bandsDb: [12, 6, 0, 0, 0, 0, 0, 0, -4, -8], gain: 2, nightMode: false };
+  expect(equalizerSettings(effects, [20, 31 * Math.SQRT2, 910, 22_000])).toEqual({
     bandsMillibel: [1200, 900, 0, -800],
     gainMillibel: 602,
   });

@@ -1,7 +1,7 @@
 import { clamp } from '@/util/numbers';
-import type { DynamicsSettings } from '@modules/sound-effects';
+import type { DynamicsSettings } from '@modules/audio-effects';
 
-import { BAND_FREQUENCIES_HZ, type AudioEffects } from '../audio-effects';
+import { BAND_FREQUENCIES_HZ, NIGHT_MODE, type AudioEffects } from '../audio-effects';
 
 const TOP_OF_HEARING_HZ = 20_000;
 
@@ -9,22 +9,20 @@ const TOP_OF_HEARING_HZ = 20_000;
 // would make the sound audibly late.
 const FRAME_MS = 20;
 
-// A scene at −6 dB comes out at −15, and a whisper at −40 comes out at −28.
-const NIGHT = { ratio: 6, thresholdDb: -31, gainDb: 12 };
-const NEUTRAL = { ratio: 1, thresholdDb: 0, gainDb: 0 };
+const NO_COMPRESSION = { ...NIGHT_MODE, thresholdDb: 0, kneeDb: 0, ratio: 1, gainDb: 0 };
 const LIMITER = { attackMs: 1, releaseMs: 60, ratio: 20, thresholdDb: -2, gainDb: 0 };
 
 const decibels = (gain: number): number => 20 * Math.log10(gain);
 
 export function dynamicsSettings({ bandsDb, gain, nightMode }: AudioEffects): DynamicsSettings {
-  const curve = nightMode ? NIGHT : NEUTRAL;
+  const { kneeDb, ...curve } = nightMode ? NIGHT_MODE : NO_COMPRESSION;
   return {
     frameMs: FRAME_MS,
     // Each band is an octave wide.
     bandTopsHz: BAND_FREQUENCIES_HZ.map((hz) => Math.min(hz * Math.SQRT2, TOP_OF_HEARING_HZ)),
     bandsDb: [...bandsDb],
-    kneeDb: nightMode ? 10 : 0,
-    compressor: { ...curve, attackMs: 5, releaseMs: 250, gainDb: curve.gainDb + decibels(gain) },
+    kneeDb,
+    compressor: { ...curve, gainDb: curve.gainDb + decibels(gain) },
     limiter: LIMITER,
   };
 }
