@@ -1,0 +1,3 @@
+export function dynamicPalette(): null {
+  return null;
+}
