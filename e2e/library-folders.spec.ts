@@ -13,7 +13,7 @@ const DAY_MS = 86_400_000;
 
 // No test can answer the browser's folder dialog. It gives a real folder of the page's own storage.
 async function chooseFolderWith(page: Page, names: string[]) {
-  await page.addInitScript((name) => {
+  await page.context().addInitScript((name) => {
     window.showDirectoryPicker = async () =>
       (await navigator.storage.getDirectory()).getDirectoryHandle(name, { create: true });
   }, FOLDER);
@@ -40,11 +40,14 @@ function filesInFolder(page: Page) {
   );
 }
 
+async function answerQuestion(page: Page, answer: 'accept' | 'dismiss') {
+  const dialog = await page.waitForEvent('dialog');
+  await dialog[answer]();
+  return dialog.message();
+}
+
 async function emptyTrash(page: Page, answer: 'accept' | 'dismiss') {
-  const question = page.waitForEvent('dialog').then(async (dialog) => {
-    await dialog[answer]();
-    return dialog.message();
-  });
+  const question = answerQuestion(page, answer);
   await button(page, 'Empty Trash').click();
   return question;
 }
@@ -72,6 +75,29 @@ test('a chosen folder is remembered, plays, and its star follows a rename', asyn
   await expect(row(page, 'Uno, 0:').first()).toBeVisible();
 });
 
+test('renumbered files keep their stars, though two tabs each find the renames', async ({
+  page,
+  context,
+}) => {
+  await chooseFolderWith(page, ['e1.webm', 'e2.webm']);
+  await chooseAction(page, 'e1', 'Add to Favourites');
+  const other = await context.newPage();
+  await other.goto(page.url());
+  await expect.poll(() => rowTitles(other)).toEqual(['e1', 'e2']);
+  await page.evaluate(async () => {
+    const folder = await showDirectoryPicker();
+    for (const n of [2, 1]) await (await folder.getFileHandle(`e${n}.webm`)).move(`e${n + 1}.webm`);
+  });
+  for (const tab of [page, other]) {
+    await tab.evaluate(() => dispatchEvent(new Event('focus')));
+    await expect.poll(() => rowTitles(tab)).toEqual(['e2', 'e3']);
+  }
+  const keys = await other.evaluate(() => Object.keys(localStorage));
+  expect(keys.filter((key) => key.startsWith('favourite/'))).toEqual([
+    expect.stringMatching(/e2\.webm$/),
+  ]);
+});
+
 test('emptying asks first, and spares a new file at a trashed one’s path', async ({ page }) => {
   await chooseFolderWith(page, ['One.webm', 'Two.webm']);
   await chooseAction(page, 'One', 'Move to Trash');
@@ -91,9 +117,9 @@ test('after 30 days the Library asks by itself', async ({ page }) => {
   await chooseFolderWith(page, ['One.webm', 'Two.webm']);
   await chooseAction(page, 'One', 'Move to Trash');
   await page.clock.install({ time: Date.now() + 31 * DAY_MS });
-  const question = page.waitForEvent('dialog').then((dialog) => dialog.accept());
+  const question = answerQuestion(page, 'accept');
   await page.goto('/');
-  await question;
+  expect(await question).toContain('In Trash for 30 days or more:\nOne');
   await expect.poll(() => filesInFolder(page)).toEqual(['Two.webm']);
 });
 
@@ -110,7 +136,7 @@ test('a browser with no folder access lists a lent folder, and says that it cann
   await button(page, 'Lent, 1 video').click();
   await chooseAction(page, 'One', 'Move to Trash');
   await button(page, 'Back').click();
-  await button(page, 'More options').click();
+  await expect(page.getByText('Your videos are in hidden folders or in Trash.')).toBeVisible();
   await button(page, 'Trash').click();
   await emptyTrash(page, 'accept');
   await expect(page.getByText('Some videos could not be deleted')).toBeVisible();

@@ -1,9 +1,10 @@
 import { readFileSync } from 'node:fs';
 
 import { button, openApp, pickWith, seedRecord } from './support/app';
+import { chooseAction } from './support/library';
 import { pressControl } from './support/player';
 import { expect, test } from './support/test';
-import { Fingers } from './support/touch';
+import { centreOf, Fingers } from './support/touch';
 
 const [A, B, C] = ['Episode 1 - Forest', 'Episode 2 - Desert', 'Episode 3 - Summit'];
 
@@ -16,18 +17,6 @@ async function expectEntries(page, labels) {
   await expect
     .poll(() => entries(page).evaluateAll((rows) => rows.map((row) => row.ariaLabel)))
     .toEqual(labels);
-}
-
-async function chooseForVideo(page, title, action) {
-  await button(page, new RegExp(`^${title}`))
-    .first()
-    .click({ delay: 700 });
-  await page.getByText(action, { exact: true }).click();
-}
-
-async function centreOf(locator): Promise<[number, number]> {
-  const { x, y, width, height } = await locator.boundingBox();
-  return [x + width / 2, y + height / 2];
 }
 
 async function seedQueue(page, titles) {
@@ -46,7 +35,7 @@ const storedQueue = (page) =>
 test('check 8: queue A, B and C, drag C to the top, and C plays next', async ({ page }) => {
   await openApp(page);
   await button(page, /^Wild Places/).click();
-  for (const title of [A, B, C]) await chooseForVideo(page, title, 'Add to queue');
+  for (const title of [A, B, C]) await chooseAction(page, title, 'Add to queue');
   await button(page, 'Back').click();
   await tab(page, 'Queue').click();
   await expectEntries(page, [A, B, C]);
@@ -73,7 +62,11 @@ test('a long queue scrolls by touch, and is dragged by mouse far from its top', 
   await openApp(page, undefined, '/queue');
   const row = (title) => button(page, new RegExp(`^${title},`));
   await row('V0').waitFor();
-  await (await Fingers.on(page)).swipe([150, 700], [150, 200]);
+  const fingers = await Fingers.on(page);
+  // A drag that the system takes over must not leave its row held and the list locked.
+  await fingers.down(await centreOf(grips(page).first()));
+  await fingers.cancel();
+  await fingers.swipe([150, 700], [150, 200]);
   await expect(row('V0')).not.toBeInViewport();
 
   await expect(async () => {
@@ -117,11 +110,11 @@ test('check 9: export three videos, delete the playlist, and import them in orde
 }) => {
   await openApp(page);
   await button(page, /^Wild Places/).click();
-  await chooseForVideo(page, C, 'Add to playlist');
+  await chooseAction(page, C, 'Add to playlist');
   await page.getByRole('textbox', { name: 'Name' }).fill('Nature, à la carte');
   await button(page, 'Create').click();
   for (const title of [A, B]) {
-    await chooseForVideo(page, title, 'Add to playlist');
+    await chooseAction(page, title, 'Add to playlist');
     await button(page, /^Nature, à la carte, \d/).click();
   }
   await button(page, 'Back').click();

@@ -21,18 +21,14 @@ async function listen(page: Page) {
   return reports;
 }
 
+function passes(page: Page, seconds: number) {
+  const video = page.locator('video').first();
+  return expect.poll(() => video.evaluate(({ currentTime }) => currentTime)).toBeGreaterThan(seconds);
+}
+
 async function playTo(page: Page, file: string, seconds: number) {
   await openFile(page, file);
-  await expect
-    .poll(
-      () =>
-        page
-          .locator('video')
-          .first()
-          .evaluate((video) => video.currentTime),
-      { timeout: 40_000 },
-    )
-    .toBeGreaterThan(seconds);
+  await passes(page, seconds);
   await leavePlayer(page);
 }
 
@@ -57,11 +53,18 @@ test('check 12: statistics are anonymous, and stop when switched off', async ({ 
 });
 
 test('check 3: a minute in a private session leaves no trace', async ({ page }) => {
-  await openApp(page, { defaultSpeed: 4 });
+  await openApp(page, { skipSec: 60 });
   await flip(page, 'Private session');
   const stored = () => page.evaluate(() => ({ ...localStorage }));
   const before = await stored();
-  await playTo(page, longFilm(), 60);
+  await openFile(page, longFilm());
+  await passes(page, 0);
+  // The position is saved at a seek, every 5 s by the clock, and on leaving.
+  await page.keyboard.press('ArrowRight');
+  await passes(page, 60);
+  await page.clock.setFixedTime(Date.now() + 60_000);
+  await passes(page, 61);
+  await leavePlayer(page);
   await expect(page.getByText('Continue Watching')).toBeHidden();
   expect(await stored()).toEqual(before);
 });

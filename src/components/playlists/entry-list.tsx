@@ -17,6 +17,8 @@ import { useEntries } from './use-entries';
 
 // Wide enough for a desktop browser's scroll bar beside the grips.
 const GRIP_COLUMN = TOUCH_TARGET + space.gutter;
+// Less than the scroll view's own, so that the drag takes the touch first.
+const DRAG_SLOP = 1;
 // The default spring is overdamped on Reanimated 4, and the move is stored only once it rests.
 const SETTLE = { damping: 40, stiffness: 900, mass: 0.4, overshootClamping: true };
 
@@ -46,6 +48,7 @@ export function EntryList({ listId, emptyIcon, onPlay }: Props): ReactElement {
         data={entries as Playable[]}
         keyExtractor={keyOf}
         dragHitSlop={grips}
+        activationDistance={DRAG_SLOP}
         animationConfig={SETTLE}
         windowSize={11}
         autoscrollThreshold={TOUCH_TARGET}

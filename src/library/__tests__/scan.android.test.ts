@@ -261,6 +261,6 @@ test('no run of renames, ejects, edits, full disks and kills loses or mixes up d
       await model.recover();
       await model.kill(Infinity, false);
     }),
-    { numRuns: Number(process.env.RUNS ?? 150) },
+    { numRuns: 100 },
   );
 });

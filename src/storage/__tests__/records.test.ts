@@ -92,6 +92,27 @@ test.each([
   expect(disk.entries.size).toBe(count + 1);
 });
 
+test('an atomic write shows at once, and no later removal reaches a full disk before it', async () => {
+  scores.put('a', 1);
+  scores.put('b', 2);
+  await saveRecords();
+  disk.capacity = disk.used();
+  writeRecords([scores.change('a', 2), scores.change('b', 1)], { atomic: true });
+  expect(Object.fromEntries(scores.all())).toEqual({ a: 2, b: 1 });
+  scores.remove('a');
+  await restart();
+  expect(Object.fromEntries(scores.all())).toEqual({ a: 1, b: 2 });
+});
+
+test('a listener to one kind of record sees the others that changed with it', () => {
+  const later = storedCollection('later', v.number());
+  const seen = [later.get('x')];
+  const stop = scores.subscribe(() => seen.push(later.get('x')));
+  writeRecords([scores.change('x', 1), later.change('x', 2)]);
+  stop();
+  expect(seen).toEqual([undefined, 2]);
+});
+
 test('a record too large to read back is refused and changes nothing', () => {
   names.set(['kept']);
   expect(() => names.set(['x'.repeat(700_000)])).toThrow(RecordTooLargeError);
