@@ -23,7 +23,9 @@ async function listen(page: Page) {
 
 function passes(page: Page, seconds: number) {
   const video = page.locator('video').first();
-  return expect.poll(() => video.evaluate(({ currentTime }) => currentTime)).toBeGreaterThan(seconds);
+  return expect
+    .poll(() => video.evaluate(({ currentTime }) => currentTime))
+    .toBeGreaterThan(seconds);
 }
 
 async function playTo(page: Page, file: string, seconds: number) {

@@ -24,6 +24,11 @@ export const legacyFileSystem = {
   documentDirectory: `file://${APP_FOLDER}/files/`,
   getInfoAsync: async (uri: string) => ({ uri, exists: phone.files.has(pathOf(uri)) }),
   getFreeDiskStorageAsync: async () => (phone.diskFull ? 0 : 1e10),
+  async readDirectoryAsync(uri: string) {
+    return [...phone.files.keys()]
+      .filter((path) => path === pathOf(uri) + nameOf(path))
+      .map(nameOf);
+  },
   makeDirectoryAsync: async () => {},
   readAsStringAsync: async (uri: string) => Buffer.from(bytesAt(uri)).toString(),
   async writeAsStringAsync(uri: string, text: string) {

@@ -104,7 +104,9 @@ test('Undo leaves the screen once the file is gone', async () => {
   const uri = addFilm(`${STORAGE}/Movies/Film.mkv`);
   await launchApp();
   await goTo('/trash');
-  await happen(() => showMessage('Moved', { label: 'Undo', onPress: moveToTrash([findVideo(uri)]) }));
+  await happen(() =>
+    showMessage('Moved', { label: 'Undo', onPress: moveToTrash([findVideo(uri)]) }),
+  );
   expect(control('Undo')).toBeOnTheScreen();
   await tap('Empty Trash');
   expect(screen.queryByLabelText('Undo')).toBeNull();
