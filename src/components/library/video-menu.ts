@@ -1,3 +1,4 @@
+import { showDetails } from '@/components/details/details-sheet';
 import type { Menu } from '@/components/kit/menu';
 import type { Translate } from '@/i18n/translator';
 import { frontPage } from '@/library/current-front-page';
@@ -29,6 +30,7 @@ export function videoMenu(t: Translate, video: Playable, onSelect?: () => void):
           showUndoable(t, t('playlists.removed', { title }), removeFromContinueWatching(video)),
       },
       share,
+      { label: t('details.title'), icon: 'info-outline', run: () => void showDetails(video) },
       onSelect && { label: t('selection.select'), icon: 'checklist', run: onSelect },
       trash,
     ],

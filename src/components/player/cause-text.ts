@@ -19,6 +19,8 @@ export function causeText(cause: LoadError, info: MediaInfo | null, t: Translate
       return named('cause.audio', audioTrackInUse(info, null)?.codec);
     case 'container':
       return info && t('cause.container', { container: containerLabel(info.container) });
+    case 'interlaced':
+      return t('cause.interlaced');
     case 'unseekable':
       return t('cause.seeking');
     case 'audio-delay':

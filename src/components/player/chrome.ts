@@ -2,7 +2,8 @@ import { createStore, useStore } from 'zustand';
 
 import type { PlayerTool } from '@/settings/settings-schema';
 
-export type Panel = Exclude<PlayerTool, 'screenshot' | 'pictureInPicture' | 'rotate'> | 'tools';
+export type Panel =
+  Exclude<PlayerTool, 'screenshot' | 'pictureInPicture' | 'rotate'> | 'tools' | 'details';
 
 /** What is drawn around the picture. */
 export interface Chrome {

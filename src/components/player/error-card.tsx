@@ -13,6 +13,7 @@ import { player, usePlayer } from '@/player/player';
 import { useScopedTheme } from '@/theme/theme';
 import { overPicture, radius, space } from '@/theme/tokens';
 
+import { openPanel } from './chrome';
 import { errorText } from './error-text';
 import { useUpNext } from './use-up-next';
 
@@ -54,6 +55,7 @@ export function ErrorCard({ error }: { error: PlaybackError }): ReactElement {
             )}
             {mayPass && <Button label={t('common.retry')} onPress={() => player.reload()} />}
             {hasNext && <Button label={t('player.next')} onPress={player.next} />}
+            <Button label={t('details.title')} onPress={() => openPanel('details')} />
             <Button label={t('common.back')} onPress={goBack} />
           </View>
         </View>

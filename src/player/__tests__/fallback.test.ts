@@ -278,7 +278,7 @@ test('the overlay’s button keeps the hardware decoder for a film that lacks on
 describe.each(['auto', 'always', 'off'] as const)(
   'an undecodable audio track in %s mode',
   (compatMode) => {
-    const refusal = { code: 'audio-decoder', codec: 'ac4' } as const;
+    const refusal = { code: 'audio-decoder' } as const;
 
     function withThreeTracks() {
       updateSettings({ compatMode });

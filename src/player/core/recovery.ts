@@ -97,8 +97,10 @@ export function recover(next: Transition, error: LoadError): void {
   }
 }
 
-function revertAudioTrack(next: Transition, { codec }: LoadError): void {
-  const { lastHeard } = next.state;
+function revertAudioTrack(next: Transition, error: LoadError): void {
+  const { lastHeard, audioTracks } = next.state;
+  // An engine has no name for a codec that it has never heard of.
+  const codec = audioTracks[playbackParamsOf(next.state).audioTrack ?? -1]?.codec ?? error.codec;
   next.set({
     chosenAudioTrack: lastHeard?.chosenAudioTrack ?? null,
     preferredAudioTrack: lastHeard?.preferredAudioTrack ?? null,

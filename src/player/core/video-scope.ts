@@ -8,7 +8,7 @@ type OpenListener = (item: PlayerItem) => Cleanup | void;
 export interface VideoScope {
   /**
    * Runs for each video, the open one included. What the listener returns runs at the last moment
-   * at which the state and the position are still that video's.
+   * at which the state and the position are still that video's. A command from it comes too late.
    */
   onOpen(listener: OpenListener): Unsubscribe;
   /** Gives a getter of a value that is made on first use in each video, and dropped with it. */

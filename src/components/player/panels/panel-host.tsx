@@ -1,5 +1,6 @@
 import { createElement, type ComponentType, type ReactElement } from 'react';
 
+import { DetailsPanel } from '@/components/details/details-panel';
 import { Sheet } from '@/components/kit/sheet';
 import { useTranslator } from '@/i18n/translator';
 import { usePlayer } from '@/player/player';
@@ -24,6 +25,7 @@ import { ToolsPanel } from './tools-panel';
 
 const PANELS: Partial<Record<Panel, ComponentType>> = {
   tools: ToolsPanel,
+  details: DetailsPanel,
   audio: AudioTracksPanel,
   subtitles: SubtitlesPanel,
   audioDelay: AudioDelayPanel,
@@ -38,12 +40,17 @@ const PANELS: Partial<Record<Panel, ComponentType>> = {
   display: DisplayPanel,
 };
 
+const OTHER_TITLES = { tools: 'player.tools', details: 'details.title' } as const;
+
+const isTool = (panel: Panel): panel is Exclude<Panel, keyof typeof OTHER_TITLES> =>
+  !(panel in OTHER_TITLES);
+
 /** One sheet serves every panel, because handing over from one Android window to another is fragile. */
 export function PanelHost(): ReactElement | null {
   const { t } = useTranslator();
   const panel = useChrome((state) => state.panel);
   const videoId = usePlayer((state) => state.videoId);
-  const parameter = panel && panel !== 'tools' ? TOOL_PARAMETERS[panel] : undefined;
+  const parameter = panel && isTool(panel) ? TOOL_PARAMETERS[panel] : undefined;
   const restriction = usePlayer((state) => parameter && state.restrictions[parameter]);
   const content = panel && PANELS[panel];
   if (!panel || !content) return null;
@@ -52,7 +59,7 @@ export function PanelHost(): ReactElement | null {
       dims={false}
       isList={panel === 'chapters'}
       floating={<PlayerMessages />}
-      title={panel === 'tools' ? t('player.tools') : t(`tool.${panel}`)}
+      title={t(isTool(panel) ? `tool.${panel}` : OTHER_TITLES[panel])}
       onClose={closePanel}
     >
       {restriction && <PanelNote>{t(`restriction.${restriction}`)}</PanelNote>}

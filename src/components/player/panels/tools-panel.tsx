@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/kit/icon';
 import { Label } from '@/components/kit/label';
-import { SwitchRow } from '@/components/kit/option-row';
+import { OptionRow, SwitchRow } from '@/components/kit/option-row';
 import { Tappable } from '@/components/kit/tappable';
 import { useIsCramped } from '@/components/kit/use-is-cramped';
 import { useTranslator } from '@/i18n/translator';
@@ -11,22 +11,45 @@ import { player, usePlayer } from '@/player/player';
 import { useScopedTheme } from '@/theme/theme';
 import { radius, space } from '@/theme/tokens';
 
-import { useTools } from '../tools';
+import { openPanel } from '../chrome';
+import { useTools, type Tool } from '../tools';
+
+function detailsTool(label: string): Omit<Tool, 'name' | 'value'> & { name: string } {
+  return {
+    name: 'details',
+    icon: 'info-outline',
+    label,
+    spokenLabel: label,
+    engaged: false,
+    restriction: undefined,
+    run: () => openPanel('details'),
+  };
+}
 
 export function ToolsPanel(): ReactElement {
   const { colors } = useScopedTheme();
   const { t } = useTranslator();
   const width = useIsCramped() ? '50%' : '33.33%';
-  const tools = useTools();
+  const tools = [...useTools(), detailsTool(t('details.title'))];
   const isCompatible = usePlayer((state) => state.engine === 'compatibility');
+  const mayUseHardware = usePlayer(
+    (state) => state.decoderPath === 'hardware' && state.isHardwareDecoding !== false,
+  );
   return (
     <>
       <SwitchRow
         label={t('player.compatibility')}
-        hint={t('player.compatibilityHint')}
+        hint={mayUseHardware ? undefined : t('player.compatibilityHint')}
         value={isCompatible}
         onChange={(on) => player.reload(on ? 'compatibility' : 'native')}
       />
+      {mayUseHardware && (
+        <OptionRow
+          label={t('player.decodeInSoftware')}
+          hint={t('player.compatibilityHint')}
+          onPress={() => player.reload('software')}
+        />
+      )}
       <View style={styles.grid}>
         {tools.map(({ name, icon, label, spokenLabel, restriction, engaged, run }) => (
           <Tappable key={name} label={spokenLabel} style={[styles.tool, { width }]} onPress={run}>
