@@ -18,6 +18,11 @@
       #root {
         display: flex;
       }
+      /* For controls that a library draws. The app's own have the accent's ring. */
+      :where(button:focus-visible) {
+        outline: 2px solid CanvasText;
+        outline-offset: -2px;
+      }
     </style>
   </head>
   <body>

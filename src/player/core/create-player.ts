@@ -39,7 +39,7 @@ export interface Player extends VideoScope {
   /** Each engine report and each seek. Timed rules run on this, as Android stops timers. */
   onPosition: Subscribe<number>;
   /** Every break in the timeline: a seek, a frame step, a loop or a new load of the same video. */
-  onSeek: Subscribe<void>;
+  onSeek: Subscribe<{ isFrameStep: boolean }>;
   onEnded: Subscribe<void>;
   onNotice: Subscribe<Notice>;
   notify(notice: Notice): void;
@@ -74,7 +74,7 @@ export function createPlayer(dependencies: PlayerDependencies): Player {
   const playhead = createPlayhead();
   const scope = createVideoScope();
   const [moved, notices] = [createSignal<number>(), createSignal<Notice>()];
-  const [seeked, ended] = [createSignal(), createSignal()];
+  const [seeked, ended] = [createSignal<{ isFrameStep: boolean }>(), createSignal()];
   const jobs: (() => void)[] = [];
   let probing = Promise.resolve<Probe>({ status: 'unknown' });
 
@@ -115,7 +115,8 @@ export function createPlayer(dependencies: PlayerDependencies): Player {
     store.setState(state, true);
     if (movedToMs !== null) moved.emit(movedToMs);
     const isReloaded = state.videoId === before.videoId && state.loadId !== before.loadId;
-    if (isReloaded || has('seek') || has('step-frame')) seeked.emit();
+    if (isReloaded || has('seek') || has('step-frame'))
+      seeked.emit({ isFrameStep: has('step-frame') });
     for (const effect of effects) run(effect, state);
   }
 

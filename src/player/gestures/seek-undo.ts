@@ -1,15 +1,17 @@
 import { createStore, type StoreApi } from 'zustand';
 
+import { SPEED_RANGE } from '@/settings/limits';
+
 import type { Session } from '../session';
 
 export const UNDO_OFFERED_MS = 5000;
 // Jumps this close together are one run, such as a double tap or a skim through the chapters.
 const SAME_RUN_MS = 1000;
+const PLAYED_IN_A_RUN_MS = SAME_RUN_MS * SPEED_RANGE.max;
 
 interface Offer {
   fromMs: number;
   wasPlaying: boolean;
-  madeAt: number;
   releaseHold(): void;
 }
 
@@ -26,6 +28,10 @@ export function createSeekUndo(
   wait: (ms: number) => Promise<void>,
 ): SeekUndo {
   const offer = createStore<Offer | null>(() => null);
+  let landing = { at: 0, positionMs: 0 };
+  const isInRun = (): boolean =>
+    Date.now() - landing.at < SAME_RUN_MS &&
+    Math.abs(player.positionMs() - landing.positionMs) < PLAYED_IN_A_RUN_MS;
   const hasEnded = (): boolean => player.state.getState().phase === 'ended';
 
   function replaceOffer(next: Offer | null): void {
@@ -37,8 +43,7 @@ export function createSeekUndo(
   function origin(fromMs: number | undefined): Pick<Offer, 'fromMs' | 'wasPlaying'> {
     const last = offer.getState();
     // Nobody wants to go back to the end that they overshot to.
-    if (last && (hasEnded() || (fromMs === undefined && Date.now() - last.madeAt < SAME_RUN_MS)))
-      return last;
+    if (last && (hasEnded() || (fromMs === undefined && isInRun()))) return last;
     return { fromMs: fromMs ?? player.positionMs(), wasPlaying: !player.state.getState().paused };
   }
 
@@ -47,9 +52,10 @@ export function createSeekUndo(
     jump(seek, wantedFromMs) {
       const { fromMs, wasPlaying } = origin(wantedFromMs);
       const releaseHold = player.holdAdvance({ jumpedFromMs: fromMs });
-      const made = { fromMs, wasPlaying, madeAt: Date.now(), releaseHold };
+      const made = { fromMs, wasPlaying, releaseHold };
       replaceOffer(made);
       seek();
+      landing = { at: Date.now(), positionMs: player.positionMs() };
       void wait(UNDO_OFFERED_MS).then(() => offer.getState() === made && replaceOffer(null));
     },
     undo() {

@@ -60,7 +60,9 @@ export function ByEarButtons({ hint, maxGapMs = MAX_GAP_MS, onPair }: Props): Re
 
   useEffect(
     () =>
-      player.onSeek(() => {
+      player.onSeek(({ isFrameStep }) => {
+        // Stepping from one tap to the other is the exact way to sync.
+        if (isFrameStep) return;
         landings.current = {};
         setTaps(NO_TAPS);
       }),
