@@ -1,15 +1,20 @@
 import { phone } from '@test/android/phone';
+import { addStream } from '@test/android/playback/films';
 import { output } from '@test/android/playback/output';
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { AccessibilityInfo } from 'react-native';
 
+import { bookmarks } from '@/library/bookmarks';
+import { history } from '@/library/history';
 import { player } from '@/player/player';
-import { updateSettings } from '@/settings/settings';
+import { settings, updateSettings } from '@/settings/settings';
 
 import {
+  button,
   film,
   finger,
   openPlayer,
+  openTool,
   pass,
   playing,
   pressKey,
@@ -21,8 +26,6 @@ const KEY = { up: 19, right: 22, centre: 23, playPause: 85 };
 const END_MS = 1_800_000;
 
 withFreshPhone();
-
-const button = (name: string) => screen.queryByRole('button', { name });
 
 test('the player opens with the picture alone, and the controls follow', async () => {
   await startOpening();
@@ -137,4 +140,126 @@ describe('the up-next card', () => {
     act(() => player.setLoop('video'));
     expect(screen.queryByTestId('up-next')).toBeNull();
   });
+});
+
+describe('nothing outlives its video', () => {
+  const press = (name: string) => fireEvent.press(screen.getAllByLabelText(name).at(-1));
+  const type = (name: string, text: string) =>
+    fireEvent.changeText(screen.getByLabelText(name), text);
+  const state = player.state.getState;
+
+  async function openNearTheEnd(tool: string) {
+    const films = [film('One'), film('Two')];
+    await openPlayer(films);
+    await openTool(tool);
+    act(() => player.seek(END_MS - 2000));
+    await pass(500);
+    return films;
+  }
+
+  test('the next video waits for a bookmark label, which is kept when the panel closes', async () => {
+    const [one, two] = await openNearTheEnd('Bookmarks');
+    type('Label (optional)', 'Twist');
+    await pass(5000);
+    expect(state().item).toEqual(one);
+    press('Close');
+    await pass(500);
+    expect(state().item).toEqual(two);
+    expect(bookmarks.get(one.uri)).toMatchObject([{ label: 'Twist' }]);
+    expect(bookmarks.get(two.uri)).toBeUndefined();
+  });
+
+  test('a typed offset stays with its video, and a slip leaves the old one', async () => {
+    const [one] = await openNearTheEnd('Audio delay');
+    type('Value in milliseconds', '25');
+    type('Value in milliseconds', '25x');
+    expect(state().fileDelayMs).toBe(0);
+    type('Value in milliseconds', '250');
+    act(player.next);
+    await pass(500);
+    expect([history.get(one.uri).audioDelayMs, state().fileDelayMs]).toEqual([250, 0]);
+    expect(screen.getByLabelText('Value in milliseconds')).toHaveDisplayValue('0');
+  });
+
+  test.each([
+    ['the next video', () => act(player.next)],
+    ['a seek', () => act(() => player.seek(END_MS - 5000))],
+    ['Cancel', () => press('Cancel')],
+  ])('%s drops a pending by-ear tap', async (_, interrupt) => {
+    await openNearTheEnd('Audio delay');
+    press('Heard it');
+    expect(screen.getByText('Now tap when you see it.')).toBeOnTheScreen();
+    interrupt();
+    await pass(500);
+    press('Saw it');
+    expect(state().fileDelayMs).toBe(0);
+  });
+
+  test('a by-ear correction can be undone, and a tap lapses after ten seconds', async () => {
+    await openPlayer();
+    await openTool('Audio delay');
+    press('Saw it');
+    await pass(300);
+    press('Heard it');
+    expect(state().fileDelayMs).toBe(-300);
+    press('Undo');
+    expect(state().fileDelayMs).toBe(0);
+    press('Saw it');
+    await pass(10_500);
+    expect(screen.queryByText('Now tap when you hear it.')).toBeNull();
+  });
+});
+
+test('a removed bookmark can be put back from beside the panel', async () => {
+  const item = film();
+  await openPlayer([item]);
+  await openTool('Bookmarks');
+  fireEvent.press(button('Add bookmark'));
+  fireEvent.press(button(/^Remove bookmark/));
+  expect(bookmarks.get(item.uri)).toBeUndefined();
+  fireEvent.press(button('Undo'));
+  expect(bookmarks.get(item.uri)).toHaveLength(1);
+});
+
+test('a preset puts hand-set bands aside, and Custom brings them back', async () => {
+  await openPlayer();
+  await openTool('Equaliser');
+  expect(screen.queryByRole('radio', { name: 'Custom' })).toBeNull();
+  fireEvent.press(button('Increase: 125 Hz'));
+  const { eqBands } = settings.getState();
+  for (const name of ['Voice', 'Film']) fireEvent.press(screen.getByRole('radio', { name }));
+  expect(settings.getState().eqBands).not.toEqual(eqBands);
+  fireEvent.press(screen.getByRole('radio', { name: 'Custom' }));
+  expect(settings.getState()).toMatchObject({ eqPreset: 'custom', eqBands });
+});
+
+test('Rotate shows that it holds the window, and returns to automatic', async () => {
+  await openPlayer();
+  fireEvent.press(button('Rotate'));
+  await pass(20);
+  expect(phone.window.orientation).toBe(11);
+  fireEvent.press(button('Rotate, Rotation locked'));
+  await pass(20);
+  expect(phone.window.orientation).toBe(2);
+  expect(button('Rotate')).toBeOnTheScreen();
+});
+
+test('a live stream shows no speed, and its key, hold and panel each say why', async () => {
+  const reason = 'Not available in a live stream.';
+  updateSettings({ defaultSpeed: 1.5 });
+  await openPlayer([
+    { title: 'News', uri: addStream('https://example.org/a.m3u8', { durationMs: 0 }) },
+  ]);
+  expect(screen.queryByText('1.5×')).toBeNull();
+  await pressKey('x');
+  expect(screen.getByTestId('readout')).toHaveTextContent(reason, { exact: false });
+  await finger.down(300, 400);
+  await pass(600);
+  expect(screen.queryByTestId('held-rate')).toBeNull();
+  await finger.up();
+  await pass(1000);
+  fireEvent.press(button(`Speed, ${reason}`));
+  await pass(20);
+  expect(screen.getByText(reason)).toBeOnTheScreen();
+  expect(screen.queryByRole('radio')).toBeNull();
 });

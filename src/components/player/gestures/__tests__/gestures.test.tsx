@@ -5,11 +5,24 @@ import { act, fireEvent, screen } from '@testing-library/react-native';
 import { performAndroidHapticsAsync } from 'expo-haptics';
 import { getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 
+import { history } from '@/library/history';
 import { player } from '@/player/player';
 import { settings, updateSettings } from '@/settings/settings';
 
 import { thumbShare } from '../seeking';
-import { film, finger, fingerOn, openPlayer, pass, playing, withFreshPhone } from './harness';
+import { liveFraming } from '../zoom';
+import {
+  button,
+  film,
+  finger,
+  fingerOn,
+  openPlayer,
+  pass,
+  playing,
+  pressKey,
+  tapButton,
+  withFreshPhone,
+} from './harness';
 
 jest.mock('expo-haptics', () => ({
   ...jest.requireActual('expo-haptics'),
@@ -61,6 +74,22 @@ describe('volume', () => {
     expect([phone.volumeStep, boost()]).toEqual([6, 150]);
     expect(screen.getByText('Volume boost: 150%')).toBeOnTheScreen();
   });
+
+  test('a boost shows on a button, and a swipe rises into it without a leap', async () => {
+    updateSettings({ volumeBoost: 200 });
+    phone.volumeStep = 13;
+    await openPlayer();
+    expect(button('Equaliser, Volume boost: 200%')).toBeOnTheScreen();
+    await finger.down(300, 700);
+    for (const [y, level] of [
+      [687, '173%'],
+      [672, '187%'],
+      [656, '200%'],
+    ]) {
+      await finger.move(300, y);
+      expect(readout()).toHaveTextContent(level, { exact: false });
+    }
+  });
 });
 
 test("brightness starts from the system's level, and is handed back on leaving", async () => {
@@ -72,6 +101,92 @@ test("brightness starts from the system's level, and is handed back on leaving",
   screen.unmount();
   await pass(0);
   expect(phone.window.brightness).toBeNull();
+});
+
+test('with the switch on, the next visit has the same brightness', async () => {
+  updateSettings({ keepBrightness: true });
+  await openPlayer();
+  await finger.swipe(100, 400, 0, 60);
+  const chosen = phone.window.brightness;
+  screen.unmount();
+  await pass(0);
+  expect(phone.window.brightness).toBeNull();
+  await openPlayer();
+  expect(phone.window.brightness).toBeCloseTo(chosen, 5);
+});
+
+describe('a slip costs nothing', () => {
+  async function openAt(positionMs: number) {
+    const films = [film('One'), film('Two')];
+    await openPlayer(films);
+    act(() => player.seek(positionMs));
+    await pass(300);
+    return films;
+  }
+
+  async function tap(x: number, times: number) {
+    for (let count = 0; count < times; count++) {
+      await finger.down(x, 400);
+      await finger.up();
+      await pass(150);
+    }
+  }
+
+  test('a run of skips stops at the end, and can be undone from there', async () => {
+    await openAt(1_775_000);
+    await tap(350, 9);
+    expect(player.state.getState()).toMatchObject({ phase: 'ended', item: { title: 'One' } });
+    expect(readout()).toHaveTextContent(/\+2[45] s/);
+    fireEvent.press(button('Back to 29:35'));
+    await pass(500);
+    expect(playing().playing).toBe(true);
+  });
+
+  test('a run of skips reads how far it really went', async () => {
+    await openAt(1000);
+    act(player.pause);
+    await tap(40, 4);
+    expect(readout()).toHaveTextContent(/−1 s/);
+  });
+
+  test('Previous is undone by its button, and a double-tap on it skips', async () => {
+    const [one] = await openAt(304_000);
+    act(player.pause);
+    await tapButton('Previous video', 100, 422);
+    await pass(500);
+    expect(player.positionMs()).toBe(0);
+    expect(history.get(one.uri).positionMs).toBeCloseTo(304_000, -3);
+    fireEvent.press(button('Back to 5:04'));
+    await pass(500);
+
+    await tapButton('Previous video', 100, 422);
+    await tapButton('Previous video', 100, 422);
+    await pass(1000);
+    expect(player.positionMs()).toBeCloseTo(294_000, -3);
+  });
+
+  test('a video that ends under a seeking finger waits for it', async () => {
+    await openAt(1_799_000);
+    await finger.down(300, 400);
+    await finger.move(200, 400);
+    await pass(3000);
+    await finger.up();
+    await pass(500);
+    expect(player.state.getState()).toMatchObject({ phase: 'ready', item: { title: 'One' } });
+  });
+
+  test('Fill goes on to the next video, and a zoom does not', async () => {
+    await openPlayer([film('One'), film('Two'), film('Three')]);
+    for (const [key, zoom] of [
+      ['+', 1],
+      ['z', 'fill'],
+    ]) {
+      await pressKey(key);
+      act(player.next);
+      await pass(300);
+      expect(liveFraming.get().zoom).toBe(zoom);
+    }
+  });
 });
 
 test("a swipe from the system's gesture area does nothing", async () => {

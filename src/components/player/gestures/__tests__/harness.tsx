@@ -83,6 +83,21 @@ export function fingerOn(testId: 'stage-touches' | 'bar-touches') {
 
 export const finger = fingerOn('stage-touches');
 
+export const button = (name: string | RegExp) => screen.queryByRole('button', { name });
+
+/** A finger's press, which has a place, as a key's has not. */
+export async function tapButton(name: string, pageX: number, pageY: number) {
+  fireEvent.press(button(name), { nativeEvent: { pageX, pageY, timestamp: Date.now() } });
+  await pass(20);
+}
+
+export async function openTool(name: string) {
+  fireEvent.press(button('All tools'));
+  await pass(20);
+  fireEvent.press(screen.getAllByRole('button', { name: new RegExp(`^${name}(,|$)`) }).at(-1));
+  await pass(20);
+}
+
 export async function pressKey(key: string | number) {
   await act(async () => phone.pressKey(key));
   await pass(20);
