@@ -1,5 +1,5 @@
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
-import { Modal, TextInput } from 'react-native';
+import { Modal, TextInput, View } from 'react-native';
 
 import { Dialog } from '../dialog';
 import { Sheet } from '../sheet';
@@ -10,7 +10,7 @@ const pass = (ms: number) => act(() => jest.advanceTimersByTimeAsync(ms));
 test('a dialog opens a frame after the sheet before it, and asks for the keyboard once it shows', async () => {
   jest.useFakeTimers();
   const { focus } = TextInput.prototype;
-  render(<Sheet title="Weekend" onClose={jest.fn()} />);
+  render(<Sheet title="Weekend" onClose={jest.fn()} />, { wrapper: View });
   screen.rerender(
     <Dialog title="Rename" confirmLabel="Save" onConfirm={jest.fn()} onClose={jest.fn()}>
       <TextField autoFocus label="Name" />

@@ -51,14 +51,17 @@ export function undoJump(): void {
 export function skip(direction: 1 | -1): void {
   if (!checkSeekable()) return;
   const kind = direction > 0 ? 'skipForward' : 'skipBack';
-  const endMs = player.state.getState().durationMs ?? Infinity;
+  const { durationMs, phase } = player.state.getState();
+  const endMs = durationMs ?? Infinity;
   const fromMs = player.positionMs();
   const toMs = clamp(fromMs + direction * settings.getState().skipSec * 1000, 0, endMs);
   const run = shownReadout(kind)?.run ?? { fromMs, skippedMs: 0 };
   const skippedMs = run.skippedMs + toMs - fromMs;
+  // A seek would bring a video that has ended back to its last frame, paused.
+  const seek = (): void => (phase === 'ended' && direction > 0 ? undefined : player.seek(toMs));
   // The next video must not open under a finger that is still tapping.
-  if (endMs - toMs < UNDO_OFFERED_MS) seekUndo().jump(() => player.seek(toMs), run.fromMs);
-  else player.seek(toMs);
+  if (endMs - toMs < UNDO_OFFERED_MS) seekUndo().jump(seek, run.fromMs);
+  else seek();
   const value = signed(translator.getState(), Math.round(skippedMs / 1000));
   showReadout({
     kind,
