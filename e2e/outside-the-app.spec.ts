@@ -5,13 +5,13 @@ import { row } from './support/library';
 import { leavePlayer, openTool } from './support/player';
 import { expect, test } from './support/test';
 
-const announced = (page: Page) => () =>
+const mediaSessionOf = (page: Page) => () =>
   page.evaluate(() => [
     navigator.mediaSession.metadata?.title,
     navigator.mediaSession.playbackState,
   ]);
 
-function smallWindowMoves(page: Page) {
+function pictureInPictureMoves(page: Page) {
   return page.evaluate(async () => {
     const video = document.pictureInPictureElement;
     const nextFrame = () => new Promise((shown) => video?.requestVideoFrameCallback(shown));
@@ -41,15 +41,15 @@ for (const compatMode of ['auto', 'always'] as const) {
     await openApp(page, { compatMode });
     await row(page, 'Wild Places').click();
     await row(page, 'Episode 1 - Forest').click();
-    await expect.poll(announced(page)).toEqual(['Episode 1 - Forest', 'playing']);
+    await expect.poll(mediaSessionOf(page)).toEqual(['Episode 1 - Forest', 'playing']);
     await press('nexttrack');
-    await expect.poll(announced(page)).toEqual(['Episode 2 - Desert', 'playing']);
+    await expect.poll(mediaSessionOf(page)).toEqual(['Episode 2 - Desert', 'playing']);
     await press('pause');
     await press('seekto', { seekTime: 7 });
-    await expect.poll(announced(page)).toEqual(['Episode 2 - Desert', 'paused']);
+    await expect.poll(mediaSessionOf(page)).toEqual(['Episode 2 - Desert', 'paused']);
     await expect(page.getByTestId('elapsed')).toHaveText('0:07');
     await leavePlayer(page);
-    await expect.poll(announced(page)).toEqual([undefined, 'none']);
+    await expect.poll(mediaSessionOf(page)).toEqual([undefined, 'none']);
   });
 }
 
@@ -66,13 +66,13 @@ test('picture-in-picture follows a folder from engine to engine, and closes with
   // The second is HEVC.
   for (const title of ['Northern Lights', 'The Long Way Home']) {
     await press('nexttrack');
-    await expect.poll(announced(page)).toEqual([title, 'playing']);
-    await expect.poll(() => smallWindowMoves(page)).toBe(true);
+    await expect.poll(mediaSessionOf(page)).toEqual([title, 'playing']);
+    await expect.poll(() => pictureInPictureMoves(page)).toBe(true);
   }
   await page.evaluate(() => document.exitPictureInPicture());
 
   await openTool(page, 'Picture-in-picture');
-  await expect.poll(() => smallWindowMoves(page)).toBe(true);
+  await expect.poll(() => pictureInPictureMoves(page)).toBe(true);
   await page.goBack();
   await page.waitForFunction(() => !document.pictureInPictureElement);
 });

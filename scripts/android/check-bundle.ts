@@ -11,7 +11,7 @@ interface SourceMap {
   sourcesContent: string[];
 }
 
-const MOST_BYTES = 8_000_000;
+const MAX_BYTES = 8_000_000;
 const BROWSER_ONLY =
   /src\/engines\/browser\/|^\/?src\/.*\.web\.tsx?$|node_modules\/(@ffmpeg|mediabunny|idb-keyval|react-native-web|react-dom)\//;
 // Node and Chromium have these, so no other test would notice. Hermes cannot be relied on for them.
@@ -73,7 +73,7 @@ export async function checkBundle(scratch: string): Promise<void> {
   console.log(
     `Android bundle: ${(size / 1e6).toFixed(2)} MB of ${form}, ${map.sources.length} files.`,
   );
-  assert(size <= MOST_BYTES, `The bundle is over ${MOST_BYTES / 1e6} MB`);
+  assert(size <= MAX_BYTES, `The bundle is over ${MAX_BYTES / 1e6} MB`);
 
   await checkStartUp(readFileSync(bundle, 'utf8'));
 }

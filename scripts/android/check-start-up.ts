@@ -12,17 +12,17 @@ interface Host {
 }
 
 const TAPS = ['Playlists', 'Queue', 'Settings', 'Library', 'Movies', 'Harbour', 'All tools'];
-const LAST_SIGHT = 'Sleep timer';
-const PATIENCE_MS = 60_000;
+const LAST_LABEL = 'Sleep timer';
+const TIMEOUT_MS = 60_000;
 // Longer timers never fire, so a slow machine meets no watchdog and no controls that hide.
-const LONGEST_TIMER_MS = 500;
+const MAX_TIMER_MS = 500;
 const WARNING_LEVEL = 2;
 const FRAMEWORK_CALLS = /^(UiThread|Native\w+Cxx)\./;
 
 /** What a phone's engine has beyond the language. None of its timers keeps Node running. */
 function engineGlobals(): object {
   const after = (task: () => void, ms = 0): number =>
-    ms > LONGEST_TIMER_MS ? 0 : Number(setTimeout(task, ms).unref());
+    ms > MAX_TIMER_MS ? 0 : Number(setTimeout(task, ms).unref());
   return {
     ...{ atob, btoa, TextEncoder, clearTimeout, clearInterval },
     setTimeout: after,
@@ -38,11 +38,11 @@ function engineGlobals(): object {
  * Nothing else runs the code as React Compiler, the worklets plugin and lazy imports leave it.
  */
 export async function checkStartUp(bundle: string): Promise<void> {
-  const complaints: string[] = [];
+  const warnings: string[] = [];
   const context = createContext({
     ...engineGlobals(),
     nativeLoggingHook(text: string, level: number): void {
-      if (level >= WARNING_LEVEL) complaints.push(text);
+      if (level >= WARNING_LEVEL) warnings.push(text);
     },
   });
   const { outputFiles } = buildSync({
@@ -56,8 +56,8 @@ export async function checkStartUp(bundle: string): Promise<void> {
   const host = context.host as Host;
 
   async function find(label: string): Promise<{ click(): void }> {
-    const giveUp = (): never => assert.fail([`No "${label}" on screen.`, ...complaints].join('\n'));
-    const timer = setTimeout(giveUp, PATIENCE_MS);
+    const giveUp = (): never => assert.fail([`No "${label}" on screen.`, ...warnings].join('\n'));
+    const timer = setTimeout(giveUp, TIMEOUT_MS);
     return host.viewLabelled(label).finally(() => clearTimeout(timer));
   }
 
@@ -78,8 +78,8 @@ export async function checkStartUp(bundle: string): Promise<void> {
     // A screen's lists fill in after their layout events.
     for (let turn = 0; turn < 10; turn++) await new Promise((next) => setTimeout(next));
   }
-  await find(LAST_SIGHT);
-  assert.deepEqual(complaints, []);
+  await find(LAST_LABEL);
+  assert.deepEqual(warnings, []);
   const worklets = [...host.ownWorklets()];
   assert(
     worklets.some(({ name }) => name.startsWith('recognise_')),

@@ -47,6 +47,8 @@ export interface PlayerState extends VideoChoices {
   /** What the native engine could not do. Null if the viewer chose the engine. */
   fallbackCause: LoadError | null;
   paused: boolean;
+  /** Paused only by a short loss of audio focus, so it plays on when that ends. */
+  isInterrupted: boolean;
   buffering: boolean;
   /** Stands in for `rate` while a finger is held, and is never stored. */
   heldRate: number | null;
@@ -81,6 +83,7 @@ export const IDLE_STATE: PlayerState = {
   isHardwareDecoding: null,
   fallbackCause: null,
   paused: true,
+  isInterrupted: false,
   buffering: false,
   rate: 1,
   isRateChosen: false,

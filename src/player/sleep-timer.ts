@@ -23,6 +23,10 @@ export interface SleepTimer {
 export function createSleepTimer(player: Player): SleepTimer {
   const setting = createStore<SleepSetting>(() => ({ choice: null, firesAt: null }));
   const isDue = (): boolean => Date.now() >= (setting.getState().firesAt ?? Infinity);
+  function isPausedByViewer(): boolean {
+    const { paused, isInterrupted } = player.state.getState();
+    return paused && !isInterrupted;
+  }
   let expiry: ReturnType<typeof setTimeout> | undefined;
 
   function set(choice: SleepChoice | null): void {
@@ -30,7 +34,7 @@ export function createSleepTimer(player: Player): SleepTimer {
     setting.setState({ choice, firesAt: lengthMs && Date.now() + lengthMs });
     clearTimeout(expiry);
     // Nothing else ends a timer that runs out during a pause.
-    if (lengthMs) expiry = setTimeout(() => player.state.getState().paused && set(null), lengthMs);
+    if (lengthMs) expiry = setTimeout(() => isPausedByViewer() && set(null), lengthMs);
   }
 
   function fire(): void {
@@ -41,8 +45,10 @@ export function createSleepTimer(player: Player): SleepTimer {
 
   player.onPosition(() => isDue() && !player.state.getState().paused && fire());
   player.state.subscribe((now, before) => {
-    // Someone who presses play after the time has passed is awake.
-    if (before.paused && !now.paused && before.phase !== 'ended' && isDue()) set(null);
+    if (!before.paused || now.paused || before.phase === 'ended' || !isDue()) return;
+    // Someone who presses play after the time has passed is awake. The end of a call is no such sign.
+    if (before.isInterrupted) fire();
+    else set(null);
   });
 
   return {

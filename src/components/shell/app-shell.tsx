@@ -22,7 +22,7 @@ import { shadeOf } from '@/theme/looks';
 import { colorSchemeOf, ThemeScope, useScopedTheme } from '@/theme/theme';
 
 import { KeyboardInset } from './keyboard-inset';
-import { MessagesAtFoot } from './messages-at-foot';
+import { BottomMessages } from './bottom-messages';
 import { followOutsideLinks } from './outside-links';
 import { startApp } from './start-app';
 import { warmUpPlayer } from './warm-up-player';
@@ -53,7 +53,7 @@ export function AppShell(): ReactElement | null {
         <ReadingDirection style={[styles.fill, colorSchemeOf(shade)]}>
           <KeyboardInset>
             <Screens />
-            <MessagesAtFoot />
+            <BottomMessages />
           </KeyboardInset>
           <MenuHost />
           <AddToPlaylistHost />
@@ -78,7 +78,7 @@ function useStarted(): boolean {
 
 function Screens(): ReactElement {
   const { colors, shade } = useScopedTheme();
-  const barInk = shade === 'light' ? 'dark' : 'light';
+  const barStyle = shade === 'light' ? 'dark' : 'light';
   const animation = useReducedMotion() ? 'none' : 'slide_from_right';
   useEffect(() => {
     void setBackgroundColorAsync(colors.page);
@@ -87,8 +87,8 @@ function Screens(): ReactElement {
   useEffect(() => warmUpPlayer(), []);
   return (
     <>
-      <StatusBar style={barInk} />
-      <NavigationBar style={barInk} />
+      <StatusBar style={barStyle} />
+      <NavigationBar style={barStyle} />
       <Stack
         screenLayout={({ children }) => <FocusReturn>{children}</FocusReturn>}
         screenOptions={{

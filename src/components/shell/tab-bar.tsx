@@ -22,16 +22,18 @@ const TABS = [
 
 const TAB_SHARE = 100 / TABS.length;
 // Any larger, and a quarter of a phone holds no whole word.
-const LARGEST_TEXT = 1.15;
-const GLIDE = { damping: 18, stiffness: 200, mass: 0.8 };
+const MAX_FONT_SCALE = 1.15;
+const SPRING = { damping: 18, stiffness: 200, mass: 0.8 };
 
 export function BottomTabs({ state, navigation, insets }: BottomTabBarProps): ReactElement | null {
   const { colors } = useScopedTheme();
   const { t, isRightToLeft } = useTranslator();
-  const isLow = useWindowDimensions().height < SIDEWAYS_PHONE_BELOW;
+  const isCompact = useWindowDimensions().height < SIDEWAYS_PHONE_BELOW;
   const current = TABS.findIndex((tab) => tab.route === state.routes[state.index]?.name);
   const shift = `${current * (isRightToLeft ? -100 : 100)}%` as const;
-  const glide = useAnimatedStyle(() => ({ transform: [{ translateX: withSpring(shift, GLIDE) }] }));
+  const indicatorStyle = useAnimatedStyle(() => ({
+    transform: [{ translateX: withSpring(shift, SPRING) }],
+  }));
   const isKeyboardVisible = useIsKeyboardVisible();
   const padding = {
     paddingBottom: insets.bottom,
@@ -44,10 +46,14 @@ export function BottomTabs({ state, navigation, insets }: BottomTabBarProps): Re
     <View
       style={[styles.bar, padding, { backgroundColor: colors.page, borderColor: colors.hairline }]}
     >
-      <View role="tablist" style={[styles.tabs, isLow && styles.lowTabs]}>
-        <Animated.View aria-hidden style={[styles.marker, glide]}>
+      <View role="tablist" style={[styles.tabs, isCompact && styles.compactTabs]}>
+        <Animated.View aria-hidden style={[styles.indicator, indicatorStyle]}>
           <View
-            style={[styles.capsule, isLow && styles.lowCapsule, { backgroundColor: colors.tonal }]}
+            style={[
+              styles.capsule,
+              isCompact && styles.compactCapsule,
+              { backgroundColor: colors.tonal },
+            ]}
           />
         </Animated.View>
         {TABS.map(({ route, icon, text }, index) => (
@@ -56,13 +62,13 @@ export function BottomTabs({ state, navigation, insets }: BottomTabBarProps): Re
             role="tab"
             aria-selected={index === current}
             label={t(text)}
-            style={[styles.tab, isLow && styles.lowTab]}
+            style={[styles.tab, isCompact && styles.compactTab]}
             onPress={() => {
               if (index !== current) selectionAsync().catch(() => undefined);
               navigation.navigate(route);
             }}
           >
-            <View aria-hidden style={!isLow && styles.capsule}>
+            <View aria-hidden style={!isCompact && styles.capsule}>
               <Ionicons
                 name={index === current ? icon : `${icon}-outline`}
                 size={iconSize.md}
@@ -74,7 +80,7 @@ export function BottomTabs({ state, navigation, insets }: BottomTabBarProps): Re
               muted={index !== current}
               numberOfLines={1}
               adjustsFontSizeToFit
-              maxFontSizeMultiplier={LARGEST_TEXT}
+              maxFontSizeMultiplier={MAX_FONT_SCALE}
               style={styles.name}
             >
               {t(text)}
@@ -99,17 +105,17 @@ const styles = StyleSheet.create({
     borderRadius: radius.picture,
   },
   // A sideways phone has no height to spare, so each name moves beside its icon.
-  lowTabs: { maxWidth: 680 },
-  lowTab: {
+  compactTabs: { maxWidth: 680 },
+  compactTab: {
     minHeight: TOUCH_TARGET,
     flexDirection: 'row',
     justifyContent: 'center',
     gap: space.sm,
     paddingHorizontal: space.gutter,
   },
-  lowCapsule: { width: '94%' },
+  compactCapsule: { width: '94%' },
   name: { flexShrink: 1 },
-  marker: {
+  indicator: {
     position: 'absolute',
     top: space.sm,
     start: 0,

@@ -19,7 +19,7 @@ import { useSetting } from '@/settings/settings';
 import { space } from '@/theme/tokens';
 
 // A signed address runs to hundreds of characters.
-const LONGEST_SHOWN = 90;
+const MAX_SHOWN_LENGTH = 90;
 
 function play(stream: Playable): void {
   rememberStream(stream.uri);
@@ -96,7 +96,7 @@ function RecentRow({ recent }: { recent: RecentUrl }): ReactElement | null {
     <View style={styles.recent}>
       <OptionRow
         label={stream.title}
-        hint={masked.length > LONGEST_SHOWN ? `${masked.slice(0, LONGEST_SHOWN)}…` : masked}
+        hint={masked.length > MAX_SHOWN_LENGTH ? `${masked.slice(0, MAX_SHOWN_LENGTH)}…` : masked}
         style={styles.fill}
         onPress={() => play(stream)}
       />

@@ -12,12 +12,13 @@ export interface NowPlayingState {
 }
 
 export type RemoteCommand =
-  { type: 'play' | 'pause' | 'next' | 'previous' } | { type: 'seek'; positionMs: number };
+  | { type: 'play' | 'pause' | 'next' | 'previous' | 'interrupt' | 'endInterruption' }
+  | { type: 'seek'; positionMs: number };
 
 /**
  * Playback's standing with the system, the same for both engines: the media notification, headset
  * controls, audio focus, and staying alive with the screen off. Lost focus and pulled headphones
- * arrive as `pause`; focus returning after a short loss arrives as `play`.
+ * arrive as `pause`. A short loss of focus, as in a call, is an interruption.
  */
 export interface NowPlaying {
   /** Called on changes of state and on seeks, not on every tick. */

@@ -8,9 +8,9 @@ const LEAVE_ACTION = 'enterpictureinpicture' as MediaSessionAction;
 type Picture = HTMLVideoElement | HTMLCanvasElement;
 
 const changes = createSignal<PictureInPictureChange>();
-let floating: Picture | null = null;
+let pipSource: Picture | null = null;
 
-/** Only a video element can float, so a canvas gets one that mirrors it. */
+/** Only a video element can enter picture-in-picture, so a canvas gets one that mirrors it. */
 async function mirrorOf(canvas: HTMLCanvasElement): Promise<HTMLVideoElement> {
   const mirror = document.createElement('video');
   const stream = canvas.captureStream();
@@ -27,18 +27,18 @@ function shownPicture(): Picture | null {
   return document.querySelector<Picture>('[data-picture]');
 }
 
-async function float(picture: Picture): Promise<void> {
-  floating = picture;
+async function requestPip(picture: Picture): Promise<void> {
+  pipSource = picture;
   const video = picture instanceof HTMLCanvasElement ? await mirrorOf(picture) : picture;
   await video.requestPictureInPicture();
-  video.addEventListener('leavepictureinpicture', () => floating === picture && land(), {
+  video.addEventListener('leavepictureinpicture', () => pipSource === picture && handleLeave(), {
     once: true,
   });
 }
 
-function land(): void {
-  floating = null;
-  stageWatcher.disconnect();
+function handleLeave(): void {
+  pipSource = null;
+  stageObserver.disconnect();
   changes.emit(document.hidden ? 'closed' : 'expanded');
 }
 
@@ -47,23 +47,23 @@ function exit(): void {
 }
 
 /** The window follows a change of engine, and closes with the player. */
-const stageWatcher = new MutationObserver(() => {
+const stageObserver = new MutationObserver(() => {
   const picture = shownPicture();
   if (!document.querySelector('[data-engine]')) exit();
-  else if (picture && picture !== floating) float(picture).catch(exit);
+  else if (picture && picture !== pipSource) requestPip(picture).catch(exit);
 });
 
 function enter(): void {
   const picture = shownPicture();
-  if (!picture || floating) return;
-  float(picture).then(
+  if (!picture || pipSource) return;
+  requestPip(picture).then(
     () => {
       const attributeFilter = ['data-picture'];
-      stageWatcher.observe(document, { subtree: true, childList: true, attributeFilter });
+      stageObserver.observe(document, { subtree: true, childList: true, attributeFilter });
       changes.emit('entered');
     },
     // The browser may refuse, and the video then simply stays in the page.
-    () => (floating = null),
+    () => (pipSource = null),
   );
 }
 
@@ -79,7 +79,7 @@ export const pictureInPicture: PictureInPicture = {
   enter,
   onChange: changes.subscribe,
   onHidden(listener) {
-    const check = (): void => void (document.hidden && !floating && listener());
+    const check = (): void => void (document.hidden && !pipSource && listener());
     document.addEventListener('visibilitychange', check);
     return () => document.removeEventListener('visibilitychange', check);
   },

@@ -6,7 +6,7 @@ import type { System } from './contract';
 
 const { Fingerprint: systemBuild } = (Platform as PlatformAndroidStatic).constants;
 
-const LAST_WORDS_MS = 1000;
+const REPORT_TIMEOUT_MS = 1000;
 
 export const system: System = {
   buildStamp: `${Constants.expoConfig?.version} ${systemBuild}`,
@@ -15,8 +15,8 @@ export const system: System = {
   onUncaughtError(listener) {
     const crash = ErrorUtils.getGlobalHandler();
     ErrorUtils.setGlobalHandler((error, isFatal) => {
-      const patience = new Promise((resolve) => setTimeout(resolve, LAST_WORDS_MS));
-      void Promise.race([listener(error), patience]).finally(() => crash(error, isFatal));
+      const timeout = new Promise((resolve) => setTimeout(resolve, REPORT_TIMEOUT_MS));
+      void Promise.race([listener(error), timeout]).finally(() => crash(error, isFatal));
     });
   },
 };

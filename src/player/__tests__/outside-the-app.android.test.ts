@@ -78,17 +78,17 @@ describe.each([
   test('Home opens the small window, and closing it stops the sound and saves', async () => {
     renderHook(usePlayerWindow);
     const [{ uri }] = await open({ width: 3000, height: 1000 });
-    expect(output.smallWindowOnLeave).toEqual({ width: 2380, height: 1000 });
+    expect(output.autoEnterSize).toEqual({ width: 2380, height: 1000 });
 
     act(output.pressHome);
     await pass(2000);
     expect(output.current().playing).toBe(true);
 
-    act(() => void output.changeSmallWindow('closed'));
+    act(() => void output.changePictureInPicture('closed'));
     await pass(500);
     expect(output.current().playing).toBe(false);
     expect(Math.abs(history.get(uri).positionMs - output.current().positionMs)).toBeLessThan(200);
-    expect(output.smallWindowOnLeave).toBeNull();
+    expect(output.autoEnterSize).toBeNull();
   });
 
   test('the effects follow the settings, and flat ones are bypassed', async () => {

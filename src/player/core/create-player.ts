@@ -50,6 +50,9 @@ export interface Player extends VideoScope {
   reload(choice?: EngineChoice): void;
   play(): void;
   pause(): void;
+  /** Pauses until `endInterruption`, unless something else pauses meanwhile. */
+  interrupt(): void;
+  endInterruption(): void;
   togglePlay(): void;
   seek(positionMs: number): void;
   stepFrame(direction: 1 | -1): void;
@@ -175,6 +178,8 @@ export function createPlayer(dependencies: PlayerDependencies): Player {
     reload: (choice) => dispatch({ type: 'reload', choice }),
     play: () => dispatch({ type: 'play' }),
     pause: () => dispatch({ type: 'pause' }),
+    interrupt: () => dispatch({ type: 'interrupt' }),
+    endInterruption: () => dispatch({ type: 'end-interruption' }),
     togglePlay: () => dispatch({ type: store.getState().paused ? 'play' : 'pause' }),
     seek: (wantedMs) => dispatch({ type: 'seek', positionMs: wantedMs }),
     stepFrame: (direction) => dispatch({ type: 'step-frame', direction }),

@@ -39,7 +39,7 @@ export type EngineChoice = 'native' | 'compatibility' | 'software';
 
 export type PlayerEvent =
   | { type: 'open'; opening: Opening }
-  | { type: 'close' | 'play' | 'pause' }
+  | { type: 'close' | 'play' | 'pause' | 'interrupt' | 'end-interruption' }
   | { type: 'reload'; choice: EngineChoice | undefined }
   | { type: 'seek'; positionMs: number }
   | { type: 'step-frame'; direction: 1 | -1 }
@@ -72,7 +72,12 @@ function handle(next: Transition, event: PlayerEvent): void {
     case 'play':
       return play(next);
     case 'pause':
-      return next.set({ paused: true });
+      return next.set({ paused: true, isInterrupted: false });
+    case 'interrupt':
+      return next.set({ paused: true, isInterrupted: state.isInterrupted || !state.paused });
+    case 'end-interruption':
+      if (state.isInterrupted && !hasRunOut(state)) play(next);
+      return next.set({ isInterrupted: false });
     case 'reload':
       return reload(next, event.choice);
     case 'seek':
@@ -116,7 +121,7 @@ function hasRunOut({ phase }: PlayerState): boolean {
 function play(next: Transition): void {
   const { state } = next;
   if (state.phase === 'failed') return;
-  next.set({ paused: false });
+  next.set({ paused: false, isInterrupted: false });
   if (!hasRunOut(state)) return;
   if (state.seekable) return seek(next, 0);
   next.movedToMs = 0;
@@ -155,7 +160,7 @@ function seek(next: Transition, wantedMs: number): void {
 
 function stepFrame(next: Transition, direction: 1 | -1): void {
   const { state } = next;
-  next.set({ paused: true });
+  next.set({ paused: true, isInterrupted: false });
   if (hasRunOut(state) && direction < 0 && state.load) next.set({ phase: 'ready' });
   if (next.state.phase === 'ready') next.effects.push({ type: 'step-frame', direction });
 }

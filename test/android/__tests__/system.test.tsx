@@ -1,6 +1,7 @@
 // What Android does to the app from outside: Recents, the keyboard, calls and other apps' effects.
 import { fireEvent, screen } from '@testing-library/react-native';
 
+import { player } from '@/player/player';
 import { updateSettings } from '@/settings/settings';
 
 import { currentRoute, happen, launchApp, quitApp, tap } from '../app';
@@ -24,6 +25,45 @@ test('after a swipe from Recents in mid-film, the next film keeps the screen on'
   expect(phone.window.keptAwake).toBe(true);
   await tap('Pause');
   expect(phone.window.keptAwake).toBe(false);
+});
+
+describe('a call', () => {
+  beforeEach(async () => {
+    await launchApp();
+    await play();
+  });
+
+  async function playsAfterCall(duringCall = () => {}) {
+    await happen(output.startCall);
+    expect(output.current().playing).toBe(false);
+    await happen(duringCall);
+    await happen(output.endCall);
+    return output.current().playing;
+  }
+
+  test('pauses the film until it ends, also when a second call joins it', async () => {
+    expect(await playsAfterCall()).toBe(true);
+    expect(await playsAfterCall(output.startCall)).toBe(true);
+  });
+
+  test('does not start a film that was paused', async () => {
+    await tap('Pause');
+    expect(await playsAfterCall()).toBe(false);
+  });
+
+  test('brings no sound back once picture-in-picture was closed', async () => {
+    await happen(output.pressHome);
+    expect(await playsAfterCall(() => output.changePictureInPicture('closed'))).toBe(false);
+  });
+
+  test('brings no sound back once the headphones were pulled', async () => {
+    expect(await playsAfterCall(() => output.sendRemote({ type: 'pause' }))).toBe(false);
+  });
+
+  test('brings no sound back once the sleep timer has run out', async () => {
+    await happen(() => player.sleepTimer.set(15));
+    expect(await playsAfterCall(() => jest.setSystemTime(Date.now() + 16 * 60_000))).toBe(false);
+  });
 });
 
 describe('the keyboard', () => {

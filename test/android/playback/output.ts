@@ -32,8 +32,8 @@ function freshState() {
     effects: null as DynamicsSettings | { bandsMillibel: number[]; gainMillibel: number } | null,
     /** Another app holds the phone's effects. */
     refusesEffects: false,
-    /** The shape of the small window that Home would open. */
-    smallWindowOnLeave: null as { width: number; height: number } | null,
+    /** The size with which Home would enter picture-in-picture. */
+    autoEnterSize: null as { width: number; height: number } | null,
   };
 }
 
@@ -48,6 +48,10 @@ export const output = Object.assign(freshState(), {
   /** A notification button or a headset key. Pulled headphones and lost focus send `pause`. */
   sendRemote: (command: RemoteCommand) => phone.events.emit('NowPlaying.onCommand', command),
 
+  /** A call takes the audio focus for a while, whether or not the film is playing. */
+  startCall: () => output.sendRemote({ type: 'interrupt' }),
+  endCall: () => output.sendRemote({ type: 'endInterruption' }),
+
   /** As libVLC does each time that its audio starts, and as another app's equaliser may. */
   disableEffects() {
     output.effects = null;
@@ -56,14 +60,14 @@ export const output = Object.assign(freshState(), {
 
   isVisible: () => output.isScreenOn && output.window !== 'closed',
 
-  changeSmallWindow(change: PictureInPictureChange) {
+  changePictureInPicture(change: PictureInPictureChange) {
     output.window = change === 'entered' ? 'small' : change === 'closed' ? 'closed' : 'full';
     phone.events.emit('PictureInPicture.onChange', { change });
     followActivity();
   },
 
   pressHome() {
-    if (output.smallWindowOnLeave) output.changeSmallWindow('entered');
+    if (output.autoEnterSize) output.changePictureInPicture('entered');
     else output.setScreenOn(false);
   },
 

@@ -8,13 +8,13 @@ export const mediaSession = {
   hide: () => void (output.notification = null),
 };
 
-export const smallWindow = {
+export const pictureInPictureModule = {
   ...emitterOf('PictureInPicture'),
   isSupported: () => true,
   enterOnLeave(enabled: boolean, width: number, height: number) {
-    output.smallWindowOnLeave = enabled ? { width, height } : null;
+    output.autoEnterSize = enabled ? { width, height } : null;
   },
-  enter: () => output.changeSmallWindow('entered'),
+  enter: () => output.changePictureInPicture('entered'),
 };
 
 async function setEffects(effects: typeof output.effects) {

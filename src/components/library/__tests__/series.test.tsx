@@ -182,7 +182,7 @@ test.each([
     expect(output.current()?.playing).toBe(afterHome);
     await happen(() => output.setScreenOn(false));
     expect(output.current()?.playing).toBe(inTheDark);
-    await happen(() => (output.setScreenOn(true), output.changeSmallWindow('expanded')));
+    await happen(() => (output.setScreenOn(true), output.changePictureInPicture('expanded')));
     await quitApp();
   },
 );

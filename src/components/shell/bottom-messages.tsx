@@ -8,7 +8,7 @@ import { space } from '@/theme/tokens';
 const ABOVE_TABS = 88;
 
 /** Messages sit at the foot of every screen but the player, which places its own. */
-export function MessagesAtFoot(): ReactElement | null {
+export function BottomMessages(): ReactElement | null {
   const [screen] = useSegments();
   const { bottom } = useSafeAreaInsets();
   if (screen === 'player') return null;
