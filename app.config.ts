@@ -84,7 +84,7 @@ const config: ExpoConfig = {
         android: {
           // libVLC needs Android 8.
           minSdkVersion: 26,
-          // Native libraries are stored uncompressed: likely 50 to 65 MB for each, most of it libVLC.
+          // Native libraries are stored uncompressed: likely 60 to 75 MB for each APK, mostly libVLC.
           buildArchs: ['armeabi-v7a', 'arm64-v8a'],
           // Cameras and home servers stream over plain http.
           usesCleartextTraffic: true,
