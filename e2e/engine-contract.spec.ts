@@ -32,8 +32,10 @@ for (const kind of ENGINE_KINDS) {
 }
 
 test('the native engine starts where it is asked to, however late the element’s events come', async ({
-  rig,
+  page: rig,
+  rigUrl,
 }) => {
+  await rig.goto(rigUrl);
   await pick(rig, 'native', contractClip());
   const startedAt = await rig.evaluate(async () => {
     const { load, pass, until } = window.rig;
@@ -52,8 +54,10 @@ test('the native engine starts where it is asked to, however late the element’
 });
 
 test('the native engine shows a seek made just after a pause, on a slow display', async ({
-  rig,
+  page: rig,
+  rigUrl,
 }) => {
+  await rig.goto(rigUrl);
   await pick(rig, 'native', contractClip());
   await rig.setViewportSize({ width: 1400, height: 900 });
   await rig.addStyleTag({ content: 'video { filter: blur(9px) drop-shadow(0 0 9px) blur(2px) }' });
@@ -66,7 +70,7 @@ test('the native engine shows a seek made just after a pause, on a slow display'
       engine.pause();
       engine.seek(positionMs);
     }, mark * MARK_MS);
-    await expect.poll(() => markOnScreen(rig)).toBe(mark);
+    await expect.poll(() => markOnScreen(rig), { intervals: [50] }).toBe(mark);
   }
 });
 

@@ -150,6 +150,20 @@ test('the default audio track is the one heard and ticked', async ({ page, speak
   });
 });
 
+test('a picture stays with the browser where only its sound needs FFmpeg', async ({
+  page,
+  speaker,
+}) => {
+  const files = [
+    pattern('AV1 E-AC-3.mkv', 'AV1', { audio: 'E-AC-3' }),
+    pattern('H.264 DTS.mkv', 'H.264', { audio: 'DTS' }),
+  ];
+  await each(page, files, async (file) => {
+    await expectToPlay(page, speaker, file);
+    await expect(page.locator('[data-engine=compatibility] video[data-picture]')).toBeAttached();
+  });
+});
+
 test('sound that no engine decodes leaves the picture playing, and says so', async ({
   page,
   speaker,
@@ -185,14 +199,23 @@ test.describe('the corpus', () => {
     'vvc.mp4': ['unsupported-codec', 'VVC'],
   };
 
-  for (const name of hasCorpus ? readdirSync(folder) : ['each file']) {
-    test(`${name} plays to its end, or says why not`, async ({ page, speaker }) => {
-      const file = path.join(folder, name);
-      if (reasons[name]) return expectReason(page, file, reasons[name]);
-      const playing = expectToPlay(page, speaker, file);
-      if (name.startsWith('truncated'))
-        await Promise.all([playing, page.getByText(CUT_SHORT).waitFor()]);
-      else await playing.then(() => expectToFinish(page, file));
+  const files = hasCorpus ? readdirSync(folder).map((name) => path.join(folder, name)) : [];
+
+  for (const half of [0, 1]) {
+    test(`each file plays to its end, or says why not (${half + 1} of 2)`, async ({
+      page,
+      speaker,
+    }) => {
+      test.slow();
+      const mine = files.filter((_, index) => index % 2 === half);
+      await each(page, mine, async (file) => {
+        const name = path.basename(file);
+        if (reasons[name]) return expectReason(page, file, reasons[name]);
+        const playing = expectToPlay(page, speaker, file);
+        if (name.startsWith('truncated'))
+          await Promise.all([playing, page.getByText(CUT_SHORT).waitFor()]);
+        else await playing.then(() => expectToFinish(page, file));
+      });
     });
   }
 });

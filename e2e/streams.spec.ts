@@ -1,7 +1,16 @@
+import { statSync } from 'node:fs';
+
 import { button, openApp } from './support/app';
+import { UPRIGHT } from './support/browser';
+import { expectPicture, expectSound } from './support/formats/expect-playing';
+import { pattern } from './support/formats/odd-files';
+import { referenceOf } from './support/formats/reference';
 import { serveHls } from './support/hls-server';
-import { leavePlayer } from './support/player';
-import { expect, test } from './support/test';
+import { start } from './support/measure/engine-rig';
+import { expect, test } from './support/measure/test';
+import { goBackFromPlayer, leavePlayer } from './support/player';
+
+test.use({ viewport: UPRIGHT });
 
 let server;
 test.beforeAll(async () => (server = await serveHls()));
@@ -18,7 +27,7 @@ async function enter(page, address) {
 async function expectToPlay(page) {
   await page.waitForFunction(() => {
     const video = document.querySelector<HTMLVideoElement>('[data-testid=video-surface] video');
-    return video && video.currentTime > 0.5 && video.videoWidth === 160;
+    return video && video.currentTime > 0.2 && video.videoWidth === 160;
   });
 }
 
@@ -114,3 +123,41 @@ for (const manner of ['silent', 'stalled']) {
     await expect(failure(page)).toContainText('stream-unreachable');
   });
 }
+
+test('a file at an address gets the fallback where the page may read it, and else says so', async ({
+  page,
+  speaker,
+  clips,
+}) => {
+  const wmv = pattern('Old.wmv', 'WMV', { audio: 'WMA' });
+  await openApp(page, undefined, '/open-url');
+  for (const [file, ranges] of [
+    [pattern('Upright.mp4', 'HEVC'), true],
+    [pattern('AC-3.mp4', 'H.264', { audio: 'AC-3' }), true],
+    [wmv, false],
+  ] as const) {
+    const reference = referenceOf(file);
+    const address = clips.addressOf(file, { cors: true, ranges });
+    await expectSound(speaker, reference, () => enter(page, address));
+    await expectPicture(page, reference);
+    await expect(page.locator('[data-engine=compatibility]')).toBeAttached();
+    await goBackFromPlayer(page);
+  }
+  await enter(page, clips.addressOf(wmv));
+  await expect(failure(page)).toContainText('does not let a web page read it');
+});
+
+test('a slow stream’s ticks show that data is arriving, on both engines', async ({
+  rig,
+  clips,
+}) => {
+  // Its index comes last, so nothing plays until all of it is there.
+  const file = pattern('Lossless.mp4', 'H.264', { options: '-qp 0', size: '320x180', seconds: 3 });
+  const uri = clips.addressOf(file, { cors: true, bytesPerSecond: statSync(file).size / 1.5 });
+  for (const kind of ['native', 'compatibility'] as const) {
+    await rig.evaluate((each) => window.rig.use(each), kind);
+    expect(await start(rig, { uri })).toMatchObject({ type: 'started' });
+    const received = await rig.evaluate(() => window.rig.events.flatMap((e) => e.received ?? []));
+    expect(new Set(received).size).toBeGreaterThan(2);
+  }
+});

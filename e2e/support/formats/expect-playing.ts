@@ -72,9 +72,9 @@ export async function expectSound(
   else heard.toBeGreaterThanOrEqual(wanted);
 }
 
-export async function expectSilence(speaker: Speaker): Promise<void> {
+export async function expectSilence(speaker: Speaker, forMs = 2 * POLL_MS): Promise<void> {
   await expect(async () => {
-    const { samples } = await speaker.record(() => pass(2 * POLL_MS));
+    const { samples } = await speaker.listen(forMs);
     expect(samples.length).toBeGreaterThan(0);
     expect(peak(samples)).toBeLessThan(AUDIBLE / 20);
   }).toPass({ timeout: TIMEOUT_MS, intervals: [0] });
@@ -91,4 +91,10 @@ export async function expectToneAlone(
     for (const level of [toneLevel(samples, await pitch()), loudest])
       expect(Math.abs(level / TONE_LEVEL - 1)).toBeLessThan(0.15);
   }).toPass({ timeout: TIMEOUT_MS, intervals: [0] });
+}
+
+/** Waits until the speaker gives anything at all. */
+export async function untilSound(speaker: Speaker): Promise<void> {
+  const loudest = async () => peak((await speaker.listen(POLL_MS)).samples);
+  await expect.poll(loudest, { intervals: [0], timeout: TIMEOUT_MS }).toBeGreaterThan(AUDIBLE);
 }

@@ -6,6 +6,7 @@ export const ENCODERS = {
   'H.264': '-c:v libx264 -preset veryfast',
   HEVC: '-c:v libx265 -preset ultrafast -x265-params log-level=none:pools=none',
   VP9: '-c:v libvpx-vp9 -deadline realtime -cpu-used 8',
+  AV1: '-c:v libaom-av1 -usage realtime -cpu-used 8',
   'MPEG-2': '-c:v mpeg2video -bf 2 -q:v 4',
   'MPEG-4': '-c:v mpeg4 -bf 1 -q:v 4',
   WMV: '-c:v wmv2 -q:v 4',
@@ -18,6 +19,8 @@ export const ENCODERS = {
   WMA: '-c:a wmav2',
   MP2: '-c:a mp2',
   'AC-3': '-c:a ac3',
+  'E-AC-3': '-c:a eac3',
+  DTS: '-c:a dca -strict experimental',
 };
 
 export type Codec = keyof typeof ENCODERS;

@@ -70,6 +70,7 @@ const rig = {
 };
 
 for (const engine of Object.values(engines)) engine.subscribe((event) => rig.events.push(event));
+rig.use('native');
 window.rig = rig;
 
 declare global {

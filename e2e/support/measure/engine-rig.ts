@@ -5,7 +5,7 @@ import type { Page } from '@playwright/test';
 import { build } from 'esbuild';
 
 import { GENERATED_FOLDER } from '@/engines/browser/generated-files';
-import type { EngineKind } from '@/engines/video-engine';
+import type { EngineKind, LoadRequest, PlaybackParams } from '@/engines/video-engine';
 
 import { type Served, serveBuild } from '../../../scripts/serve-build';
 import type {} from './engine-page';
@@ -14,14 +14,16 @@ export const ENGINE_KINDS: EngineKind[] = ['native', 'compatibility'];
 
 const PAGE = `<!doctype html><body style="background:#000"><script src="/engine-page.js"></script>`;
 
-/** Serves `engine-page.ts`, beside the workers that `npm run build` made and the generated clips. */
+/** Serves `engine-page.ts`, beside the workers that `npm run build` made. */
 export async function serveRig(): Promise<Served> {
-  await mkdir('.cache/clips', { recursive: true });
+  await mkdir('.cache', { recursive: true });
   const folder = await mkdtemp('.cache/engine-rig-');
   await Promise.all([
     writeFile(path.join(folder, 'index.html'), PAGE),
-    symlink(path.resolve('public', GENERATED_FOLDER), path.join(folder, GENERATED_FOLDER)),
-    symlink(path.resolve('.cache/clips'), path.join(folder, 'clips')),
+    symlink(
+      path.resolve(process.env.BUILD_DIR ?? 'dist', GENERATED_FOLDER),
+      path.join(folder, GENERATED_FOLDER),
+    ),
     build({
       entryPoints: ['e2e/support/measure/engine-page.ts'],
       outdir: folder,
@@ -39,12 +41,24 @@ export async function serveRig(): Promise<Served> {
   };
 }
 
-/** Where the rig serves a generated clip. */
-export function clipAddress(rigUrl: string, file: string): string {
-  return `${rigUrl}/${path.relative('.cache', file)}`;
-}
-
 export async function pick(page: Page, kind: EngineKind, file: string): Promise<void> {
   await page.locator('input').setInputFiles(file);
   await page.evaluate((each) => window.rig.use(each), kind);
+}
+
+/** Loads the picked file, or `request.uri`, and waits until it has started or failed. */
+export function start(page: Page, request: Partial<LoadRequest> = {}) {
+  return page.evaluate((each) => (window.rig.load(each), window.rig.until('started')), request);
+}
+
+export function seek(page: Page, positionMs: number) {
+  return page.evaluate((ms) => window.rig.land(() => window.rig.engine.seek(ms)), positionMs);
+}
+
+export function setParams(page: Page, changes: Partial<PlaybackParams>): Promise<void> {
+  return page.evaluate((each) => window.rig.engine.setParams(each), changes);
+}
+
+export function mediaOf(page: Page) {
+  return page.evaluate(() => window.rig.last('tracks')!.media);
 }

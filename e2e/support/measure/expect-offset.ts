@@ -14,7 +14,7 @@ export async function expectOffset(
   offsetMs: number,
   { rate = 1 } = {},
 ): Promise<void> {
-  const readingsMs = (await measureOffsetsMs(page, speaker, rate)).map(Math.round);
+  const readingsMs = (await measureOffsetsMs(page, speaker, offsetMs, rate)).map(Math.round);
   expect(
     Math.abs(median(readingsMs) - offsetMs),
     `${offsetMs} ms at ${rate}× measured as ${readingsMs.join(', ')}`,

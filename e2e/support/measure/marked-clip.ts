@@ -7,10 +7,12 @@ import { clip } from '../../../test/clips';
 export const MARK_MS = 250;
 export const BARS = 7;
 export const MARKS = 2 ** BARS;
-export const BEEP_MS = 100;
 export const BEEP_LEVEL = 0.4;
 export const FRAME_RATE = 20;
 export const TIMING_FRAME_RATE = 40;
+export const TIMING_MARK_MS = 125;
+/** The share of a mark for which its beep lasts. */
+export const BEEP_SHARE = 0.5;
 
 const LOWEST_HZ = 400;
 const HZ_PER_MARK = 25;
@@ -24,28 +26,37 @@ interface Recipe {
   /** One audio track for each, with its sound built in this late. */
   tracksLateMs?: number[];
   frameRate?: number;
+  markMs?: number;
   codecs?: string;
 }
 
 export const H264_AAC = '-c:v libx264 -preset veryfast -g 40 -c:a aac -aac_coder fast';
 
-function beeps(lateMs: number): string {
+function beeps(lateMs: number, markMs: number): string {
   const ms = `(t*1000-${lateMs})`;
-  const hertz = `(${LOWEST_HZ}+${HZ_PER_MARK}*mod(floor(${ms}/${MARK_MS}),${MARKS}))`;
-  return `${BEEP_LEVEL}*lt(mod(${ms},${MARK_MS}),${BEEP_MS})*sin(2*PI*${hertz}*mod(${ms},${MARK_MS})/1000)`;
+  const hertz = `(${LOWEST_HZ}+${HZ_PER_MARK}*mod(floor(${ms}/${markMs}),${MARKS}))`;
+  return `${BEEP_LEVEL}*lt(mod(${ms},${markMs}),${BEEP_SHARE * markMs})*sin(2*PI*${hertz}*mod(${ms},${markMs})/1000)`;
 }
 
 export function markedClip(
   name: string,
-  { seconds, tracksLateMs = [0], frameRate = FRAME_RATE, codecs = H264_AAC }: Recipe,
+  {
+    seconds,
+    tracksLateMs = [0],
+    frameRate = FRAME_RATE,
+    markMs = MARK_MS,
+    codecs = H264_AAC,
+  }: Recipe,
 ): string {
-  const bit = `mod(floor(floor(N*1000/${frameRate * MARK_MS})/pow(2,X)),2)`;
+  const bit = `mod(floor(floor(N*1000/${frameRate * markMs})/pow(2,X)),2)`;
   const picture = [
     `nullsrc=s=${BARS}x1:r=${frameRate}:d=${seconds},format=gbrp`,
     `geq=r='255*${bit}':g=0:b='255-255*${bit}'`,
     'scale=224:128:flags=neighbor,setsar=1,format=yuv420p',
   ].join();
-  const sounds = tracksLateMs.map((lateMs) => `aevalsrc='${beeps(lateMs)}':s=48000:d=${seconds}`);
+  const sounds = tracksLateMs.map(
+    (lateMs) => `aevalsrc='${beeps(lateMs, markMs)}':s=48000:d=${seconds}`,
+  );
   const sources = [picture, ...sounds];
   return clip(name, [
     ...sources.flatMap((source) => ['-f', 'lavfi', '-i', source]),
@@ -54,9 +65,9 @@ export function markedClip(
   ]);
 }
 
-/** For timing. A `<video>` lets its picture stray by half a frame, so the frames are short. */
+/** For timing. A `<video>` lets its picture stray by half a frame, so frames and marks are short. */
 export function timingClip(name: string, recipe: Recipe): string {
-  return markedClip(name, { ...recipe, frameRate: TIMING_FRAME_RATE });
+  return markedClip(name, { ...recipe, frameRate: TIMING_FRAME_RATE, markMs: TIMING_MARK_MS });
 }
 
 /** The mark in an RGBA picture, within this box. Colours survive the player's scrims and text. */

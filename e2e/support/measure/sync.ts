@@ -3,19 +3,19 @@ import { setTimeout as pass } from 'node:timers/promises';
 import type { Page } from '@playwright/test';
 import { PNG } from 'pngjs';
 
-import { BEEP_LEVEL, MARK_MS, markIn, MARKS, pitchOf } from './marked-clip';
+import { BEEP_LEVEL, TIMING_MARK_MS, markIn, MARKS, pitchOf } from './marked-clip';
 import { amplitudeAt, median, SAMPLES_PER_MS } from './signal';
 import type { Recording, Speaker } from './speaker';
 
-const CYCLE_MS = MARKS * MARK_MS;
-const QUIET_MS = 20;
+const CYCLE_MS = MARKS * TIMING_MARK_MS;
+const QUIET_MS = 12;
 const PITCH_WINDOW = 40 * SAMPLES_PER_MS;
 const SCREENCAST_WIDTH = 200;
 const READINGS = 5;
 const POLL_MS = 20;
 const TIMEOUT_MS = 15_000;
 
-/** A mark of the marked clip, and the moment at which it was seen or heard to begin. */
+/** A mark of the timing clip, and the moment at which it was seen or heard to begin. */
 export interface Sighting {
   mark: number;
   at: number;
@@ -92,12 +92,12 @@ export async function watch(page: Page, during: () => Promise<unknown>): Promise
   return seen.filter(({ mark }, index) => index > 0 && mark !== seen[index - 1]!.mark);
 }
 
-/** How much later `heard` is than the picture, in media time. The marks repeat every 32 s. */
-export function offsetOf(heard: Sighting, seen: Sighting[], rate: number): number {
+/** How much later `heard` is than the picture, in media time. The marks repeat every 16 s. */
+export function offsetOf(heard: Sighting, seen: Sighting[], rate: number, nearMs = 0): number {
   return median(
     seen.map(({ mark, at }) => {
-      const offsetMs = (heard.at - at) * rate - (heard.mark - mark) * MARK_MS;
-      return offsetMs - Math.round(offsetMs / CYCLE_MS) * CYCLE_MS;
+      const offsetMs = (heard.at - at) * rate - (heard.mark - mark) * TIMING_MARK_MS;
+      return offsetMs - Math.round((offsetMs - nearMs) / CYCLE_MS) * CYCLE_MS;
     }),
   );
 }
@@ -118,7 +118,12 @@ export async function untilBeeps(speaker: Speaker, count: number): Promise<void>
 }
 
 /** How much later each of the next five beeps is than the picture, in media time. */
-export async function measureOffsetsMs(page: Page, speaker: Speaker, rate = 1): Promise<number[]> {
+export async function measureOffsetsMs(
+  page: Page,
+  speaker: Speaker,
+  nearMs: number,
+  rate = 1,
+): Promise<number[]> {
   const { seen, heard } = await observe(page, speaker, () => untilBeeps(speaker, READINGS));
-  return heard.slice(0, READINGS).map((beep) => offsetOf(beep, seen, rate));
+  return heard.slice(0, READINGS).map((beep) => offsetOf(beep, seen, rate, nearMs));
 }

@@ -2,14 +2,20 @@ import type { Browser, Page } from '@playwright/test';
 
 import { SIDEWAYS } from '../browser';
 import { expect, test as base } from '../test';
+import { type ClipServer, serveClips } from './clip-server';
 import { serveRig } from './engine-rig';
 import { launchHeardBy } from './listening-browser';
 import { Speaker } from './speaker';
 
-/** The app's `test`, in a browser that `speaker` hears. `rig` is its page with the engines alone. */
+const RIG_VIEWPORT = { width: 320, height: 180 };
+
+/**
+ * The app's `test`, in a browser that `speaker` hears. `rig` is a page with the engines alone,
+ * which a worker's tests share.
+ */
 export const test = base.extend<
   { rig: Page },
-  { speaker: Speaker; rigUrl: string; browser: Browser }
+  { speaker: Speaker; clips: ClipServer; rigUrl: string; rigPage: Page; browser: Browser }
 >({
   viewport: SIDEWAYS,
   speaker: [
@@ -36,9 +42,28 @@ export const test = base.extend<
     },
     { scope: 'worker' },
   ],
-  rig: async ({ page, rigUrl }, provide) => {
-    await page.goto(rigUrl);
-    await provide(page);
+  clips: [
+    async ({}, provide) => {
+      const server = await serveClips();
+      await provide(server);
+      server.close();
+    },
+    { scope: 'worker' },
+  ],
+  rigPage: [
+    async ({ browser, rigUrl }, provide) => {
+      const page = await browser.newPage({ viewport: RIG_VIEWPORT });
+      await page.goto(rigUrl);
+      // The click that lets a page make sound.
+      await page.mouse.click(200, 100);
+      await provide(page);
+    },
+    { scope: 'worker' },
+  ],
+  rig: async ({ rigPage }, provide) => {
+    await provide(rigPage);
+    await rigPage.evaluate(() => window.rig.use('native'));
+    expect(await rigPage.pageErrors()).toEqual([]);
   },
 });
 

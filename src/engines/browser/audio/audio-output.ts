@@ -104,3 +104,7 @@ export function audioOutput(): AudioOutput {
 export function outputLatencyMs(): number {
   return (AudioOutput.shared?.context.outputLatency ?? 0) * 1000 || USUAL_LATENCY_MS;
 }
+
+export function hasSpeakersFor(channels: number): boolean {
+  return channels <= 2 || channels <= audioOutput().context.destination.maxChannelCount;
+}

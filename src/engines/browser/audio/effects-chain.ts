@@ -1,18 +1,20 @@
-import { BAND_FREQUENCIES_HZ, isFlat, type AudioEffects } from '../../audio-effects';
+import { BAND_FREQUENCIES_HZ, isFlat, NIGHT_MODE, type AudioEffects } from '../../audio-effects';
 import { filterGainsDb, ONE_OCTAVE_Q } from './band-filters';
 import { BLOCK, CEILING } from './limiter';
 import { FRAMES_PER_MS } from './pcm-buffer';
 
 const GLIDE_SECONDS = 0.015;
 
-/** The node adds make-up gain of its own: about 15 dB with these, which lifts quiet voices. */
-const NIGHT_MODE: DynamicsCompressorOptions = {
-  threshold: -36,
-  knee: 12,
-  ratio: 6,
-  attack: 0.005,
-  release: 0.3,
+const { thresholdDb, kneeDb, ratio, attackMs, releaseMs, gainDb } = NIGHT_MODE;
+const COMPRESSOR: DynamicsCompressorOptions = {
+  threshold: thresholdDb - kneeDb / 2,
+  knee: kneeDb,
+  ratio,
+  attack: attackMs / 1000,
+  release: releaseMs / 1000,
 };
+/** The node makes up for 60% of what it takes from a full-scale sound, which is taken off again. */
+const NIGHT_GAIN = 10 ** ((gainDb + 0.6 * thresholdDb * (1 - 1 / ratio)) / 20);
 const COMPRESSOR_DELAY_MS = 6;
 
 /** The same whatever the settings, so that no effect shifts the sync. */
@@ -45,7 +47,7 @@ export class EffectsChain {
       .connect(this.plainGain)
       .connect(this.limiter);
     equalised
-      .connect(new DynamicsCompressorNode(context, NIGHT_MODE))
+      .connect(new DynamicsCompressorNode(context, COMPRESSOR))
       .connect(this.nightGain)
       .connect(this.limiter);
     this.limiter.connect(this.volume).connect(context.destination);
@@ -58,7 +60,7 @@ export class EffectsChain {
       const gainsDb = filterGainsDb(effects.bandsDb);
       this.bands.forEach((band, index) => this.glide(band.gain, gainsDb[index]!));
       this.glide(this.plainGain.gain, effects.nightMode ? 0 : effects.gain);
-      this.glide(this.nightGain.gain, effects.nightMode ? effects.gain : 0);
+      this.glide(this.nightGain.gain, effects.nightMode ? effects.gain * NIGHT_GAIN : 0);
       this.limiter.port.postMessage(isFlat(effects) ? 1 : CEILING);
     }
     this.applied = { effects, level };

@@ -3,9 +3,10 @@ import { clamp } from '@/util/numbers';
 /** Further off than this, sound is not fit to be heard while it gets back in sync. */
 export const MAX_DRIFT_MS = 250;
 
-/** A change of speed itself shifts the sound by nearly this much, so less is left alone. */
-const TOLERANCE_MS = 25;
-const MAX_RATE_CHANGE = 0.4;
+const TOLERANCE_MS = 15;
+/** From a change of speed until the next seek, Chromium plays this much later than it says. */
+const STRETCH_DELAY_MS = 20;
+const MAX_RATE_CHANGE = 0.5;
 /** The shortest correction. A tick more or less then changes its effect by little. */
 const MIN_CORRECTION_MS = 100;
 /** An element's time shows a new speed only once the sound that it has buffered is out. */
@@ -19,22 +20,27 @@ const CHASE_MS = 400;
 export class DriftCorrection {
   private rateChange = 0;
   private endsAt = -Infinity;
+  private hasStretched = false;
 
   /** Call it while the element stands still. */
-  restart(): void {
+  restart(isSeeking: boolean): void {
+    this.hasStretched &&= !isSeeking;
     this.endsAt = performance.now();
   }
 
   /** The factor for the element's speed, given how late its sound is. */
   rateFactor(lagMs: number): number {
+    const now = performance.now();
     if (lagMs > MAX_DRIFT_MS) {
-      this.restart();
+      this.endsAt = now;
       return 1 + lagMs / CHASE_MS;
     }
-    const now = performance.now();
-    if (now >= this.endsAt + SETTLE_MS && Math.abs(lagMs) > TOLERANCE_MS) {
-      this.rateChange = clamp(lagMs / MIN_CORRECTION_MS, -MAX_RATE_CHANGE, MAX_RATE_CHANGE);
-      this.endsAt = now + lagMs / this.rateChange;
+    const stretchedMs = lagMs + STRETCH_DELAY_MS;
+    const isOff = Math.abs(this.hasStretched ? stretchedMs : lagMs) > TOLERANCE_MS;
+    if (isOff && now >= this.endsAt + SETTLE_MS) {
+      this.hasStretched = true;
+      this.rateChange = clamp(stretchedMs / MIN_CORRECTION_MS, -MAX_RATE_CHANGE, MAX_RATE_CHANGE);
+      this.endsAt = now + Math.max(MIN_CORRECTION_MS, Math.abs(stretchedMs) / MAX_RATE_CHANGE);
     }
     return now < this.endsAt ? 1 + this.rateChange : 1;
   }

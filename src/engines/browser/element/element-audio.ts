@@ -1,5 +1,4 @@
 import { volume } from '@/device/volume';
-import { clamp } from '@/util/numbers';
 
 import { isFlat } from '../../audio-effects';
 import type { EngineErrorCode, PlaybackParams } from '../../video-engine';
@@ -12,8 +11,6 @@ const HANDOVER_MS = 50;
 const MAX_VOLUME_STEP = 0.34;
 /** At a volume of 0, Chromium moves an element to another clock, and its picture jumps. */
 const INAUDIBLE = 1e-6;
-/** A burst of delay steps through zero is not handed back and forth. */
-const LINGER_MS = 2000;
 
 export interface AudioRequest {
   params: PlaybackParams;
@@ -21,13 +18,16 @@ export interface AudioRequest {
   ownTrack: number | null;
   defaultTrack: number | null;
   canSync: boolean;
+  /** The system's mix of surround sound for two speakers is unknown, so it cannot be taken over. */
+  needsDownmix: boolean;
   /** Whether to have synced audio ready before it is needed. */
   isOnStandby: boolean;
 }
 
 /**
  * The sound of a `<video>`. The element plays it until something is needed that it cannot do: a
- * delay, an effect, another track or a gap. Then it is turned down, and synced audio takes over.
+ * delay, an effect, another track or a gap. Then it is turned down, and synced audio takes over
+ * for the rest of the load.
  */
 export class ElementAudio {
   /** The track to be heard. */
@@ -37,8 +37,7 @@ export class ElementAudio {
   private readonly failedTracks = new Set<number | null>();
   private synced: { track: number; audio: SyncedAudio } | null = null;
   private isNeeded = false;
-  private neededAt = -Infinity;
-  /** The synced audio's share of the level, which moves between 0 and 1 during a handover. */
+  /** The synced audio's share of the level, which rises to 1 during the handover. */
   private share = 0;
   private mixedAt = 0;
 
@@ -83,10 +82,9 @@ export class ElementAudio {
     const now = performance.now();
     const step = clock ? Math.min(MAX_VOLUME_STEP, (now - this.mixedAt) / HANDOVER_MS) : 1;
     // The element plays on until it can be relieved.
-    if (this.share > 0 || (this.isNeeded && audio?.isInSync)) {
-      this.share = clamp(this.share + (this.isNeeded ? step : -step), 0, 1);
-      this.mixedAt = now;
-    }
+    if (!this.isNeeded) this.share = 0;
+    else if (this.share > 0 || audio?.isInSync) this.share = Math.min(1, this.share + step);
+    if (this.share > 0) this.mixedAt = now;
     this.video.volume = Math.max(INAUDIBLE, volume.get() * (1 - this.share));
     const audioClock = delayed(this.start.plan ?? clock, audioDelayMs);
     audio?.play(audioClock, audioEffects, volume.get() * this.share);
@@ -97,7 +95,8 @@ export class ElementAudio {
     this.synced = null;
   }
 
-  private choose({ params, ownTrack, defaultTrack, canSync, isOnStandby }: AudioRequest): void {
+  private choose(request: AudioRequest): void {
+    const { params, ownTrack, defaultTrack, canSync, needsDownmix, isOnStandby } = request;
     const { synced, failedTracks } = this;
     if (synced?.audio.error) {
       const { error } = synced.audio;
@@ -109,16 +108,13 @@ export class ElementAudio {
     this.track = canSync ? wanted : ownTrack;
     const track = canSync && !(this.hasFailed && this.track === ownTrack) ? this.track : null;
 
-    const now = performance.now();
     const isOpen = synced?.track === track;
-    const isAltered = params.audioDelayMs !== 0 || !isFlat(params.audioEffects);
-    if (isAltered || track !== ownTrack || (isOpen && synced.audio.hasGaps)) this.neededAt = now;
-    const lingerMs = isOpen && this.share > 0 ? LINGER_MS : 0;
-    this.isNeeded = track !== null && now <= this.neededAt + lingerMs;
-
-    const isFadingOut = !this.isNeeded && this.share > 0;
+    const isAltered =
+      track !== ownTrack || params.audioDelayMs !== 0 || !isFlat(params.audioEffects);
+    const hasGaps = isOpen && Boolean(synced.audio.hasGaps);
+    this.isNeeded = track !== null && (this.share > 0 || isAltered || hasGaps || needsDownmix);
     const isWanted = track !== null && (this.isNeeded || isOnStandby);
-    if (isFadingOut || (isWanted && isOpen)) return;
+    if (isWanted && isOpen) return;
     this.close();
     if (isWanted) this.synced = { track, audio: this.open(track) };
   }

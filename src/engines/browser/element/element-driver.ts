@@ -1,11 +1,14 @@
 import { blobOf, blobSource } from '@/device/files/browser-files';
+import { openInBrowser } from '@/device/files/open-in-browser';
 import { type MediaInfo, tracksOf } from '@/formats/containers/media-info';
 import { timelineFrom } from '@/formats/containers/timeline';
 import { isStream } from '@/util/uris';
 
 import type { Driver, Load } from '../../driver';
+import { FrameStepper } from '../../frame-stepper';
 import { soundStandby } from '../../sound-standby';
 import type { EngineMedia, PlaybackParams, Restriction } from '../../video-engine';
+import { hasSpeakersFor } from '../audio/audio-output';
 import { DecodedAudio } from '../audio/decoded-audio';
 import type { SyncedAudio } from '../audio/synced-audio';
 import { errorCodeOf } from '../driver-error';
@@ -19,7 +22,6 @@ import { onUserGesture } from '../user-gesture';
 import { ElementAudio } from './element-audio';
 import { ElementClock } from './element-clock';
 import { elementError, elementMedia, isLive, ownAudioTrack, subtitleTracks } from './element-media';
-import { FrameStepper } from './frame-stepper';
 import { PausedRepaint } from './paused-repaint';
 import { StreamAudio } from './stream-audio';
 
@@ -42,10 +44,7 @@ export class ElementDriver implements Driver {
   private readonly audio: ElementAudio;
   private readonly clock: ElementClock;
   private readonly repaint: PausedRepaint;
-  private readonly stepper = new FrameStepper(
-    () => openInput(this.uri, this.life.signal),
-    (frameMs) => frameMs + this.clock.originMs < this.video.duration * 1000 && this.seek(frameMs),
-  );
+  private readonly stepper: FrameStepper;
   private readonly uri: string;
   private file: { blob: Blob; address: string } | null = null;
   /** Whether a stream's server lets the page read it. Undefined until that is known. */
@@ -66,6 +65,7 @@ export class ElementDriver implements Driver {
     this.targetMs = options.startMs;
     this.reporter = new Reporter(load);
     this.clock = new ElementClock(video);
+    this.stepper = new FrameStepper({ open: openInBrowser }, this.uri);
     this.repaint = new PausedRepaint(video);
     this.audio = new ElementAudio(video, (track) => this.openAudio(track));
     this.open().catch((error) => this.reporter.failed(errorCodeOf(error, 'unknown')));
@@ -86,7 +86,11 @@ export class ElementDriver implements Driver {
   }
 
   stepFrame(direction: 1 | -1): void {
-    this.stepper.step(this.targetMs ?? this.clock.pictureMs, direction, this.info);
+    const { clock, video } = this;
+    const frameRate = tracksOf(this.info, 'video')[0]?.frameRate;
+    this.stepper.step(this.targetMs ?? clock.pictureMs, direction, frameRate, (frameMs) => {
+      if (clock.originMs + frameMs < video.duration * 1000) this.seek(frameMs);
+    });
   }
 
   screenshot(): Promise<string> {
@@ -95,7 +99,7 @@ export class ElementDriver implements Driver {
 
   stop(): void {
     this.life.abort();
-    this.stepper.cancel();
+    this.stepper.close();
     this.audio.close();
     showPicture(this.video, false);
     this.video.removeAttribute('src');
@@ -240,6 +244,7 @@ export class ElementDriver implements Driver {
       ownTrack,
       defaultTrack: usesFfmpeg && anyTrack !== null && flagged >= 0 ? flagged : anyTrack,
       canSync: !this.syncRestriction && (this.file !== null || this.isReadable !== undefined),
+      needsDownmix: Boolean(this.file) && !hasSpeakersFor(tracks[ownTrack ?? -1]?.channels ?? 0),
       isOnStandby: soundStandby.isOn || now >= this.standbyAt,
     };
     this.audio.prepare(request, positionMs);

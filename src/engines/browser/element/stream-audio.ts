@@ -74,7 +74,7 @@ export class StreamAudio implements SyncedAudio {
     const isOver = positionMs >= (this.endMs ?? Infinity);
     const lagMs = this.lagMs(positionMs);
     if (!isDue || isOver || lagMs < -MAX_DRIFT_MS) return audio.pause();
-    if (audio.paused || audio.seeking) this.drift.restart();
+    if (audio.paused || audio.seeking) this.drift.restart(audio.seeking);
     audio.muted = lagMs > MAX_DRIFT_MS;
     audio.playbackRate = Math.min(CHASE_RATE, clock.rate * this.drift.rateFactor(lagMs));
     // A refusal to play is tried again on the next call.

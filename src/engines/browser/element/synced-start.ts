@@ -5,7 +5,7 @@ import { outputLatencyMs } from '../audio/audio-output';
 const HALF_TICK_MS = 12;
 
 /** An element's first readings stutter, so the plan stands for this long after the start. */
-const PLAN_STANDS_MS = 150;
+const PLAN_STANDS_MS = 50;
 
 /**
  * Starts an element and its synced audio together. Web Audio is slower to be heard than an element is

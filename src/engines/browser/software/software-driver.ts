@@ -1,5 +1,6 @@
 import { HttpFile } from '@/device/files/http-file';
 import { volume } from '@/device/volume';
+import { tracksOf } from '@/formats/containers/media-info';
 
 import type { Driver, Load } from '../../driver';
 import { FRAME_TIME_SLACK_MS } from '../../frame-step';
@@ -112,10 +113,11 @@ export class SoftwareDriver implements Driver {
 
     this.audio.prepare(description, params.audioTrack, this.positionMs - params.audioDelayMs);
     const { current: audio, error } = this.audio;
-    const audioStream = description.audio[audio?.track ?? 0];
-    if (error) return reporter.failed(error, audioStream?.codec);
+    const track = audio?.track ?? 0;
+    const stream = tracksOf(this.load.info ?? null, 'audio')[track] ?? description.audio[track];
+    if (error) return reporter.failed(error, stream?.codec);
     if (video.isAbsent && !audio) {
-      return reporter.failed(audioStream ? 'audio-decoder' : 'container', audioStream?.codec);
+      return reporter.failed(stream ? 'audio-decoder' : 'container', stream?.codec);
     }
 
     // A hidden tab has no animation frames, but picture-in-picture may still be watching.
