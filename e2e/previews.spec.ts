@@ -106,7 +106,7 @@ test.describe('the decoders alone', () => {
   ) {
     await page.locator('input').setInputFiles(file);
     return page.evaluate(async (all) => {
-      const source = window.previews.open(56);
+      const source = await window.previews.open(56);
       const frames = [];
       for (const { cancelAfterMs = 60_000, ...request } of all) {
         const frame = await source

@@ -2,13 +2,22 @@
 // `npx tsx scripts/libvlc/check.ts delay` runs only the cases whose names hold that word.
 import { CORPUS_CASES } from './corpus-cases';
 import { DELAY_CASES } from './delay-cases';
+import { buildFrameBridge } from './desktop-frame-reader';
 import { buildBridge } from './desktop-player';
 import { ODD_CASES } from './odd-cases';
 import { PLAYBACK_CASES } from './playback-cases';
+import { PREVIEW_CASES } from './preview-cases';
 import { Rig } from './rig';
 import { STREAM_CASES } from './stream-cases';
 
-const CASES = { ...DELAY_CASES, ...ODD_CASES, ...STREAM_CASES, ...PLAYBACK_CASES, ...CORPUS_CASES };
+const CASES = {
+  ...DELAY_CASES,
+  ...ODD_CASES,
+  ...STREAM_CASES,
+  ...PLAYBACK_CASES,
+  ...PREVIEW_CASES,
+  ...CORPUS_CASES,
+};
 
 // The clips are tiny, so a case mostly waits.
 const AT_ONCE = 12;
@@ -32,4 +41,5 @@ async function work(): Promise<void> {
 }
 
 buildBridge();
+buildFrameBridge();
 for (let worker = 0; worker < AT_ONCE; worker += 1) void work();

@@ -5,20 +5,23 @@ import { FrameCache } from './frame-cache';
 import type { Frame, FrameRequest, FrameSource } from './sources/frame-source';
 
 export const CACHE_BYTES = 16 << 20;
-/** A finger that has not moved for this long gets the exact frame. */
+/** A decoder that cannot resume starts on the exact frame once the finger has rested this long. */
 export const REST_MS = 120;
+/** Above this many seconds of video a second, the finger outruns all but keyframes. */
+const FAST_FINGER = 120;
 /** The fill lets playback settle for this long after it starts, seeks or resumes. */
 export const SETTLE_MS = 500;
 /** The rest of the reach is for a finger that falls between two filled positions. */
 const COVERED_SHARE_OF_REACH = 0.75;
-const FAILURES_THAT_END_THE_FILL = 8;
+const NEIGHBOURS_WITHOUT_RESUME = 4;
+const MAX_FILL_FAILURES = 8;
 
 /** How far from the target a frame may lie and still stand in for it. */
 export function reachMs(durationMs: number): number {
   return clamp(durationMs / 60, 2000, 20_000);
 }
 
-export interface Film {
+export interface PreviewHost {
   durationMs: number;
   playheadMs(): number;
   /** The share of the time that the fill may spend decoding, from 0 to 1. Follow a rise from 0 with `wake`. */
@@ -27,10 +30,22 @@ export interface Film {
   show(frame: Frame | null): void;
 }
 
-interface Aim {
+export interface PreviewTarget {
   timeMs: number;
+  /**
+   * Where the finger may go next, in groups that are each decoded in one pass, nearest first. The
+   * nearer half of each is made ready ahead, and the rest is kept if it is passed.
+   */
+  nearby: number[][];
+}
+
+interface PendingTarget extends PreviewTarget {
+  requestedAt: number;
+  isFast: boolean;
   isResting: boolean;
-  tried: Set<FrameRequest['precision']>;
+  hasTriedKey: boolean;
+  /** The times whose exact frames have been asked for. */
+  tried: Set<number>;
 }
 
 interface Job {
@@ -39,12 +54,12 @@ interface Job {
   run(signal: AbortSignal): Promise<void>;
 }
 
-/** Decides what one film's decoder does next: the finger's newest request, or else the fill. */
+/** Decides what one video's decoder does next: the finger's newest request, or else the fill. */
 export class PreviewScheduler {
   private readonly cache = new FrameCache(CACHE_BYTES);
   private readonly plan: FillPlan;
   private readonly reachMs: number;
-  private aim: Aim | null = null;
+  private target: PendingTarget | null = null;
   private running: { job: Job; abort: AbortController } | null = null;
   /** Ends the finger's wait to count as resting or, with no finger, the fill's pause. */
   private timer: ReturnType<typeof setTimeout> | null = null;
@@ -53,27 +68,32 @@ export class PreviewScheduler {
 
   constructor(
     private readonly source: FrameSource,
-    private readonly film: Film,
+    private readonly host: PreviewHost,
   ) {
-    this.plan = new FillPlan(film.durationMs);
-    this.reachMs = reachMs(film.durationMs);
+    this.plan = new FillPlan(host.durationMs);
+    this.reachMs = reachMs(host.durationMs);
     this.wake();
   }
 
   /** Null when the finger lifts. */
-  request(wantedMs: number | null): void {
-    const timeMs = wantedMs === null ? null : Math.round(clamp(wantedMs, 0, this.film.durationMs));
-    if (this.isClosed || timeMs === (this.aim?.timeMs ?? null)) return;
-    const aim: Aim | null = timeMs === null ? null : { timeMs, isResting: false, tried: new Set() };
-    this.aim = aim;
+  request(wanted: PreviewTarget | null): void {
+    const before = this.target;
+    if (this.isClosed || (!wanted && !before)) return;
+    const target = wanted && this.pendingTarget(wanted);
+    const timeMs = target?.timeMs ?? null;
+    if (before && target && target.timeMs === before.timeMs) {
+      before.nearby = target.nearby;
+      return void this.work();
+    }
+    this.target = target;
     this.showBest();
     if (this.running?.job.yieldsTo(timeMs)) this.running.abort.abort();
-    this.wait(aim ? REST_MS : SETTLE_MS);
+    this.wait(target ? REST_MS : SETTLE_MS);
     void this.work();
   }
 
   wake(): void {
-    if (!this.isClosed && !this.aim && this.timer === null) this.wait(SETTLE_MS);
+    if (!this.isClosed && !this.target && this.timer === null) this.wait(SETTLE_MS);
   }
 
   close(): void {
@@ -84,18 +104,36 @@ export class PreviewScheduler {
     this.source.close();
   }
 
+  private pendingTarget({ timeMs: wantedMs, nearby }: PreviewTarget): PendingTarget {
+    const { durationMs } = this.host;
+    const timeMs = Math.round(clamp(wantedMs, 0, durationMs));
+    const requestedAt = performance.now();
+    const before = this.target;
+    return {
+      timeMs,
+      nearby: nearby.map((group) => group.filter((ms) => ms >= 0 && ms < durationMs)),
+      requestedAt,
+      isFast:
+        !!before &&
+        Math.abs(timeMs - before.timeMs) > FAST_FINGER * (requestedAt - before.requestedAt),
+      isResting: false,
+      hasTriedKey: false,
+      tried: new Set(),
+    };
+  }
+
   private wait(delayMs: number): void {
     if (this.timer !== null) clearTimeout(this.timer);
     this.timer = setTimeout(() => {
       this.timer = null;
-      if (this.aim) this.aim.isResting = true;
+      if (this.target) this.target.isResting = true;
       void this.work();
     }, delayMs);
   }
 
   private async work(): Promise<void> {
     while (!this.running && !this.isClosed) {
-      const job = this.aim ? this.jobFor(this.aim) : this.fillJob();
+      const job = this.target ? this.jobFor(this.target) : this.fillJob();
       if (!job) return;
       const abort = new AbortController();
       this.running = { job, abort };
@@ -107,27 +145,47 @@ export class PreviewScheduler {
     }
   }
 
-  private jobFor({ timeMs, isResting, tried }: Aim): Job | null {
+  private jobFor(target: PendingTarget): Job | null {
+    const { timeMs, tried } = target;
+    const { canResume } = this.source;
     const shown = this.cache.nearest(timeMs, this.reachMs);
-    if (shown?.timeMs === timeMs || tried.has('exact')) return null;
-    if (!tried.has('key')) {
-      tried.add('key');
+    if (shown?.timeMs === timeMs || tried.has(timeMs)) return this.prefetchJob(target);
+    if (!target.hasTriedKey && (!shown || !canResume || target.isFast)) {
+      target.hasTriedKey = true;
       // Left to finish, or a finger that never stops would never get a frame.
       return { yieldsTo: () => false, run: (signal) => this.readKeyframe(timeMs, signal) };
     }
-    if (shown && !isResting) return null;
-    tried.add('exact');
+    if (shown && !canResume && !target.isResting) return null;
+    tried.add(timeMs);
     return {
       yieldsTo: (next) => next === null || shown !== null || Math.abs(next - timeMs) > this.reachMs,
-      run: (signal) => this.read({ timeMs, precision: 'exact' }, signal),
+      run: (signal) => this.read({ timeMs, precision: 'exact', keepMs: target.nearby[0] }, signal),
     };
   }
 
+  private prefetchJob({ nearby, tried, isResting }: PendingTarget): Job | null {
+    const { canResume } = this.source;
+    if (!canResume && !isResting) return null;
+    for (const keepMs of nearby) {
+      // Without resuming, each frame costs a whole seek that the finger may have to wait for.
+      const timeMs = keepMs
+        .slice(0, canResume ? keepMs.length / 2 : NEIGHBOURS_WITHOUT_RESUME)
+        .find((ms) => !tried.has(ms) && !this.cache.nearest(ms, 0));
+      if (timeMs === undefined) continue;
+      tried.add(timeMs);
+      return {
+        yieldsTo: (next) => next === null || (next !== timeMs && !this.cache.nearest(next, 0)),
+        run: (signal) => this.read({ timeMs, precision: 'exact', keepMs }, signal),
+      };
+    }
+    return null;
+  }
+
   private fillJob(): Job | null {
-    const share = this.film.spareShare();
-    const isWorthTrying = this.failuresInARow < FAILURES_THAT_END_THE_FILL;
+    const share = this.host.spareShare();
+    const isWorthTrying = this.failuresInARow < MAX_FILL_FAILURES;
     if (this.timer !== null || share <= 0 || !isWorthTrying) return null;
-    const timeMs = this.plan.next(this.film.playheadMs());
+    const timeMs = this.plan.next(this.host.playheadMs());
     if (timeMs === null) return null;
     return {
       yieldsTo: () => true,
@@ -137,7 +195,7 @@ export class PreviewScheduler {
           await this.cover(timeMs, signal);
         } finally {
           if (!signal.aborted) {
-            this.plan.tickOff(timeMs);
+            this.plan.markDone(timeMs);
             this.wait((performance.now() - startedAt) * (1 / share - 1));
           }
         }
@@ -161,10 +219,10 @@ export class PreviewScheduler {
   private async read(request: FrameRequest, signal: AbortSignal): Promise<void> {
     this.cache.add(await this.source.read(request, signal));
     this.failuresInARow = 0;
-    if (this.aim) this.showBest();
+    if (this.target) this.showBest();
   }
 
   private showBest(): void {
-    this.film.show(this.aim && this.cache.nearest(this.aim.timeMs, this.reachMs));
+    this.host.show(this.target && this.cache.nearest(this.target.timeMs, this.reachMs));
   }
 }

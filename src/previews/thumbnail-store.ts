@@ -1,5 +1,6 @@
 import { LRUCache } from 'lru-cache';
 
+import type { MediaInfo } from '@/formats/containers/media-info';
 import { isStream } from '@/util/uris';
 
 import type { DiskCache } from './disk-cache/contract';
@@ -21,7 +22,7 @@ export type ThumbnailSize = keyof typeof SIDES;
 interface Dependencies {
   diskCache: DiskCache;
   openFrames: OpenFrames;
-  durationOf(uri: string): Promise<number | null>;
+  probe(uri: string): Promise<MediaInfo | null>;
   isPrivate(): boolean;
 }
 
@@ -97,13 +98,15 @@ export class ThumbnailStore {
     name: string,
     signal: AbortSignal,
   ): Promise<string | null> {
-    const { diskCache, openFrames, durationOf, isPrivate } = this.dependencies;
+    const { diskCache, openFrames, probe, isPrivate } = this.dependencies;
     const failures = this.failures.get(name) ?? 0;
     if (failures >= MAX_ATTEMPTS) return null;
-    const durationMs = await durationOf(uri);
+    const info = await probe(uri);
     if (signal.aborted) return null;
-    const source = openFrames(uri, SIDES[size]);
-    const frame = await withTimeout(readPosterFrame(source, durationMs ?? 0, signal));
+    const source = openFrames({ uri, info }, SIDES[size]);
+    const frame = await withTimeout(
+      readPosterFrame(source, info?.dataEndMs ?? info?.durationMs ?? 0, signal),
+    );
     source.close();
     if (signal.aborted) return null;
     if (!frame) this.failures.set(name, failures + 1);

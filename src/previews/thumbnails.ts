@@ -1,4 +1,5 @@
 import { files } from '@/device/files';
+import type { MediaInfo } from '@/formats/containers/media-info';
 import { probeMedia } from '@/formats/containers/probe';
 import { settings } from '@/settings/settings';
 
@@ -6,16 +7,16 @@ import { diskCache } from './disk-cache';
 import { openFrames } from './sources/open-frames';
 import { ThumbnailStore } from './thumbnail-store';
 
-async function durationOf(uri: string): Promise<number | null> {
+async function probe(uri: string): Promise<MediaInfo | null> {
   const file = await files.open(uri);
   const result = await probeMedia(file).finally(() => file.close());
-  return result.status === 'read' ? result.info.durationMs : null;
+  return result.status === 'read' ? result.info : null;
 }
 
 export const thumbnails = new ThumbnailStore({
   diskCache,
   openFrames,
-  durationOf,
+  probe,
   isPrivate: () => settings.getState().privateSession,
 });
 

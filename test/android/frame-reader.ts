@@ -3,7 +3,6 @@ import { filePath } from '@/util/uris';
 import { nativeError, phone } from './phone';
 
 const KEYFRAME_EVERY_MS = 10_000;
-const VLC_FIRST_TICK_MS = 250;
 const UNKNOWN_TO_THE_SYSTEM = /\.(wmv|flv|mpg)$/i;
 const NOT_SEEKABLE_BY_THE_SYSTEM = /\.ts$/i;
 
@@ -34,6 +33,11 @@ export function frameText(image: string) {
   return Buffer.from(image.split(',')[1]!, 'base64').toString();
 }
 
+const frameOf = (text: string) => ({
+  jpeg: Buffer.from(text).toString('base64'),
+  swatch: [0x202020, 0xe0e0e0],
+});
+
 export const frameReader = {
   openWithSystem: (uri: string) => keep({ uri, decoder: 'system' }),
   openWithVlc: (uri: string) => keep({ uri, decoder: 'vlc' }),
@@ -43,10 +47,11 @@ export const frameReader = {
   },
   async read(handle: number, askedMs: number, isExact: boolean) {
     const { decoder, canSeek } = readable(handle);
-    const timeMs = decoder === 'vlc' ? askedMs + VLC_FIRST_TICK_MS : askedMs;
     const systemMs = !canSeek ? 0 : isExact ? askedMs : nearestKey(askedMs);
-    const text = `${decoder} ${decoder === 'vlc' ? timeMs : systemMs}`;
-    return { timeMs, jpeg: Buffer.from(text).toString('base64'), swatch: [0x202020, 0xe0e0e0] };
+    return frameOf(`${decoder} ${decoder === 'vlc' ? askedMs : systemMs}`);
+  },
+  async readLast(handle: number, start: number, end: number) {
+    return frameOf(`${readable(handle).decoder} bytes ${start} to ${end}`);
   },
   cancel: () => {},
   close: (handle: number) => void openFilms.delete(handle),

@@ -1,19 +1,20 @@
 // The script of a page that holds the preview decoders and nothing else of the app.
-import { mountFile } from '@/device/files/browser-files';
-import { PreviewScheduler } from '@/previews/preview-scheduler';
+import { blobSource, mountFile } from '@/device/files/browser-files';
+import { probeMedia } from '@/formats/containers/probe';
 import { openFrames } from '@/previews/sources/open-frames.web';
 
 const picker = Object.assign(document.createElement('input'), { type: 'file' });
 document.body.append(picker);
 
 const previews = {
-  PreviewScheduler,
   pickedFile: () => picker.files![0]!,
 
   /** The frames of the file in the page's picker. */
-  open(longestSide: number) {
+  async open(longestSide: number) {
     const file = previews.pickedFile();
-    return openFrames(mountFile(`/${file.name}`, async () => file).uri, longestSide);
+    const probed = await probeMedia(blobSource(file));
+    const { uri } = mountFile(`/${file.name}`, async () => file);
+    return openFrames({ uri, info: probed.status === 'read' ? probed.info : null }, longestSide);
   },
 
   async pixelsOf(image: string) {

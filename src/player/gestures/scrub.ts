@@ -1,4 +1,4 @@
-import { frameStartMs } from '@/engines/frame-step';
+import { FRAME_TIME_SLACK_MS, frameStartMs } from '@/engines/frame-step';
 import { clamp } from '@/util/numbers';
 
 import type { Point } from './recogniser';
@@ -13,12 +13,16 @@ const FRAMES_RISE_DP = 128;
 const GEAR_STICKINESS_DP = 8;
 // Whole seconds would make the bar's thumb hop on a clip shorter than this.
 const SHORT_CLIP_MS = 30_000;
+const NEARBY_SECONDS = 6;
+const NEARBY_FRAMES = 32;
 
 export type Gear = 'free' | 'seconds' | 'frames';
 
 export interface Timeline {
   durationMs: number;
   frameRate: number | undefined;
+  /** When the frames near the finger really start, once that has been read. */
+  frameTimes?: number[];
   /** Set on the seek bar, where the finger's place is the time. A swipe is relative. */
   barWidth?: number;
 }
@@ -47,11 +51,25 @@ function gearAt(riseDp: number, current: Gear): Gear {
     : 'free';
 }
 
+/** The start of the frame so many from the one at this time. Beyond the known ones, by the frame rate. */
+function frameFrom(
+  { frameTimes = [], frameRate }: Timeline,
+  timeMs: number,
+  count: number,
+): number {
+  const index = frameTimes.findLastIndex((ms) => ms <= timeMs + FRAME_TIME_SLACK_MS);
+  const isKnown = index >= 0 && index < frameTimes.length - 1;
+  if (!isKnown) return frameStartMs(timeMs, frameRate, count);
+  const known = clamp(index + count, 0, frameTimes.length - 1);
+  const beyond = index + count - known;
+  return beyond === 0 ? frameTimes[known]! : frameStartMs(frameTimes[known]!, frameRate, beyond);
+}
+
 function wantedMs({ timeline, gear, anchor, x }: Scrub): number {
-  const { durationMs, frameRate, barWidth } = timeline;
+  const { durationMs, barWidth } = timeline;
   const travel = x - anchor.x;
   if (gear === 'frames')
-    return frameStartMs(anchor.timeMs, frameRate, Math.trunc(travel / DP_PER_FRAME));
+    return frameFrom(timeline, anchor.timeMs, Math.trunc(travel / DP_PER_FRAME));
   if (gear === 'free' && barWidth) return (x / barWidth) * durationMs;
   const steadyMs = travel * Math.min(1000 / DP_PER_SECOND, durationMs / (barWidth ?? SWEEP_DP / 2));
   const rushMs = gear === 'free' ? (travel / SWEEP_DP) ** 3 * (durationMs / 2) : 0;
@@ -68,7 +86,24 @@ function aimed(scrub: Scrub): Scrub {
   }
   const lastFrameMs = frameStartMs(durationMs, frameRate, -1);
   // Rounded up, because a fraction of a millisecond early is the frame before.
-  return { ...scrub, targetMs: Math.ceil(Math.min(frameStartMs(timeMs, frameRate), lastFrameMs)) };
+  return {
+    ...scrub,
+    targetMs: Math.ceil(Math.min(frameFrom(scrub.timeline, timeMs, 0), lastFrameMs)),
+  };
+}
+
+/** The targets that a small move may come to, for the preview to make ready: seconds, frames or both. */
+export function nearbyTargets(scrub: Scrub): number[][] {
+  const { timeline, targetMs, gear } = scrub;
+  const outwards = (reach: number, at: (count: number) => number): number[] =>
+    Array.from({ length: 2 * reach }, (_, index) => at((index % 2 ? -1 : 1) * ((index >> 1) + 1)));
+  const seconds = outwards(NEARBY_SECONDS, (count) => targetMs + 1000 * count);
+  if (gear === 'free' && !isFrameExact(scrub)) return [seconds];
+  const frames = outwards(NEARBY_FRAMES, (count) =>
+    Math.ceil(frameFrom(timeline, targetMs, count)),
+  );
+  // A finger in the seconds gear is often on its way up to the frames.
+  return isFrameExact(scrub) ? [frames] : [seconds, frames];
 }
 
 export function beginScrub(timeline: Timeline, positionMs: number, { x, y }: Point): Scrub {

@@ -7,6 +7,9 @@ const MINUTE = 60_000;
 const TWO_HOURS = 120 * MINUTE;
 const pass = (ms: number) => jest.advanceTimersByTimeAsync(ms);
 
+const pointAt = (scheduler, timeMs, nearby = []) =>
+  scheduler.request(timeMs === null ? null : { timeMs, nearby });
+
 function start(source = scriptedSource(), { durationMs = TWO_HOURS, share = 0, atMs = 0 } = {}) {
   const film = { share, shownMs: null as number | null };
   const scheduler = new PreviewScheduler(source, {
@@ -23,7 +26,7 @@ afterEach(() => jest.useRealTimers());
 
 test('the keyframe comes first, and the exact frame once the finger rests', async () => {
   const { film, scheduler, source } = start();
-  scheduler.request(603_000);
+  pointAt(scheduler, 603_000);
   expect(film.shownMs).toBeNull();
   await pass(REST_MS - 1);
   expect(film.shownMs).toBe(600_000);
@@ -36,18 +39,18 @@ test('the keyframe comes first, and the exact frame once the finger rests', asyn
 
 test('a cached frame shows at once if it is near, and never if it is far', async () => {
   const { film, scheduler } = start();
-  scheduler.request(600_000);
+  pointAt(scheduler, 600_000);
   await pass(50);
-  scheduler.request(612_000);
+  pointAt(scheduler, 612_000);
   expect(film.shownMs).toBe(600_000);
-  scheduler.request(700_000);
+  pointAt(scheduler, 700_000);
   expect(film.shownMs).toBeNull();
 });
 
 test('requests that the finger has left behind are never decoded', async () => {
   const { scheduler, source } = start();
   for (let minute = 1; minute <= 30; minute++) {
-    scheduler.request(minute * MINUTE);
+    pointAt(scheduler, minute * MINUTE);
     await pass(1);
   }
   await pass(1000);
@@ -58,7 +61,7 @@ test('a finger that never stops still gets frames', async () => {
   const { film, scheduler } = start();
   const seen = new Set();
   for (let step = 0; step < 60; step++) {
-    scheduler.request(MINUTE + step * 3000);
+    pointAt(scheduler, MINUTE + step * 3000);
     await pass(16);
     seen.add(film.shownMs);
   }
@@ -67,20 +70,54 @@ test('a finger that never stops still gets frames', async () => {
 
 test('moving on cuts short the exact frame', async () => {
   const { film, scheduler } = start();
-  scheduler.request(603_000);
+  pointAt(scheduler, 603_000);
   await pass(REST_MS + 10);
-  scheduler.request(900_000);
+  pointAt(scheduler, 900_000);
   await pass(41);
   expect(film.shownMs).toBe(900_000);
 });
 
 test('with no keyframe in reach, the exact frame does not wait for a rest', async () => {
   const { film, scheduler } = start(scriptedSource(), { durationMs: MINUTE });
-  scheduler.request(24_000);
+  pointAt(scheduler, 24_000);
   await pass(339);
   expect(film.shownMs).toBeNull();
   await pass(2);
   expect(film.shownMs).toBe(24_000);
+});
+
+test('a decoder that can resume starts on the exact frame while the finger slows', async () => {
+  const { scheduler, source } = start(scriptedSource({ canResume: true }));
+  pointAt(scheduler, 600_000);
+  await pass(100);
+  pointAt(scheduler, 601_000, [[602_000, 600_000]]);
+  await pass(1);
+  expect(source.reads.at(-1)).toEqual({
+    timeMs: 601_000,
+    precision: 'exact',
+    keepMs: [602_000, 600_000],
+  });
+});
+
+test('but gives a fast finger keyframes', async () => {
+  const { film, scheduler } = start(scriptedSource({ canResume: true }));
+  const seen = new Set();
+  for (let step = 0; step < 60; step++) {
+    pointAt(scheduler, MINUTE + step * 3000);
+    await pass(16);
+    seen.add(film.shownMs);
+  }
+  expect(seen.size).toBeGreaterThan(15);
+});
+
+test.each([true, false])('the next frame either way is ready (resuming: %s)', async (canResume) => {
+  const { film, scheduler } = start(scriptedSource({ canResume }));
+  const around = (ms) => [[40, -40, 80, -80, 120, -120, 160, -160].map((step) => ms + step)];
+  for (const timeMs of [603_000, 603_040, 603_080, 603_120, 603_080, 603_000, 602_920, 602_880]) {
+    pointAt(scheduler, timeMs, around(timeMs));
+    if (timeMs !== 603_000) expect(film.shownMs).toBe(timeMs);
+    await pass(2000);
+  }
 });
 
 test('the fill starts at the playhead, then goes over the film from coarse to fine', async () => {
@@ -108,7 +145,7 @@ test.each([8000, MINUTE, 7 * MINUTE, 25 * MINUTE, TWO_HOURS, 5 * 60 * MINUTE])(
     await pass(10 * MINUTE);
     const bare = [];
     for (let timeMs = 0; timeMs <= durationMs; timeMs += 1000) {
-      scheduler.request(timeMs);
+      pointAt(scheduler, timeMs);
       if (film.shownMs === null) bare.push(timeMs);
     }
     expect(bare).toEqual([]);
@@ -132,7 +169,7 @@ test('the fill keeps to its share of the time, and stops while there is none', a
 test('a finger goes ahead of the fill, which then misses nothing', async () => {
   const { film, scheduler, source } = start(scriptedSource(), { share: 1 });
   await pass(SETTLE_MS + 10);
-  scheduler.request(3_600_000);
+  pointAt(scheduler, 3_600_000);
   await pass(41);
   expect(film.shownMs).toBe(3_600_000);
   await pass(5000);
@@ -154,6 +191,7 @@ test('whatever the finger does, no far frame shows, and a rest ends on the exact
     keyCostMs: fc.integer({ min: 1, max: 400 }),
     hasIndex: fc.boolean(),
     canStop: fc.boolean(),
+    canResume: fc.boolean(),
   });
   const place = fc.oneof(fc.nat(1000), fc.integer({ min: 500, max: 510 }));
   const moves = fc.array(fc.tuple(fc.option(place), fc.nat(700)), { maxLength: 20 });
@@ -163,7 +201,7 @@ test('whatever the finger does, no far frame shows, and a rest ends on the exact
       const { film, scheduler, source } = start(scriptedSource(script), { durationMs, share: 0.8 });
       for (const [permille, waitMs] of steps) {
         const targetMs = permille === null ? null : (permille * durationMs) / 1000;
-        scheduler.request(targetMs);
+        pointAt(scheduler, targetMs);
         for (const ms of [0, waitMs]) {
           if (ms) await pass(ms);
           if (film.shownMs === null) continue;
@@ -171,7 +209,7 @@ test('whatever the finger does, no far frame shows, and a rest ends on the exact
           expect(Math.abs(film.shownMs - targetMs!)).toBeLessThanOrEqual(reachMs(durationMs));
         }
       }
-      scheduler.request((last * durationMs) / 1000);
+      pointAt(scheduler, (last * durationMs) / 1000);
       await pass(2000);
       expect(film.shownMs).toBe((last * durationMs) / 1000);
       expect(source.mostAtOnce).toBe(1);

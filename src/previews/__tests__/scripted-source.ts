@@ -9,6 +9,7 @@ interface Script {
   /** False for a decoder that learns a keyframe's time only by decoding it. */
   hasIndex?: boolean;
   canStop?: boolean;
+  canResume?: boolean;
   failsAt?(timeMs: number): boolean;
   swatchAt?(timeMs: number): number[];
 }
@@ -19,6 +20,7 @@ export function scriptedSource(script: Script = {}) {
   const { hasIndex = true, canStop = true } = script;
   const keyNear = (timeMs: number) => Math.round(timeMs / keyEveryMs) * keyEveryMs;
   const source = {
+    canResume: script.canResume,
     reads: [] as FrameRequest[],
     busyMs: 0,
     running: 0,

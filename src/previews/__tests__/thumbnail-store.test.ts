@@ -36,9 +36,9 @@ function setUp(scriptOf: (uri: string) => Script = () => ({})) {
   const launch = () =>
     new ThumbnailStore({
       diskCache,
-      durationOf: async () => 1_000_000,
+      probe: async () => ({ durationMs: 1_000_000 }),
       isPrivate: () => world.isPrivate,
-      openFrames(uri) {
+      openFrames({ uri }) {
         const source = Object.assign(scriptedSource(scriptOf(uri)), { uri });
         world.opened.push(source);
         return source;

@@ -1,5 +1,13 @@
+import type { MediaInfo } from '@/formats/containers/media-info';
+
+export interface Video {
+  uri: string;
+  /** Null where the probe could not read it. */
+  info: MediaInfo | null;
+}
+
 export interface Frame {
-  /** A moment at which the film really shows this picture. For an exact frame, the one asked for. */
+  /** A position at which the video really shows this picture: the one asked for, where it does. */
   timeMs: number;
   /** A JPEG as a `data:` address, upright and with square pixels. */
   image: string;
@@ -14,10 +22,14 @@ export interface FrameRequest {
   timeMs: number;
   /** `key` takes whichever frame near the time is cheapest. `exact` takes the one showing then. */
   precision: 'key' | 'exact';
+  /** Times that may be asked for next. A decoder that passes them on its way can keep them. */
+  keepMs?: number[];
 }
 
 /** One open decoder. It takes one call at a time, and any call may reject. */
 export interface FrameSource {
+  /** An aborted read stops at once, and the next goes on from what it had decoded. */
+  readonly canResume?: boolean;
   /** The nearest keyframe's time, or null where only decoding would tell. */
   keyframeNear(timeMs: number): Promise<number | null>;
   /** After an abort it rejects as soon as it can, or still delivers if it cannot stop. */
@@ -27,4 +39,4 @@ export interface FrameSource {
 }
 
 /** Returns at once: a file that cannot be opened shows in the calls. */
-export type OpenFrames = (uri: string, longestSide: number) => FrameSource;
+export type OpenFrames = (video: Video, longestSide: number) => FrameSource;

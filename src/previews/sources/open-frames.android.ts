@@ -1,58 +1,51 @@
 import { files } from '@/device/files';
-import { readMpegTiming } from '@/engines/android/vlc/mpeg-timing';
-import { previewOptions } from '@/engines/android/vlc/vlc-options';
+import { isMpegStream } from '@/engines/android/vlc/mpeg-timing';
 import { frameReader } from '@modules/frame-reader';
 
-import type { DecodedFrame, OpenFrames } from './frame-source';
+import type { OpenFrames } from './frame-source';
+import { decodedFrame, openVlcFrames } from './vlc-frames';
 import { withFallback } from './with-fallback';
 
 /** Further than this, the system cannot seek in the file, and would give its opening for any time. */
 const FURTHEST_KEYFRAME_MS = 60_000;
-/** libVLC gives a frame once its clock has first ticked, this long after it starts. */
-const VLC_LEAD_MS = 250;
 
-async function readFrame(handle: number, atMs: number, isExact: boolean): Promise<DecodedFrame> {
-  const { timeMs, jpeg, swatch } = await frameReader.read(handle, atMs, isExact);
-  return { timeMs, image: `data:image/jpeg;base64,${jpeg}`, swatch };
-}
-
-const openWithSystem: OpenFrames = (uri, longestSide) => {
+const openWithSystem: OpenFrames = ({ uri, info }, longestSide) => {
   const handle = frameReader.openWithSystem(uri, longestSide);
+  let origin: Promise<number> | undefined;
+
+  /** Whether the system counts from a late clock's start depends on the container and on Android's version. */
+  async function readOriginMs(): Promise<number> {
+    const clockStartMs = info?.timeline[0].clockStartMs ?? 0;
+    const firstKeyMs = clockStartMs && ((await frameReader.keyframeNear(handle, 0)) ?? 0);
+    return firstKeyMs > clockStartMs / 2 ? clockStartMs : 0;
+  }
 
   async function keyframeNear(timeMs: number): Promise<number> {
-    const keyMs = await frameReader.keyframeNear(handle, timeMs);
-    if (keyMs === null || Math.abs(keyMs - timeMs) > FURTHEST_KEYFRAME_MS) {
+    const originMs = await (origin ??= readOriginMs());
+    const keyMs = await frameReader.keyframeNear(handle, originMs + timeMs);
+    if (keyMs === null || Math.abs(keyMs - originMs - timeMs) > FURTHEST_KEYFRAME_MS) {
       throw new Error('The system cannot seek in this file');
     }
-    return keyMs;
+    return Math.max(0, keyMs - originMs);
   }
 
   return {
     keyframeNear,
-    async read({ timeMs, precision }) {
-      const keyMs = await keyframeNear(timeMs);
-      return precision === 'key'
-        ? readFrame(handle, keyMs, false)
-        : readFrame(handle, timeMs, true);
+    async read(request) {
+      const keyMs = await keyframeNear(request.timeMs);
+      const isExact = request.precision === 'exact';
+      const timeMs = isExact ? request.timeMs : keyMs;
+      const originMs = (await origin) ?? 0;
+      return decodedFrame(await frameReader.read(handle, originMs + timeMs, isExact), timeMs);
     },
     close: () => frameReader.close(handle),
   };
 };
 
-const openWithVlc: OpenFrames = (uri, longestSide) => {
-  const opened = readMpegTiming(files, uri).then((timing) =>
-    frameReader.openWithVlc(uri, longestSide, previewOptions(timing)),
-  );
-  return {
-    keyframeNear: async () => null,
-    async read({ timeMs }, signal) {
-      const handle = await opened;
-      if (signal.aborted) throw new Error('The frame is no longer wanted');
-      signal.addEventListener('abort', () => frameReader.cancel(handle));
-      return readFrame(handle, Math.max(0, timeMs - VLC_LEAD_MS), true);
-    },
-    close: () => void opened.then((handle) => frameReader.close(handle)),
-  };
-};
+const openWithVlc: OpenFrames = (video, longestSide) =>
+  openVlcFrames(frameReader, files, video, longestSide);
+const openWithEither = withFallback(openWithSystem, openWithVlc);
 
-export const openFrames = withFallback(openWithSystem, openWithVlc);
+/** The system cannot seek in MPEG streams. */
+export const openFrames: OpenFrames = (video, longestSide) =>
+  (isMpegStream(video.info) ? openWithVlc : openWithEither)(video, longestSide);

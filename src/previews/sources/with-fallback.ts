@@ -4,48 +4,51 @@ import type { FrameSource, OpenFrames } from './frame-source';
 const FAILURES_AFTER_A_FRAME = 3;
 
 /**
- * Uses the quick decoder, unless it fails before its first frame or keeps failing. One that fails
+ * Uses the primary decoder, unless it fails before its first frame or keeps failing. One that fails
  * only on exact frames, as browsers do on broadcast H.264, goes on giving the keyframes.
  */
-export function withFallback(openQuick: OpenFrames, openThorough: OpenFrames): OpenFrames {
-  return (uri, longestSide) => {
-    let quick: FrameSource | null = openQuick(uri, longestSide);
-    let thorough: FrameSource | null = null;
+export function withFallback(openPrimary: OpenFrames, openFallback: OpenFrames): OpenFrames {
+  return (video, longestSide) => {
+    let primary: FrameSource | null = openPrimary(video, longestSide);
+    let fallback: FrameSource | null = null;
     let failuresLeft = 1;
-    let isQuickExact = true;
+    let isPrimaryExact = true;
     let isClosed = false;
 
-    async function ask<T>(
+    async function attempt<T>(
       call: (from: FrameSource) => Promise<T>,
       { isExact = false, signal }: { isExact?: boolean; signal?: AbortSignal } = {},
     ): Promise<T> {
       try {
-        if (quick && (isQuickExact || !isExact)) return await call(quick);
+        if (primary && (isPrimaryExact || !isExact)) return await call(primary);
       } catch (error) {
         if (isClosed || signal?.aborted) throw error;
-        if (isExact) isQuickExact = false;
+        if (isExact) isPrimaryExact = false;
         else if (--failuresLeft > 0) throw error;
         else {
-          quick?.close();
-          quick = null;
+          primary?.close();
+          primary = null;
         }
       }
-      if (isClosed) throw new Error('The film is closed');
-      return call((thorough ??= openThorough(uri, longestSide)));
+      if (isClosed) throw new Error('The video is closed');
+      return call((fallback ??= openFallback(video, longestSide)));
     }
 
     return {
-      keyframeNear: (timeMs) => ask((from) => from.keyframeNear(timeMs)),
+      get canResume() {
+        return isPrimaryExact && primary?.canResume;
+      },
+      keyframeNear: (timeMs) => attempt((from) => from.keyframeNear(timeMs)),
       async read(request, signal) {
         const isExact = request.precision === 'exact';
-        const frame = await ask((from) => from.read(request, signal), { isExact, signal });
+        const frame = await attempt((from) => from.read(request, signal), { isExact, signal });
         if (!isExact) failuresLeft = FAILURES_AFTER_A_FRAME;
         return frame;
       },
       close() {
         isClosed = true;
-        quick?.close();
-        thorough?.close();
+        primary?.close();
+        fallback?.close();
       },
     };
   };

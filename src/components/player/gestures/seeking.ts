@@ -4,11 +4,18 @@ import { createStore, useStore } from 'zustand';
 import { dismissMessage } from '@/components/kit/messages';
 import { tracksOf } from '@/formats/containers/media-info';
 import type { Point } from '@/player/gestures/recogniser';
-import { beginScrub, moveScrub, type Scrub } from '@/player/gestures/scrub';
+import {
+  beginScrub,
+  isFrameExact,
+  moveScrub,
+  nearbyTargets,
+  type Scrub,
+} from '@/player/gestures/scrub';
 import { player, usePerVideo } from '@/player/player';
 import type { Unsubscribe } from '@/util/signal';
 
-import { requestPreview } from '../preview/preview-requests';
+import { nearbyFrames } from '../preview/nearby-frames';
+import { requestPreview } from '../preview/preview-state';
 import { playHaptic } from './haptics';
 import { checkSeekable, seekUndo } from './jumps';
 import { hideReadout } from './readout-state';
@@ -24,10 +31,7 @@ interface Seeking {
 
 const NOT_SEEKING: Seeking = { scrub: null, cancelY: Infinity, isCancelling: false };
 
-export const seeking = player.perVideo((onClose) => {
-  onClose(() => requestPreview(null));
-  return createStore(() => NOT_SEEKING);
-});
+export const seeking = player.perVideo(() => createStore(() => NOT_SEEKING));
 
 export function useSeeking<T>(select: (state: Seeking) => T): T {
   return useStore(usePerVideo(seeking), select);
@@ -57,9 +61,19 @@ function aim(scrub: Scrub, isCancelling: boolean): void {
   seeking().setState({ scrub, isCancelling });
   if (before.scrub && (before.scrub.gear !== scrub.gear || before.isCancelling !== isCancelling))
     playHaptic('tick');
-  if (before.scrub?.targetMs === scrub.targetMs) return;
-  requestPreview(scrub.targetMs);
+  if (before.scrub?.targetMs === scrub.targetMs && before.scrub.gear === scrub.gear) return;
+  requestPreview(scrub.targetMs, nearbyTargets(scrub));
   placeThumb();
+  if (scrub.gear !== 'free' || isFrameExact(scrub)) void readFrameTimes(scrub);
+}
+
+/** They count from the finger's next move. */
+async function readFrameTimes({ gear, anchor, targetMs }: Scrub): Promise<void> {
+  const store = seeking();
+  const frameTimes = await nearbyFrames().around(gear === 'frames' ? anchor.timeMs : targetMs);
+  const { scrub } = store.getState();
+  if (!scrub || scrub.timeline.frameTimes === frameTimes) return;
+  store.setState({ scrub: { ...scrub, timeline: { ...scrub.timeline, frameTimes } } });
 }
 
 export function beginSeek(

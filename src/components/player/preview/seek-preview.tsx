@@ -2,17 +2,17 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useStore } from 'zustand';
 
-import { usePlayer } from '@/player/player';
+import { usePerVideo, usePlayer } from '@/player/player';
 import { radius } from '@/theme/tokens';
 
 import { FramePicture } from './frame-picture';
-import { preview } from './preview-requests';
+import { previewState } from './preview-state';
 
 const BOX_SHAPE = 16 / 9;
 
 /** The frame at the seek's target, or nothing while there is none close enough to stand for it. */
 export function SeekPreview({ width }: { width: number }): ReactElement | null {
-  const image = useStore(preview, (state) => state.image);
+  const image = useStore(usePerVideo(previewState), (state) => state.image);
   const shape = usePlayer(({ picture }) => (picture ? picture.width / picture.height : BOX_SHAPE));
   if (!image) return null;
   const height = width / BOX_SHAPE;

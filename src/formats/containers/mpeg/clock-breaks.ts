@@ -1,12 +1,6 @@
 import { KB, MB } from '../bytes/buffered-file';
+import { SAMPLE_LENGTHS, type TimestampReader } from './timestamp-reader';
 import { msBetween, msSince, type Timestamp } from './timestamps';
-
-/** A stream's timestamps, read from anywhere in the file. */
-export interface TimestampReader {
-  between(start: number, end: number): Promise<Timestamp[]>;
-  /** Whether it belongs to the track whose clock is followed. */
-  isFollowed(timestamp: Timestamp): boolean;
-}
 
 /** Two neighbouring packets of the followed track that belong to different recordings. */
 export interface ClockBreak {
@@ -16,7 +10,6 @@ export interface ClockBreak {
 
 /** A stretch this short is read whole. */
 const SCAN_BYTES = 128 * KB;
-const SAMPLE_LENGTHS = [32 * KB, 256 * KB, MB, 4 * MB];
 const LONGEST_SCAN = 8 * MB;
 const LONGEST_STEP_BACK_MS = 500;
 /** FFmpeg draws the line between a gap and a new clock here too. */
@@ -47,7 +40,7 @@ export async function findClockBreak(
     const bytes = to.offset - from.offset;
     const step = Math.min(bytes / 2, Math.max(SCAN_BYTES, from.offset - first.offset) / 2);
     const sample =
-      bytes > SCAN_BYTES && (await sampleAt(reader, from.offset + Math.floor(step), to.offset));
+      bytes > SCAN_BYTES && (await reader.firstFrom(from.offset + Math.floor(step), to.offset));
     if (sample) {
       samples.splice(index + 1, 0, sample);
       continue;
@@ -85,24 +78,12 @@ function isDoubtful(samples: Timestamp[], index: number): boolean {
   );
 }
 
-async function sampleAt(
-  reader: TimestampReader,
-  start: number,
-  end: number,
-): Promise<Timestamp | undefined> {
-  for (const length of SAMPLE_LENGTHS) {
-    const found = (await reader.between(start, start + length)).find(reader.isFollowed);
-    if (found || start + length >= end) return found && found.offset < end ? found : undefined;
-  }
-  return undefined;
-}
-
 async function scan(
   reader: TimestampReader,
   from: Timestamp,
   to: Timestamp,
 ): Promise<ClockBreak | null> {
-  const all = await reader.between(from.offset, to.offset + SAMPLE_LENGTHS[0]!);
+  const all = await reader.between(from.offset, to.offset + SAMPLE_LENGTHS[0]);
   const followed = all.filter((each) => reader.isFollowed(each) && each.offset > from.offset);
   let before = from;
   for (const [index, after] of followed.entries()) {

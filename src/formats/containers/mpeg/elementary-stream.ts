@@ -18,9 +18,14 @@ export class ElementaryStream {
   private sample: Uint8Array[] = [];
   private sampleBytes: number = 0;
   private packetBytes: number = 0;
+  private packets: number = 0;
   private isDescribed: boolean;
 
-  constructor(private described: Track) {
+  /** In a program stream, small pictures share a packet and only the first has a time. */
+  constructor(
+    private described: Track,
+    private readonly layout: { sharesPackets: boolean } = { sharesPackets: false },
+  ) {
     const { kind, codec } = described;
     this.isDescribed =
       kind === 'video' ? codec !== 'unknown' && !hasKnownHeader(codec) : !hasKnownFrames(codec);
@@ -42,7 +47,10 @@ export class ElementaryStream {
 
   startPacket(time: number | null): void {
     this.packetBytes = 0;
-    if (time !== null && this.times.length < MOST_TIMES) this.times.push(time);
+    if (this.times.length < MOST_TIMES) {
+      this.packets += 1;
+      if (time !== null) this.times.push(time);
+    }
     if (this.sampleBytes >= SAMPLE_BYTES) this.examine();
   }
 
@@ -72,6 +80,7 @@ export class ElementaryStream {
 
   /** Pictures are stored out of order, which leaves gaps at the end: the median ignores them. */
   private measuredRate(): number | undefined {
+    if (this.layout.sharesPackets && this.packets < 2 * this.times.length) return undefined;
     const ascending = (a: number, b: number): number => a - b;
     const times = [...new Set(this.times)].sort(ascending);
     const steps = times.slice(1).map((time, index) => time - times[index]!);

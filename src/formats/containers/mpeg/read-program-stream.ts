@@ -32,7 +32,7 @@ export function readProgramStream(file: BufferedFile): Promise<ContainerInfo> {
   return scanStream(file, 'mpeg', new ProgramDemuxer());
 }
 
-class ProgramDemuxer implements Demuxer {
+export class ProgramDemuxer implements Demuxer {
   isScrambled: boolean = false;
   private readonly byId: Map<number, ElementaryStream> = new Map();
 
@@ -47,7 +47,7 @@ class ProgramDemuxer implements Demuxer {
   feed(bytes: Uint8Array): number {
     return walkPackets(bytes, (id, { time, isScrambled, payload }) => {
       const track = !this.byId.has(id) && trackOfId(id);
-      if (track) this.byId.set(id, new ElementaryStream(track));
+      if (track) this.byId.set(id, new ElementaryStream(track, { sharesPackets: true }));
       const stream = this.byId.get(id);
       this.isScrambled ||= isScrambled;
       stream?.startPacket(time);

@@ -22,7 +22,7 @@ export function readTransportStream(file: BufferedFile): Promise<ContainerInfo> 
   return scanStream(file, 'mpegts', new TransportDemuxer());
 }
 
-class TransportDemuxer implements Demuxer {
+export class TransportDemuxer implements Demuxer {
   isScrambled: boolean = false;
   private readonly listed: Map<number, ListedStream> = new Map();
   private readonly byPid: Map<number, ElementaryStream> = new Map();

@@ -1,3 +1,4 @@
+import { hasSequenceHeader } from '../codecs/video-headers';
 import type { PesPacket } from './pes';
 
 export const TICKS_PER_MS = 90;
@@ -11,6 +12,8 @@ export interface Timestamp {
   /** The PID or stream id. */
   stream: number;
   isVideo: boolean;
+  /** Decoding can start in this packet. */
+  isKeyframe: boolean;
   presentationMs: number;
   /** Unlike the presentation time, it rises from packet to packet. */
   decodeMs: number;
@@ -20,12 +23,17 @@ export interface Timestamp {
 
 /** Null for a packet that has no time. */
 export function timestampOf(
-  { time, decodeTime, payloadBytes }: PesPacket,
+  { time, decodeTime, payload, payloadBytes }: PesPacket,
   place: Pick<Timestamp, 'offset' | 'stream' | 'isVideo'>,
 ): Timestamp | null {
   if (time === null) return null;
-  const presentationMs = time / TICKS_PER_MS;
-  return { ...place, presentationMs, decodeMs: (decodeTime ?? time) / TICKS_PER_MS, payloadBytes };
+  return {
+    ...place,
+    isKeyframe: place.isVideo && hasSequenceHeader(payload),
+    presentationMs: time / TICKS_PER_MS,
+    decodeMs: (decodeTime ?? time) / TICKS_PER_MS,
+    payloadBytes,
+  };
 }
 
 /** For times that are known to be in order. */

@@ -3,8 +3,9 @@ import { attemptAsync } from '../bytes/malformed';
 import { findDataEnd } from '../bytes/zero-tail';
 import type { Timing } from '../container-info';
 import { type TimelinePart, timelineFrom } from '../timeline';
-import { type ClockBreak, findClockBreak, type TimestampReader } from './clock-breaks';
+import { type ClockBreak, findClockBreak } from './clock-breaks';
 import type { Demuxer } from './demuxer';
+import { TimestampReader } from './timestamp-reader';
 import { msBetween, msSince, type Timestamp } from './timestamps';
 
 /** Enough for several hundred recordings in one file. */
@@ -33,29 +34,6 @@ export async function streamTiming(whole: BufferedFile, demuxer: Demuxer): Promi
   };
 }
 
-function timestampReader(
-  file: BufferedFile,
-  demuxer: Demuxer,
-  opening: Timestamp[],
-): TimestampReader {
-  const videos = new Set(opening.filter(({ isVideo }) => isVideo).map(({ stream }) => stream));
-  const [followed = opening[0]?.stream] = videos;
-  return {
-    between: (start, end) => timestampsBetween(file, demuxer, start, end),
-    // The next recording may number its picture otherwise. A multiplex has a clock for each program.
-    isFollowed: ({ stream, isVideo }) => (videos.size === 1 ? isVideo : stream === followed),
-  };
-}
-
-async function timestampsBetween(
-  file: BufferedFile,
-  demuxer: Demuxer,
-  start: number,
-  end: number,
-): Promise<Timestamp[]> {
-  return demuxer.timestamps(await file.bytes(start, end - start), start);
-}
-
 async function measureParts(
   file: BufferedFile,
   demuxer: Demuxer,
@@ -66,14 +44,14 @@ async function measureParts(
     let found: Timestamp[] = [];
     for (const length of EDGE_LENGTHS) {
       const start = Math.max(0, startOf(length));
-      found = await timestampsBetween(file, demuxer, start, start + length);
+      found = demuxer.timestamps(await file.bytes(start, length), start);
       if (found.some(({ isVideo }) => isVideo || !video) || length >= file.size) break;
     }
     return found;
   };
   let opening = await edge(() => 0);
   const ending = await edge((length) => file.size - length);
-  const reader = timestampReader(file, demuxer, opening);
+  const reader = new TimestampReader(file, demuxer, opening);
   let first = opening.find(reader.isFollowed);
   const last = ending.findLast(reader.isFollowed) ?? ending.at(-1);
   if (!first || !last) return null;

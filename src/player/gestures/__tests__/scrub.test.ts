@@ -2,7 +2,7 @@ import fc from 'fast-check';
 
 import { clockTime } from '@/util/clock-time';
 
-import { beginScrub, isFrameExact, moveScrub, type Timeline } from '../scrub';
+import { beginScrub, isFrameExact, moveScrub, nearbyTargets, type Timeline } from '../scrub';
 
 const HOUR = 3_600_000;
 const FILM = { durationMs: 2 * HOUR, frameRate: 25 };
@@ -21,6 +21,26 @@ test('a short swipe moves by single seconds, and a long one by the length of the
   expect(moved(360)).toBe(3636);
   expect(moved(360, { durationMs: 600_000, frameRate: 25 })).toBe(336);
 });
+
+test('the frame gear goes by the real frames of a variable-rate recording', () => {
+  const timeline = { ...FILM, frameTimes: [800, 900, 1000, 1016.7, 1033.3, 4000, 4040] };
+  const stepped = (frames: number) => after(timeline, 1000, [0, -130], [8 * frames, -130]).targetMs;
+  expect([-2, -1, 0, 1, 2, 3, 4, 5].map(stepped)).toEqual([
+    800, 900, 1000, 1017, 1034, 4000, 4040, 4080,
+  ]);
+});
+
+test.each([
+  ['seconds', -70, 10],
+  ['frames', -130, 8],
+])(
+  'the targets that are made ready in the %s gear are those that the finger comes to',
+  (_, y, dp) => {
+    const at = (steps: number) =>
+      after({ ...FILM, frameRate: 23.976 }, HOUR, [0, y], [steps * dp, y]);
+    expect(nearbyTargets(at(0))[0]!.slice(0, 4)).toEqual([1, -1, 2, -2].map((n) => at(n).targetMs));
+  },
+);
 
 test('raising the finger slows it to seconds, then to frames, with no jump', () => {
   const path: [number, number][] = [

@@ -6,7 +6,7 @@ const JPEG_QUALITY = 0.75;
 const SWATCH_SIDE = 12;
 
 /** How the picture is shown: its size in square pixels before turning, then turned, then mirrored. */
-export interface Pose {
+export interface Orientation {
   width: number;
   height: number;
   degrees: number;
@@ -30,23 +30,23 @@ function swatchOf({ data, width, height }: ImageData): number[] {
 export async function paintFrame(
   frame: VideoFrame,
   longestSide: number,
-  pose: Pose = {
+  orientation: Orientation = {
     width: frame.displayWidth,
     height: frame.displayHeight,
     degrees: 0,
     isMirrored: false,
   },
 ): Promise<Omit<DecodedFrame, 'timeMs'>> {
-  const scale = Math.min(1, longestSide / Math.max(pose.width, pose.height));
+  const scale = Math.min(1, longestSide / Math.max(orientation.width, orientation.height));
   const shrunk = (side: number): number => Math.max(1, Math.round(side * scale));
-  const [width, height] = [shrunk(pose.width), shrunk(pose.height)];
-  const isSideways = pose.degrees % 180 !== 0;
+  const [width, height] = [shrunk(orientation.width), shrunk(orientation.height)];
+  const isSideways = orientation.degrees % 180 !== 0;
   const canvas = new OffscreenCanvas(isSideways ? height : width, isSideways ? width : height);
   const context = canvas.getContext('2d', { alpha: false, willReadFrequently: true })!;
   context.imageSmoothingQuality = 'medium';
   context.translate(canvas.width / 2, canvas.height / 2);
-  if (pose.isMirrored) context.scale(-1, 1);
-  context.rotate((pose.degrees * Math.PI) / 180);
+  if (orientation.isMirrored) context.scale(-1, 1);
+  context.rotate((orientation.degrees * Math.PI) / 180);
   context.drawImage(frame, -width / 2, -height / 2, width, height);
   frame.close();
   const jpeg = await canvas.convertToBlob({ type: 'image/jpeg', quality: JPEG_QUALITY });

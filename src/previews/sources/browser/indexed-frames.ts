@@ -1,50 +1,40 @@
-import { type Remote, wrap } from 'comlink';
+import type { Remote } from 'comlink';
 
 import { blobOf } from '@/device/files/browser-files';
-import { startWorker } from '@/engines/browser/generated-files';
+import { WorkerClient } from '@/engines/browser/worker-client';
 
 import type { OpenFrames } from '../frame-source';
-import type { IndexedFilm } from './indexed-film';
+import type { IndexedVideo } from './indexed-video';
 
-let RemoteFilm: Remote<typeof IndexedFilm> | null = null;
-const unanswered = new Set<(error: Error) => void>();
+const worker = new WorkerClient<typeof IndexedVideo>('indexed-frames');
 
-function startReader(): Remote<typeof IndexedFilm> {
-  const worker = startWorker('indexed-frames');
-  worker.onerror = () => {
-    worker.terminate();
-    RemoteFilm = null;
-    unanswered.forEach((reject) => reject(new Error('The frame reader stopped')));
-    unanswered.clear();
-  };
-  return wrap(worker);
-}
+/** Frames from the browser's own decoders. One worker serves every open video. */
+export const openIndexedFrames: OpenFrames = ({ uri, info }, longestSide) => {
+  const originMs = info?.timeline[0].clockStartMs ?? 0;
+  let opened: { by: Remote<typeof IndexedVideo>; video: Promise<Remote<IndexedVideo>> } | undefined;
 
-/** Frames from the browser's own decoders. One worker serves every open film. */
-export const openIndexedFrames: OpenFrames = (uri, longestSide) => {
-  const Film = (RemoteFilm ??= startReader());
-  let opened: Promise<Remote<IndexedFilm>> | undefined;
-
-  function ask<T>(call: (film: Remote<IndexedFilm>) => Promise<T>): Promise<T> {
-    return new Promise((resolve, reject) => {
-      if (Film !== RemoteFilm) return reject(new Error('The frame reader stopped'));
-      unanswered.add(reject);
-      opened ??= blobOf(uri).then((file) => new Film(file, longestSide));
-      void opened
-        .then(call)
-        .then(resolve, reject)
-        .finally(() => unanswered.delete(reject));
+  function call<T>(request: (video: Remote<IndexedVideo>) => Promise<T>): Promise<T> {
+    return worker.call((Video) => {
+      // A worker that died took its videos with it.
+      if (opened?.by !== Video) {
+        opened = {
+          by: Video,
+          video: blobOf(uri).then((file) => new Video(file, originMs, longestSide)),
+        };
+      }
+      return opened.video.then(request);
     });
   }
-  const tell = (order: 'cancel' | 'close'): void =>
-    void opened?.then((film) => film[order]()).catch(() => undefined);
+  const send = (command: 'cancel' | 'close'): void =>
+    void opened?.video.then((video) => video[command]()).catch(() => undefined);
 
   return {
-    keyframeNear: (timeMs) => ask((film) => film.keyframeNear(timeMs)),
+    canResume: true,
+    keyframeNear: (timeMs) => call((video) => video.keyframeNear(timeMs)),
     read(request, signal) {
-      signal.addEventListener('abort', () => tell('cancel'));
-      return ask((film) => film.read(request));
+      signal.addEventListener('abort', () => send('cancel'));
+      return call((video) => video.read(request));
     },
-    close: () => tell('close'),
+    close: () => send('close'),
   };
 };

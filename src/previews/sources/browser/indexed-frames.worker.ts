@@ -1,5 +1,5 @@
 import { expose } from 'comlink';
 
-import { IndexedFilm } from './indexed-film';
+import { IndexedVideo } from './indexed-video';
 
-expose(IndexedFilm);
+expose(IndexedVideo);

@@ -1,46 +1,75 @@
-import type { EncodedPacket } from 'mediabunny';
+import type { EncodedPacket, EncodedPacketSink } from 'mediabunny';
 
-/** Few enough that a cancelled run frees the decoder at once. */
-const MOST_QUEUED = 3;
+/** Few enough that a cancelled read frees the decoder at once. */
+const MAX_QUEUED = 2;
+/** A decoder that has been fed this far past a frame will not give it without being drained. */
+const LONGEST_DELAY_SECONDS = 2;
 
-/** One `VideoDecoder`, kept for every frame of a film: making one costs more than a keyframe does. */
+export interface DecodeRequest {
+  wanted: EncodedPacket;
+  /** Drains the decoder behind the wanted packet, which is sooner but ends the run. */
+  isOneOff: boolean;
+  /** Whether another frame is worth having, should the decoder pass it. */
+  isUseful(packet: EncodedPacket): boolean;
+}
+
+/** The decoder's way from a keyframe onwards. */
+interface Run {
+  key: EncodedPacket;
+  next: EncodedPacket | null;
+}
+
+/**
+ * One `VideoDecoder` for a whole video. It stays where the last read left it, so a frame further
+ * on in the same group costs only the frames between.
+ */
 export class PacketDecoder {
   private decoder: VideoDecoder | null = null;
-  private onFrame: ((frame: VideoFrame) => void) | null = null;
+  private run: Run | null = null;
+  /** The timestamps of the frames that have gone in and are to be kept when they come out. */
+  private readonly awaited = new Set<number>();
   private wakeUp: (() => void) | null = null;
 
-  constructor(private readonly config: VideoDecoderConfig) {}
+  constructor(
+    private readonly config: VideoDecoderConfig,
+    private readonly packets: EncodedPacketSink,
+    private readonly isNonReference: (packet: Uint8Array) => boolean,
+    /** Gets the wanted and the useful frames, and must close them. */
+    private readonly onFrame: (frame: VideoFrame) => void,
+  ) {}
 
-  /** Decodes packets that start with a keyframe, and gives the frame of the wanted one. */
-  async frameOf(
-    packets: AsyncIterable<EncodedPacket>,
-    wanted: EncodedPacket,
-    signal: AbortSignal,
-  ): Promise<VideoFrame> {
+  /** Ends when the wanted frame has been given to `onFrame`, or the decoder has passed over it. */
+  async decode({ wanted, isOneOff, isUseful }: DecodeRequest, signal: AbortSignal): Promise<void> {
     const decoder = this.openDecoder();
-    const found = { frame: null as VideoFrame | null };
-    this.onFrame = (frame) => {
-      if (frame.timestamp === wanted.microsecondTimestamp && !found.frame) found.frame = frame;
-      else frame.close();
-    };
-    try {
-      for await (const packet of packets) {
-        signal.throwIfAborted();
+    const run = await this.runTo(wanted, decoder);
+    const isOwed = (): boolean =>
+      this.awaited.has(wanted.microsecondTimestamp) ||
+      (run.next?.sequenceNumber ?? Infinity) <= wanted.sequenceNumber;
+
+    while (run.next && isOwed()) {
+      signal.throwIfAborted();
+      const packet = run.next;
+      const isWanted = packet.sequenceNumber === wanted.sequenceNumber;
+      // In an open group, frames that show before the keyframe are made from the group before it.
+      const isDecodable = packet.timestamp >= run.key.timestamp;
+      const isKept = isDecodable && (isWanted || isUseful(packet));
+      if (isKept) this.awaited.add(packet.microsecondTimestamp);
+      if (isKept || (isDecodable && !this.isNonReference(packet.data))) {
         decoder.decode(packet.toEncodedVideoChunk());
-        while (decoder.state === 'configured' && decoder.decodeQueueSize > MOST_QUEUED) {
-          await new Promise<void>((resolve) => (this.wakeUp = resolve));
-        }
       }
-      await decoder.flush();
-    } catch (error) {
-      found.frame?.close();
-      if (decoder.state === 'configured') decoder.reset();
-      throw error;
-    } finally {
-      this.onFrame = null;
+      const isOver = isWanted
+        ? isOneOff
+        : packet.timestamp > wanted.timestamp + LONGEST_DELAY_SECONDS;
+      // The run ends here if the next packet cannot be read.
+      run.next = null;
+      if (!isOver) run.next = await this.packets.getNextPacket(packet);
+      while (decoder.state === 'configured' && decoder.decodeQueueSize > MAX_QUEUED) {
+        await new Promise<void>((resolve) => (this.wakeUp = resolve));
+      }
     }
-    if (!found.frame) throw new Error('The decoder gave no frame');
-    return found.frame;
+    if (!isOwed()) return;
+    await decoder.flush();
+    this.awaited.clear();
   }
 
   close(): void {
@@ -48,16 +77,32 @@ export class PacketDecoder {
     this.wakeUp?.();
   }
 
+  /** The present run if it leads to the wanted frame as soon as a new one would. */
+  private async runTo(wanted: EncodedPacket, decoder: VideoDecoder): Promise<Run> {
+    const { run } = this;
+    if (run && this.awaited.has(wanted.microsecondTimestamp)) return run;
+    const key = await this.packets.getKeyPacket(wanted.timestamp);
+    if (!key) throw new Error('The frame has no keyframe before it');
+    if (run?.next && run.key.sequenceNumber <= key.sequenceNumber) {
+      const next = run.next.sequenceNumber;
+      if (key.sequenceNumber <= next && next <= wanted.sequenceNumber) return run;
+    }
+    if (run) await decoder.flush();
+    this.awaited.clear();
+    return (this.run = { key, next: key });
+  }
+
   /** A damaged packet closes a decoder, and so may a browser that wants it back. */
   private openDecoder(): VideoDecoder {
-    if (!this.decoder || this.decoder.state === 'closed') {
-      this.decoder = new VideoDecoder({
-        output: (frame) => (this.onFrame ? this.onFrame(frame) : frame.close()),
-        error: () => this.wakeUp?.(),
-      });
-      this.decoder.ondequeue = () => this.wakeUp?.();
-    }
-    if (this.decoder.state === 'unconfigured') this.decoder.configure(this.config);
+    if (this.decoder?.state === 'configured') return this.decoder;
+    this.run = null;
+    this.decoder = new VideoDecoder({
+      output: (frame) =>
+        this.awaited.delete(frame.timestamp) ? this.onFrame(frame) : frame.close(),
+      error: () => this.wakeUp?.(),
+    });
+    this.decoder.ondequeue = () => this.wakeUp?.();
+    this.decoder.configure(this.config);
     return this.decoder;
   }
 }

@@ -1,7 +1,6 @@
-import { blobOf, blobSource } from '@/device/files/browser-files';
+import { blobOf } from '@/device/files/browser-files';
 import { Decoder } from '@/engines/browser/ffmpeg/decoder';
 import type { VideoDescription, VideoJob } from '@/engines/browser/software/decode-video';
-import { probeMedia } from '@/formats/containers/probe';
 
 import type { DecodedFrame, OpenFrames } from '../frame-source';
 
@@ -14,11 +13,11 @@ export interface FrameOutput {
   description: VideoDescription | null;
 }
 
-/** Starting FFmpeg costs more than a thumbnail does, so a closed film passes its worker on. */
+/** Starting FFmpeg costs more than a thumbnail does, so a closed video passes its worker on. */
 const idleDecoders: Decoder<FrameJob, FrameOutput>[] = [];
 
 /** Frames from FFmpeg, which reads whatever the compatibility engine plays. */
-export const openSoftwareFrames: OpenFrames = (uri, longestSide) => {
+export const openSoftwareFrames: OpenFrames = ({ uri, info }, longestSide) => {
   const decoder = idleDecoders.pop() ?? new Decoder<FrameJob, FrameOutput>('software-frames');
   const life = new AbortController();
   let description: VideoDescription | null = null;
@@ -27,11 +26,10 @@ export const openSoftwareFrames: OpenFrames = (uri, longestSide) => {
     keyframeNear: async () => null,
     async read({ timeMs, precision }, signal) {
       const file = await blobOf(uri);
-      const probed = description ? null : await probeMedia(blobSource(file));
       const job: FrameJob = {
         fromMs: timeMs,
         start: precision === 'key' ? 'near-keyframe' : 'exact',
-        timeline: probed?.status === 'read' ? probed.info.timeline : null,
+        timeline: info?.timeline ?? null,
         description,
         longestSide,
       };

@@ -11,7 +11,7 @@ import { thumbnailOf } from '@/previews/thumbnails';
 import { updateSettings } from '@/settings/settings';
 import { ThemeScope } from '@/theme/theme';
 
-import { requestPreview } from '../preview-requests';
+import { requestPreview } from '../preview-state';
 import { SeekPreview } from '../seek-preview';
 import { startPreviews } from '../start-previews';
 

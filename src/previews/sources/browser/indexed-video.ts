@@ -1,3 +1,4 @@
+import { LRUCache } from 'lru-cache';
 import {
   BlobSource,
   type EncodedPacket,
@@ -14,13 +15,14 @@ import { FRAME_TIME_SLACK_MS } from '@/engines/frame-step';
 
 import type { DecodedFrame, FrameRequest } from '../frame-source';
 import { cuedKeyframes, nearestCued } from './cued-keyframes';
-import { exactTimeMs } from './exact-time';
-import { paintFrame, type Pose } from './frame-painter';
+import { exactTimeMs, LAST_FRAME_HOLDS_MS } from './exact-time';
+import { paintFrame, type Orientation } from './frame-painter';
+import { nonReferenceTest } from './non-reference-frames';
 import { PacketDecoder } from './packet-decoder';
-import { spareFrameTest } from './spare-frames';
 
 const READ_CACHE_BYTES = 4 << 20;
 const LONGEST_STILL_SECONDS = 60;
+const KEPT_PICTURES = 200;
 const INDEX_ONLY = { metadataOnly: true };
 
 interface Track {
@@ -28,11 +30,11 @@ interface Track {
   firstKey: EncodedPacket;
   cuedMs: number[];
   decoder: PacketDecoder;
-  pose: Pose;
-  isSpare(packet: Uint8Array): boolean;
+  /** Frames that were decoded on the way to others, by timestamp. */
+  pictures: LRUCache<number, Promise<Omit<DecodedFrame, 'timeMs'>>>;
 }
 
-async function openTrack(input: Input, file: Blob): Promise<Track> {
+async function openTrack(input: Input, file: Blob, longestSide: number): Promise<Track> {
   const [track] = await input.getVideoTracks();
   const config = await track?.getDecoderConfig();
   if (!track || !config || !(await VideoDecoder.isConfigSupported(config)).supported) {
@@ -41,18 +43,21 @@ async function openTrack(input: Input, file: Blob): Promise<Track> {
   const packets = new EncodedPacketSink(track);
   const firstKey = await packets.getFirstKeyPacket(INDEX_ONLY);
   if (!firstKey) throw new Error('The video has no keyframe');
+  const orientation: Orientation = {
+    width: await track.getSquarePixelWidth(),
+    height: await track.getSquarePixelHeight(),
+    degrees: await track.getRotation(),
+    isMirrored: await track.getFlip(),
+  };
+  const pictures: Track['pictures'] = new LRUCache({ max: KEPT_PICTURES });
   return {
     packets,
     firstKey,
+    pictures,
     cuedMs: await cuedKeyframes(blobSource(file), track.id).catch(() => []),
-    decoder: new PacketDecoder(config),
-    isSpare: spareFrameTest(config),
-    pose: {
-      width: await track.getSquarePixelWidth(),
-      height: await track.getSquarePixelHeight(),
-      degrees: await track.getRotation(),
-      isMirrored: await track.getFlip(),
-    },
+    decoder: new PacketDecoder(config, packets, nonReferenceTest(config), (frame) => {
+      pictures.set(frame.timestamp, paintFrame(frame, longestSide, orientation));
+    }),
   };
 }
 
@@ -72,25 +77,22 @@ async function isLast({ packets }: Track, packet: EncodedPacket): Promise<boolea
   return later?.sequenceNumber === packet.sequenceNumber;
 }
 
-/** All that a frame is made from comes before it in the file, and after the keyframe before it. */
-async function* packetsUpTo(track: Track, last: EncodedPacket): AsyncIterable<EncodedPacket> {
-  const key = await track.packets.getKeyPacket(last.timestamp);
-  for (let packet = key; key && packet; packet = await track.packets.getNextPacket(packet)) {
-    if (packet.sequenceNumber >= last.sequenceNumber) return yield packet;
-    // In an open group, frames that show before the keyframe are made from the group before it.
-    if (packet.timestamp >= key.timestamp && !track.isSpare(packet.data)) yield packet;
-  }
+function showsAt(packet: EncodedPacket, clockMs: number): boolean {
+  const seconds = secondsAt(clockMs) - packet.timestamp;
+  return seconds >= 0 && seconds < packet.duration;
 }
 
 /** An MP4 or Matroska file, read through its index into the browser's own decoder. */
-export class IndexedFilm {
+export class IndexedVideo {
   private readonly input: Input;
   private readonly track: Promise<Track>;
   private reading = new AbortController();
 
   constructor(
     file: Blob,
-    private readonly longestSide: number,
+    /** What the file's clock, which packets go by, reads at position 0. */
+    private readonly originMs: number,
+    longestSide: number,
   ) {
     const source = new BlobSource(file, {
       maxCacheSize: READ_CACHE_BYTES,
@@ -100,28 +102,38 @@ export class IndexedFilm {
       handleUnhandledError: () => undefined,
     });
     this.input = new Input({ source, formats: [MP4, QTFF, MATROSKA, WEBM] });
-    this.track = openTrack(this.input, file);
+    this.track = openTrack(this.input, file, longestSide);
     this.track.catch(() => undefined);
   }
 
   async keyframeNear(timeMs: number): Promise<number> {
     const track = await this.track;
-    return nearestCued(track.cuedMs, timeMs) ?? timeOf(await nearestKey(track, timeMs));
+    const clockMs = timeMs + this.originMs;
+    const keyMs = nearestCued(track.cuedMs, clockMs) ?? timeOf(await nearestKey(track, clockMs));
+    return Math.max(0, keyMs - this.originMs);
   }
 
-  async read({ timeMs, precision }: FrameRequest): Promise<DecodedFrame> {
+  async read({ timeMs, precision, keepMs = [] }: FrameRequest): Promise<DecodedFrame> {
     const { signal } = (this.reading = new AbortController());
     const track = await this.track;
+    const { originMs } = this;
+    const clockMs = timeMs + originMs;
     const exact =
-      precision === 'exact' && (await track.packets.getPacket(secondsAt(timeMs), INDEX_ONLY));
-    const wanted = exact || (await nearestKey(track, timeMs));
-    const frame = await track.decoder.frameOf(packetsUpTo(track, wanted), wanted, signal);
-    return {
-      timeMs: exact
-        ? exactTimeMs(timeMs, timeOf(exact), await isLast(track, exact))
-        : timeOf(wanted),
-      ...(await paintFrame(frame, this.longestSide, track.pose)),
-    };
+      precision === 'exact' && (await track.packets.getPacket(secondsAt(clockMs), INDEX_ONLY));
+    const wanted = exact || (await nearestKey(track, clockMs));
+    const isUseful = (packet: EncodedPacket): boolean =>
+      !track.pictures.has(packet.microsecondTimestamp) &&
+      keepMs.some((ms) => showsAt(packet, ms + originMs));
+    if (!track.pictures.has(wanted.microsecondTimestamp)) {
+      await track.decoder.decode({ wanted, isOneOff: keepMs.length === 0, isUseful }, signal);
+    }
+    const picture = await track.pictures.get(wanted.microsecondTimestamp);
+    if (!picture) throw new Error('The decoder gave no frame');
+
+    const frameMs = Math.max(0, timeOf(wanted) - originMs);
+    if (!exact) return { ...picture, timeMs: frameMs };
+    const isLastFrame = timeMs - frameMs > LAST_FRAME_HOLDS_MS && (await isLast(track, wanted));
+    return { ...picture, timeMs: exactTimeMs(timeMs, frameMs, isLastFrame) };
   }
 
   cancel(): void {

@@ -4,7 +4,7 @@ const SLICE_TYPES = [1, 5];
  * Whether no other frame is made from this packet's, so that a seek can leave it out. About half
  * of an H.264 film's frames are like that. Other codecs' are all kept.
  */
-export function spareFrameTest({
+export function nonReferenceTest({
   codec,
   description,
 }: VideoDecoderConfig): (packet: Uint8Array) => boolean {

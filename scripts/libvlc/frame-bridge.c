@@ -1,0 +1,154 @@
+/*
+ * Desktop libVLC behind the same steps as modules/frame-reader's VlcDecoder. Commands are
+ * tab-separated lines on stdin. Each is answered by a line with the number that the bars of the
+ * copied frame spell (see timed-clip.ts), or -1.
+ */
+#include <fcntl.h>
+#include <pthread.h>
+#include <stdint.h>
+#include <stdio.h>
+#include <stdlib.h>
+#include <string.h>
+#include <time.h>
+#include <unistd.h>
+#include <vlc/vlc.h>
+
+enum { WIDTH = 192, HEIGHT = 32, BARS = 12, TIMEOUT_SECONDS = 8, FASTEST_RATE = 31 };
+enum { DRAWN = 1, BUFFERING = 2, BUFFERED = 4, PAUSED = 8, STOPPED = 16 };
+
+static libvlc_instance_t *vlc;
+static libvlc_media_player_t *player;
+static int file, is_ready_to_seek;
+static volatile int is_buffering;
+static uint64_t range_start, range_end, range_at;
+static uint8_t pixels[WIDTH * HEIGHT * 4];
+
+static pthread_mutex_t lock = PTHREAD_MUTEX_INITIALIZER;
+static pthread_cond_t changed = PTHREAD_COND_INITIALIZER;
+static int events[4096], posted, taken, drawn_frame;
+
+static void post(int event) {
+  pthread_mutex_lock(&lock);
+  events[posted++ % 4096] = event;
+  pthread_cond_signal(&changed);
+  pthread_mutex_unlock(&lock);
+}
+
+static void clear_events(void) {
+  pthread_mutex_lock(&lock);
+  taken = posted;
+  pthread_mutex_unlock(&lock);
+}
+
+/* Gives the next of these events, or 0. */
+static int await(int wanted) {
+  int event = 0;
+  struct timespec deadline;
+  clock_gettime(CLOCK_REALTIME, &deadline);
+  deadline.tv_sec += TIMEOUT_SECONDS;
+  pthread_mutex_lock(&lock);
+  while (!(event & (wanted | STOPPED))) {
+    if (taken < posted) event = events[taken++ % 4096];
+    else if (pthread_cond_timedwait(&changed, &lock, &deadline)) break;
+  }
+  pthread_mutex_unlock(&lock);
+  return event & wanted;
+}
+
+static void on_event(const libvlc_event_t *event, void *unused) {
+  switch (event->type) {
+  case libvlc_MediaPlayerBuffering: {
+    float percent = event->u.media_player_buffering.new_cache;
+    is_buffering = percent < 100;
+    if (percent == 0) post(BUFFERING);
+    if (percent >= 100) post(BUFFERED);
+    return;
+  }
+  case libvlc_MediaPlayerPaused: return post(PAUSED);
+  case libvlc_MediaPlayerEndReached:
+  case libvlc_MediaPlayerEncounteredError: return post(STOPPED);
+  }
+}
+
+static void *lock_picture(void *unused, void **planes) { return *planes = pixels; }
+
+static void show_picture(void *unused, void *picture) {
+  int frame = 0;
+  for (int bar = 0; bar < BARS; bar++) {
+    int x = (2 * bar + 1) * WIDTH / BARS / 2;
+    frame |= (pixels[(HEIGHT / 2 * WIDTH + x) * 4 + 1] > 128) << bar;
+  }
+  drawn_frame = frame;
+  post(DRAWN);
+}
+
+/* What the binding makes of an AssetFileDescriptor. */
+static int open_range(void *unused, void **data, uint64_t *size) {
+  range_at = range_start;
+  *size = range_end - range_start;
+  return 0;
+}
+
+static ssize_t read_range(void *unused, unsigned char *buffer, size_t length) {
+  uint64_t left = range_at < range_end ? range_end - range_at : 0;
+  ssize_t count = pread(file, buffer, length < left ? length : left, range_at);
+  if (count > 0) range_at += count;
+  return count;
+}
+
+static int seek_range(void *unused, uint64_t offset) {
+  range_at = range_start + offset;
+  return 0;
+}
+
+static char *next_field(void) { return strtok(NULL, "\t\n"); }
+
+static void play(libvlc_media_t *media) {
+  for (char *option; (option = next_field());) libvlc_media_add_option(media, option);
+  libvlc_media_player_set_media(player, media);
+  libvlc_media_release(media);
+  clear_events();
+  libvlc_media_player_play(player);
+}
+
+static int await_frame(void) { return await(BUFFERED | DRAWN) && await(DRAWN); }
+
+static int read_at(long time_ms) {
+  if (!is_ready_to_seek || is_buffering) {
+    libvlc_media_player_set_media(player, NULL);
+    lseek(file, 0, SEEK_SET);
+    play(libvlc_media_new_fd(vlc, file));
+    if (!await(PAUSED) || !await_frame()) return is_ready_to_seek = 0;
+  }
+  clear_events();
+  libvlc_media_player_set_time(player, time_ms);
+  return is_ready_to_seek = await(BUFFERING) && await_frame();
+}
+
+static int read_last(uint64_t start, uint64_t end) {
+  libvlc_media_player_set_media(player, NULL);
+  libvlc_media_player_set_rate(player, FASTEST_RATE);
+  range_start = start, range_end = end, is_ready_to_seek = 0;
+  play(libvlc_media_new_callbacks(vlc, open_range, read_range, seek_range, NULL, NULL));
+  return await(BUFFERING) && await(DRAWN) && await(PAUSED);
+}
+
+int main(int argc, const char *const *argv) {
+  setvbuf(stdout, NULL, _IOLBF, 0);
+  file = open(argv[1], O_RDONLY);
+  if (!(vlc = libvlc_new(argc - 2, argv + 2))) return 1;
+  player = libvlc_media_player_new(vlc);
+  libvlc_video_set_callbacks(player, lock_picture, NULL, show_picture, NULL);
+  libvlc_video_set_format(player, "RV32", WIDTH, HEIGHT, WIDTH * 4);
+  for (int type = libvlc_MediaPlayerOpening; type <= libvlc_MediaPlayerEncounteredError; type++)
+    libvlc_event_attach(libvlc_media_player_event_manager(player), type, on_event, NULL);
+
+  for (char line[8192]; fgets(line, sizeof line, stdin);) {
+    int is_range = !strcmp(strtok(line, "\t\n"), "last");
+    long first = atol(next_field());
+    int has_frame = is_range ? read_last(first, atol(next_field())) : read_at(first);
+    printf("%d\n", has_frame ? drawn_frame : -1);
+  }
+  libvlc_media_player_stop(player);
+  return 0;
+}
