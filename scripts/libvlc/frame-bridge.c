@@ -13,8 +13,8 @@
 #include <unistd.h>
 #include <vlc/vlc.h>
 
-enum { WIDTH = 192, HEIGHT = 32, BARS = 12, TIMEOUT_SECONDS = 8, FASTEST_RATE = 31 };
-enum { DRAWN = 1, BUFFERING = 2, BUFFERED = 4, PAUSED = 8, STOPPED = 16 };
+enum { WIDTH = 192, HEIGHT = 32, BARS = 12, TIMEOUT_SECONDS = 8, FASTEST_RATE = 31, MAX_REDRAWS = 6 };
+enum { DRAWN = 1, BUFFERING = 2, PAUSED = 4, STOPPED = 8 };
 
 static libvlc_instance_t *vlc;
 static libvlc_media_player_t *player;
@@ -25,7 +25,8 @@ static uint8_t pixels[WIDTH * HEIGHT * 4];
 
 static pthread_mutex_t lock = PTHREAD_MUTEX_INITIALIZER;
 static pthread_cond_t changed = PTHREAD_COND_INITIALIZER;
-static int events[4096], posted, taken, drawn_frame;
+static int events[4096], posted, taken;
+static volatile int drawn_frame = -1;
 
 static void post(int event) {
   pthread_mutex_lock(&lock);
@@ -40,7 +41,7 @@ static void clear_events(void) {
   pthread_mutex_unlock(&lock);
 }
 
-/* Gives the next of these events, or 0. */
+/* Gives this event once it comes, or 0. */
 static int await(int wanted) {
   int event = 0;
   struct timespec deadline;
@@ -61,7 +62,6 @@ static void on_event(const libvlc_event_t *event, void *unused) {
     float percent = event->u.media_player_buffering.new_cache;
     is_buffering = percent < 100;
     if (percent == 0) post(BUFFERING);
-    if (percent >= 100) post(BUFFERED);
     return;
   }
   case libvlc_MediaPlayerPaused: return post(PAUSED);
@@ -111,18 +111,22 @@ static void play(libvlc_media_t *media) {
   libvlc_media_player_play(player);
 }
 
-static int await_frame(void) { return await(BUFFERED | DRAWN) && await(DRAWN); }
-
 static int read_at(long time_ms) {
   if (!is_ready_to_seek || is_buffering) {
     libvlc_media_player_set_media(player, NULL);
     lseek(file, 0, SEEK_SET);
     play(libvlc_media_new_fd(vlc, file));
-    if (!await(PAUSED) || !await_frame()) return is_ready_to_seek = 0;
+    if (!await(PAUSED)) return is_ready_to_seek = 0;
   }
+  int before = drawn_frame;
   clear_events();
   libvlc_media_player_set_time(player, time_ms);
-  return is_ready_to_seek = await(BUFFERING) && await_frame();
+  is_ready_to_seek = await(BUFFERING);
+  for (int draws = 0; is_ready_to_seek && draws < MAX_REDRAWS; draws++) {
+    is_ready_to_seek = await(DRAWN);
+    if (drawn_frame != before) break;
+  }
+  return is_ready_to_seek;
 }
 
 static int read_last(uint64_t start, uint64_t end) {
