@@ -122,7 +122,7 @@ test.describe('the decoders alone', () => {
 
   const exactly = (timeMs: number): FrameRequest => ({ timeMs, precision: 'exact' });
 
-  for (const [name, codecs] of Object.entries({
+  const CODECS: Record<string, string | undefined> = {
     'h264.mp4': undefined,
     'open-gop.mkv': '-an -c:v libx264 -preset veryfast -g 40 -x264-params open-gop=1:b-adapt=0',
     'vp9.webm': '-an -c:v libvpx-vp9 -deadline realtime -cpu-used 8 -g 40',
@@ -130,7 +130,12 @@ test.describe('the decoders alone', () => {
     'mpeg2.ts': '-an -c:v mpeg2video -g 15 -bf 2',
     'wmv2.wmv': '-an -c:v wmv2 -g 40',
     'sorenson.flv': '-an -c:v flv -g 40',
-  })) {
+    'late-clock.mkv': '-an -c:v libx264 -preset veryfast -g 40 -output_ts_offset 600',
+    'late-clock.mp4': '-an -c:v libx264 -preset veryfast -g 40 -output_ts_offset 600',
+    'late-clock.flv': '-an -c:v flv -g 40 -output_ts_offset 600',
+  };
+
+  for (const [name, codecs] of Object.entries(CODECS)) {
     test(`${name}: every frame is of the time that it claims`, async ({ page }) => {
       // Either side of a change of mark, back and forth, and both ends.
       const times = [20_250, 20_245, 7900, 0, 31_990, 13_100];
@@ -144,6 +149,25 @@ test.describe('the decoders alone', () => {
         expect(Math.abs(frame.timeMs - timeMs)).toBeLessThanOrEqual(precision === 'key' ? 4000 : 0);
         expect(markIn(frame, wholeOf(frame)), `${precision} ${timeMs}`).toBe(markAt(frame.timeMs));
       }
+    });
+  }
+
+  test('so is every frame of two recordings joined end to end', async ({ page }) => {
+    const parts = ['-t 10', '-ss 10'].map((cut) => marked('part.ts', `${cut} -an -c:v mpeg2video -g 15`));
+    const joined = test.info().outputPath('joined.ts');
+    writeFileSync(joined, Buffer.concat(parts.map((part) => readFileSync(part))));
+    const times = [7100, 20_100, 9900, 10_100];
+    const frames = await framesOf(page, joined, times.map(exactly));
+    expect(frames.map((frame) => markIn(frame!, wholeOf(frame!)))).toEqual(times.map(markAt));
+  });
+
+  for (const name of ['h264.mp4', 'open-gop.mkv', 'vp9.webm']) {
+    test(`${name}: frames stay right while the decoder goes on from where it is`, async ({ page }) => {
+      // On, back, over a keyframe, onto a frame that was left out, and to the end.
+      const times = [5000, 5250, 5245, 5750, 4750, 6250, 5500, 8000, 7950, 31_500, 31_990, 250];
+      const requests = times.map((timeMs) => ({ ...exactly(timeMs), keepMs: [timeMs + 250, timeMs - 250] }));
+      const frames = await framesOf(page, marked(name, CODECS[name]), requests);
+      expect(frames.map((frame) => markIn(frame!, wholeOf(frame!)))).toEqual(times.map(markAt));
     });
   }
 

@@ -62,7 +62,7 @@ export async function readFlv(file: BufferedFile): Promise<ContainerInfo> {
   let at = firstTag;
   const tracks = new Map<number, Track>();
   let metadata: Uint8Array | undefined;
-  let firstMs: number | undefined;
+  let firstMs = Infinity;
   let isProtected = false;
 
   for (let count = 0; count < TAGS_TO_READ[awaited ? 'most' : 'least']; count++) {
@@ -74,10 +74,11 @@ export async function readFlv(file: BufferedFile): Promise<ContainerInfo> {
     if (tag.type === TagType.Script) {
       metadata ??= await file.bytes(start, Math.min(tag.size, 16 * KB));
     } else if (tag.type === TagType.Audio || tag.type === TagType.Video) {
-      // Decoder set-up is stamped zero even in a recording that starts later.
-      if (tracks.has(tag.type)) firstMs ??= tag.timeMs;
-      if (tracks.has(tag.type)) continue;
       const body = await file.cursor(start, Math.min(tag.size, KB));
+      // Decoder set-up is stamped zero even in a recording that starts later.
+      const isFrame = tracks.has(tag.type) || tag.timeMs > 0;
+      if (isFrame) firstMs = Math.min(firstMs, tag.timeMs + showingDelayMs(tag, body));
+      if (tracks.has(tag.type)) continue;
       const track = attempt(() => (tag.type === TagType.Audio ? audioTrack : videoTrack)(body));
       if (!track) continue;
       tracks.set(tag.type, track);
@@ -98,7 +99,7 @@ export async function readFlv(file: BufferedFile): Promise<ContainerInfo> {
     chapters: [],
     isProtected,
     ...(await timingOf({
-      originMs: clockOriginMs(firstMs ?? 0),
+      originMs: clockOriginMs(firstMs),
       statedMs: 1000 * (declared('duration') ?? 0),
       lacksData: dataEnd < Math.max(file.size, declared('filesize') ?? 0),
       lastMs: () => lastTagMs(file.upTo(dataEnd)),
@@ -135,6 +136,12 @@ function numberIn(metadata: Uint8Array, name: string): number | undefined {
   const at = indexOfBytes(metadata, key);
   if (at < 0) return undefined;
   return attempt(() => new ByteCursor(metadata, at + key.length).float(8)) ?? undefined;
+}
+
+/** A tag's time is when it is decoded. H.264 and HEVC say how much later their picture shows. */
+function showingDelayMs({ type }: Tag, body: ByteCursor): number {
+  const codec = type === TagType.Video && body.remaining >= 5 && VIDEO_CODECS[body.uintAt(0, 1) & 0x8f];
+  return codec === 'h264' || codec === 'hevc' ? (body.uintAt(2, 3) << 8) >> 8 : 0;
 }
 
 function videoTrack(body: ByteCursor): Track {

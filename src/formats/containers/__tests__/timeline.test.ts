@@ -34,6 +34,7 @@ const FORMATS = [
   ['mov', `${H264} -c:a pcm_s16le -movflags faststart`],
   ['mp4', `${H264} -g 25 -c:a aac -movflags frag_keyframe+delay_moov`],
   ['flv', `${H264} -c:a aac`],
+  ['flv', '-c:v flv -an'],
   ['wmv', '-c:v wmv2 -c:a wmav2'],
   ['ts', `${H264} -c:a aac`],
   ['mpg', '-c:v mpeg2video -c:a mp2'],
@@ -42,11 +43,11 @@ const FORMATS = [
 describe('a clock that starts late', () => {
   test.each(FORMATS)('%s %s runs from 0 to its length', async (extension, options) => {
     const file = await film(extension, 6, `${options} -output_ts_offset 600`);
-    const { packets } = await ffprobe(file, '-show_entries packet=pts_time -read_intervals %+#1');
+    const { format } = await ffprobe(file);
     expect(await infoOf(readFileSync(file))).toMatchObject({
       durationMs: near(6000, 150),
       timeline: [
-        { byteOffset: 0, startMs: 0, clockStartMs: near(1000 * packets[0].pts_time, 100) },
+        { byteOffset: 0, startMs: 0, clockStartMs: near(1000 * format.start_time, 25) },
       ],
       isTruncated: false,
     });

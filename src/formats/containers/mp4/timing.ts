@@ -20,8 +20,8 @@ export async function mp4OriginMs(movie: Movie, firstRuns: TrackRun[]): Promise<
     const { gapMs, shiftMs } = await readEdits(movie, track);
     const isInMovieBox = (await track.sampleTables.content('stts', 8))?.skip(4).uint(4);
     const run = firstRuns.find((each) => each.track === track);
-    if (isInMovieBox) firstMs = Math.min(firstMs, gapMs);
-    else if (run) firstMs = Math.min(firstMs, run.startTicks / track.ticksPerMs + shiftMs);
+    const storedMs = isInMovieBox ? 0 : (run?.startTicks ?? Infinity) / track.ticksPerMs;
+    firstMs = Math.min(firstMs, Math.max(gapMs, storedMs + shiftMs));
   }
   return clockOriginMs(firstMs);
 }
