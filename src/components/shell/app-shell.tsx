@@ -13,6 +13,7 @@ import { StyleSheet, useColorScheme } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useReducedMotion } from 'react-native-reanimated';
 
+import { DetailsHost } from '@/components/details/details-sheet';
 import { FocusReturn } from '@/components/kit/focus-return';
 import { MenuHost } from '@/components/kit/menu';
 import { ReadingDirection } from '@/components/kit/reading-direction';
@@ -57,6 +58,7 @@ export function AppShell(): ReactElement | null {
           </KeyboardInset>
           <MenuHost />
           <AddToPlaylistHost />
+          <DetailsHost />
         </ReadingDirection>
       </GestureHandlerRootView>
     </ThemeScope>
