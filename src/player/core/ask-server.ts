@@ -11,7 +11,8 @@ export async function askServer(
   uri: string,
   deadline: Promise<void>,
 ): Promise<ServerAnswer | null> {
-  if (!/^https?:/i.test(uri)) return null;
+  // `fetch` would not send a password, and be refused for that.
+  if (!/^https?:\/\/[^/@]*(\/|$)/i.test(uri)) return null;
   const request = new AbortController();
   // Many media servers refuse HEAD, so the body is asked for and then dropped.
   const asking = fetch(uri, { signal: request.signal }).catch(() => null);

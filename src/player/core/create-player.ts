@@ -13,7 +13,7 @@ import type { ServerAnswer } from './ask-server';
 import { followLoad, followParams } from './follow-state';
 import { IDLE_MACHINE, type Effect, type KnownPath, type MachineState } from './machine';
 import { createPlayhead } from './playhead';
-import { infoOf, type Probe } from './probe-source';
+import type { Probe } from './probe-source';
 import {
   reduce,
   type Adjustments,
@@ -110,9 +110,9 @@ export function createPlayer(dependencies: PlayerDependencies): Player {
     playhead.setRate(isAdvancing(state) ? rateInForce(state) : 0);
     if (has('probe')) probe(state);
 
-    const source = { startMs: playhead.positionMs(), info: probing.then(infoOf) };
-    const isSameLoad = !followLoad(engines, state, before, source);
-    if (isSameLoad && has('seek')) engines[state.engine].seek(source.startMs);
+    const atMs = movedToMs ?? playhead.positionMs();
+    const isSameLoad = !followLoad(engines, state, before, atMs, probing);
+    if (isSameLoad && has('seek')) engines[state.engine].seek(atMs);
     if (isSameLoad) followParams(engines[state.engine], state, before);
 
     store.setState(state, true);

@@ -87,7 +87,7 @@ function diagnoseConnection(evidence: Evidence): Omit<PlaybackError, 'reason'> |
   if (httpStatus === 404 || httpStatus === 410) return found('not-found');
   if (httpStatus === 401 || httpStatus === 403) return found('forbidden');
   if (httpStatus >= 400) return found();
-  if (server?.isWebPage) return found('web-page');
+  if (server?.isWebPage && !evidence.hasPlayed) return found('web-page');
   if (!server && !evidence.isConnected) return found('offline');
   if (error.code === 'timeout') return found('timeout');
   // libVLC says the same of a dead server as of a format that it cannot read.

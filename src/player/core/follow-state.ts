@@ -1,22 +1,24 @@
 import type { Engines, PlaybackParams, VideoEngine } from '@/engines/video-engine';
-import type { MediaInfo } from '@/formats/containers/media-info';
 
 import { playbackParamsOf } from '../player-state';
 import type { MachineState } from './machine';
+import { infoOf, type Probe } from './probe-source';
 
 /** Stops and loads the engines as the state now says. False if the load is still the same one. */
 export function followLoad(
   engines: Engines,
   now: MachineState,
   before: MachineState,
-  source: { startMs: number; info: Promise<MediaInfo | null> },
+  startMs: number,
+  probing: Promise<Probe>,
 ): boolean {
   if (now.load && now.loadId === before.loadId) return false;
   if (before.load) engines[before.engine].stop();
   if (!now.load || !now.item) return true;
   engines[now.engine].load({
     ...playbackParamsOf(now),
-    ...source,
+    startMs,
+    info: probing.then(infoOf),
     loadId: now.loadId,
     uri: now.item.uri,
     hardwareDecoding: now.decoderPath === 'hardware',
