@@ -3,8 +3,9 @@ import { filePath } from '@/util/uris';
 
 import { videosBy, type Catalogue } from './catalogue';
 import { groupEpisodes } from './series/episode-order';
+import type { NameIndex } from './series/name-index';
 import type { Sort } from './sorting';
-import { matcherFor } from './text-keys';
+import { folded } from './text-keys';
 import type { Video } from './video';
 
 export type Keys = Pick<ReadonlySet<string>, 'has' | 'size'>;
@@ -49,10 +50,6 @@ export function visibleVideos(catalogue: Catalogue, { trashed, hidden }: Conceal
   return visible;
 }
 
-export function videosInView(catalogue: Catalogue, sort: Sort, concealed: Concealed): Video[] {
-  return videosBy(catalogue, sort, visibleVideos(catalogue, concealed).mask);
-}
-
 /** A hidden folder's too. By name, episodes follow their numbers whoever released them. */
 export function videosInFolder(
   catalogue: Catalogue,
@@ -66,12 +63,26 @@ export function videosInFolder(
   return sort.descending ? byName.reverse() : byName;
 }
 
-/** A video that `searchTexts` lacks is found by its file's name alone. */
-export function searchVideos(
-  videos: readonly Video[],
+/** Narrows a mask to the videos that have all of a query's words, in any order. */
+export function searchMask(
+  { videos }: Catalogue,
+  mask: Uint8Array,
   query: string,
-  searchTexts?: ReadonlyMap<Video, string>,
-): Video[] {
-  const matches = matcherFor(query);
-  return videos.filter((video) => matches(searchTexts?.get(video) ?? video.foldedTitle));
+  index: NameIndex | null,
+): Uint8Array {
+  // While the index lags behind the catalogue, only file names are searched.
+  const texts = index?.videos === videos ? index.searchTexts : videos.map((video) => video.foldedTitle);
+  const found = mask.slice();
+  for (const word of folded(query).split(/\s+/).filter(Boolean)) {
+    for (let at = 0, count = texts.length; at < count; at++) {
+      if (found[at] === 1 && !texts[at]!.includes(word)) found[at] = 0;
+    }
+  }
+  return found;
+}
+
+/** Narrows the visible videos to the starred ones. */
+export function starredMask(catalogue: Catalogue, concealed: Concealed, starred: Keys): Uint8Array {
+  const { mask } = visibleVideos(catalogue, concealed);
+  return mask.map((isVisible, at) => (isVisible && starred.has(catalogue.videos[at]!.uri) ? 1 : 0));
 }

@@ -2,13 +2,13 @@ import * as v from 'valibot';
 
 import {
   isInView,
-  videosInView,
+  starredMask,
   visibleVideos,
   type Concealed,
   type Keys,
   type VisibleVideos,
 } from './browse';
-import { isMissingFrom, videoAt, type Catalogue } from './catalogue';
+import { isMissingFrom, videoAt, videosBy, type Catalogue } from './catalogue';
 import { foldersOf, type Folder } from './folders';
 import type { PlaybackState } from './history';
 import { isNameEntries, type NameEntry } from './names/parsed-name';
@@ -58,22 +58,23 @@ export interface FrontPageInputs extends Concealed {
 
 interface Unsorted extends Pick<FrontPage, 'upNext' | 'missing'> {
   folders: Folder[];
+  starred: Uint8Array | null;
 }
 
 const lastUnsorted = new WeakMap<
   VisibleVideos,
-  Unsorted & Pick<FrontPageInputs, 'states' | 'index'>
+  Unsorted & { inputs: FrontPageInputs }
 >();
 
 /** The parts that no sort changes, kept so that a sort stays quick. */
 function unsortedOf(catalogue: Catalogue, inputs: FrontPageInputs): Unsorted {
-  const { states, index } = inputs;
+  const { states, index, starred } = inputs;
   const visible = visibleVideos(catalogue, inputs);
   const last = lastUnsorted.get(visible);
-  if (last?.states === states && last.index === index) return last;
+  const before = last?.inputs;
+  if (last && before?.states === states && before.index === index && before.starred === starred) return last;
 
-  const isAvailable = ({ uri }: Video): boolean =>
-    isInView(uri, inputs) && videoAt(catalogue, uri) !== undefined;
+  const isAvailable = ({ uri, folderPath }: Video): boolean => !inputs.trashed.has(uri) && !inputs.hidden.has(folderPath) && !!videoAt(catalogue, uri);
   const folders = foldersOf(
     visible.videos,
     index?.showByFolder,
@@ -81,26 +82,22 @@ function unsortedOf(catalogue: Catalogue, inputs: FrontPageInputs): Unsorted {
   );
   const unsorted = {
     folders: sorted(folders, usualSort('name')),
+    starred: starred.size === 0 ? null : starredMask(catalogue, inputs, starred),
     upNext: index ? upNextOf(playedEpisodes(catalogue, states), index, isAvailable) : [],
     missing: [...states.keys()].filter(
       (uri) => isInProgress(states.get(uri)) && isMissingFrom(catalogue, uri),
     ),
   };
-  lastUnsorted.set(visible, { ...unsorted, states, index });
+  lastUnsorted.set(visible, { ...unsorted, inputs });
   return unsorted;
 }
 
 export function frontPageOf(catalogue: Catalogue, inputs: FrontPageInputs): FrontPage {
-  const { folders, upNext, missing } = unsortedOf(catalogue, inputs);
+  const { folders, starred, upNext, missing } = unsortedOf(catalogue, inputs);
   const { newest } = visibleVideos(catalogue, inputs);
-  const starred: Playable[] = [];
-  const videos = inputs.starred.size === 0 ? [] : videosInView(catalogue, inputs.sort, inputs);
-  for (let index = 0; index < videos.length && starred.length < MAX_FAVOURITES; index++) {
-    if (inputs.starred.has(videos[index]!.uri)) starred.push(playableOf(videos[index]!));
-  }
   return {
     folders: resorted(folders, inputs.sort),
-    favourites: starred,
+    favourites: starred ? videosBy(catalogue, inputs.sort, starred).slice(0, MAX_FAVOURITES).map(playableOf) : [],
     newest: newest ? playableOf(newest) : null,
     upNext,
     missing,

@@ -33,14 +33,3 @@ export function naturalKey(foldedText: string): string {
     (_, digits: string) => `0${String.fromCharCode(digits.length)}${digits}`,
   );
 }
-
-/** Tests folded text for all of a query's words, in any order. */
-export function matcherFor(query: string): (foldedText: string) => boolean {
-  const words = folded(query).split(/\s+/).filter(Boolean);
-  return (text) => {
-    for (let index = 0; index < words.length; index++) {
-      if (!text.includes(words[index] ?? '')) return false;
-    }
-    return true;
-  };
-}

@@ -1,6 +1,6 @@
 import { watch } from '@/components/player/watch';
-import { videosInView } from '@/library/browse';
-import { EMPTY_CATALOGUE } from '@/library/catalogue';
+import { starredMask } from '@/library/browse';
+import { EMPTY_CATALOGUE, videosBy } from '@/library/catalogue';
 import { favourites } from '@/library/favourites';
 import { library } from '@/library/library';
 import { librarySort } from '@/library/library-sort';
@@ -24,8 +24,8 @@ export function playInFolder(video: Playable): void {
 export function playInFavourites(video: Playable): void {
   playFrom(video, () => {
     const catalogue = library.getState().catalogue ?? EMPTY_CATALOGUE;
-    const videos = videosInView(catalogue, librarySort.getState(), concealed());
-    return groupEpisodes(videos.filter(({ uri }) => favourites.get(uri)));
+    const starred = starredMask(catalogue, concealed(), favourites.all());
+    return groupEpisodes(videosBy(catalogue, librarySort.getState(), starred));
   });
 }
 

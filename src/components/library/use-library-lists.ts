@@ -3,8 +3,8 @@ import { useEffect, useMemo, useState, useSyncExternalStore } from 'react';
 import { AppState } from 'react-native';
 import { useStore } from 'zustand';
 
-import { isInView, searchVideos, videosInView, type Concealed } from '@/library/browse';
-import { isMissingFrom } from '@/library/catalogue';
+import { isInView, searchMask, starredMask, visibleVideos, type Concealed } from '@/library/browse';
+import { isMissingFrom, videosBy } from '@/library/catalogue';
 import { refreshFrontPage } from '@/library/current-front-page';
 import { favourites } from '@/library/favourites';
 import type { FrontPage } from '@/library/front-page';
@@ -87,16 +87,18 @@ export function useContinueWatching(page: FrontPage | null): Continuable[] {
 export function useFilteredVideos({ query, starredOnly }: Filter): Playable[] | null {
   const isFiltering = query !== null || starredOnly;
   const catalogue = useStore(library, (state) => (isFiltering ? state.catalogue : null));
-  const searchTexts = useStore(nameIndex, (index) =>
-    isFiltering ? index?.searchTexts : undefined,
-  );
+  const index = useStore(nameIndex, (state) => (isFiltering ? state : null));
   const sort = useStore(librarySort);
   const starred = useAllRecords(favourites);
   const concealed = useConcealed();
-  // Kept between keystrokes.
-  const candidates = useMemo(() => {
-    const videos = catalogue && videosInView(catalogue, sort, concealed);
-    return videos && starredOnly ? videos.filter(({ uri }) => starred.has(uri)) : videos;
-  }, [catalogue, sort, concealed, starredOnly, starred]);
-  return candidates && query ? searchVideos(candidates, query, searchTexts) : candidates;
+  // The first is kept between keystrokes, and the second between sorts.
+  const candidates = useMemo(
+    () => catalogue && (starredOnly ? starredMask(catalogue, concealed, starred) : visibleVideos(catalogue, concealed).mask),
+    [catalogue, concealed, starredOnly, starred],
+  );
+  const found = useMemo(
+    () => catalogue && candidates && searchMask(catalogue, candidates, query ?? '', index),
+    [catalogue, candidates, query, index],
+  );
+  return catalogue && found && videosBy(catalogue, sort, found);
 }

@@ -2,18 +2,20 @@ import fc from 'fast-check';
 
 import { decodeRecord } from '@/storage/record-format';
 
-import { searchVideos, videosInFolder, videosInView } from '../browse';
+import { videosInFolder, visibleVideos } from '../browse';
 import { catalogueOf, changedVideos, videosBy } from '../catalogue';
 import { catalogueSchema } from '../catalogue-schema';
 import { foldersOf } from '../folders';
 import { frontPageOf, withoutConcealed } from '../front-page';
 import { SORT_FIELDS, usualSort } from '../sorting';
-import { titlesOf, video } from './videos';
+import { search, titlesOf, video } from './videos';
 
 const BY_NAME = usualSort('name');
 const NOTHING = { trashed: new Set<string>(), hidden: new Set<string>() };
 const named = (titles: string[]) => titles.map((title) => video(`/Films/${title}.mp4`));
 const byName = (titles: string[]) => titlesOf(catalogueOf(named(titles), []).videos);
+
+const searchVideos = (videos, query) => search(catalogueOf(videos, []), query);
 
 const anyLibrary = fc
   .uniqueArray(
@@ -132,7 +134,7 @@ describe('the start screen', () => {
             .filter(({ uri, folderPath }) => !trashed.has(uri) && !paths.includes(folderPath))
             .map(({ uri }) => uri);
 
-          expect(videosInView(catalogue, BY_NAME, concealed).map(({ uri }) => uri)).toEqual(
+          expect(videosBy(catalogue, BY_NAME, visibleVideos(catalogue, concealed).mask).map(({ uri }) => uri)).toEqual(
             allowed,
           );
           expect(fresh.folders.reduce((sum, { videoCount }) => sum + videoCount, 0)).toBe(

@@ -1,4 +1,4 @@
-import { searchVideos, videosInFolder } from '../browse';
+import { videosInFolder } from '../browse';
 import { catalogueOf } from '../catalogue';
 import { frontPageOf } from '../front-page';
 import type { PlaybackState } from '../history';
@@ -10,7 +10,7 @@ import { buildNameIndex } from '../series/name-index';
 import { languagePreference, matchTrack, trackPreferenceOf } from '../series/track-preference';
 import { usualSort } from '../sorting';
 import type { Video } from '../video';
-import { titlesOf, video } from './videos';
+import { search, titlesOf, video } from './videos';
 
 const [E1, E2, E10, S2E1, COPY, FILM] = [
   '/TV/Harbour/Season 1/Harbour.S01E01.720p.mkv',
@@ -125,8 +125,7 @@ test.each([
   ['harbour storm', [E10]],
   ['download', [FILM, COPY]],
 ])('search finds "%s" in file names, clean titles and folder names', async (query, found) => {
-  const { searchTexts } = await indexing;
-  expect(titlesOf(searchVideos(catalogue.videos, query, searchTexts))).toEqual(titlesOf(found));
+  expect(titlesOf(search(catalogue, query, await indexing))).toEqual(titlesOf(found));
 });
 
 test('cached names are known without parsing', async () => {

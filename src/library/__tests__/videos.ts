@@ -1,5 +1,9 @@
 import type { IndexedVideo } from '@/device/media-index/contract';
 
+import { searchMask } from '../browse';
+import { videosBy, type Catalogue } from '../catalogue';
+import type { NameIndex } from '../series/name-index';
+import { usualSort } from '../sorting';
 import { videoOf } from '../video';
 
 let lastId = 0;
@@ -18,3 +22,8 @@ export function video(path: string, facts: Partial<IndexedVideo> = {}) {
 }
 
 export const titlesOf = (videos: readonly { title: string }[]) => videos.map(({ title }) => title);
+
+export function search(catalogue: Catalogue, query: string, index: NameIndex | null = null) {
+  const all = new Uint8Array(catalogue.videos.length).fill(1);
+  return videosBy(catalogue, usualSort('name'), searchMask(catalogue, all, query, index));
+}

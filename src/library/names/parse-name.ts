@@ -106,6 +106,6 @@ function showOf({ title, country, year }: ParsedResult): Show | undefined {
 
 function episodeCode(season: number | null, episodes: readonly number[]): string {
   const part = (letter: string, value: number): string => letter + String(value).padStart(2, '0');
-  const last = episodes.length > 1 ? `-${part('E', episodes.at(-1)!)}` : '';
+  const last = episodes.length > 1 ? `-${part('E', Math.max(...episodes))}` : '';
   return (season === null ? '' : part('S', season)) + part('E', episodes[0]!) + last;
 }

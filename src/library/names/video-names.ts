@@ -3,7 +3,6 @@ import { filePath, isStream } from '@/util/uris';
 
 import type { Playable } from '../playable';
 import type { Video } from '../video';
-import { parseName } from './parse-name';
 import { fullTitle, type NameEntry, type ParsedName } from './parsed-name';
 
 const parsedNames = new Map<string, ParsedName | null>();
@@ -26,6 +25,8 @@ export function knownName(video: Playable): ParsedName | null | undefined {
 export function videoName(video: Playable): ParsedName | null {
   const known = knownName(video);
   if (known !== undefined) return known;
+  // Loading the parser builds hundreds of patterns, which the first screen must not wait for.
+  const { parseName } = require('./parse-name') as typeof import('./parse-name');
   const name = parseName(video.title, folderPathOf(video));
   parsedNames.set(keyOf(video), name);
   return name;

@@ -9,12 +9,13 @@ import { sortEpisodes } from './episode-order';
 
 /** What the names in a catalogue say. It is built after the catalogue has been shown. */
 export interface NameIndex {
+  videos: readonly Video[];
   /** By series id, in episode order. */
   episodes: ReadonlyMap<string, readonly Video[]>;
   /** The show of each folder that is named only for its season, by path. */
   showByFolder: ReadonlyMap<string, string>;
-  /** The folded file name, clean title and folder name. */
-  searchTexts: ReadonlyMap<Video, string>;
+  /** The folded file name, clean title and folder name of each of `videos`. */
+  searchTexts: readonly string[];
 }
 
 /** `played` are read too, since an episode that has been deleted still says what is up next. */
@@ -25,7 +26,7 @@ export async function buildNameIndex(
 ): Promise<NameIndex> {
   const episodes = new Map<string, Video[]>();
   const showByFolder = new Map<string, string>();
-  const searchTexts = new Map<Video, string>();
+  const searchTexts: string[] = [];
 
   await slicer.forEach(videos, (video) => {
     const name = videoName(video);
@@ -35,11 +36,11 @@ export async function buildNameIndex(
     if (name?.code && seasonOfFolder(video.folderPath) !== null)
       showByFolder.set(video.folderPath, name.title);
     const extra = folded([name?.title, name?.code, folderTitle(video.folderPath)].join(' '));
-    searchTexts.set(video, withNewWords(video.foldedTitle, extra));
+    searchTexts.push(withNewWords(video.foldedTitle, extra));
   });
   await slicer.forEach(played, videoName);
   await slicer.forEach(episodes, ([id, show]) => episodes.set(id, sortEpisodes(show)));
-  return { episodes, showByFolder, searchTexts };
+  return { videos, episodes, showByFolder, searchTexts };
 }
 
 /** Every keystroke reads these texts, so they hold no word twice. */

@@ -34,6 +34,18 @@ export function playedEpisodes(catalogue: Catalogue, states: States): Map<string
   return bySeries;
 }
 
+/** Of two that were ticked at once, the later episode. */
+function latestOf(history: readonly PlayedEpisode[]): PlayedEpisode | undefined {
+  const isLater = (a: PlayedEpisode, b: PlayedEpisode): boolean =>
+    (a.state.lastPlayedAt - b.state.lastPlayedAt || compareEpisodes(a.episode, b.episode)) > 0;
+  let latest: PlayedEpisode | undefined;
+  for (const played of history) {
+    const counts = played.state.finished || isInProgress(played.state);
+    if (counts && (!latest || isLater(played, latest))) latest = played;
+  }
+  return latest;
+}
+
 /** For each show whose latest episode was finished, the first unwatched one after that. */
 export function upNextOf(
   played: ReadonlyMap<string, readonly PlayedEpisode[]>,
@@ -41,26 +53,21 @@ export function upNextOf(
   isAvailable: (video: Video) => boolean,
 ): UpNext[] {
   return [...played].flatMap(([seriesId, history]) => {
-    const latest = history
-      .filter(({ state }) => state.finished || isInProgress(state))
-      .sort(
-        (a, b) =>
-          a.state.lastPlayedAt - b.state.lastPlayedAt || compareEpisodes(a.episode, b.episode),
-      )
-      .at(-1);
+    const latest = latestOf(history);
     if (!latest?.state.finished) return [];
-    const watched = history.filter(({ state }) => state.watched);
-    const isSame = (a: Episode, b: Episode): boolean => compareEpisodes(a, b) === 0;
-    const later = (episodes.get(seriesId) ?? []).filter(
-      (video) => compareEpisodes(episodeOf(video)!, latest.episode) > 0 && isAvailable(video),
-    );
-    const first = later.find(
-      (video) => !watched.some(({ episode }) => isSame(episode, episodeOf(video)!)),
-    );
+    const isWatched = (episode: Episode): boolean =>
+      history.some((each) => each.state.watched && compareEpisodes(each.episode, episode) === 0);
+    const show = episodes.get(seriesId) ?? [];
+    const first = show.find((video) => {
+      const episode = episodeOf(video)!;
+      return compareEpisodes(episode, latest.episode) > 0 && !isWatched(episode) && isAvailable(video);
+    });
     if (!first) return [];
-    const isBeside = (video: Video): boolean =>
-      video.folderPath === latest.folderPath && isSame(episodeOf(video)!, episodeOf(first)!);
-    const { uri, title } = later.find(isBeside) ?? first;
+    const isCopyBeside = (video: Video): boolean =>
+      video.folderPath === latest.folderPath &&
+      compareEpisodes(episodeOf(video)!, episodeOf(first)!) === 0 &&
+      isAvailable(video);
+    const { uri, title } = show.find(isCopyBeside) ?? first;
     return [{ uri, title, lastPlayedAt: latest.state.lastPlayedAt }];
   });
 }
