@@ -71,7 +71,8 @@ export function searchMask(
   index: NameIndex | null,
 ): Uint8Array {
   // While the index lags behind the catalogue, only file names are searched.
-  const texts = index?.videos === videos ? index.searchTexts : videos.map((video) => video.foldedTitle);
+  const texts =
+    index?.videos === videos ? index.searchTexts : videos.map((video) => video.foldedTitle);
   const found = mask.slice();
   for (const word of folded(query).split(/\s+/).filter(Boolean)) {
     for (let at = 0, count = texts.length; at < count; at++) {

@@ -61,10 +61,7 @@ interface Unsorted extends Pick<FrontPage, 'upNext' | 'missing'> {
   starred: Uint8Array | null;
 }
 
-const lastUnsorted = new WeakMap<
-  VisibleVideos,
-  Unsorted & { inputs: FrontPageInputs }
->();
+const lastUnsorted = new WeakMap<VisibleVideos, Unsorted & { inputs: FrontPageInputs }>();
 
 /** The parts that no sort changes, kept so that a sort stays quick. */
 function unsortedOf(catalogue: Catalogue, inputs: FrontPageInputs): Unsorted {
@@ -72,9 +69,11 @@ function unsortedOf(catalogue: Catalogue, inputs: FrontPageInputs): Unsorted {
   const visible = visibleVideos(catalogue, inputs);
   const last = lastUnsorted.get(visible);
   const before = last?.inputs;
-  if (last && before?.states === states && before.index === index && before.starred === starred) return last;
+  if (last && before?.states === states && before.index === index && before.starred === starred)
+    return last;
 
-  const isAvailable = ({ uri, folderPath }: Video): boolean => !inputs.trashed.has(uri) && !inputs.hidden.has(folderPath) && !!videoAt(catalogue, uri);
+  const isAvailable = ({ uri, folderPath }: Video): boolean =>
+    !inputs.trashed.has(uri) && !inputs.hidden.has(folderPath) && !!videoAt(catalogue, uri);
   const folders = foldersOf(
     visible.videos,
     index?.showByFolder,
@@ -97,7 +96,9 @@ export function frontPageOf(catalogue: Catalogue, inputs: FrontPageInputs): Fron
   const { newest } = visibleVideos(catalogue, inputs);
   return {
     folders: resorted(folders, inputs.sort),
-    favourites: starred ? videosBy(catalogue, inputs.sort, starred).slice(0, MAX_FAVOURITES).map(playableOf) : [],
+    favourites: starred
+      ? videosBy(catalogue, inputs.sort, starred).slice(0, MAX_FAVOURITES).map(playableOf)
+      : [],
     newest: newest ? playableOf(newest) : null,
     upNext,
     missing,

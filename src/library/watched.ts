@@ -4,6 +4,7 @@ import { EMPTY_CATALOGUE } from './catalogue';
 import { history, type PlaybackState } from './history';
 import { library } from './library';
 import type { Playable } from './playable';
+import { isInProgress } from './progress';
 import { episodeOf } from './series/episode-order';
 import { playedEpisodes } from './series/up-next';
 import type { Video } from './video';
@@ -21,7 +22,8 @@ export function setWatched(videos: readonly Video[], watched: boolean): Undo {
   return history.update(
     changed.map((video) => {
       const saved = history.get(video.uri) ?? neverPlayed(video);
-      return [video.uri, { ...saved, watched, finished: watched, positionMs: 0 }];
+      const positionMs = !watched && isInProgress(saved) ? saved.positionMs : 0;
+      return [video.uri, { ...saved, watched, finished: watched, positionMs }];
     }),
   );
 }

@@ -60,7 +60,7 @@ export function BannerList({
     () => list.current?.scrollToOffset({ offset: 0, animated: false, skipFirstItemOffset: true }),
     [listKey],
   );
-  const selection = useSelection(lines.filter((line) => 'uri' in line));
+  const selection = useSelection(lines);
   const isSelecting = selection.videos.length > 0;
   const isOverPicture = banner !== undefined && !isPastPicture;
   // The bar turns solid before the banner's own text can slide under its name.

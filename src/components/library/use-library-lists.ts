@@ -93,7 +93,11 @@ export function useFilteredVideos({ query, starredOnly }: Filter): Playable[] | 
   const concealed = useConcealed();
   // The first is kept between keystrokes, and the second between sorts.
   const candidates = useMemo(
-    () => catalogue && (starredOnly ? starredMask(catalogue, concealed, starred) : visibleVideos(catalogue, concealed).mask),
+    () =>
+      catalogue &&
+      (starredOnly
+        ? starredMask(catalogue, concealed, starred)
+        : visibleVideos(catalogue, concealed).mask),
     [catalogue, concealed, starredOnly, starred],
   );
   const found = useMemo(

@@ -17,10 +17,11 @@ export interface Selection {
 const NONE: ReadonlySet<string> = new Set();
 
 /** A video that leaves the list leaves the selection. Back ends it, as does leaving the screen. */
-export function useSelection(listed: readonly Playable[]): Selection {
+export function useSelection(items: readonly (Playable | { key: string })[]): Selection {
   const [uris, setUris] = useState(NONE);
   const isFocused = useIsFocused();
-  const videos = uris.size === 0 ? [] : listed.filter(({ uri }) => uris.has(uri));
+  const listed = uris.size === 0 ? [] : items.filter((item) => 'uri' in item);
+  const videos = listed.filter(({ uri }) => uris.has(uri));
   const isActive = isFocused && videos.length > 0;
   if (!isActive && uris.size > 0) setUris(NONE);
 

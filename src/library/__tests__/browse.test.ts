@@ -134,9 +134,11 @@ describe('the start screen', () => {
             .filter(({ uri, folderPath }) => !trashed.has(uri) && !paths.includes(folderPath))
             .map(({ uri }) => uri);
 
-          expect(videosBy(catalogue, BY_NAME, visibleVideos(catalogue, concealed).mask).map(({ uri }) => uri)).toEqual(
-            allowed,
-          );
+          expect(
+            videosBy(catalogue, BY_NAME, visibleVideos(catalogue, concealed).mask).map(
+              ({ uri }) => uri,
+            ),
+          ).toEqual(allowed);
           expect(fresh.folders.reduce((sum, { videoCount }) => sum + videoCount, 0)).toBe(
             allowed.length,
           );

@@ -26,6 +26,7 @@ export function videoName(video: Playable): ParsedName | null {
   const known = knownName(video);
   if (known !== undefined) return known;
   // Loading the parser builds hundreds of patterns, which the first screen must not wait for.
+  // eslint-disable-next-line @typescript-eslint/no-require-imports
   const { parseName } = require('./parse-name') as typeof import('./parse-name');
   const name = parseName(video.title, folderPathOf(video));
   parsedNames.set(keyOf(video), name);

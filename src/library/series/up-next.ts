@@ -60,7 +60,9 @@ export function upNextOf(
     const show = episodes.get(seriesId) ?? [];
     const first = show.find((video) => {
       const episode = episodeOf(video)!;
-      return compareEpisodes(episode, latest.episode) > 0 && !isWatched(episode) && isAvailable(video);
+      return (
+        compareEpisodes(episode, latest.episode) > 0 && !isWatched(episode) && isAvailable(video)
+      );
     });
     if (!first) return [];
     const isCopyBeside = (video: Video): boolean =>
