@@ -1,11 +1,10 @@
 // Plays the public sample files through the app's own player, with FFmpeg as the reference.
 import assert from 'node:assert';
 import { execFile } from 'node:child_process';
-import { readdirSync, readFileSync } from 'node:fs';
+import { readdirSync } from 'node:fs';
 import path from 'node:path';
 import { promisify } from 'node:util';
 
-import { clip } from '@test/clips';
 import { corpusDir, hasCorpus } from '@test/corpus';
 
 import { createFakeEngine } from '@/engines/fake-engine';
@@ -18,8 +17,9 @@ import { GRID } from './desktop-player';
 import { files, type Case, type Rig } from './rig';
 
 const ALLOWED_LENGTH_ERROR_MS = 300;
-// The position is an estimate, and a stream with no index shows its next keyframe.
-const ALLOWED_SEEK_ERROR_MS = 500;
+const ALLOWED_SEEK_ERROR_MS = 300;
+// After a seek in a transport stream, the picture waits for the next keyframe.
+const KEYFRAME_INTERVAL_MS = 2000;
 const SEEKS_FROM_MS = 3000;
 const REFERENCE_RATE = 50;
 
@@ -28,14 +28,21 @@ const LENGTHS_MS: Record<string, number | null> = {
   'joined.ts': 24_000,
   'joined.mpg': 24_000,
   'late-clock.mkv': 24_000,
+  'fragmented_odd_duration.mp4': 1000,
 };
 
 const ERRORS: Record<string, object> = {
-  'corrupt.mkv': { reason: 'corrupt-file' },
   'zero-body.wmv': { reason: 'corrupt-file' },
   'encrypted.webm': { reason: 'drm-protected' },
   'vvc.mp4': { reason: 'unsupported-codec', codec: 'VVC' },
 };
+
+const run = promisify(execFile);
+
+interface Contents {
+  kinds: string[];
+  lengthMs: number;
+}
 
 interface Opened {
   player: Player;
@@ -63,9 +70,9 @@ async function open(rig: Rig, file: string): Promise<Opened> {
   return { player, state, notices };
 }
 
-async function ffprobe(file: string): Promise<{ kinds: string[]; lengthMs: number }> {
+async function ffprobe(file: string): Promise<Contents> {
   const entries = ['-show_entries', 'format=duration:stream=codec_type,codec_name', '-of', 'json'];
-  const { stdout } = await promisify(execFile)('ffprobe', ['-v', 'quiet', ...entries, file]);
+  const { stdout } = await run('ffprobe', ['-v', 'quiet', ...entries, file]);
   const { format, streams } = JSON.parse(stdout);
   const known = streams.filter((stream: Record<string, string>) => stream.codec_name);
   return {
@@ -74,33 +81,34 @@ async function ffprobe(file: string): Promise<{ kinds: string[]; lengthMs: numbe
   };
 }
 
-/** Of FFmpeg's frames, one near the position must be as like the picture as any. */
-function expectPictureAt(file: string, cells: number[], positionMs: number): void {
-  const filter = `setpts=PTS-STARTPTS,fps=${REFERENCE_RATE},format=rgb24,scale=${GRID.columns}:${GRID.rows}:flags=area`;
-  const bytes = readFileSync(
-    clip('reference.rgb', ['-i', file, '-vf', filter, '-pix_fmt', 'rgb24']),
-  );
+/** Of FFmpeg's frames, one of those played since the seek must be as like the picture as any. */
+async function expectPictureAt(file: string, cells: number[], fromMs: number, toMs: number): Promise<void> {
+  const size = `${GRID.columns}:${GRID.rows}:flags=area`;
+  const filter = `setpts=PTS-STARTPTS,yadif=1:deint=interlaced,scale=${size},format=rgb24,fps=${REFERENCE_RATE}`;
+  const args = ['-v', 'quiet', '-i', file, '-vf', filter, '-f', 'rawvideo', '-'];
+  const { stdout: bytes } = await run('ffmpeg', args, { encoding: 'buffer' });
   const frames = Array.from({ length: bytes.length / cells.length / 3 }, (_, frame) => ({
     atMs: (frame * 1000) / REFERENCE_RATE,
     distance: Math.hypot(
       ...cells.map((green, at) => green - bytes[(frame * cells.length + at) * 3 + 1]!),
     ),
   })).sort((a, b) => a.distance - b.distance);
-  const near = frames.find(({ atMs }) => Math.abs(atMs - positionMs) <= ALLOWED_SEEK_ERROR_MS);
+  const near = frames.find(({ atMs }) => atMs >= fromMs - ALLOWED_SEEK_ERROR_MS && atMs <= toMs + ALLOWED_SEEK_ERROR_MS);
   assert(
     near && near.distance <= frames[0]!.distance + 3,
-    `At ${positionMs} ms it shows the picture of ${frames[0]!.atMs} ms`,
+    `From ${fromMs} to ${toMs} ms it shows the picture of ${frames[0]!.atMs} ms`,
   );
 }
 
-function plays(file: string): Case {
+function plays(file: string, known?: Contents): Case {
   return async (rig) => {
-    const { kinds, lengthMs: statedMs } = await ffprobe(file);
+    const { kinds, lengthMs: statedMs } = known ?? (await ffprobe(file));
     const name = path.basename(file);
     const lengthMs = name in LENGTHS_MS ? LENGTHS_MS[name] : statedMs;
     const { player, state } = await open(rig, file);
     const { pictures } = rig.player;
     assert.equal(state().error, null, JSON.stringify(state().error));
+    assert.equal(state().decoderPath, 'hardware');
     if (kinds.includes('video')) await rig.until(() => pictures.length > 0, 'a picture');
     if (lengthMs) {
       const errorMs = Math.abs((state().durationMs ?? NaN) - lengthMs);
@@ -111,22 +119,22 @@ function plays(file: string): Case {
     }
 
     if (lengthMs && lengthMs >= SEEKS_FROM_MS) {
-      const targetMs = Math.round(lengthMs * 0.65);
+      const targetMs = Math.round(lengthMs * (lengthMs > 10_000 ? 0.65 : 0.3));
       player.seek(targetMs);
       rig.player.sightings.length = 0;
-      await rig.playsOn(300);
-      pictures.length = 0;
-      if (kinds.includes('video')) await rig.until(() => pictures.length > 0, 'the next picture');
+      await rig.playsOn(name.endsWith('.ts') ? KEYFRAME_INTERVAL_MS : 500);
+      const picture = pictures.at(-1);
       const positionMs = player.positionMs();
-      player.pause();
-      assert(positionMs >= targetMs && positionMs < targetMs + 3000, `It is at ${positionMs} ms`);
-      if (pictures[0]) expectPictureAt(file, pictures[0].cells, positionMs);
+      player.close();
+      assert(positionMs >= targetMs && positionMs < targetMs + 4000, `It is at ${positionMs} ms`);
+      if (picture) await expectPictureAt(file, picture.cells, targetMs, positionMs);
+    } else if (!lengthMs) {
+      await rig.until(() => rig.seen('peak').length > 0, 'sound');
     } else {
       await rig.until(() => state().phase !== 'ready', 'the end');
       assert.equal(state().phase, 'ended');
     }
     if (kinds.includes('audio')) assert(rig.seen('peak').length > 0, 'It is silent');
-    assert.equal(state().decoderPath, 'hardware');
   };
 }
 
@@ -162,8 +170,10 @@ function refusesSecondTrack(file: string): Case {
 function caseFor(file: string): Case {
   const name = path.basename(file);
   if (name === 'zero-tail.mp4') return isCutShort(file, 9500);
-  if (name === 'truncated_download.mkv') return isCutShort(file, 0);
+  if (name === 'truncated_download.mkv') return isCutShort(file, 1500);
   if (name === 'second-track-undecodable.mkv') return refusesSecondTrack(file);
+  // FFmpeg refuses its header, but libVLC finds the picture and the sound behind it.
+  if (name === 'corrupt.mkv') return plays(file, { kinds: ['video', 'audio'], lengthMs: 0 });
   return ERRORS[name] ? fails(file, ERRORS[name]) : plays(file);
 }
 

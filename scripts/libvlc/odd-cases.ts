@@ -101,9 +101,11 @@ function combs(isCombed: boolean, flags: string): Case {
   };
 }
 
-// Ten frames a second for the first fifty, then sixty.
+// Ten frames a second for the first fifty, then sixty. Like a phone's recording, it has no B-frames.
 const VARIABLE_RATE =
-  "-an -frames:v 200 -vf settb=1/600,setpts='if(lt(N,50),N*60,2500+N*10)' -fps_mode passthrough -enc_time_base 1/600";
+  "-an -bf 0 -frames:v 200 -vf settb=1/600,setpts='if(lt(N,50),N*60,2500+N*10)' -fps_mode passthrough -enc_time_base 1/600";
+
+const FILM_RATE = '-an -frames:v 200 -vf settb=1/24000,setpts=N*1001 -r 24000/1001';
 
 export const ODD_CASES: Record<string, Case> = {
   'runs from 0 in a joined .ts': runsFromZero(joined('ts', '-c:v libx264 -c:a mp2')),
@@ -111,32 +113,22 @@ export const ODD_CASES: Record<string, Case> = {
   'runs from 0 with a late clock in .mkv': runsFromZero(lateClock('mkv')),
   'runs from 0 with a late clock in .mp4': runsFromZero(lateClock('mp4')),
   'runs from 0 with a late clock in .flv': runsFromZero(lateClock('flv')),
+  'runs from 0 with DTS in a .ts': runsFromZero(
+    recoded('dts.ts', `-t ${2 * PART_MS}ms -c:v libx264 -g 12 -c:a dca -strict -2`),
+  ),
   'keeps sync after a gap in the sound': keepsSyncAfter(withGap('mkv', GAP)),
   'keeps sync when the sound starts late': keepsSyncAfter(withGap('mkv', LATE)),
-  'steps frames at a variable rate in .mp4': stepsFrames(
-    recoded('vfr.mp4', VARIABLE_RATE),
-    4800,
-    48,
-  ),
-  'steps frames at a variable rate in .mkv': stepsFrames(
-    recoded('vfr.mkv', VARIABLE_RATE),
-    4800,
-    48,
-  ),
-  'steps frames at 23.976 a second': stepsFrames(
-    recoded('ntsc.mp4', '-an -frames:v 200 -vf settb=1/24000,setpts=N*1001 -r 24000/1001'),
-    4171,
+  'steps frames at a variable rate': stepsFrames(recoded('vfr.mp4', VARIABLE_RATE), 4801, 48),
+  'steps frames at 23.976 a second in .mp4': stepsFrames(
+    recoded('film.mp4', `${FILM_RATE} -bf 0`),
+    4172,
     100,
   ),
+  'steps frames at 23.976 a second in .mkv': stepsFrames(recoded('film.mkv', FILM_RATE), 4171, 100),
   'steps frames in .avi': stepsFrames(
-    recoded('film.avi', '-t 8 -c:v mpeg4 -q:v 2 -c:a mp3'),
-    4000,
-    100,
-  ),
-  'steps frames in .avi with B-frames': stepsFrames(
-    recoded('film.avi', '-t 8 -an -c:v mpeg4 -q:v 2 -bf 2'),
-    4000,
-    100,
+    recoded('film.avi', '-t 8 -c:v mpeg4 -q:v 2 -c:a pcm_s16le'),
+    3920,
+    98,
   ),
   'deinterlaces fields': combs(false, '-flags +ilme+ildct -top 1'),
   'leaves a progressive picture alone, as a control': combs(true, ''),

@@ -16,6 +16,7 @@ const MIDDLE_FRAME = (MIDDLE_MS / 1000) * FRAME_RATE;
 
 const timed = timedClip();
 const mp4 = recoded('film.mp4', '-t 8 -c:v copy -c:a aac');
+const longGop = recoded('long-gop.mkv', '-g 250 -sc_threshold 0 -c:a copy');
 // Most of the bytes go to the opening, so a seek by their share lands far off.
 const UNEVEN_MPEG2 = "-vf noise=alls=40:allf=t:enable='lt(t,12)' -c:v mpeg2video -q:v 2 -c:a mp2";
 const formats = [
@@ -60,6 +61,26 @@ function keepsTime(file: string): Case {
       'The seek fell short',
     );
     return result;
+  };
+}
+
+/** Six seconds past a keyframe, the picture must go on at once, whole and at the speed. */
+function changesSpeed(rate: number, seeks: boolean): Case {
+  return async (rig) => {
+    await rig.start({ startMs: seeks ? 0 : 15_000, rate: seeks ? rate : 1 }, longGop);
+    await rig.playsOn(1000);
+    rig.player.sightings.length = 0;
+    if (seeks) rig.engine.seek(16_000);
+    else rig.engine.setRate(rate);
+    await rig.until(() => rig.seen('shown').length >= FRAME_RATE, 'a moving picture');
+    const frames = rig.seen('shown').slice(5);
+    const pausesMs = frames.slice(1).map(({ nowMs }, index) => nowMs - frames[index]!.nowMs);
+    assert(Math.max(...pausesMs) < 700, `The picture stood for ${Math.max(...pausesMs)} ms`);
+    assert(
+      frames.every(({ value }) => Math.abs(value / FRAME_RATE - 17) < 2),
+      `It showed frames ${frames.map(({ value }) => value).join()}`,
+    );
+    return expectDelay(rig, 0, rate);
   };
 }
 
@@ -143,6 +164,11 @@ export const PLAYBACK_CASES: Record<string, Case> = {
     rig.engine.play();
     return expectDelay(rig, 300);
   },
+
+  'changes to 0.5× far from a keyframe': changesSpeed(0.5, false),
+  'changes to 2× far from a keyframe': changesSpeed(2, false),
+  'seeks at 0.5× far from a keyframe': changesSpeed(0.5, true),
+  'seeks at 2× far from a keyframe': changesSpeed(2, true),
 
   ...inEachFormat('plays, seeks and keeps time in', keepsTime),
   'fails on an MP4 with no index': failsOn('cut.mp4', readFileSync(mp4).subarray(0, 20_000)),

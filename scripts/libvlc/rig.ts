@@ -9,7 +9,7 @@ import { canOpen } from '@/engines/android/addresses';
 import { TimelineDriver } from '@/engines/android/timeline-driver';
 import { readMpegTiming } from '@/engines/android/vlc/mpeg-timing';
 import { PORTABLE_OPTIONS, previewOptions } from '@/engines/android/vlc/vlc-options';
-import { VlcDriver } from '@/engines/android/vlc/vlc-driver';
+import { vlcPartPlayer } from '@/engines/android/vlc/vlc-driver';
 import { createEngine } from '@/engines/create-engine';
 import type { EngineEvent, LoadRequest } from '@/engines/video-engine';
 import { infoOf, probeSource } from '@/player/core/probe-source';
@@ -48,7 +48,7 @@ export class Rig {
       new TimelineDriver(
         load,
         files,
-        (part) => new VlcDriver(this.player, part, PORTABLE_OPTIONS, files),
+        vlcPartPlayer(this.player, PORTABLE_OPTIONS, files),
       ),
   });
   readonly events: EngineEvent[] = [];
@@ -142,7 +142,8 @@ export class Rig {
   }
 
   private async watch(rate: number): Promise<void> {
-    await this.playsOn(600 * rate);
+    // Sound that was queued before a change of speed has to pass first.
+    await this.playsOn(rate === 1 ? 600 : 2000);
     this.player.sightings.length = 0;
     await this.until(
       () => this.seen('heard').length >= MARKS_MEASURED && this.seen('shown').length >= FRAME_RATE,

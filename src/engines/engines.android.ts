@@ -3,23 +3,19 @@ import { exoPlayer } from '@modules/exo-player';
 import { vlcPlayer } from '@modules/vlc-player';
 
 import { canOpen } from './android/addresses';
-import { ExoDriver } from './android/exo/exo-driver';
-import type { PartDriver, PartLoad } from './android/part-driver';
+import { exoPartPlayer } from './android/exo/exo-driver';
 import { SessionEffects } from './android/session-effects';
 import { TimelineDriver } from './android/timeline-driver';
 import { androidOptions } from './android/vlc/vlc-options';
-import { VlcDriver } from './android/vlc/vlc-driver';
+import { vlcPartPlayer } from './android/vlc/vlc-driver';
 import { createEngine } from './create-engine';
 import type { Engines } from './video-engine';
 
 const effects = new SessionEffects();
 const shared = { nightMode: effects.hasNightMode, pictureSubtitles: true };
 
-const loadExoPlayer = (part: PartLoad): PartDriver =>
-  new ExoDriver(exoPlayer, part, effects.sessionId);
-
-const loadLibVlc = (part: PartLoad): PartDriver =>
-  new VlcDriver(vlcPlayer, part, androidOptions(effects.sessionId), files);
+const exo = exoPartPlayer(exoPlayer, effects.sessionId);
+const vlc = vlcPartPlayer(vlcPlayer, androidOptions(effects.sessionId), files);
 
 export const engines: Engines = {
   native: createEngine({
@@ -27,12 +23,12 @@ export const engines: Engines = {
     capabilities: { ...shared, audioDelayMs: { min: -2000, max: 2000 } },
     canOpen,
     applyAudioEffects: effects.apply,
-    loadDriver: (load) => new TimelineDriver(load, files, loadExoPlayer),
+    loadDriver: (load) => new TimelineDriver(load, files, exo),
   }),
   compatibility: createEngine({
     capabilities: { ...shared, audioDelayMs: { min: -10_000, max: 10_000 } },
     canOpen,
     applyAudioEffects: effects.apply,
-    loadDriver: (load) => new TimelineDriver(load, files, loadLibVlc),
+    loadDriver: (load) => new TimelineDriver(load, files, vlc),
   }),
 };

@@ -1,3 +1,5 @@
+import type { Container } from '@/formats/containers/media-info';
+
 import type { Driver, Load } from '../driver';
 
 export interface ByteRange {
@@ -18,4 +20,10 @@ export interface PartDriver extends Omit<Driver, 'stepFrame'> {
   readonly frameRate: number | undefined;
   /** Shows the frame that starts exactly then. */
   seekToFrame(startMs: number): void;
+}
+
+export interface PartPlayer {
+  /** In other containers it counts from the first timestamp by itself. */
+  keepsClockOf: Container[];
+  load(part: PartLoad): PartDriver;
 }

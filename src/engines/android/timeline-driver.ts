@@ -1,12 +1,11 @@
 import type { Files } from '@/device/files/contract';
-import type { Container, MediaInfo } from '@/formats/containers/media-info';
 import { byteRangeOf, partAt } from '@/formats/containers/timeline';
 import { clamp } from '@/util/numbers';
 
 import type { Driver, Load } from '../driver';
 import type { DriverEvent, PlaybackParams, VideoSize } from '../video-engine';
 import { FrameStepper } from '../frame-stepper';
-import type { ByteRange, PartDriver, PartLoad } from './part-driver';
+import type { ByteRange, PartDriver, PartPlayer } from './part-driver';
 
 interface Part {
   byteRange: ByteRange | null;
@@ -16,18 +15,15 @@ interface Part {
   endMs: number;
 }
 
-// In the others both players count from the first timestamp themselves.
-const KEEP_THEIR_CLOCK: Container[] = ['matroska', 'webm', 'mp4', 'mov'];
-
 const WHOLE_FILE: Part = { byteRange: null, originMs: 0, startMs: 0, endMs: Infinity };
 
-function partOf(info: MediaInfo | null | undefined, positionMs: number): Part {
+function partOf({ info }: Load, { keepsClockOf }: PartPlayer, positionMs: number): Part {
   if (!info) return WHOLE_FILE;
   const { timeline, container, sizeBytes } = info;
   const part = partAt(timeline, positionMs);
   return {
     byteRange: timeline.length > 1 ? byteRangeOf(timeline, part, sizeBytes) : null,
-    originMs: KEEP_THEIR_CLOCK.includes(container) ? part.clockStartMs : 0,
+    originMs: keepsClockOf.includes(container) ? part.clockStartMs : 0,
     startMs: part.startMs,
     endMs: timeline[timeline.indexOf(part) + 1]?.startMs ?? Infinity,
   };
@@ -49,7 +45,7 @@ export class TimelineDriver implements Driver {
   constructor(
     private readonly load: Load,
     files: Pick<Files, 'open'>,
-    private readonly loadPart: (load: PartLoad) => PartDriver,
+    private readonly player: PartPlayer,
   ) {
     this.stepper = new FrameStepper(files, load.request.uri);
     this.positionMs = this.targetMs = load.request.startMs;
@@ -59,7 +55,7 @@ export class TimelineDriver implements Driver {
   apply(params: PlaybackParams): void {
     if (!this.hasInfo && this.load.info !== undefined) {
       this.hasInfo = true;
-      const { byteRange, originMs } = partOf(this.load.info, this.targetMs);
+      const { byteRange, originMs } = partOf(this.load, this.player, this.targetMs);
       if (byteRange || originMs !== 0) this.seek(this.targetMs);
     }
     if (this.load.isOpen) this.driver.apply(params);
@@ -89,7 +85,7 @@ export class TimelineDriver implements Driver {
   private moveTo(positionMs: number): boolean {
     this.positionMs = this.targetMs = positionMs;
     const before = this.part.byteRange;
-    this.part = partOf(this.load.info, positionMs);
+    this.part = partOf(this.load, this.player, positionMs);
     if (this.part.byteRange?.start === before?.start) return true;
     this.driver.stop();
     this.driver = this.open();
@@ -102,7 +98,7 @@ export class TimelineDriver implements Driver {
     const { byteRange } = this.part;
     const part = (): Part => this.part;
     const isCurrent = (): boolean => part().byteRange?.start === byteRange?.start;
-    return this.loadPart({
+    return this.player.load({
       request: { ...load.request, startMs: this.toPlayerMs(this.targetMs) },
       byteRange,
       get originMs() {

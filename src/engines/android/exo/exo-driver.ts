@@ -4,7 +4,7 @@ import type { ExoMedia, ExoParams, exoPlayer, ExoStatus } from '@modules/exo-pla
 
 import { frameStartMs } from '../../frame-step';
 import type { EngineError, EngineMedia, VideoSize } from '../../video-engine';
-import type { PartDriver, PartLoad } from '../part-driver';
+import type { PartDriver, PartLoad, PartPlayer } from '../part-driver';
 import { frameRateOf } from '../picture-size';
 import { engineError } from './exo-errors';
 import { engineMedia, isSelected } from './exo-media';
@@ -24,7 +24,7 @@ function sourceExtension(uri: string): string {
  * Loads paused, and plays only once the player has seen the tracks. So a file that half plays,
  * cannot seek or opens on the wrong audio track is never heard.
  */
-export class ExoDriver implements PartDriver {
+class ExoDriver implements PartDriver {
   private readonly subscriptions: { remove(): void }[];
   private media: ExoMedia | null = null;
   private status: ExoStatus | null = null;
@@ -174,4 +174,11 @@ export class ExoDriver implements PartDriver {
     const { id, playerMs } = this.seeking;
     if (id !== this.sentSeekId) this.player.seek((this.sentSeekId = id), Math.floor(playerMs));
   }
+}
+
+export function exoPartPlayer(player: typeof exoPlayer, audioSessionId: number): PartPlayer {
+  return {
+    keepsClockOf: ['matroska', 'webm', 'mp4', 'mov'],
+    load: (part) => new ExoDriver(player, part, audioSessionId),
+  };
 }

@@ -1,12 +1,12 @@
 import type { Files } from '@/device/files/contract';
 import type { ByteSource } from '@/formats/byte-source';
-import type { MediaInfo } from '@/formats/containers/media-info';
+import type { Container, MediaInfo } from '@/formats/containers/media-info';
 import { programLeadMs, transportLeadMs } from '@/formats/containers/mpeg/stream-clock';
 import { probeMedia } from '@/formats/containers/probe';
 
 import type { ByteRange } from '../part-driver';
 
-/** What it takes for libVLC's time to be the picture's, in a file that has no index. */
+/** What it takes for libVLC's time to be the picture's, where the file has no index or a late clock. */
 export interface MpegTiming {
   /**
    * With its own demuxers, libVLC's time runs ahead of the picture by this. A seek needs no
@@ -18,6 +18,10 @@ export interface MpegTiming {
 }
 
 export const PLAIN_TIMING: MpegTiming = { leadMs: 0, needsFfmpegDemuxer: false };
+export const FFMPEG_TIMING: MpegTiming = { leadMs: 0, needsFfmpegDemuxer: true };
+
+// With a clock that starts late, its own demuxers of these refuse a seek or land at the end.
+const SEEK_BADLY_WHEN_LATE: Container[] = ['matroska', 'webm', 'mp4', 'mov'];
 
 // Through it libVLC plays no DVD's PCM, and garbles these pictures after a seek.
 const SPOILT_BY_FFMPEG_DEMUXER = ['pcm_dvd', 'h264', 'hevc'];
@@ -29,6 +33,9 @@ export async function readMpegTiming(
   info?: MediaInfo | null,
   byteRange: ByteRange | null = null,
 ): Promise<MpegTiming> {
+  if (info && info.timeline[0].clockStartMs > 0 && SEEK_BADLY_WHEN_LATE.includes(info.container)) {
+    return FFMPEG_TIMING;
+  }
   if (info !== undefined && !isMpegStream(info)) return PLAIN_TIMING;
   try {
     const file = await files.open(uri);
@@ -62,5 +69,5 @@ async function timingOf(file: ByteSource, info?: MediaInfo): Promise<MpegTiming>
   if (leadMs === null) return PLAIN_TIMING;
   return info.tracks.some(({ codec }) => SPOILT_BY_FFMPEG_DEMUXER.includes(codec))
     ? { ...PLAIN_TIMING, leadMs }
-    : { ...PLAIN_TIMING, needsFfmpegDemuxer: true };
+    : FFMPEG_TIMING;
 }

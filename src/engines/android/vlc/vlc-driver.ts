@@ -3,10 +3,17 @@ import { clamp } from '@/util/numbers';
 import { isStream } from '@/util/uris';
 import type { VlcEvent } from '@modules/vlc-player';
 
+import { FRAME_TIME_SLACK_MS } from '../../frame-step';
 import type { EngineErrorCode, VideoSize } from '../../video-engine';
-import type { PartDriver, PartLoad } from '../part-driver';
+import type { PartDriver, PartLoad, PartPlayer } from '../part-driver';
 import { frameRateOf } from '../picture-size';
-import { isMpegStream, PLAIN_TIMING, readMpegTiming, type MpegTiming } from './mpeg-timing';
+import {
+  FFMPEG_TIMING,
+  isMpegStream,
+  PLAIN_TIMING,
+  readMpegTiming,
+  type MpegTiming,
+} from './mpeg-timing';
 import { VlcInput, type VlcPlayer } from './vlc-input';
 import { pictureOf } from './vlc-media';
 import { VlcTracks } from './vlc-tracks';
@@ -28,13 +35,14 @@ interface Opening {
 }
 
 /** One load on libVLC. It takes several openings, since libVLC cannot go on from the end. */
-export class VlcDriver implements PartDriver {
+class VlcDriver implements PartDriver {
   private readonly subscription: { remove(): void };
   /** Null after the end, and while a live stream is paused. */
   private opening: Opening | null = null;
   /** Where it was last sent, or where it came to rest. */
   private restingMs: number;
-  private timing = PLAIN_TIMING;
+  /** Null until the probe's reading has been weighed. */
+  private timing: MpegTiming | null = null;
   private sentMs: number | null = null;
   private durationMs: number | null = null;
   private picture: ReturnType<typeof pictureOf>;
@@ -96,8 +104,11 @@ export class VlcDriver implements PartDriver {
     this.apply();
   }
 
+  /** In MP4 libVLC shows the frame that ends at or after a time, and elsewhere the one that starts so. */
   seekToFrame(startMs: number): void {
-    this.seek(startMs);
+    const container = this.load.info?.container;
+    const isMp4 = container === 'mp4' || container === 'mov';
+    this.seek(isMp4 ? startMs + FRAME_TIME_SLACK_MS : Math.floor(startMs));
   }
 
   screenshot({ width, height }: VideoSize): Promise<string> {
@@ -115,15 +126,29 @@ export class VlcDriver implements PartDriver {
   }
 
   private followTiming(timing: MpegTiming): void {
+    if (this.timing?.needsFfmpegDemuxer) return;
     this.timing = timing;
     if (!this.opening) return;
     if (timing.needsFfmpegDemuxer) this.open(this.restingMs);
     else this.opening.input.timing = timing;
   }
 
+  /** It reads some files that libVLC's own demuxers do not. Returns false if it has had its turn. */
+  private tryFfmpegDemuxer(): boolean {
+    if (!this.load.info || this.timing?.needsFfmpegDemuxer) return false;
+    this.followTiming(FFMPEG_TIMING);
+    return true;
+  }
+
   private open(startMs: number): void {
     this.opening = {
-      input: new VlcInput(this.player, this.load, this.instanceOptions, startMs, this.timing),
+      input: new VlcInput(
+        this.player,
+        this.load,
+        this.instanceOptions,
+        startMs,
+        this.timing ?? PLAIN_TIMING,
+      ),
       tracks: new VlcTracks(this.player, this.load),
       isAnnounced: false,
       hasOutput: false,
@@ -188,7 +213,11 @@ export class VlcDriver implements PartDriver {
 
   /** A damaged file, or one that is no video, ends at once with no error. */
   private onEnd({ input }: Opening): void {
-    if (!this.hasStarted) return this.load.emit({ type: 'error', code: this.unexplainedError() });
+    if (!this.hasStarted) {
+      if (!this.tryFfmpegDemuxer())
+        this.load.emit({ type: 'error', code: this.unexplainedError() });
+      return;
+    }
     if (input.owesSeek) return this.open(input.clock.positionMs);
     this.rest();
     this.load.emit({ type: 'progress', positionMs: this.restingMs });
@@ -212,7 +241,9 @@ export class VlcDriver implements PartDriver {
     const { load } = this;
     const { tracks } = opening;
     const media = tracks.media();
-    if (!tracks.description || !tracks.hasWantedSound) return;
+    if (!tracks.description || (load.info && !this.timing)) return;
+    if (tracks.lacksAudio && this.tryFfmpegDemuxer()) return;
+    if (!tracks.hasWantedSound) return;
     // Opened paused at its beginning, libVLC decodes nothing until it is made to seek.
     const isBlank = tracks.expectsFrame && !opening.hasOutput && load.params.paused;
     if (isBlank && !opening.isAnnounced) opening.input.refresh();
@@ -224,7 +255,9 @@ export class VlcDriver implements PartDriver {
     }
 
     // libVLC's length may count from the same early clock as its time.
-    if (isMpegStream(load.info)) media.durationMs = load.info.durationMs ?? media.durationMs;
+    if (isMpegStream(load.info) || this.timing?.needsFfmpegDemuxer) {
+      media.durationMs = load.info?.durationMs ?? media.durationMs;
+    }
     this.durationMs = media.durationMs;
     this.isLive = isStream(load.request.uri) && !media.seekable && media.durationMs === null;
     this.picture = pictureOf(tracks.description);
@@ -243,4 +276,16 @@ export class VlcDriver implements PartDriver {
     this.sentMs = positionMs;
     this.load.emit({ type: 'progress', positionMs });
   }
+}
+
+export function vlcPartPlayer(
+  player: VlcPlayer,
+  instanceOptions: string[],
+  files: Pick<Files, 'open'>,
+): PartPlayer {
+  return {
+    // A late clock goes to FFmpeg's demuxer, which counts from 0.
+    keepsClockOf: [],
+    load: (part) => new VlcDriver(player, part, instanceOptions, files),
+  };
 }

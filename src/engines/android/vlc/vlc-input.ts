@@ -22,11 +22,16 @@ const ABSORBED_MS = 500;
 // The decoder looks at the pause only between frames, so it takes this long to follow a change.
 const SETTLING_TICKS = 2;
 
+// libVLC counts the way from the keyframe to a seek's target as if at normal speed. At any other,
+// the picture then freezes or breaks up for seconds. So it seeks at normal speed, and takes the
+// viewer's once its clock has run again, which only the second report of the time shows.
+const REPORTS_BEFORE_RATE = 2;
+
 let lastOpenId = 0;
 
 /**
  * One opening of the media, and the order of calls that keeps libVLC's clock true: one seek at a
- * time, and a seek after each change of rate or delay, since what is queued keeps the old timing.
+ * time, and a seek after each change of delay, since what is queued keeps the old timing.
  */
 export class VlcInput {
   readonly openId = ++lastOpenId;
@@ -46,6 +51,8 @@ export class VlcInput {
   private isWaking = false;
   private isMuted = false;
   private rate = 1;
+  /** Since the last seek. */
+  private timeReports = 0;
   private delayMs: number;
   private delayAtLastTickMs: number;
 
@@ -68,7 +75,7 @@ export class VlcInput {
       audioTrack,
       hardwareDecoding,
       isStream: isStream(uri),
-      needsFfmpegDemuxer: timing.needsFfmpegDemuxer,
+      ffmpegFormat: (timing.needsFfmpegDemuxer && load.info?.container) || null,
     };
     const { openId } = this;
     const { byteRange } = load;
@@ -128,6 +135,7 @@ export class VlcInput {
     if (kind === 'buffered' && seek?.isBuffering) this.runningSeek = null;
     // A live RTSP stream may report zero for as long as it plays.
     if (kind === 'time' && value > 0 && this.isRunning()) {
+      this.timeReports += 1;
       this.clock.correct(value - this.timing.leadMs);
     }
     if (kind === 'tick' && seek && this.state !== 'opening' && ++seek.ticks >= SEEK_TIMEOUT_TICKS) {
@@ -164,20 +172,21 @@ export class VlcInput {
     if (isWaking) return;
 
     if (paused && this.state === 'playing') this.player.setPaused(true);
-    if (rate !== this.rate && !this.runningSeek) {
-      this.rate = rate;
-      this.player.setRate(rate);
-      // While paused it is a must: without it, playback resumes up to a second off.
-      if (this.seeksCheaply() || this.state === 'paused') this.refresh();
-    }
-    this.audioDelay.send(this.delayMs, this.rate, this.load.params.subtitleTrack !== null);
+    this.audioDelay.send(this.delayMs, rate, this.load.params.subtitleTrack !== null);
+    if (this.isRunning() && this.timeReports >= REPORTS_BEFORE_RATE) this.setRate(rate);
     // A paused seek lets one frame through. Sent too early, it lets through one from the old place.
     if (this.nextSeekMs !== null && !this.runningSeek && (!paused || this.hasSettled('paused'))) {
+      this.setRate(1);
+      this.timeReports = 0;
       this.player.setTime(Math.ceil(this.nextSeekMs));
       this.runningSeek = { ticks: 0, isBuffering: this.isBuffering };
       this.nextSeekMs = null;
     }
     if (!paused && this.state === 'paused') this.player.setPaused(false);
+  }
+
+  private setRate(rate: number): void {
+    if (rate !== this.rate) this.player.setRate((this.rate = rate));
   }
 
   private hasSettled(state: 'playing' | 'paused'): boolean {

@@ -1,3 +1,5 @@
+import type { Container } from '@/formats/containers/media-info';
+
 /** One unknown option stops libVLC from starting. These are in every build of version 3. */
 export const PORTABLE_OPTIONS = ['--audio-time-stretch', '--no-video-title-show', '--no-osd'];
 
@@ -7,7 +9,12 @@ export function androidOptions(audioSessionId: number): string[] {
 }
 
 /** Should FFmpeg not take the file, libVLC's own demuxers still get it. */
-const FFMPEG_DEMUXER = [':demux=avformat,any', ':avformat-format=mpeg'];
+const ffmpegDemuxer = (format: Container): string[] => [
+  ':demux=avformat,any',
+  `:avformat-format=${format}`,
+  // In an MPEG stream its seeks land between keyframes.
+  ':no-avcodec-corrupted',
+];
 
 /** Choosing a track turns subtitles back on. */
 const NO_SUBTITLES = [':no-spu', ':no-sub-autodetect-file'];
@@ -21,17 +28,18 @@ interface Opening {
   audioTrack: number | null;
   hardwareDecoding: boolean;
   isStream: boolean;
-  needsFfmpegDemuxer: boolean;
+  /** The container, if FFmpeg's demuxer is to read it. */
+  ffmpegFormat: Container | null;
 }
 
 /** Only numbers and flags go in, so no name or address can become an option. */
 export function mediaOptions(opening: Opening): string[] {
-  const { startMs, audioDelayMs, audioTrack, isStream, needsFfmpegDemuxer } = opening;
+  const { startMs, audioDelayMs, audioTrack, isStream, ffmpegFormat } = opening;
   const decoders = [
     // MediaCodec is only ever used by name.
     ...(opening.hardwareDecoding ? ['mediacodec_ndk'] : []),
     // After a seek that demuxer starts within a frame of sound, from which mpg123 never recovers.
-    ...(needsFfmpegDemuxer ? ['avcodec'] : []),
+    ...(ffmpegFormat === 'mpeg' || ffmpegFormat === 'mpegts' ? ['avcodec'] : []),
     'all',
   ];
   return [
@@ -42,14 +50,14 @@ export function mediaOptions(opening: Opening): string[] {
     `:audio-desync=${Math.round(audioDelayMs)}`,
     ...NO_SUBTITLES,
     ...(audioTrack === null ? [] : [`:audio-track=${Math.round(audioTrack)}`]),
-    ...(needsFfmpegDemuxer ? FFMPEG_DEMUXER : []),
+    ...(ffmpegFormat ? ffmpegDemuxer(ffmpegFormat) : []),
     // Pausing a live stream would record it to disk.
     ...(isStream ? [] : [':start-paused']),
   ];
 }
 
 /** In software, which leaves the phone's few hardware decoders to playback. */
-export function previewOptions(timing: Pick<Opening, 'needsFfmpegDemuxer'>): string[] {
-  const demuxer = timing.needsFfmpegDemuxer ? FFMPEG_DEMUXER : [];
+export function previewOptions(timing: { needsFfmpegDemuxer: boolean }): string[] {
+  const demuxer = timing.needsFfmpegDemuxer ? ffmpegDemuxer('mpeg') : [];
   return [':no-audio', ':codec=all', ':avcodec-threads=2', ...NO_SUBTITLES, ...demuxer];
 }

@@ -41,6 +41,13 @@ export class VlcTracks {
     return this.hasSurface && this.decodesPicture === true;
   }
 
+  /** libVLC takes DTS for subtitles in a transport stream that is not a Blu-ray's. */
+  get lacksAudio(): boolean {
+    const { description, load } = this;
+    const hasAudio = load.info?.container === 'mpegts' && tracksOf(load.info, 'audio').length > 0;
+    return hasAudio && !!description && idsOf(description.audio).length === 0;
+  }
+
   get hasWantedSound(): boolean {
     return this.load.params.audioTrack === null || this.audioId === this.wantedId('audio');
   }
@@ -78,7 +85,7 @@ export class VlcTracks {
   /** Returns whether a track was switched. */
   select(): boolean {
     const { load, description } = this;
-    if (!description || load.info === undefined) return false;
+    if (!description || load.info === undefined || this.lacksAudio) return false;
     let switched = false;
 
     const subtitleId = this.wantedId('subtitle') ?? NONE;
