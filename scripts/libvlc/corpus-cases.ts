@@ -82,7 +82,12 @@ async function ffprobe(file: string): Promise<Contents> {
 }
 
 /** Of FFmpeg's frames, one of those played since the seek must be as like the picture as any. */
-async function expectPictureAt(file: string, cells: number[], fromMs: number, toMs: number): Promise<void> {
+async function expectPictureAt(
+  file: string,
+  cells: number[],
+  fromMs: number,
+  toMs: number,
+): Promise<void> {
   const size = `${GRID.columns}:${GRID.rows}:flags=area`;
   const filter = `setpts=PTS-STARTPTS,yadif=1:deint=interlaced,scale=${size},format=rgb24,fps=${REFERENCE_RATE}`;
   const args = ['-v', 'quiet', '-i', file, '-vf', filter, '-f', 'rawvideo', '-'];
@@ -93,7 +98,9 @@ async function expectPictureAt(file: string, cells: number[], fromMs: number, to
       ...cells.map((green, at) => green - bytes[(frame * cells.length + at) * 3 + 1]!),
     ),
   })).sort((a, b) => a.distance - b.distance);
-  const near = frames.find(({ atMs }) => atMs >= fromMs - ALLOWED_SEEK_ERROR_MS && atMs <= toMs + ALLOWED_SEEK_ERROR_MS);
+  const near = frames.find(
+    ({ atMs }) => atMs >= fromMs - ALLOWED_SEEK_ERROR_MS && atMs <= toMs + ALLOWED_SEEK_ERROR_MS,
+  );
   assert(
     near && near.distance <= frames[0]!.distance + 3,
     `From ${fromMs} to ${toMs} ms it shows the picture of ${frames[0]!.atMs} ms`,

@@ -45,11 +45,7 @@ export class Rig {
     },
     canOpen,
     loadDriver: (load) =>
-      new TimelineDriver(
-        load,
-        files,
-        vlcPartPlayer(this.player, PORTABLE_OPTIONS, files),
-      ),
+      new TimelineDriver(load, files, vlcPartPlayer(this.player, PORTABLE_OPTIONS, files)),
   });
   readonly events: EngineEvent[] = [];
 

@@ -34,6 +34,8 @@ const ORDINARY = {
   height: 1080,
   video: 'h264' as Codec | null,
   audio: ['aac'] as Codec[],
+  /** The frames that the file lists before its last one. */
+  frameTimesMs: Array.from({ length: 3 * FRAME_RATE }, (_, frame) => (frame * 1000) / FRAME_RATE),
   /** False for a file with no index, in which only libVLC can seek. */
   hasIndex: true,
   /** Neither engine finds a frame in it. */
@@ -92,7 +94,7 @@ export function download({ isSilent, headerMs }: Film, elapsedMs: number) {
   return !isSilent && elapsedMs >= headerMs;
 }
 
-function headersOf({ durationMs, width, height, video, audio }: Film) {
+function headersOf({ durationMs, width, height, video, audio, frameTimesMs }: Film) {
   const duration = Buffer.alloc(8);
   duration.writeDoubleBE(durationMs);
   const size = element(Id.Video, number(Id.PixelWidth, width), number(Id.PixelHeight, height));
@@ -104,7 +106,7 @@ function headersOf({ durationMs, width, height, video, audio }: Film) {
     audio.map((codec, index) => trackEntry(2 + index, 2, CODECS[codec].matroska, stereo)),
   );
   // Headers over no data would be a damaged file.
-  const frames = [0, durationMs].map((atMs) =>
+  const frames = [...frameTimesMs.filter((atMs) => atMs < durationMs), durationMs].map((atMs) =>
     element(
       Id.Cluster,
       number(Id.Timestamp, atMs),
