@@ -1,12 +1,25 @@
+const { readdirSync } = require('node:fs');
+const path = require('node:path');
+
 const { getDefaultConfig } = require('expo/metro-config');
 
 const { buildBrowserEngine } = require('./scripts/build-browser-engine');
+const { buildTextDecoder } = require('./scripts/build-text-decoder');
 
 const config = getDefaultConfig(__dirname);
 
-// A module is evaluated when it is first used, as React Native does outside Expo.
+// An asset of the Android app, which has to exist before Metro lists the files.
+buildTextDecoder();
+config.resolver.assetExts.push('jsbundle');
+
+// A module is evaluated when it is first used. The player's imports stay eager, so that loading its
+// screen in idle time (warm-up-player.ts) leaves nothing for the first video to wait for.
+const PLAYER_UI = path.join(__dirname, 'src/components/player');
+const blockList = Object.fromEntries(
+  readdirSync(PLAYER_UI, { recursive: true }).map((file) => [path.join(PLAYER_UI, file), true]),
+);
 config.transformer.getTransformOptions = async () => ({
-  transform: { experimentalImportSupport: true, inlineRequires: true },
+  transform: { experimentalImportSupport: true, inlineRequires: { blockList } },
 });
 
 // Expo waits for this before it serves or copies `public/`, so each of its commands has fresh workers.
