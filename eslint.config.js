@@ -25,7 +25,7 @@ const zones = layers.slice(1).map((layer, index) => ({
 const extensions = ['.android.ts', '.android.tsx', '.ts', '.tsx', '.js', '.json'];
 
 module.exports = defineConfig([
-  { ignores: ['dist', 'android', '.cache', '.expo', 'public/generated', 'test-results'] },
+  { ignores: ['dist', 'android', '.cache', '.expo', '**/generated', 'test-results'] },
   expo,
   {
     settings: {
@@ -42,10 +42,8 @@ module.exports = defineConfig([
   {
     files: ['src/**'],
     ignores: ['**/__tests__/**'],
-    rules: {
-      'import/no-restricted-paths': ['error', { zones }],
-      'import/no-cycle': ['error', { ignoreExternal: true }],
-    },
+    // test/__tests__/import-cycles.test.ts finds cycles, far sooner than `import/no-cycle`.
+    rules: { 'import/no-restricted-paths': ['error', { zones }] },
   },
   {
     files: ['src/**'],
