@@ -11,17 +11,17 @@ import type { Video } from './video';
 export type Keys = Pick<ReadonlySet<string>, 'has' | 'size'>;
 
 /** What the viewer has put out of sight: videos by address, and folders by path. */
-export interface Concealed {
+export interface Exclusions {
   trashed: Keys;
   hidden: Keys;
 }
 
-export function isInView(uri: string, { trashed, hidden }: Concealed): boolean {
+export function isInView(uri: string, { trashed, hidden }: Exclusions): boolean {
   const path = hidden.size === 0 ? null : filePath(uri);
   return !trashed.has(uri) && (path === null || !hidden.has(folderOf(path)));
 }
 
-/** What is left of a catalogue without the concealed videos. No sort changes it. */
+/** What is left of a catalogue without the excluded videos. No sort changes it. */
 export interface VisibleVideos {
   /** 1 for each of the catalogue's videos that is visible. */
   mask: Uint8Array;
@@ -30,10 +30,13 @@ export interface VisibleVideos {
   newest: Video | undefined;
 }
 
-const lastVisible = new WeakMap<Catalogue, VisibleVideos & Concealed>();
+const lastVisible = new WeakMap<Catalogue, VisibleVideos & Exclusions>();
 
 /** Kept until the catalogue, the trash or the hidden folders change, so that a sort stays quick. */
-export function visibleVideos(catalogue: Catalogue, { trashed, hidden }: Concealed): VisibleVideos {
+export function visibleVideos(
+  catalogue: Catalogue,
+  { trashed, hidden }: Exclusions,
+): VisibleVideos {
   const last = lastVisible.get(catalogue);
   if (last?.trashed === trashed && last.hidden === hidden) return last;
 
@@ -83,7 +86,11 @@ export function searchMask(
 }
 
 /** Narrows the visible videos to the starred ones. */
-export function starredMask(catalogue: Catalogue, concealed: Concealed, starred: Keys): Uint8Array {
-  const { mask } = visibleVideos(catalogue, concealed);
+export function starredMask(
+  catalogue: Catalogue,
+  exclusions: Exclusions,
+  starred: Keys,
+): Uint8Array {
+  const { mask } = visibleVideos(catalogue, exclusions);
   return mask.map((isVisible, at) => (isVisible && starred.has(catalogue.videos[at]!.uri) ? 1 : 0));
 }

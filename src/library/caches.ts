@@ -2,7 +2,7 @@ import { files } from '@/device/files';
 import { decodeRecord, versionOf, type Schema } from '@/storage/record-format';
 
 import { catalogueSchema } from './catalogue-schema';
-import { frontPageSchema } from './front-page';
+import { homeFeedSchema } from './home-feed';
 
 /** Neither call rejects: a missing, damaged or unwritten cache costs only a wait for the scan. */
 interface Cache<T> {
@@ -24,4 +24,4 @@ function cacheFile<T>(name: string, schema: Schema<T>): Cache<T> {
 }
 
 export const catalogueCache = cacheFile('library.json', catalogueSchema);
-export const frontPageCache = cacheFile('front-page.json', frontPageSchema);
+export const homeFeedCache = cacheFile('front-page.json', homeFeedSchema);

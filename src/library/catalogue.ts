@@ -1,7 +1,7 @@
 import { isPickedFile } from '@/device/files/picked-files';
 import type { IndexedVideo } from '@/device/media-index/contract';
 
-import { orderOf, sorted, usualSort, type Sort, type SortField } from './sorting';
+import { orderOf, sorted, defaultSort, type Sort, type SortField } from './sorting';
 import { isSameRow, videoOf, type Video } from './video';
 
 /** What a scan found, with the sorting already done so that no screen waits for it. */
@@ -16,7 +16,7 @@ export interface Catalogue {
 export const EMPTY_CATALOGUE: Catalogue = catalogueOf([], []);
 
 export function catalogueOf(found: readonly Video[], departed: readonly Video[]): Catalogue {
-  const videos = sorted(found, usualSort('name'));
+  const videos = sorted(found, defaultSort('name'));
   const orders = {
     date: orderOf(videos, 'date'),
     size: orderOf(videos, 'size'),
@@ -55,16 +55,16 @@ export function videosBy(
   return ordered;
 }
 
-const addressBooks = new WeakMap<Catalogue, Map<string, Video>>();
+const videosByUri = new WeakMap<Catalogue, Map<string, Video>>();
 
 export function videoAt(catalogue: Catalogue, uri: string): Video | undefined {
-  let book = addressBooks.get(catalogue);
-  if (!book) {
-    book = new Map();
-    for (const video of catalogue.videos) book.set(video.uri, video);
-    addressBooks.set(catalogue, book);
+  let byUri = videosByUri.get(catalogue);
+  if (!byUri) {
+    byUri = new Map();
+    for (const video of catalogue.videos) byUri.set(video.uri, video);
+    videosByUri.set(catalogue, byUri);
   }
-  return book.get(uri);
+  return byUri.get(uri);
 }
 
 /** True for a path that the media index does not list. Streams and picked files are never in it. */

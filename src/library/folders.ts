@@ -39,11 +39,11 @@ export function foldersOf(
   });
 
   const folders = [...byPath.values()];
-  const namesakes = new Map<string, number>();
-  folders.forEach(({ name }) => namesakes.set(name, (namesakes.get(name) ?? 0) + 1));
+  const nameCounts = new Map<string, number>();
+  folders.forEach(({ name }) => nameCounts.set(name, (nameCounts.get(name) ?? 0) + 1));
   folders.forEach((folder) => {
     const parent = folderOf(folder.path);
-    if (namesakes.get(folder.name) !== 1 && !isBuiltInStorage(parent))
+    if (nameCounts.get(folder.name) !== 1 && !isBuiltInStorage(parent))
       folder.name = `${nameOf(parent)}/${folder.name}`;
     folder.foldedTitle = folded(folder.name);
   });

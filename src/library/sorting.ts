@@ -9,7 +9,7 @@ export interface Sort {
 }
 
 /** A to Z, and the newest, largest or longest first. */
-export function usualSort(key: SortField): Sort {
+export function defaultSort(key: SortField): Sort {
   return { key, descending: key !== 'name' };
 }
 

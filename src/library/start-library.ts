@@ -3,13 +3,13 @@ import { AppState } from 'react-native';
 import { mediaIndex } from '@/device/media-index';
 import { once } from '@/util/once';
 
-import { followCatalogue, showCachedFrontPage } from './current-front-page';
+import { followCatalogue, showCachedHomeFeed } from './current-home-feed';
 import { rescan } from './scan';
 
 // Copying a folder reports every file.
 const CHANGE_BATCH_MS = 500;
 // A link may open the app on another screen.
-const FRONT_PAGE_HEAD_START_MS = 1000;
+const HOME_FEED_HEAD_START_MS = 1000;
 
 /** Shows the cached list, then keeps it in step with the device. Call it once the records are loaded. */
 export function startLibrary(): void {
@@ -23,8 +23,8 @@ export function startLibrary(): void {
   // The system does not report a change of permission.
   AppState.addEventListener('change', (state) => state === 'active' && void rescan());
   followCatalogue();
-  void showCachedFrontPage().then((isShown) =>
-    isShown ? setTimeout(loadCatalogue, FRONT_PAGE_HEAD_START_MS) : loadCatalogue(),
+  void showCachedHomeFeed().then((isShown) =>
+    isShown ? setTimeout(loadCatalogue, HOME_FEED_HEAD_START_MS) : loadCatalogue(),
   );
 }
 

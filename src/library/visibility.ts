@@ -1,16 +1,16 @@
 import type { Unsubscribe } from '@/util/signal';
 
-import { isInView, type Concealed } from './browse';
+import { isInView, type Exclusions } from './browse';
 import { hiddenFolders } from './hidden-folders';
 import { trash } from './trash';
 
-export function concealed(): Concealed {
+export function exclusions(): Exclusions {
   return { trashed: trash.all(), hidden: hiddenFolders.all() };
 }
 
 /** False for a video in the trash or in a hidden folder. It needs the stored records, but no scan. */
 export function isVideoVisible(uri: string): boolean {
-  return isInView(uri, concealed());
+  return isInView(uri, exclusions());
 }
 
 export function onVisibilityChanged(listener: () => void): Unsubscribe {

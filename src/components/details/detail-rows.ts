@@ -1,4 +1,4 @@
-import { facts, sizeText } from '@/components/library/describe';
+import { joinDetails, sizeText } from '@/components/library/describe';
 import { causeText } from '@/components/player/cause-text';
 import { channelsText } from '@/components/player/track-name';
 import { timeText } from '@/components/video/time-text';
@@ -27,7 +27,7 @@ type Seen = Pick<PlayerState, 'durationMs' | 'picture' | 'audioTracks' | 'subtit
 function videoText({ t, number }: Translator, track: Partial<Track>): string {
   const { codec, width, height, frameRate, bitDepth, hdr } = track;
   const digits = (value: number): string => number(value, { useGrouping: false });
-  return facts(
+  return joinDetails(
     codecNames([codec]),
     width && height ? `${digits(width)}×${digits(height)}` : undefined,
     frameRate ? t('details.frameRate', { value: frameRate }) : undefined,
@@ -39,13 +39,17 @@ function videoText({ t, number }: Translator, track: Partial<Track>): string {
 /** A track's title often repeats the release's name, so a copy goes without. */
 function trackRow(translator: Translator, label: string, tracks: EngineTrack[]): DetailRow {
   const copied = tracks.map(({ language, codec, channels }) =>
-    facts(
+    joinDetails(
       language ? languageName(language, translator.locale) : undefined,
       codecNames([codec]),
       channels ? channelsText(translator.t, channels) : undefined,
     ),
   );
-  return { label, copied, lines: copied.map((text, at) => facts(text, tracks[at]?.title ?? '')) };
+  return {
+    label,
+    copied,
+    lines: copied.map((text, at) => joinDetails(text, tracks[at]?.title ?? '')),
+  };
 }
 
 export function fileRows(
@@ -87,11 +91,11 @@ export function playbackRows({ t }: Translator, state: PlayerState): DetailRow[]
   const decoding = isHardware !== null && t(isHardware ? 'details.hardware' : 'details.software');
   const cause = fallbackCause && (causeText(fallbackCause, info, t) ?? fallbackCause.code);
   return [
-    { label: t('details.engine'), lines: [facts(engineName, !error && decoding)] },
+    { label: t('details.engine'), lines: [joinDetails(engineName, !error && decoding)] },
     { label: t('details.cause'), lines: cause ? [cause] : [] },
     {
       label: t('details.error'),
-      lines: error ? [facts(error.reason, error.detail, error.codec)] : [],
+      lines: error ? [joinDetails(error.reason, error.detail, error.codec)] : [],
     },
   ];
 }

@@ -13,14 +13,14 @@ import { playInFolder } from './play-from-library';
 import { SelectionBar } from './selection-bar';
 import { useSelection } from './use-selection';
 
-/** Any line of the list but a video. Blocks of one type are recycled into each other. */
+/** Any item of the list but a video. Blocks of one type are recycled into each other. */
 export interface Block {
   type: 'folder' | 'heading' | 'tiles';
   key: string;
   element: ReactElement;
 }
 
-export type Line = Playable | Block;
+export type ListItem = Playable | Block;
 
 const NO_ANCHOR = { disabled: true };
 const TITLE_CLEARANCE = 150;
@@ -30,11 +30,11 @@ interface Props {
   banner?: { height: number; element: ReactElement };
   /** Under the banner. */
   header?: ReactNode;
-  lines: readonly Line[];
+  items: readonly ListItem[];
   namesFolders?: boolean;
   /** A new value starts the list again from its top. */
   listKey?: string;
-  /** After the lines, or in place of them. */
+  /** After the items, or in place of them. */
   footer: ReactElement | null;
   onPlay?(video: Playable): void;
   bottomInset?: number;
@@ -45,7 +45,7 @@ export function BannerList({
   bar,
   banner,
   header,
-  lines,
+  items,
   namesFolders,
   listKey = '',
   footer,
@@ -54,13 +54,13 @@ export function BannerList({
 }: Props): ReactElement {
   const { colors } = useScopedTheme();
   const { side, barHeight, columns } = useListFrame();
-  const list = useRef<FlashListRef<Line>>(null);
+  const list = useRef<FlashListRef<ListItem>>(null);
   const [isPastPicture, setPastPicture] = useState(false);
   useEffect(
     () => list.current?.scrollToOffset({ offset: 0, animated: false, skipFirstItemOffset: true }),
     [listKey],
   );
-  const selection = useSelection(lines);
+  const selection = useSelection(items);
   const isSelecting = selection.videos.length > 0;
   const isOverPicture = banner !== undefined && !isPastPicture;
   // The bar turns solid before the banner's own text can slide under its name.
@@ -73,12 +73,12 @@ export function BannerList({
       </PinnedBar>
       <FlashList
         ref={list}
-        data={lines}
+        data={items}
         numColumns={columns}
-        keyExtractor={(line) => ('uri' in line ? line.uri : line.key)}
-        getItemType={(line) => ('uri' in line ? 'video' : line.type)}
-        overrideItemLayout={(layout, line) => {
-          layout.span = 'uri' in line || line.type === 'folder' ? 1 : columns;
+        keyExtractor={(item) => ('uri' in item ? item.uri : item.key)}
+        getItemType={(item) => ('uri' in item ? 'video' : item.type)}
+        overrideItemLayout={(layout, item) => {
+          layout.span = 'uri' in item || item.type === 'folder' ? 1 : columns;
         }}
         renderItem={({ item }) =>
           'uri' in item ? (

@@ -10,7 +10,7 @@ const GIGABYTE = 1e9;
 // Building an Intl formatter is slow on Hermes.
 const dateFormats = new Map<string, Intl.DateTimeFormat>();
 
-export function facts(...parts: (string | false | undefined)[]): string {
+export function joinDetails(...parts: (string | false | undefined)[]): string {
   return parts.filter(Boolean).join(' · ');
 }
 

@@ -15,7 +15,7 @@ import { trash } from '@/library/trash';
 import { useAllRecords } from '@/storage/stored-collection';
 import { useScopedTheme } from '@/theme/theme';
 
-import { addFolderAction } from './front-page-lines';
+import { addFolderAction } from './home-feed-items';
 
 /** Stands where videos would be, and says why there are none. */
 export function EmptyLibrary({ folderPath }: { folderPath?: string }): ReactElement | null {

@@ -19,7 +19,7 @@ import { useRecord } from '@/storage/stored-collection';
 import { overPicture, space } from '@/theme/tokens';
 
 import { Banner } from './banner';
-import { facts, folderName, progressText } from './describe';
+import { joinDetails, folderName, progressText } from './describe';
 import { MenuButton } from './library-rows';
 import { playInFolder } from './play-from-library';
 import { videoMenu } from './video-menu';
@@ -42,7 +42,7 @@ export function FeaturedVideo({ video, kicker, height }: Props): ReactElement {
   const resumes = isInProgress(saved);
   const fraction = watchedFraction(saved);
   const length = file && file.durationMs > 0 && timeText(translator, file.durationMs);
-  const detail = facts(
+  const detail = joinDetails(
     resumes ? progressText(translator, saved) : length,
     name.code ? name.episodeTitle : file && folderName(t, file.folderPath),
   );

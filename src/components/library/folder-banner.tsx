@@ -11,7 +11,7 @@ import type { Video } from '@/library/video';
 import { space } from '@/theme/tokens';
 
 import { Banner } from './banner';
-import { facts, sizeText, watchedText } from './describe';
+import { joinDetails, sizeText, watchedText } from './describe';
 import { useListFrame } from './list-frame';
 import { playFolder, playInFolder } from './play-from-library';
 import { useHistoryWhileFocused } from './use-library-lists';
@@ -45,7 +45,7 @@ export function FolderBanner({ path, title, videos, height }: Props): ReactEleme
           style={StyleSheet.absoluteFill}
         />
       }
-      kicker={facts(
+      kicker={joinDetails(
         t('playlists.count', { count: videos.length }),
         watchedText(t, videos.length, watchedCount),
         sizeText(translator, bytes),
@@ -56,7 +56,7 @@ export function FolderBanner({ path, title, videos, height }: Props): ReactEleme
         <Button
           kind="filled"
           icon="play-arrow"
-          label={facts(action, knownName(next)?.code)}
+          label={joinDetails(action, knownName(next)?.code)}
           onPress={() => playInFolder(next)}
         />
         <Button

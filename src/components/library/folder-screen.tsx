@@ -55,7 +55,7 @@ export function FolderScreen(): ReactElement {
       <BannerList
         bar={bar}
         banner={videos.length > 0 ? { height, element: banner } : undefined}
-        lines={videos}
+        items={videos}
         footer={videos.length > 0 ? null : <EmptyLibrary folderPath={path} />}
         bottomInset={bottom}
       />

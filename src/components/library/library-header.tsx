@@ -14,7 +14,7 @@ import { useSetting } from '@/settings/settings';
 import { useScopedTheme } from '@/theme/theme';
 import { radius, space, TOUCH_TARGET } from '@/theme/tokens';
 
-import { facts } from './describe';
+import { joinDetails } from './describe';
 import { useListFrame } from './list-frame';
 
 /** The ways to play what the list lacks, and whatever the viewer should know about the list. */
@@ -34,7 +34,7 @@ export function LibraryHeader(): ReactElement {
       {isPrivate && (
         <Notice
           icon="visibility-off"
-          text={facts(t('player.private'), t('settings.privateHint'))}
+          text={joinDetails(t('player.private'), t('settings.privateHint'))}
         />
       )}
       {isLimited && (

@@ -11,7 +11,7 @@ import { PictureRow, ROW_PICTURE } from '@/components/video/picture-row';
 import { useVideoName } from '@/components/video/use-video-name';
 import { useTranslator } from '@/i18n/translator';
 import { seasonOfFolder } from '@/library/folder-names';
-import type { FolderSummary } from '@/library/front-page';
+import type { FolderSummary } from '@/library/home-feed';
 import { history } from '@/library/history';
 import { useVideo } from '@/library/library';
 import { fullTitle } from '@/library/names/parsed-name';
@@ -20,7 +20,7 @@ import { useRecord } from '@/storage/stored-collection';
 import { useScopedTheme } from '@/theme/theme';
 import { TOUCH_TARGET } from '@/theme/tokens';
 
-import { dateText, facts, folderName, progressText, sizeText, watchedText } from './describe';
+import { dateText, joinDetails, folderName, progressText, sizeText, watchedText } from './describe';
 import { folderId } from './folder-id';
 import { useFolderMenu } from './use-folder-menu';
 import type { Selection } from './use-selection';
@@ -72,8 +72,8 @@ export function LibraryVideoRow({
   const progress = video.isUpNext ? t('library.upNext') : progressText(translator, saved);
   const size = file && sizeText(translator, file.sizeBytes);
   const detail = namesFolder
-    ? facts(progress ?? size, file && !saysItsFolder && folderName(t, file.folderPath))
-    : file && facts(size, progress ?? dateText(translator, file.dateAdded));
+    ? joinDetails(progress ?? size, file && !saysItsFolder && folderName(t, file.folderPath))
+    : file && joinDetails(size, progress ?? dateText(translator, file.dateAdded));
   const toggle = (): void => selection.toggle(video.uri);
 
   if (selection.videos.length > 0) {
@@ -117,7 +117,7 @@ export function FolderRow({ folder }: { folder: FolderSummary }): ReactElement {
   return (
     <PictureRow
       title={title}
-      detail={facts(
+      detail={joinDetails(
         t('playlists.count', { count: videoCount }),
         watchedText(t, videoCount, watchedCount),
       )}

@@ -6,17 +6,17 @@ import { EmptyState } from '@/components/kit/empty-state';
 import { showMenu } from '@/components/kit/menu';
 import { backButton } from '@/device/back-button';
 import { useTranslator, type Translate } from '@/i18n/translator';
-import { frontPage } from '@/library/current-front-page';
+import { homeFeed } from '@/library/current-home-feed';
 import { librarySort } from '@/library/library-sort';
 import type { Continuable } from '@/library/progress';
 import { loadCatalogue } from '@/library/start-library';
 import { useScopedTheme } from '@/theme/theme';
 
 import { BannerList } from './banner-list';
-import { facts } from './describe';
+import { joinDetails } from './describe';
 import { EmptyLibrary } from './empty-library';
 import { FeaturedVideo } from './featured-video';
-import { frontPageLines, SectionHeading } from './front-page-lines';
+import { homeFeedItems, SectionHeading } from './home-feed-items';
 import { LibraryBar, type Filter } from './library-bar';
 import { LibraryHeader } from './library-header';
 import { useListFrame } from './list-frame';
@@ -27,7 +27,7 @@ import { useTrashExpiry } from './use-trash-expiry';
 
 const NO_FILTER: Filter = { query: null, starredOnly: false };
 const CONTINUING_AT_FIRST = 3;
-const BANNER_SHARE = { clarity: 0.37, cinema: 0.42 };
+const BANNER_FRACTION = { clarity: 0.37, cinema: 0.42 };
 
 export function LibraryScreen(): ReactElement {
   const { t } = useTranslator();
@@ -35,19 +35,19 @@ export function LibraryScreen(): ReactElement {
   const { bannerHeight, columns } = useListFrame();
   const [filter, setFilter] = useState(NO_FILTER);
   const [isSorting, setSorting] = useState(false);
-  const [isUnfolded, setUnfolded] = useState(false);
-  const page = useStore(frontPage);
+  const [isExpanded, setExpanded] = useState(false);
+  const feed = useStore(homeFeed);
   const sort = useStore(librarySort);
-  const [latest, ...continuing] = useContinueWatching(page);
+  const [latest, ...continuing] = useContinueWatching(feed);
   const filtered = useFilteredVideos(filter);
   const isFiltering = filter.query !== null || filter.starredOnly;
   const isFocused = useIsFocused();
-  const hasPage = page !== null;
+  const hasFeed = feed !== null;
 
   useTrashExpiry();
   useEffect(() => {
-    if (hasPage) loadCatalogue();
-  }, [hasPage]);
+    if (hasFeed) loadCatalogue();
+  }, [hasFeed]);
   useEffect(() => {
     if (isFiltering && isFocused) return backButton.capture(() => setFilter(NO_FILTER));
   }, [isFiltering, isFocused]);
@@ -74,12 +74,12 @@ export function LibraryScreen(): ReactElement {
     />
   );
 
-  const featured = latest ?? page?.newest;
-  const height = bannerHeight(BANNER_SHARE[look], 260, 380);
-  const folded = continuing.slice(0, Math.ceil(CONTINUING_AT_FIRST / columns) * columns);
-  const fold = {
-    label: t(isUnfolded ? 'library.showFewer' : 'library.showAll'),
-    onPress: () => setUnfolded(!isUnfolded),
+  const featured = latest ?? feed?.newest;
+  const height = bannerHeight(BANNER_FRACTION[look], 260, 380);
+  const collapsed = continuing.slice(0, Math.ceil(CONTINUING_AT_FIRST / columns) * columns);
+  const expander = {
+    label: t(isExpanded ? 'library.showFewer' : 'library.showAll'),
+    onPress: () => setExpanded(!isExpanded),
   };
 
   return (
@@ -90,10 +90,10 @@ export function LibraryScreen(): ReactElement {
           namesFolders
           listKey={JSON.stringify(filter)}
           header={filter.starredOnly && <SectionHeading title={t('library.favourites')} />}
-          lines={filtered ?? []}
+          items={filtered ?? []}
           onPlay={filter.starredOnly ? playInFavourites : playInFolder}
           footer={
-            filtered?.length ? null : filtered && page?.folders.length ? (
+            filtered?.length ? null : filtered && feed?.folders.length ? (
               <NoMatches query={filter.query} />
             ) : (
               <EmptyLibrary />
@@ -119,17 +119,17 @@ export function LibraryScreen(): ReactElement {
               : undefined
           }
           header={<LibraryHeader />}
-          lines={
-            page
-              ? frontPageLines(t, {
-                  page,
-                  continuing: isUnfolded ? continuing : folded,
-                  fold: continuing.length > folded.length ? fold : undefined,
+          items={
+            feed
+              ? homeFeedItems(t, {
+                  feed,
+                  continuing: isExpanded ? continuing : collapsed,
+                  expander: continuing.length > collapsed.length ? expander : undefined,
                   showFavourites: () => setFilter({ query: null, starredOnly: true }),
                 })
               : []
           }
-          footer={page?.folders.length ? null : <EmptyLibrary />}
+          footer={feed?.folders.length ? null : <EmptyLibrary />}
         />
       )}
       {isSorting && (
@@ -143,7 +143,7 @@ export function LibraryScreen(): ReactElement {
 function kickerOf(t: Translate, latest: Continuable | undefined, hasRows: boolean): string {
   if (!latest) return t('library.newest');
   if (hasRows) return t(latest.isUpNext ? 'library.upNext' : 'library.lastWatched');
-  return facts(t('library.continue'), latest.isUpNext && t('library.upNext'));
+  return joinDetails(t('library.continue'), latest.isUpNext && t('library.upNext'));
 }
 
 function NoMatches({ query }: Pick<Filter, 'query'>): ReactElement {

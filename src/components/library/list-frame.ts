@@ -15,8 +15,8 @@ interface ListFrame {
   columns: number;
   /** A phone on its side, where the banner must leave room for a row. */
   isLow: boolean;
-  /** A share of the window's height within limits, plus the status bar. */
-  bannerHeight(share: number, least: number, most: number): number;
+  /** A fraction of the window's height within limits, plus the status bar. */
+  bannerHeight(fraction: number, min: number, max: number): number;
 }
 
 export function useListFrame(): ListFrame {
@@ -29,7 +29,7 @@ export function useListFrame(): ListFrame {
     isLow,
     barHeight: top + TOUCH_TARGET + 2 * space.sm,
     columns: width - 2 * side >= TWO_COLUMNS_FROM ? 2 : 1,
-    bannerHeight: (share, least, most) =>
-      top + (isLow ? SIDEWAYS_BANNER : clamp(height * share, least, most)),
+    bannerHeight: (fraction, min, max) =>
+      top + (isLow ? SIDEWAYS_BANNER : clamp(height * fraction, min, max)),
   };
 }

@@ -8,7 +8,7 @@ import { folderPlayOrder, playOrderAround } from '@/library/play-order';
 import type { Playable } from '@/library/playable';
 import { nameIndex } from '@/library/series/current-name-index';
 import { groupEpisodes } from '@/library/series/episode-order';
-import { concealed } from '@/library/visibility';
+import { exclusions } from '@/library/visibility';
 import { player } from '@/player/player';
 
 export function playFolder(path: string, options: { loop?: boolean; shuffle?: boolean }): void {
@@ -24,7 +24,7 @@ export function playInFolder(video: Playable): void {
 export function playInFavourites(video: Playable): void {
   playFrom(video, () => {
     const catalogue = library.getState().catalogue ?? EMPTY_CATALOGUE;
-    const starred = starredMask(catalogue, concealed(), favourites.all());
+    const starred = starredMask(catalogue, exclusions(), favourites.all());
     return groupEpisodes(videosBy(catalogue, librarySort.getState(), starred));
   });
 }

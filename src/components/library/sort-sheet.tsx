@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { ChoiceRow, SwitchRow } from '@/components/kit/option-row';
 import { Sheet } from '@/components/kit/sheet';
 import { useTranslator } from '@/i18n/translator';
-import { SORT_FIELDS, usualSort, type Sort } from '@/library/sorting';
+import { SORT_FIELDS, defaultSort, type Sort } from '@/library/sorting';
 
 const ICONS = {
   name: 'sort-by-alpha',
@@ -31,7 +31,7 @@ export function SortSheet({ sort, onChange, onClose }: Props): ReactElement {
             label={t(`sort.${key}`)}
             chosen={key === sort.key}
             onPress={() => {
-              if (key !== sort.key) onChange(usualSort(key));
+              if (key !== sort.key) onChange(defaultSort(key));
               onClose();
             }}
           />
@@ -40,7 +40,7 @@ export function SortSheet({ sort, onChange, onClose }: Props): ReactElement {
       <SwitchRow
         icon="swap-vert"
         label={t('sort.reverse')}
-        value={sort.descending !== usualSort(sort.key).descending}
+        value={sort.descending !== defaultSort(sort.key).descending}
         onChange={() => onChange({ ...sort, descending: !sort.descending })}
       />
     </Sheet>

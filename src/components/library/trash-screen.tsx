@@ -21,7 +21,7 @@ import { space } from '@/theme/tokens';
 import { folderOf } from '@/util/paths';
 import { filePath } from '@/util/uris';
 
-import { facts, folderName, sizeText } from './describe';
+import { joinDetails, folderName, sizeText } from './describe';
 
 export function TrashScreen(): ReactElement {
   const { t } = useTranslator();
@@ -79,7 +79,7 @@ function TrashRow({ uri, item, now }: { uri: string; item: Trashed; now: number 
   const title = isHidden ? t('playlists.hiddenVideo') : displayTitle(video);
   const count = daysLeft(item, now);
 
-  const detail = facts(
+  const detail = joinDetails(
     count > 0 ? t('trash.daysLeft', { count }) : t('trash.due'),
     isMissing && t('playlists.notFound'),
     sizeText(translator, item.sizeBytes),

@@ -3,11 +3,17 @@ import { useEffect, useMemo, useState, useSyncExternalStore } from 'react';
 import { AppState } from 'react-native';
 import { useStore } from 'zustand';
 
-import { isInView, searchMask, starredMask, visibleVideos, type Concealed } from '@/library/browse';
+import {
+  isInView,
+  searchMask,
+  starredMask,
+  visibleVideos,
+  type Exclusions,
+} from '@/library/browse';
 import { isMissingFrom, videosBy } from '@/library/catalogue';
-import { refreshFrontPage } from '@/library/current-front-page';
+import { refreshHomeFeed } from '@/library/current-home-feed';
 import { favourites } from '@/library/favourites';
-import type { FrontPage } from '@/library/front-page';
+import type { HomeFeed } from '@/library/home-feed';
 import { hiddenFolders } from '@/library/hidden-folders';
 import { history, type PlaybackState } from '@/library/history';
 import { canOpen } from '@/library/last-video';
@@ -24,7 +30,7 @@ import type { Filter } from './library-bar';
 
 const ignoreChanges = () => () => undefined;
 
-function useConcealed(): Concealed {
+function useExclusions(): Exclusions {
   const trashed = useAllRecords(trash);
   const hidden = useAllRecords(hiddenFolders);
   return useMemo(() => ({ trashed, hidden }), [trashed, hidden]);
@@ -65,19 +71,19 @@ function useOpenable(uris: readonly string[]): readonly string[] {
   return openable;
 }
 
-export function useContinueWatching(page: FrontPage | null): Continuable[] {
+export function useContinueWatching(feed: HomeFeed | null): Continuable[] {
   const states = useHistoryWhileFocused();
   const isFocused = useIsFocused();
   const catalogue = useStore(library, (state) => state.catalogue);
-  const concealed = useConcealed();
+  const exclusions = useExclusions();
   useEffect(() => {
-    if (isFocused) refreshFrontPage();
+    if (isFocused) refreshHomeFeed();
   }, [isFocused, states]);
 
-  const present = (page ? continueWatching(states, page.upNext) : []).filter(
+  const present = (feed ? continueWatching(states, feed.upNext) : []).filter(
     ({ uri }) =>
-      isInView(uri, concealed) &&
-      !(catalogue ? isMissingFrom(catalogue, uri) : page?.missing.includes(uri)),
+      isInView(uri, exclusions) &&
+      !(catalogue ? isMissingFrom(catalogue, uri) : feed?.missing.includes(uri)),
   );
   const openable = useOpenable(present.map(({ uri }) => uri).filter(isLent));
   return present.filter(({ uri }) => !isLent(uri) || openable.includes(uri));
@@ -90,15 +96,15 @@ export function useFilteredVideos({ query, starredOnly }: Filter): Playable[] | 
   const index = useStore(nameIndex, (state) => (isFiltering ? state : null));
   const sort = useStore(librarySort);
   const starred = useAllRecords(favourites);
-  const concealed = useConcealed();
+  const exclusions = useExclusions();
   // The first is kept between keystrokes, and the second between sorts.
   const candidates = useMemo(
     () =>
       catalogue &&
       (starredOnly
-        ? starredMask(catalogue, concealed, starred)
-        : visibleVideos(catalogue, concealed).mask),
-    [catalogue, concealed, starredOnly, starred],
+        ? starredMask(catalogue, exclusions, starred)
+        : visibleVideos(catalogue, exclusions).mask),
+    [catalogue, exclusions, starredOnly, starred],
   );
   const found = useMemo(
     () => catalogue && candidates && searchMask(catalogue, candidates, query ?? '', index),

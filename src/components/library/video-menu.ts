@@ -1,7 +1,7 @@
 import { showDetails } from '@/components/details/details-sheet';
 import type { Menu } from '@/components/kit/menu';
 import type { Translate } from '@/i18n/translator';
-import { frontPage } from '@/library/current-front-page';
+import { homeFeed } from '@/library/current-home-feed';
 import { history } from '@/library/history';
 import { displayTitle } from '@/library/names/video-names';
 import type { Playable } from '@/library/playable';
@@ -14,7 +14,7 @@ import { showUndoable, videoActions } from './video-actions';
 export function videoMenu(t: Translate, video: Playable, onSelect?: () => void): Menu {
   const title = displayTitle(video);
   const { playNext, queue, playlist, star, watched, share, trash } = videoActions(t, [video]);
-  const isUpNext = frontPage.getState()?.upNext.some(({ uri }) => uri === video.uri);
+  const isUpNext = homeFeed.getState()?.upNext.some(({ uri }) => uri === video.uri);
   return {
     title,
     actions: [

@@ -6,11 +6,11 @@ import { videosInFolder, visibleVideos } from '../browse';
 import { catalogueOf, changedVideos, videosBy } from '../catalogue';
 import { catalogueSchema } from '../catalogue-schema';
 import { foldersOf } from '../folders';
-import { frontPageOf, withoutConcealed } from '../front-page';
-import { SORT_FIELDS, usualSort } from '../sorting';
+import { homeFeedOf, withoutExcluded } from '../home-feed';
+import { SORT_FIELDS, defaultSort } from '../sorting';
 import { search, titlesOf, video } from './videos';
 
-const BY_NAME = usualSort('name');
+const BY_NAME = defaultSort('name');
 const NOTHING = { trashed: new Set<string>(), hidden: new Set<string>() };
 const named = (titles: string[]) => titles.map((title) => video(`/Films/${title}.mp4`));
 const byName = (titles: string[]) => titlesOf(catalogueOf(named(titles), []).videos);
@@ -122,20 +122,20 @@ describe('the start screen', () => {
         anySort,
         fc.subarray(['/a', '/100% #1']),
         ({ catalogue, trashed }, sort, paths) => {
-          const concealed = { trashed, hidden: new Set(paths) };
+          const exclusions = { trashed, hidden: new Set(paths) };
           const starred = new Set(catalogue.videos.map(({ uri }) => uri));
           const choices = { sort, starred, states: new Map(), index: null };
-          const fresh = frontPageOf(catalogue, { ...choices, ...concealed });
-          const stale = withoutConcealed(
-            frontPageOf(catalogue, { ...choices, ...NOTHING }),
-            concealed,
+          const fresh = homeFeedOf(catalogue, { ...choices, ...exclusions });
+          const stale = withoutExcluded(
+            homeFeedOf(catalogue, { ...choices, ...NOTHING }),
+            exclusions,
           );
           const allowed = catalogue.videos
             .filter(({ uri, folderPath }) => !trashed.has(uri) && !paths.includes(folderPath))
             .map(({ uri }) => uri);
 
           expect(
-            videosBy(catalogue, BY_NAME, visibleVideos(catalogue, concealed).mask).map(
+            videosBy(catalogue, BY_NAME, visibleVideos(catalogue, exclusions).mask).map(
               ({ uri }) => uri,
             ),
           ).toEqual(allowed);

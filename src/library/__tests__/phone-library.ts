@@ -1,7 +1,7 @@
 import { phone, STORAGE } from '@test/android/phone';
 import { resetStorage, restart } from '@test/storage';
 
-import { frontPage } from '../current-front-page';
+import { homeFeed } from '../current-home-feed';
 import { history } from '../history';
 import { library } from '../library';
 import { rescan } from '../scan';
@@ -13,7 +13,7 @@ export const CARD = '/storage/1A2B-3C4D/Films';
 export async function closeApp() {
   await restart();
   library.setState(library.getInitialState(), true);
-  frontPage.setState(null, true);
+  homeFeed.setState(null, true);
 }
 
 export async function freshPhone() {

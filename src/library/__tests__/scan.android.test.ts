@@ -10,7 +10,7 @@ import { saveRecords } from '@/storage/records';
 import { fileUri } from '@/util/uris';
 
 import { addBookmark, bookmarks } from '../bookmarks';
-import { followCatalogue, frontPage, showCachedFrontPage } from '../current-front-page';
+import { followCatalogue, homeFeed, showCachedHomeFeed } from '../current-home-feed';
 import { favourites, setFavourite } from '../favourites';
 import { hiddenFolders } from '../hidden-folders';
 import { history } from '../history';
@@ -64,8 +64,8 @@ describe('at the next start', () => {
   test('the cached page shows before any scan, and the cached list when the index is down', async () => {
     await closeApp();
     const query = jest.spyOn(videoStore, 'query').mockRejectedValue(new Error('down'));
-    await showCachedFrontPage();
-    expect(frontPage.getState()?.folders).toMatchObject([{ name: 'Films', videoCount: 1 }]);
+    await showCachedHomeFeed();
+    expect(homeFeed.getState()?.folders).toMatchObject([{ name: 'Films', videoCount: 1 }]);
     expect(query).not.toHaveBeenCalled();
 
     await rescan();
@@ -76,13 +76,13 @@ describe('at the next start', () => {
   test('nothing cached shows once permission is gone, and all is back with it', async () => {
     await closeApp();
     phone.access = 'denied';
-    expect(await showCachedFrontPage()).toBe(false);
+    expect(await showCachedHomeFeed()).toBe(false);
     await rescan();
     expect(allVideos()).toEqual([]);
 
     phone.access = 'granted';
     await rescan();
-    expect(titlesOf(frontPage.getState()!.favourites)).toEqual(['Film']);
+    expect(titlesOf(homeFeed.getState()!.favourites)).toEqual(['Film']);
     expect(recordsOf(`${FILMS}/Film.mp4`)).toEqual(KEPT);
   });
 
@@ -91,8 +91,8 @@ describe('at the next start', () => {
     hiddenFolders.put(FILMS, true);
     await cachesWritten();
     await closeApp();
-    expect(await showCachedFrontPage()).toBe(true);
-    expect(frontPage.getState()).toMatchObject({ folders: [], favourites: [], newest: null });
+    expect(await showCachedHomeFeed()).toBe(true);
+    expect(homeFeed.getState()).toMatchObject({ folders: [], favourites: [], newest: null });
   });
 
   test('damaged caches cost only the wait for a scan', async () => {
@@ -100,7 +100,7 @@ describe('at the next start', () => {
     const caches = [...phone.files.keys()].filter((path) => path.startsWith(APP_FOLDER));
     expect(caches).toHaveLength(2);
     caches.forEach((path) => phone.addFile(path, phone.textOf(path)!.slice(0, 60)));
-    expect(await showCachedFrontPage()).toBe(false);
+    expect(await showCachedHomeFeed()).toBe(false);
     await rescan();
     expect(titlesOf(allVideos())).toEqual(['Film']);
   });
@@ -111,7 +111,7 @@ describe('progress, bookmarks and the star', () => {
     await addWatched(`${CARD}/Film.mp4`);
     const remount = unmount(`${CARD}/Film.mp4`);
     await rescan();
-    expect(frontPage.getState()).toMatchObject({
+    expect(homeFeed.getState()).toMatchObject({
       favourites: [],
       missing: [fileUri(`${CARD}/Film.mp4`)],
     });
@@ -120,7 +120,7 @@ describe('progress, bookmarks and the star', () => {
     remount();
     await rescan();
     expect(recordsOf(`${CARD}/Film.mp4`)).toEqual(KEPT);
-    expect(frontPage.getState()?.missing).toEqual([]);
+    expect(homeFeed.getState()?.missing).toEqual([]);
   });
 
   test('follow a rename made while the app was closed', async () => {

@@ -1,6 +1,6 @@
 import { videosInFolder } from '../browse';
 import { catalogueOf } from '../catalogue';
-import { frontPageOf } from '../front-page';
+import { homeFeedOf } from '../home-feed';
 import type { PlaybackState } from '../history';
 import { encodeNameCache, importNameCache } from '../names/name-cache';
 import { knownName } from '../names/video-names';
@@ -8,7 +8,7 @@ import { continueFrom, continueWatching } from '../progress';
 import { groupEpisodes, withOtherEpisodes } from '../series/episode-order';
 import { buildNameIndex } from '../series/name-index';
 import { languagePreference, matchTrack, trackPreferenceOf } from '../series/track-preference';
-import { usualSort } from '../sorting';
+import { defaultSort } from '../sorting';
 import type { Video } from '../video';
 import { search, titlesOf, video } from './videos';
 
@@ -37,12 +37,12 @@ const historyOf = (...played: [Video, Partial<PlaybackState>][]) =>
     ]),
   );
 
-async function pageOf(states: ReturnType<typeof historyOf>, concealed = {}, shown = catalogue) {
+async function pageOf(states: ReturnType<typeof historyOf>, exclusions = {}, shown = catalogue) {
   const nothing = { trashed: new Set(), hidden: new Set(), starred: new Set() };
-  return frontPageOf(shown, {
+  return homeFeedOf(shown, {
     ...nothing,
-    ...concealed,
-    sort: usualSort('name'),
+    ...exclusions,
+    sort: defaultSort('name'),
     states,
     index: await indexing,
   });
@@ -69,8 +69,8 @@ describe('up next', () => {
   });
 
   test('passes over the trash and hidden folders, and outlives the episode before it', async () => {
-    const concealed = { trashed: new Set([E2.uri]), hidden: new Set(['/Download']) };
-    expect(await upNext(historyOf([E1, FINISHED]), concealed)).toEqual([E10.uri]);
+    const exclusions = { trashed: new Set([E2.uri]), hidden: new Set(['/Download']) };
+    expect(await upNext(historyOf([E1, FINISHED]), exclusions)).toEqual([E10.uri]);
     expect(await upNext(historyOf([E10, FINISHED]), {}, catalogueOf([S2E1], []))).toEqual([
       S2E1.uri,
     ]);
@@ -104,7 +104,7 @@ test('a folder continues where the viewer is', () => {
 });
 
 test('episodes keep their order whatever their names and the sort', () => {
-  expect(videosInFolder(catalogue, E1.folderPath, usualSort('name'), new Set())).toEqual([
+  expect(videosInFolder(catalogue, E1.folderPath, defaultSort('name'), new Set())).toEqual([
     E1,
     E2,
     E10,

@@ -6,7 +6,7 @@ import { Asset } from 'expo-media-library';
 import { saveRecords } from '@/storage/records';
 import { fileUri } from '@/util/uris';
 
-import { followCatalogue } from '../current-front-page';
+import { followCatalogue } from '../current-home-feed';
 import { emptyExpiredTrash, emptyTrash, isExpiryDue } from '../empty-trash';
 import { history } from '../history';
 import { allVideos, findVideo } from '../library';

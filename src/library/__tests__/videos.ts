@@ -3,7 +3,7 @@ import type { IndexedVideo } from '@/device/media-index/contract';
 import { searchMask } from '../browse';
 import { videosBy, type Catalogue } from '../catalogue';
 import type { NameIndex } from '../series/name-index';
-import { usualSort } from '../sorting';
+import { defaultSort } from '../sorting';
 import { videoOf } from '../video';
 
 let lastId = 0;
@@ -25,5 +25,5 @@ export const titlesOf = (videos: readonly { title: string }[]) => videos.map(({ 
 
 export function search(catalogue: Catalogue, query: string, index: NameIndex | null = null) {
   const all = new Uint8Array(catalogue.videos.length).fill(1);
-  return videosBy(catalogue, usualSort('name'), searchMask(catalogue, all, query, index));
+  return videosBy(catalogue, defaultSort('name'), searchMask(catalogue, all, query, index));
 }

@@ -4,7 +4,7 @@ import {
   isInView,
   starredMask,
   visibleVideos,
-  type Concealed,
+  type Exclusions,
   type Keys,
   type VisibleVideos,
 } from './browse';
@@ -17,7 +17,7 @@ import type { Playable } from './playable';
 import { continueWatching, isInProgress } from './progress';
 import type { NameIndex } from './series/name-index';
 import { playedEpisodes, upNextOf } from './series/up-next';
-import { resorted, sorted, usualSort, type Sort } from './sorting';
+import { resorted, sorted, defaultSort, type Sort } from './sorting';
 import type { Video } from './video';
 
 const MAX_FAVOURITES = 12;
@@ -26,7 +26,7 @@ const CONTINUING_ON_FIRST_SCREEN = 8;
 
 const playable = v.object({ uri: v.string(), title: v.string() });
 
-export const frontPageSchema = v.object({
+export const homeFeedSchema = v.object({
   folders: v.array(
     v.object({
       path: v.string(),
@@ -41,30 +41,30 @@ export const frontPageSchema = v.object({
   upNext: v.array(v.object({ ...playable.entries, lastPlayedAt: v.number() })),
   /** Unfinished videos that are not on the device now. */
   missing: v.array(v.string()),
-  /** Only in the cached page, which is shown before any name has been parsed. */
+  /** Only in the cached feed, which is shown before any name has been parsed. */
   names: v.optional(v.custom<NameEntry[]>(isNameEntries)),
 });
 
 /** What the start screen needs of the catalogue. It is small, so it can be shown long before that. */
-export type FrontPage = v.InferOutput<typeof frontPageSchema>;
-export type FolderSummary = FrontPage['folders'][number];
+export type HomeFeed = v.InferOutput<typeof homeFeedSchema>;
+export type FolderSummary = HomeFeed['folders'][number];
 
-export interface FrontPageInputs extends Concealed {
+export interface HomeFeedInputs extends Exclusions {
   sort: Sort;
   starred: Keys;
   states: ReadonlyMap<string, PlaybackState>;
   index: NameIndex | null;
 }
 
-interface Unsorted extends Pick<FrontPage, 'upNext' | 'missing'> {
+interface Unsorted extends Pick<HomeFeed, 'upNext' | 'missing'> {
   folders: Folder[];
   starred: Uint8Array | null;
 }
 
-const lastUnsorted = new WeakMap<VisibleVideos, Unsorted & { inputs: FrontPageInputs }>();
+const lastUnsorted = new WeakMap<VisibleVideos, Unsorted & { inputs: HomeFeedInputs }>();
 
 /** The parts that no sort changes, kept so that a sort stays quick. */
-function unsortedOf(catalogue: Catalogue, inputs: FrontPageInputs): Unsorted {
+function unsortedOf(catalogue: Catalogue, inputs: HomeFeedInputs): Unsorted {
   const { states, index, starred } = inputs;
   const visible = visibleVideos(catalogue, inputs);
   const last = lastUnsorted.get(visible);
@@ -80,7 +80,7 @@ function unsortedOf(catalogue: Catalogue, inputs: FrontPageInputs): Unsorted {
     ({ uri }) => states.get(uri)?.watched,
   );
   const unsorted = {
-    folders: sorted(folders, usualSort('name')),
+    folders: sorted(folders, defaultSort('name')),
     starred: starred.size === 0 ? null : starredMask(catalogue, inputs, starred),
     upNext: index ? upNextOf(playedEpisodes(catalogue, states), index, isAvailable) : [],
     missing: [...states.keys()].filter(
@@ -91,7 +91,7 @@ function unsortedOf(catalogue: Catalogue, inputs: FrontPageInputs): Unsorted {
   return unsorted;
 }
 
-export function frontPageOf(catalogue: Catalogue, inputs: FrontPageInputs): FrontPage {
+export function homeFeedOf(catalogue: Catalogue, inputs: HomeFeedInputs): HomeFeed {
   const { folders, starred, upNext, missing } = unsortedOf(catalogue, inputs);
   const { newest } = visibleVideos(catalogue, inputs);
   return {
@@ -109,28 +109,28 @@ function playableOf({ uri, title }: Video): Playable {
   return { uri, title };
 }
 
-/** The page to cache, with the names that the next start will show first. */
-export function firstScreenOf(page: FrontPage, inputs: FrontPageInputs): FrontPage {
-  const continuing = continueWatching(inputs.states, page.upNext)
-    .filter(({ uri }) => isInView(uri, inputs) && !page.missing.includes(uri))
+/** The feed to cache, with the names that the next start will show first. */
+export function firstScreenOf(feed: HomeFeed, inputs: HomeFeedInputs): HomeFeed {
+  const continuing = continueWatching(inputs.states, feed.upNext)
+    .filter(({ uri }) => isInView(uri, inputs) && !feed.missing.includes(uri))
     .slice(0, CONTINUING_ON_FIRST_SCREEN);
   return {
-    ...page,
-    folders: page.folders.slice(0, FOLDERS_ON_FIRST_SCREEN),
-    names: exportNames([...continuing, ...page.favourites, ...(page.newest ? [page.newest] : [])]),
+    ...feed,
+    folders: feed.folders.slice(0, FOLDERS_ON_FIRST_SCREEN),
+    names: exportNames([...continuing, ...feed.favourites, ...(feed.newest ? [feed.newest] : [])]),
   };
 }
 
-/** A cached page may be older than the viewer's last act, and must not show what they concealed. */
-export function withoutConcealed(page: FrontPage, concealed: Concealed): FrontPage {
-  const isVisible = (uri: string): boolean => isInView(uri, concealed);
+/** A cached feed may be older than the viewer's last act, and must not show what they trashed or hid. */
+export function withoutExcluded(feed: HomeFeed, exclusions: Exclusions): HomeFeed {
+  const isVisible = (uri: string): boolean => isInView(uri, exclusions);
   return {
-    ...page,
-    folders: page.folders
-      .filter(({ path }) => !concealed.hidden.has(path))
+    ...feed,
+    folders: feed.folders
+      .filter(({ path }) => !exclusions.hidden.has(path))
       .map((folder) => ({ ...folder, coverUris: folder.coverUris.filter(isVisible) })),
-    favourites: page.favourites.filter(({ uri }) => isVisible(uri)),
-    upNext: page.upNext.filter(({ uri }) => isVisible(uri)),
-    newest: page.newest && isVisible(page.newest.uri) ? page.newest : null,
+    favourites: feed.favourites.filter(({ uri }) => isVisible(uri)),
+    upNext: feed.upNext.filter(({ uri }) => isVisible(uri)),
+    newest: feed.newest && isVisible(feed.newest.uri) ? feed.newest : null,
   };
 }

@@ -5,11 +5,11 @@ import { Button } from '@/components/kit/button';
 import { Label } from '@/components/kit/label';
 import { mediaIndex } from '@/device/media-index';
 import type { Translate } from '@/i18n/translator';
-import type { FrontPage } from '@/library/front-page';
+import type { HomeFeed } from '@/library/home-feed';
 import type { Playable } from '@/library/playable';
 import { space, TOUCH_TARGET } from '@/theme/tokens';
 
-import type { Block, Line } from './banner-list';
+import type { Block, ListItem } from './banner-list';
 import { FavouriteTiles } from './favourite-tiles';
 import { FolderRow } from './library-rows';
 
@@ -21,18 +21,18 @@ interface Action {
 }
 
 interface Contents {
-  page: FrontPage;
+  feed: HomeFeed;
   continuing: readonly Playable[];
-  /** Folds or unfolds Continue Watching, where it has more than it shows at first. */
-  fold: Action | undefined;
+  /** Expands or collapses Continue Watching, where it has more than it shows at first. */
+  expander: Action | undefined;
   showFavourites(): void;
 }
 
-export function frontPageLines(
+export function homeFeedItems(
   t: Translate,
-  { page, continuing, fold, showFavourites }: Contents,
-): Line[] {
-  const folders = page.folders.map((folder): Block => ({
+  { feed, continuing, expander, showFavourites }: Contents,
+): ListItem[] {
+  const folders = feed.folders.map((folder): Block => ({
     type: 'folder',
     key: folder.path,
     element: <FolderRow folder={folder} />,
@@ -40,18 +40,18 @@ export function frontPageLines(
   const tiles: Block = {
     type: 'tiles',
     key: 'tiles',
-    element: <FavouriteTiles videos={page.favourites} />,
+    element: <FavouriteTiles videos={feed.favourites} />,
   };
   return [
     ...section(
       t('library.continue'),
       continuing,
-      fold && ofSection(t('library.continue'), fold.label, fold.onPress),
+      expander && ofSection(t('library.continue'), expander.label, expander.onPress),
     ),
     ...section(t('library.folders'), folders, addFolderAction(t)),
     ...section(
       t('library.favourites'),
-      page.favourites.length > 0 ? [tiles] : [],
+      feed.favourites.length > 0 ? [tiles] : [],
       ofSection(t('library.favourites'), t('library.showAll'), showFavourites),
     ),
   ];
@@ -67,11 +67,11 @@ export function addFolderAction(t: Translate): Action | undefined {
   return addFolder && { label: t('library.addFolder'), onPress: () => void addFolder() };
 }
 
-function section(title: string, lines: readonly Line[], action?: Action): Line[] {
-  if (lines.length === 0) return [];
+function section(title: string, items: readonly ListItem[], action?: Action): ListItem[] {
+  if (items.length === 0) return [];
   return [
     { type: 'heading', key: title, element: <SectionHeading title={title} action={action} /> },
-    ...lines,
+    ...items,
   ];
 }
 
