@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View, type ViewProps } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Icon } from '@/components/kit/icon';
@@ -57,6 +57,20 @@ export function Controls(): ReactElement {
   );
 }
 
+/** The padding is on an inner view, since a browser reports no layout when padding alone changes. */
+function Bar({
+  measures,
+  ...inner
+}: ViewProps & { measures: 'headHeight' | 'footHeight' }): ReactElement {
+  return (
+    <Solid
+      onLayout={({ nativeEvent }) => chrome.setState({ [measures]: nativeEvent.layout.height })}
+    >
+      <View {...inner} />
+    </Solid>
+  );
+}
+
 function Head(): ReactElement {
   const { t } = useTranslator();
   const item = usePlayer((state) => state.item);
@@ -66,10 +80,7 @@ function Head(): ReactElement {
     paddingHorizontal: useSideInset(),
   };
   return (
-    <Solid
-      style={[styles.row, padding]}
-      onLayout={({ nativeEvent }) => chrome.setState({ headHeight: nativeEvent.layout.height })}
-    >
+    <Bar measures="headHeight" style={[styles.row, padding]}>
       <RoundButton icon="arrow-back" disc="overPicture" label={t('common.back')} onPress={goBack} />
       <View style={styles.titles}>
         {item && (
@@ -102,7 +113,7 @@ function Head(): ReactElement {
         label={t('player.tools')}
         onPress={() => openPanel('tools')}
       />
-    </Solid>
+    </Bar>
   );
 }
 
@@ -110,14 +121,12 @@ function Foot(): ReactElement {
   const { width, height } = useWindowDimensions();
   const sideways = width > height;
   const padding = {
+    paddingTop: space.xs,
     paddingBottom: useSafeAreaInsets().bottom + space.md,
     paddingHorizontal: useSideInset(),
   };
   return (
-    <Solid
-      style={padding}
-      onLayout={({ nativeEvent }) => chrome.setState({ footHeight: nativeEvent.layout.height })}
-    >
+    <Bar measures="footHeight" style={padding}>
       {!sideways && (
         <>
           <UpNextLine />
@@ -133,7 +142,7 @@ function Foot(): ReactElement {
         )}
         <ToolButtons spread={!sideways} />
       </View>
-    </Solid>
+    </Bar>
   );
 }
 
