@@ -6,7 +6,7 @@ import type { EngineTrack } from '@/engines/video-engine';
 import { containerLabel } from '@/formats/containers/codec-label';
 import { tracksOf, type MediaInfo, type Track } from '@/formats/containers/media-info';
 import { languageName } from '@/i18n/language-name';
-import type { Translator } from '@/i18n/translator';
+import type { TextKey, Translator } from '@/i18n/translator';
 import type { Playable } from '@/library/playable';
 import { codecNames } from '@/player/core/diagnose';
 import type { PlayerState } from '@/player/player-state';
@@ -83,15 +83,23 @@ export function fileRows(
   ];
 }
 
+function decodingKey({ decoderPath, isHardwareDecoding }: PlayerState): TextKey | undefined {
+  if (decoderPath === 'software' || isHardwareDecoding === false) return 'details.software';
+  if (isHardwareDecoding) return 'details.hardware';
+  // libVLC does not say whether the decoder that it was asked to use took the video.
+  return decoderPath === 'hardware' ? 'details.hardwareFirst' : undefined;
+}
+
 export function playbackRows({ t }: Translator, state: PlayerState): DetailRow[] {
-  const { engine, decoderPath, fallbackCause, info, error } = state;
-  // Where the driver cannot tell, only software is certain.
-  const isHardware = decoderPath === 'software' ? false : state.isHardwareDecoding;
+  const { engine, fallbackCause, info, error } = state;
   const engineName = t(engine === 'native' ? 'details.native' : 'player.compatibility');
-  const decoding = isHardware !== null && t(isHardware ? 'details.hardware' : 'details.software');
+  const decoding = decodingKey(state);
   const cause = fallbackCause && (causeText(fallbackCause, info, t) ?? fallbackCause.code);
   return [
-    { label: t('details.engine'), lines: [joinDetails(engineName, !error && decoding)] },
+    {
+      label: t('details.engine'),
+      lines: [joinDetails(engineName, !error && decoding && t(decoding))],
+    },
     { label: t('details.cause'), lines: cause ? [cause] : [] },
     {
       label: t('details.error'),

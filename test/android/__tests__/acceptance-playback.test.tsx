@@ -2,13 +2,25 @@
 import { received } from '../telemetry-endpoint';
 
 import { screen, within } from '@testing-library/react-native';
+import { setStringAsync } from 'expo-clipboard';
 
 import { currentRoute, launchApp, pass, quitApp, tap } from '../app';
 import { phone, STORAGE } from '../phone';
 import { addFilm, addStream } from '../playback/films';
 import { output } from '../playback/output';
-import { changeSetting, leavePlayer, openTool, row, seekTo, texts, type } from '../viewer';
+import {
+  changeSetting,
+  chooseFromMenu,
+  leavePlayer,
+  openTool,
+  row,
+  seekTo,
+  texts,
+  type,
+} from '../viewer';
 import { widget } from '../widget';
+
+jest.mock('expo-clipboard', () => ({ setStringAsync: jest.fn(async () => true) }));
 
 const MOVIES = `${STORAGE}/Movies`;
 const subRip = (text, from = '00:00:00', to = '00:10:00') =>
@@ -99,6 +111,31 @@ describe('4. HEVC that the phone cannot decode', () => {
     await tap('Try compatibility mode');
     expect(output.current()).toMatchObject({ engine: 'libvlc', playing: true });
   });
+});
+
+test('Details shows that a film with DTS sound keeps hardware video, and copies no name', async () => {
+  addFilm(`${MOVIES}/Harbour.mkv`, { audio: ['dts'] });
+  await launchApp();
+  await tap(row('Movies'));
+  await chooseFromMenu('Harbour', 'Details');
+  expect(screen.getByText('Harbour.mkv')).toBeOnTheScreen();
+  expect(screen.getByText(MOVIES)).toBeOnTheScreen();
+  expect(screen.getByText(/^H.264 · 1920×1080 · 25 fps/)).toBeOnTheScreen();
+  await tap('Close');
+
+  await play('Harbour');
+  expect(screen.getByText('Playing in compatibility mode for DTS sound')).toBeOnTheScreen();
+  await openTool('Details');
+  await tap('Copy');
+  const [[copied]] = setStringAsync.mock.calls;
+  expect(copied).toContain(
+    'Engine: Compatibility mode · Hardware decoding where possible\nNeeded for: DTS sound',
+  );
+  expect(copied).not.toMatch(/Harbour|Movies/);
+
+  await tap('Close');
+  await openTool('Decode in software');
+  expect(output.libvlc.options).toContain(':codec=all');
 });
 
 test('5. Heard, then Saw 2 s later, gives −2000 ms and brings the line onto its sound', async () => {
