@@ -15,7 +15,7 @@ export type RemoteDecoder = {
   ) => Promise<ReturnType<Decoder[Name]>>;
 };
 
-const PIECE_LENGTH = 65_536;
+const PIECE_LENGTH = 32_768;
 
 /** The detector's names that the decoder spells otherwise. */
 const DECODER_NAMES: Record<string, string> = {

@@ -43,7 +43,7 @@ export function SpeechLayer({ session, insets }: Props): ReactElement {
     drawnEdge: columnHeight,
     lowestEdge: height - Math.max(0, insets.bottom - margin),
   });
-  const marginTop = Math.max(height * TOP_MARGIN_SHARE, insets.top - margin);
+  const marginTop = Math.max(height * TOP_MARGIN_SHARE, insets.top + space.sm - margin);
   return (
     // Its foot is the text's lower edge, so tall text pushes down and never leaves the top.
     <View

@@ -70,7 +70,7 @@ test.each(['\n', '\r\n', '\r'])('a long text comes in short pieces that end in %
   const pieces = [];
   await decodeTextInPieces(Buffer.from(text), (piece) => pieces.push(piece));
   expect(pieces.join('')).toBe(text);
-  expect(pieces.every((piece) => piece.length < 70_000 && piece.endsWith(end))).toBe(true);
+  expect(pieces.every((piece) => piece.length < 40_000 && piece.endsWith(end))).toBe(true);
 });
 
 test('any bytes decode to no more characters than there were bytes', () => {

@@ -1,4 +1,5 @@
-import { launchApp, quitApp, settle, tap } from '@test/android/app';
+import { createSinglebyteEncoder } from '@exodus/bytes/single-byte.js';
+import { happen, launchApp, pass, quitApp, settle, tap } from '@test/android/app';
 import { phone, STORAGE } from '@test/android/phone';
 import { addFilm } from '@test/android/playback/films';
 import { output } from '@test/android/playback/output';
@@ -24,9 +25,9 @@ const GRANT = row('Find subtitles in this folder');
 const ass = (said) => WRITERS.ASS([{ startMs: 0, endMs: 600_000, text: said }]);
 const line = (said) => within(screen.getByTestId('subtitles')).queryByText(said);
 
-async function play() {
+async function play(folder = 'Movies') {
   await launchApp();
-  await tap(row('Movies'));
+  await tap(row(folder));
   await tap(/^Harbour/);
 }
 
@@ -51,6 +52,51 @@ test('a side-car that Android hides shows after one folder grant, and from then 
   await quitApp();
   await play();
   expect(line('Hidden')).not.toBeNull();
+});
+
+test('side-cars in a Subs folder are found, and in a legacy code page are read', async () => {
+  const lines = ['เมื่อคืนคุณไปไหนมา', 'รอฉันด้วย เรายังมีเวลา'];
+  const cues = lines.map((said, at) => ({ startMs: at * 60_000, endMs: 60_000 * (at + 1), text: said }));
+  addFilm(FILM);
+  phone.addFile(`${MOVIES}/Subs/2_Thai.srt`, createSinglebyteEncoder('windows-874')(WRITERS.SubRip(cues)));
+  phone.addFile(`${MOVIES}/Subs/Harbour #1 100%/3_English.ass`, ass('Hidden'));
+  await play();
+  expect(line(lines[0])).not.toBeNull();
+  await openTool('Subtitles');
+  phone.answers.pickedFolder = MOVIES;
+  await tap(GRANT);
+  await tap('Close');
+  expect(line('Hidden')).not.toBeNull();
+});
+
+test('in Download, which Android does not grant, the viewer is pointed to the picker', async () => {
+  addFilm(`${STORAGE}/Download/Harbour.mkv`);
+  await play('Download');
+  await openTool('Subtitles');
+  expect(screen.queryByLabelText(GRANT)).toBeNull();
+  expect(screen.getByLabelText(/^Choose a subtitle file, Android hides/)).toBeOnTheScreen();
+});
+
+test('check 5: taps 2 s apart give −2000 ms, and lines go on in picture-in-picture', async () => {
+  const cues = [12_000, 30_000].map((ms) => ({ startMs: ms, endMs: ms + 5000, text: `At ${ms}` }));
+  addFilm(FILM);
+  phone.addFile(`${BASE}.srt`, WRITERS.SubRip(cues));
+  await play();
+  await seekTo(10_000);
+  await openTool('Subtitle sync');
+  // Each tap lets 400 ms pass.
+  await tap('Heard it');
+  await pass(1600);
+  await tap('Saw it');
+  expect(screen.getByText('−2000 ms')).toBeOnTheScreen();
+  expect(screen.getByText('Subtitles show 2 s earlier')).toBeOnTheScreen();
+  await tap('Close');
+
+  await seekTo(26_000);
+  await happen(() => output.pressHome());
+  expect(line('At 30000')).toBeNull();
+  await pass(3000);
+  expect(line('At 30000')).not.toBeNull();
 });
 
 test('an older Android hides nothing, so no grant is offered', async () => {
