@@ -6,7 +6,14 @@ import { encoded } from '@/formats/text/__tests__/dialogue';
 import { button, openApp, openEmptyApp, openFile, pickWith } from './support/app';
 import { SIDEWAYS } from './support/browser';
 import { row } from './support/library';
-import { closePanel, leavePlayer, openPaused, openTool, pressControl, pressKeys } from './support/player';
+import {
+  closePanel,
+  leavePlayer,
+  openPaused,
+  openTool,
+  pressControl,
+  pressKeys,
+} from './support/player';
 import { expect, test } from './support/test';
 import { centreOf, Fingers } from './support/touch';
 
@@ -157,7 +164,9 @@ test('an unreadable side-car says so, and a file in another encoding takes its p
   ]);
   await pressControl(page, 'Pause');
   await openTool(page, 'Subtitles');
-  await expect(panel(page).getByRole('radiogroup').getByText('Subtitle file unreadable')).toBeVisible();
+  await expect(
+    panel(page).getByRole('radiogroup').getByText('Subtitle file unreadable'),
+  ).toBeVisible();
 
   await pick(page, encoded(cue('Привет, где ты был вчера вечером?'), 'ibm866'));
   await expect(overlay(page)).toHaveText(/^Привет/);
@@ -237,7 +246,10 @@ test.describe('sideways', () => {
     await openEmptyApp(page);
     await openPaused(page, film());
     await openTool(page, 'Subtitles');
-    await pick(page, `[Script Info]\nPlayResX: 1600\nPlayResY: 900\n${event('Spoken')}${strip.repeat(70)}`);
+    await pick(
+      page,
+      `[Script Info]\nPlayResX: 1600\nPlayResY: 900\n${event('Spoken')}${strip.repeat(70)}`,
+    );
     await expect(overlay(page)).toHaveText('SHOPSpoken');
     await closePanel(page);
 

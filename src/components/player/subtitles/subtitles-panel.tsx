@@ -1,5 +1,5 @@
 import { useState, type ReactElement } from 'react';
-import { View } from 'react-native';
+import { ActivityIndicator, View } from 'react-native';
 import { useStore } from 'zustand';
 
 import { Chips } from '@/components/kit/chips';
@@ -8,6 +8,7 @@ import { ChoiceRow, OptionRow } from '@/components/kit/option-row';
 import { useTranslator } from '@/i18n/translator';
 import { SLOTS, type Slot } from '@/subtitles/choices';
 import type { SubtitleError } from '@/subtitles/feed';
+import { useScopedTheme } from '@/theme/theme';
 
 import { openPanel } from '../chrome';
 import { PanelNote } from '../panels/panel-parts';
@@ -67,15 +68,27 @@ function SubtitleChoices({ session }: SessionProps): ReactElement {
 
 function FilePicker({ session, slot }: SessionProps & { slot: Slot }): ReactElement {
   const { t } = useTranslator();
+  const { colors } = useScopedTheme();
   const isOnlyWay = useStore(session.state, (state) => state.hiddenFiles === 'always');
+  const [isBusy, setBusy] = useState(false);
   const [error, setError] = useState<SubtitleError | null>(null);
+
+  async function pick(): Promise<void> {
+    if (isBusy) return;
+    setBusy(true);
+    setError(await session.pickFile(slot).catch(() => 'unavailable' as const));
+    setBusy(false);
+  }
+
   return (
     <>
       <OptionRow
         icon="note-add"
         label={t('subtitles.pick')}
         hint={isOnlyWay ? t('subtitles.hiddenHere') : undefined}
-        onPress={() => void session.pickFile(slot).then(setError, () => setError('unavailable'))}
+        aria-busy={isBusy}
+        trailing={isBusy && <ActivityIndicator aria-hidden color={colors.accent} />}
+        onPress={() => void pick()}
       />
       {error && <PanelNote isError>{t(`subtitles.${error}`)}</PanelNote>}
     </>

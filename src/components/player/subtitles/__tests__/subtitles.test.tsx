@@ -56,9 +56,16 @@ test('a side-car that Android hides shows after one folder grant, and from then 
 
 test('side-cars in a Subs folder are found, and in a legacy code page are read', async () => {
   const lines = ['เมื่อคืนคุณไปไหนมา', 'รอฉันด้วย เรายังมีเวลา'];
-  const cues = lines.map((said, at) => ({ startMs: at * 60_000, endMs: 60_000 * (at + 1), text: said }));
+  const cues = lines.map((said, at) => ({
+    startMs: at * 60_000,
+    endMs: 60_000 * (at + 1),
+    text: said,
+  }));
   addFilm(FILM);
-  phone.addFile(`${MOVIES}/Subs/2_Thai.srt`, createSinglebyteEncoder('windows-874')(WRITERS.SubRip(cues)));
+  phone.addFile(
+    `${MOVIES}/Subs/2_Thai.srt`,
+    createSinglebyteEncoder('windows-874')(WRITERS.SubRip(cues)),
+  );
   phone.addFile(`${MOVIES}/Subs/Harbour #1 100%/3_English.ass`, ass('Hidden'));
   await play();
   expect(line(lines[0])).not.toBeNull();
