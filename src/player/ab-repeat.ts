@@ -2,7 +2,7 @@ import { createStore, type StoreApi } from 'zustand';
 
 import type { Player } from './core/create-player';
 
-const SHORTEST_LOOP_MS = 500;
+const MIN_LOOP_MS = 500;
 
 export interface AbPoints {
   aMs: number | null;
@@ -42,11 +42,11 @@ export function createAbRepeat(player: Player): AbRepeat {
     loopBack,
     setA(aMs) {
       const { bMs } = points.getState();
-      points.setState({ aMs, bMs: bMs !== null && bMs - aMs >= SHORTEST_LOOP_MS ? bMs : null });
+      points.setState({ aMs, bMs: bMs !== null && bMs - aMs >= MIN_LOOP_MS ? bMs : null });
     },
     setB(bMs) {
       const { aMs } = points.getState();
-      if (aMs === null || bMs - aMs < SHORTEST_LOOP_MS) return false;
+      if (aMs === null || bMs - aMs < MIN_LOOP_MS) return false;
       points.setState({ bMs });
       return true;
     },

@@ -17,7 +17,7 @@ interface Props extends Omit<TappableProps, 'children'> {
 
 export function Button({ kind = 'tonal', icon, text, style, ...rest }: Props): ReactElement {
   const { colors } = useScopedTheme();
-  const [fill, ink] = {
+  const [fill, foreground] = {
     filled: [colors.accent, colors.onAccent],
     tonal: [colors.tonal, colors.onTonal],
     quiet: [colors.raised, colors.text],
@@ -28,8 +28,8 @@ export function Button({ kind = 'tonal', icon, text, style, ...rest }: Props): R
   return (
     <Tappable style={[styles.target, style]} {...rest}>
       <View style={[styles.capsule, { backgroundColor: fill }]}>
-        {icon && <Icon name={icon} size={iconSize.sm} color={ink} />}
-        <Label variant="button" color={ink} style={styles.text}>
+        {icon && <Icon name={icon} size={iconSize.sm} color={foreground} />}
+        <Label variant="button" color={foreground} style={styles.text}>
           {text ?? rest.label}
         </Label>
       </View>

@@ -5,7 +5,7 @@ import { space } from '@/theme/tokens';
 
 import { Button } from './button';
 
-const MOST_IN_A_ROW = 5;
+const MAX_PER_ROW = 5;
 
 export interface Option<T> {
   value: T;
@@ -29,7 +29,7 @@ export function Chips<T>({ label, options, value, onChange }: Props<T>): ReactEl
           role="radio"
           aria-checked={option.value === value}
           kind={option.value === value ? 'filled' : 'quiet'}
-          style={[styles.chip, options.length > MOST_IN_A_ROW && styles.third]}
+          style={[styles.chip, options.length > MAX_PER_ROW && styles.third]}
           label={option.label}
           onPress={() => onChange(option.value)}
         />

@@ -56,9 +56,9 @@ export function MessageHost({ place, overPicture }: Props): ReactElement {
   const { colors } = useScopedTheme();
   const { message } = useStore(shown);
   const isCramped = useIsCramped();
-  const { fill, ink, accent } = overPicture
-    ? { fill: colors.raised, ink: colors.text, accent: colors.accent }
-    : { fill: colors.inverse, ink: colors.onInverse, accent: colors.inverseAccent };
+  const { fill, foreground, accent } = overPicture
+    ? { fill: colors.raised, foreground: colors.text, accent: colors.accent }
+    : { fill: colors.inverse, foreground: colors.onInverse, accent: colors.inverseAccent };
   return (
     <View role="status" style={[styles.host, place]}>
       {message && (
@@ -70,7 +70,7 @@ export function MessageHost({ place, overPicture }: Props): ReactElement {
             { backgroundColor: fill },
           ]}
         >
-          <Label color={ink} style={styles.text}>
+          <Label color={foreground} style={styles.text}>
             {message.text}
           </Label>
           {message.action && <ActionButton action={message.action} color={accent} />}
@@ -120,7 +120,7 @@ const styles = StyleSheet.create({
     minHeight: TOUCH_TARGET,
     borderRadius: radius.picture,
   },
-  wrapped: { flexWrap: 'wrap' },
+  wrapped: { flexWrap: 'wrap', alignContent: 'center' },
   untouchable: { pointerEvents: 'none' },
   text: {
     flexShrink: 1,

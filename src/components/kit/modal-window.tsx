@@ -15,18 +15,18 @@ const openWindows = new Set<object>();
 const ignore = (): void => undefined;
 
 /** On Android, a window that takes over from another must open a frame after that one has closed. */
-function useHasTurn(): boolean {
-  const [hasTurn, setHasTurn] = useState(() => openWindows.size === 0);
+function useCanOpen(): boolean {
+  const [canOpen, setCanOpen] = useState(() => openWindows.size === 0);
   useEffect(() => {
     const entry = {};
     openWindows.add(entry);
-    const frame = requestAnimationFrame(() => setHasTurn(true));
+    const frame = requestAnimationFrame(() => setCanOpen(true));
     return () => {
       openWindows.delete(entry);
       cancelAnimationFrame(frame);
     };
   }, []);
-  return hasTurn;
+  return canOpen;
 }
 
 interface Props {
@@ -40,7 +40,7 @@ interface Props {
 export function ModalWindow({ label, fades, onClose, children }: Props): ReactElement | null {
   const { shade } = useScopedTheme();
   const [isShown, setShown] = useState(false);
-  if (!useHasTurn()) return null;
+  if (!useCanOpen()) return null;
   return (
     <Modal
       transparent

@@ -24,17 +24,17 @@ export function RoundButton({
   ...rest
 }: Props): ReactElement {
   const { colors } = useScopedTheme();
-  const { fill, ink } = {
+  const { fill, foreground } = {
     tonal: engaged
-      ? { fill: colors.accent, ink: colors.onAccent }
-      : { fill: colors.raised, ink: colors.text },
-    overPicture: { fill: overPicture.disc, ink: engaged ? colors.accent : overPicture.text },
-    none: { fill: undefined, ink: engaged ? colors.accent : colors.muted },
+      ? { fill: colors.accent, foreground: colors.onAccent }
+      : { fill: colors.raised, foreground: colors.text },
+    overPicture: { fill: overPicture.disc, foreground: engaged ? colors.accent : overPicture.text },
+    none: { fill: undefined, foreground: engaged ? colors.accent : colors.muted },
   }[disc];
   return (
     <Tappable style={[styles.round, style]} {...rest}>
       <View style={[styles.round, { width: size, height: size, backgroundColor: fill }]}>
-        <Icon name={icon} size={Math.round(size * 0.58)} color={ink} />
+        <Icon name={icon} size={Math.round(size * 0.58)} color={foreground} />
       </View>
     </Tappable>
   );

@@ -15,12 +15,12 @@ import { KeyPressListener } from './use-key-focus';
 export const SHEET_HEIGHT_SHARE = 0.6;
 export const SIDE_SHEET_WIDTH = 360;
 const DIMMING_HEIGHT_SHARE = 0.85;
-const WIDEST = 560;
+const MAX_WIDTH = 560;
 
 export const BOTTOM_SHEET: ViewStyle = {
   alignSelf: 'center',
   width: '100%',
-  maxWidth: WIDEST,
+  maxWidth: MAX_WIDTH,
   borderTopLeftRadius: radius.sheet,
   borderTopRightRadius: radius.sheet,
 };
@@ -58,7 +58,7 @@ export function Sheet({
   const maxHeight = height * (dims ? DIMMING_HEIGHT_SHARE : SHEET_HEIGHT_SHARE);
   const upright = dims
     ? [BOTTOM_SHEET, { maxHeight, marginBottom: -bottom, paddingBottom: bottom }]
-    : [styles.floating, { maxHeight, width: Math.min(WIDEST, width - 2 * space.md) }];
+    : [styles.floating, { maxHeight, width: Math.min(MAX_WIDTH, width - 2 * space.md) }];
   return (
     <Overlay
       label={title}

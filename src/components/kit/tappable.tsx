@@ -40,7 +40,7 @@ export function Tappable({
   ...rest
 }: TappableProps): ReactElement {
   const { colors } = useScopedTheme();
-  const { hasKeys, noteFocus, noteBlur, notePress, ...focusable } = useKeyFocus(takesFocus);
+  const { isFocusVisible, noteFocus, noteBlur, notePress, ...focusable } = useKeyFocus(takesFocus);
   const id = useId();
   const intercept = use(TapInterceptor);
   const wasLongPress = useRef(false);
@@ -87,7 +87,7 @@ export function Tappable({
         rest.disabled && styles.disabled,
         style,
         pressed && styles.pressed,
-        hasKeys && !rest.disabled && [styles.ring, { outlineColor: colors.accent }],
+        isFocusVisible && !rest.disabled && [styles.ring, { outlineColor: colors.accent }],
       ]}
       {...focusable}
       {...(!rest.disabled && pressOnSpace(press))}

@@ -1,7 +1,7 @@
 import { useEffect, useRef } from 'react';
 
-const FIRST_WAIT_MS = 400;
-const SHORTEST_WAIT_MS = 30;
+const INITIAL_DELAY_MS = 400;
+const MIN_INTERVAL_MS = 30;
 const SPEED_UP = 0.8;
 
 interface HoldHandlers {
@@ -24,13 +24,13 @@ export function useHoldRepeat(act: () => void, enabled: boolean): HoldHandlers {
     // A button that turns disabled under the finger never reports the release.
     if (!latest.current.enabled) return;
     latest.current.act();
-    timer.current = setTimeout(() => repeat(Math.max(SHORTEST_WAIT_MS, waitMs * SPEED_UP)), waitMs);
+    timer.current = setTimeout(() => repeat(Math.max(MIN_INTERVAL_MS, waitMs * SPEED_UP)), waitMs);
   }
 
   return {
     onPress: act,
-    onLongPress: () => repeat(FIRST_WAIT_MS / 2),
+    onLongPress: () => repeat(INITIAL_DELAY_MS / 2),
     onPressOut: () => clearTimeout(timer.current),
-    delayLongPress: FIRST_WAIT_MS,
+    delayLongPress: INITIAL_DELAY_MS,
   };
 }

@@ -9,7 +9,7 @@ export const KeyPressListener = createContext<(refocus: (() => void) | null) => 
 interface KeyFocus {
   ref: RefObject<View | null>;
   /** A keyboard or D-pad is on the control. */
-  hasKeys: boolean;
+  isFocusVisible: boolean;
   /** Android moves focus for this prop, and a browser for a call. */
   hasTVPreferredFocus: boolean;
   noteFocus(): void;
@@ -27,7 +27,7 @@ export function useKeyFocus(takesFocus: boolean): KeyFocus {
   }, [isWanted]);
   return {
     ref,
-    hasKeys: phase !== 'away',
+    isFocusVisible: phase !== 'away',
     hasTVPreferredFocus: isWanted,
     noteFocus: () => setPhase(wasReachedByKeys() ? 'here' : 'away'),
     noteBlur: () => setPhase('away'),

@@ -14,8 +14,8 @@ export interface Chrome {
   /** When a control was last touched. Hiding is timed from then. */
   touchedAt: number;
   /** How much of the stage's top and foot the controls cover while they show, in dp. */
-  headHeight: number;
-  footHeight: number;
+  topBarHeight: number;
+  bottomBarHeight: number;
   /** The same for the next video's card, which stands in for the controls while they are hidden. */
   upNextHeight: number;
   hasScreenReader: boolean;
@@ -30,8 +30,8 @@ export const chrome = createStore<Chrome>(() => ({
   controlsShown: true,
   keyFocus: null,
   touchedAt: 0,
-  headHeight: 0,
-  footHeight: 0,
+  topBarHeight: 0,
+  bottomBarHeight: 0,
   upNextHeight: 0,
   hasScreenReader: false,
   fillsStage: false,

@@ -1,8 +1,10 @@
 import type { ReactElement } from 'react';
 
 import { MessageHost } from '@/components/kit/messages';
+import { space, TOUCH_TARGET } from '@/theme/tokens';
 
 import { SeekUndoButton } from './controls/seek-undo-button';
+import { useSideInset } from './controls/use-side-inset';
 import { OverSkipZones } from './gestures/skip-zones';
 import { usePanelRoom } from './stage/use-panel-room';
 import { useTopSlots } from './stage/use-top-slots';
@@ -10,8 +12,9 @@ import { useTopSlots } from './stage/use-top-slots';
 /** At the top, clear of the subtitles, the play button, the next swipe and an open panel. */
 export function PlayerMessages(): ReactElement {
   const room = usePanelRoom();
-  const sides = { start: room?.marginStart ?? 0, end: room?.marginEnd ?? 0 };
-  const { undo, message } = useTopSlots();
+  const { undo, message, coversTitle } = useTopSlots();
+  const side = useSideInset() + (coversTitle ? 2 * TOUCH_TARGET - space.gutter : -space.sm);
+  const sides = { start: room?.marginStart ?? side, end: room?.marginEnd ?? side };
   const buttons = (
     <>
       <SeekUndoButton place={{ top: undo, ...sides }} />

@@ -7,14 +7,14 @@ export const LEVEL_SWIPE_DP = 240;
 const GAMMA = 2.2;
 // Far enough below the minimum that the dimmest level can be held.
 const AUTO_BELOW = -0.12;
-const LOWEST_PULL = -0.16;
+const MIN_TRAVEL = -0.16;
 
 export function perceivedBrightness(light: number): number {
   return light ** (1 / GAMMA);
 }
 
 export function movedBrightness(perceived: number, change: number): number {
-  return clamp(perceived + change, LOWEST_PULL, 1);
+  return clamp(perceived + change, MIN_TRAVEL, 1);
 }
 
 /** Linear light for the backlight, or null for Auto. */

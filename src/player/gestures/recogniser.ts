@@ -22,7 +22,7 @@ interface Finger extends Point {
   id: number;
 }
 
-export interface Scene {
+export interface StageConfig {
   width: number;
   height: number;
   /** The system's own swipe areas. */
@@ -32,13 +32,13 @@ export interface Scene {
 
 export type TouchInput =
   | { type: 'down' | 'move' | 'up'; finger: Finger; isOnDragTarget?: boolean }
-  /** A whole tap that a button over the picture took. `onButton` is false if it was not aimed at it. */
+  /** A whole tap that a button over the picture took. `onButton` is false if it was not withTarget at it. */
   | { type: 'tap'; at: Point; onButton: boolean }
   /** The system took the fingers away. */
   | { type: 'cancel' }
   /** The screen or the video changed under fingers that may still be down. */
   | { type: 'interrupt' }
-  | { type: 'alarm'; id: number };
+  | { type: 'timer'; id: number };
 
 export type Swipe = 'brightness' | 'volume' | 'seek';
 /** Left, middle or right. */
@@ -57,36 +57,36 @@ export type GestureEvent =
   | { type: 'pinch-move'; factor: number; from: Point; to: Point };
 
 export interface TouchState {
-  /** `spent` fingers do nothing more until all have lifted. */
-  mode: 'idle' | 'pressed' | 'holding' | 'swiping' | 'dragging' | 'pinching' | 'spent';
+  /** `ignoring` fingers do nothing more until all have lifted. */
+  mode: 'idle' | 'pressed' | 'holding' | 'swiping' | 'dragging' | 'pinching' | 'ignoring';
   fingers: Finger[];
   origin: Point;
   startSpan: number;
   isOnDragTarget: boolean;
   /** A tap that the next one may join. */
   lastTap: { zone: Zone; hasSkipped: boolean; onButton: boolean } | null;
-  /** Only the alarm with this id counts. */
-  alarmId: number;
+  /** Only the timer with this id counts. */
+  timerId: number;
 }
 
 export interface Step {
   state: TouchState;
   events: GestureEvent[];
-  /** Asks for an `alarm` input with the state's `alarmId` after this long. */
-  alarmMs?: number;
+  /** Asks for a `timer` input with the state's `timerId` after this long. */
+  timerMs?: number;
 }
 
-export const UNTOUCHED: TouchState = {
+export const IDLE_TOUCH: TouchState = {
   mode: 'idle',
   fingers: [],
   origin: { x: 0, y: 0 },
   startSpan: 1,
   isOnDragTarget: false,
   lastTap: null,
-  alarmId: 0,
+  timerId: 0,
 };
 
-function isAtEdge({ x, y }: Point, { width, height, edges }: Scene): boolean {
+function isAtEdge({ x, y }: Point, { width, height, edges }: StageConfig): boolean {
   'worklet';
   return x < edges.left || x > width - edges.right || y < edges.top || y > height - edges.bottom;
 }
@@ -99,9 +99,9 @@ function spread(a: Point, b: Point): { middle: Point; span: number } {
   };
 }
 
-function withAlarm(state: TouchState, events: GestureEvent[], alarmMs: number): Step {
+function withTimer(state: TouchState, events: GestureEvent[], timerMs: number): Step {
   'worklet';
-  return { state: { ...state, alarmId: state.alarmId + 1 }, events, alarmMs };
+  return { state: { ...state, timerId: state.timerId + 1 }, events, timerMs };
 }
 
 /** Ends whatever is going on, and leaves these fingers down. */
@@ -112,20 +112,25 @@ function finish(state: TouchState, fingers: Finger[], released: boolean): Step {
   if (state.mode === 'pinching') events.push({ type: 'pinch-end' });
   if (state.mode === 'swiping') events.push({ type: 'swipe-end', released });
   if (state.mode === 'dragging') events.push({ type: 'drag-end', released });
-  const mode = fingers.length > 0 ? 'spent' : 'idle';
+  const mode = fingers.length > 0 ? 'ignoring' : 'idle';
   return { state: { ...state, mode, fingers, lastTap: null }, events };
 }
 
-function press(state: TouchState, finger: Finger, scene: Scene, isOnDragTarget: boolean): Step {
+function press(
+  state: TouchState,
+  finger: Finger,
+  config: StageConfig,
+  isOnDragTarget: boolean,
+): Step {
   'worklet';
   if (state.fingers.length === 0) {
     const pressed = { mode: 'pressed' as const, fingers: [finger], origin: finger, isOnDragTarget };
-    return withAlarm({ ...state, ...pressed }, [], isOnDragTarget ? GRAB_MS : HOLD_MS);
+    return withTimer({ ...state, ...pressed }, [], isOnDragTarget ? GRAB_MS : HOLD_MS);
   }
   const others = state.fingers.filter(({ id }) => id !== finger.id);
   const ended = finish(state, [...others, finger], false);
   const [first] = others;
-  if (!first || others.length > 1 || !scene.enabled.pinch) return ended;
+  if (!first || others.length > 1 || !config.enabled.pinch) return ended;
   const { middle, span } = spread(first, finger);
   return {
     state: { ...ended.state, mode: 'pinching', origin: middle, startSpan: span },
@@ -133,16 +138,17 @@ function press(state: TouchState, finger: Finger, scene: Scene, isOnDragTarget: 
   };
 }
 
-function leaveSlop(state: TouchState, finger: Finger, scene: Scene): Step {
+function leaveSlop(state: TouchState, finger: Finger, config: StageConfig): Step {
   'worklet';
   const { origin } = state;
   const dx = finger.x - origin.x;
   const dy = finger.y - origin.y;
   const distance = Math.hypot(dx, dy);
   if (distance < SLOP_DP) return { state, events: [] };
-  const level = origin.x < scene.width / 2 ? 'brightness' : 'volume';
+  const level = origin.x < config.width / 2 ? 'brightness' : 'volume';
   const swipe = Math.abs(dx) > Math.abs(dy) ? 'seek' : level;
-  if (!scene.enabled[swipe] || isAtEdge(origin, scene)) return finish(state, state.fingers, false);
+  if (!config.enabled[swipe] || isAtEdge(origin, config))
+    return finish(state, state.fingers, false);
   // The slop is not travel, or every swipe would begin with a jump.
   const at = { x: origin.x + (dx / distance) * SLOP_DP, y: origin.y + (dy / distance) * SLOP_DP };
   return {
@@ -154,11 +160,11 @@ function leaveSlop(state: TouchState, finger: Finger, scene: Scene): Step {
   };
 }
 
-function move(before: TouchState, finger: Finger, scene: Scene): Step {
+function move(before: TouchState, finger: Finger, config: StageConfig): Step {
   'worklet';
   const fingers = before.fingers.map((known) => (known.id === finger.id ? finger : known));
   const state = { ...before, fingers };
-  if (state.mode === 'pressed') return leaveSlop(state, finger, scene);
+  if (state.mode === 'pressed') return leaveSlop(state, finger, config);
   if (state.mode === 'swiping') return { state, events: [{ type: 'swipe-move', at: finger }] };
   if (state.mode === 'dragging')
     return { state, events: [{ type: 'drag-move', dy: finger.y - state.origin.y }] };
@@ -169,70 +175,75 @@ function move(before: TouchState, finger: Finger, scene: Scene): Step {
   return { state, events: [{ type: 'pinch-move', factor, from: state.origin, to: middle }] };
 }
 
-function zoneAt({ x }: Point, { width }: Scene): Zone {
+function zoneAt({ x }: Point, { width }: StageConfig): Zone {
   'worklet';
   return x < width * SKIP_ZONE_SHARE ? -1 : x > width * (1 - SKIP_ZONE_SHARE) ? 1 : 0;
 }
 
-function tap(state: TouchState, zone: Zone, onButton: boolean, scene: Scene): Step {
+function tap(state: TouchState, zone: Zone, onButton: boolean, config: StageConfig): Step {
   'worklet';
   const { lastTap } = state;
   const isDouble = lastTap?.zone === zone || (lastTap?.hasSkipped && zone !== 0);
-  if (!isDouble || !scene.enabled.doubleTap) {
+  if (!isDouble || !config.enabled.doubleTap) {
     const secondTapMs = onButton ? BUTTON_DOUBLE_TAP_MS : DOUBLE_TAP_MS;
     const waiting = { ...state, lastTap: { zone, hasSkipped: false, onButton } };
-    return withAlarm(waiting, [], scene.enabled.doubleTap ? secondTapMs : LONE_TAP_MS);
+    return withTimer(waiting, [], config.enabled.doubleTap ? secondTapMs : LONE_TAP_MS);
   }
   const events: GestureEvent[] = [{ type: 'double-tap', zone }];
   if (zone === 0) return { state: { ...state, lastTap: null }, events };
   const skipped = { ...state, lastTap: { zone, hasSkipped: true, onButton } };
-  return withAlarm(skipped, events, SKIP_AGAIN_MS);
+  return withTimer(skipped, events, SKIP_AGAIN_MS);
 }
 
 /** A button in a skip zone waits to see whether its tap is the first of two. Others act at once. */
-function tapOnButton(state: TouchState, at: Point, onButton: boolean, scene: Scene): Step {
+function tapOnButton(state: TouchState, at: Point, onButton: boolean, config: StageConfig): Step {
   'worklet';
-  const zone = zoneAt(at, scene);
+  const zone = zoneAt(at, config);
   const isIdle = state.mode === 'idle';
-  if (isIdle && (!onButton || (zone !== 0 && scene.enabled.doubleTap)))
-    return tap(state, zone, onButton, scene);
+  if (isIdle && (!onButton || (zone !== 0 && config.enabled.doubleTap)))
+    return tap(state, zone, onButton, config);
   return {
     state: { ...state, lastTap: null },
     events: onButton ? [{ type: 'tap', onButton }] : [],
   };
 }
 
-function lift(state: TouchState, finger: Finger, scene: Scene): Step {
+function lift(state: TouchState, finger: Finger, config: StageConfig): Step {
   'worklet';
   const others = state.fingers.filter(({ id }) => id !== finger.id);
   const ended = finish(state, others, true);
   if (state.mode !== 'pressed') return ended;
-  return tap({ ...ended.state, lastTap: state.lastTap }, zoneAt(state.origin, scene), false, scene);
+  return tap(
+    { ...ended.state, lastTap: state.lastTap },
+    zoneAt(state.origin, config),
+    false,
+    config,
+  );
 }
 
-function ring(before: TouchState, scene: Scene): Step {
+function expire(before: TouchState, config: StageConfig): Step {
   'worklet';
   const state = { ...before, lastTap: null };
   if (state.mode === 'idle' && before.lastTap?.hasSkipped === false)
     return { state, events: [{ type: 'tap', onButton: before.lastTap.onButton }] };
   if (state.mode === 'pressed' && state.isOnDragTarget)
     return { state: { ...state, mode: 'dragging' }, events: [{ type: 'drag-start' }] };
-  if (state.mode === 'pressed' && scene.enabled.hold && !isAtEdge(state.origin, scene))
+  if (state.mode === 'pressed' && config.enabled.hold && !isAtEdge(state.origin, config))
     return { state: { ...state, mode: 'holding' }, events: [{ type: 'hold-start' }] };
   return { state, events: [] };
 }
 
 /** One state machine reads every touch on the picture, so two gestures can never both be on. */
-export function recognise(state: TouchState, input: TouchInput, scene: Scene): Step {
+export function recognise(state: TouchState, input: TouchInput, config: StageConfig): Step {
   'worklet';
   const unchanged = { state, events: [] };
   if (input.type === 'interrupt') return finish(state, state.fingers, false);
   if (input.type === 'cancel') return state.mode === 'idle' ? unchanged : finish(state, [], false);
-  if (input.type === 'alarm') return input.id === state.alarmId ? ring(state, scene) : unchanged;
-  if (input.type === 'tap') return tapOnButton(state, input.at, input.onButton, scene);
-  if (input.type === 'down') return press(state, input.finger, scene, !!input.isOnDragTarget);
+  if (input.type === 'timer') return input.id === state.timerId ? expire(state, config) : unchanged;
+  if (input.type === 'tap') return tapOnButton(state, input.at, input.onButton, config);
+  if (input.type === 'down') return press(state, input.finger, config, !!input.isOnDragTarget);
   if (!state.fingers.some(({ id }) => id === input.finger.id)) return unchanged;
   return input.type === 'move'
-    ? move(state, input.finger, scene)
-    : lift(state, input.finger, scene);
+    ? move(state, input.finger, config)
+    : lift(state, input.finger, config);
 }

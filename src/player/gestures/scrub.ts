@@ -10,7 +10,7 @@ const SWEEP_DP = 360;
 // How far above its start the finger changes gear. A thumb's natural arc stays below the first.
 const SECONDS_RISE_DP = 64;
 const FRAMES_RISE_DP = 128;
-const GEAR_STICKINESS_DP = 8;
+const GEAR_HYSTERESIS_DP = 8;
 // Whole seconds would make the bar's thumb hop on a clip shorter than this.
 const SHORT_CLIP_MS = 30_000;
 const NEARBY_SECONDS = 6;
@@ -45,8 +45,8 @@ export function isFrameExact({ gear, timeline }: Pick<Scrub, 'gear' | 'timeline'
 }
 
 function gearAt(riseDp: number, current: Gear): Gear {
-  if (riseDp >= FRAMES_RISE_DP - (current === 'frames' ? GEAR_STICKINESS_DP : 0)) return 'frames';
-  return riseDp >= SECONDS_RISE_DP - (current === 'free' ? 0 : GEAR_STICKINESS_DP)
+  if (riseDp >= FRAMES_RISE_DP - (current === 'frames' ? GEAR_HYSTERESIS_DP : 0)) return 'frames';
+  return riseDp >= SECONDS_RISE_DP - (current === 'free' ? 0 : GEAR_HYSTERESIS_DP)
     ? 'seconds'
     : 'free';
 }
@@ -72,12 +72,12 @@ function wantedMs({ timeline, gear, anchor, x }: Scrub): number {
     return frameFrom(timeline, anchor.timeMs, Math.trunc(travel / DP_PER_FRAME));
   if (gear === 'free' && barWidth) return (x / barWidth) * durationMs;
   const steadyMs = travel * Math.min(1000 / DP_PER_SECOND, durationMs / (barWidth ?? SWEEP_DP / 2));
-  const rushMs = gear === 'free' ? (travel / SWEEP_DP) ** 3 * (durationMs / 2) : 0;
-  return anchor.timeMs + steadyMs + rushMs;
+  const acceleratedMs = gear === 'free' ? (travel / SWEEP_DP) ** 3 * (durationMs / 2) : 0;
+  return anchor.timeMs + steadyMs + acceleratedMs;
 }
 
 /** The target is always a time that can be shown in full, and that has a picture. */
-function aimed(scrub: Scrub): Scrub {
+function withTarget(scrub: Scrub): Scrub {
   const { durationMs, frameRate } = scrub.timeline;
   const timeMs = Math.max(0, wantedMs(scrub));
   if (!isFrameExact(scrub)) {
@@ -109,11 +109,11 @@ export function nearbyTargets(scrub: Scrub): number[][] {
 export function beginScrub(timeline: Timeline, positionMs: number, { x, y }: Point): Scrub {
   const fromMs = Math.floor(positionMs / 1000) * 1000;
   const anchor = { x, timeMs: fromMs };
-  return aimed({ timeline, fromMs, startY: y, gear: 'free', anchor, x, targetMs: fromMs });
+  return withTarget({ timeline, fromMs, startY: y, gear: 'free', anchor, x, targetMs: fromMs });
 }
 
 export function moveScrub(scrub: Scrub, { x, y }: Point): Scrub {
   const gear = gearAt(scrub.startY - y, scrub.gear);
   const anchor = gear === scrub.gear ? scrub.anchor : { x: scrub.x, timeMs: scrub.targetMs };
-  return aimed({ ...scrub, gear, anchor, x });
+  return withTarget({ ...scrub, gear, anchor, x });
 }

@@ -35,7 +35,8 @@ const styles = StyleSheet.create({
     borderRadius: radius.capsule,
     borderWidth: 1,
     borderColor: overPicture.soft,
-    backgroundColor: overPicture.readout,
+    // It may lie over the title or a subtitle.
+    backgroundColor: overPicture.stage,
   },
   text: { flexShrink: 1 },
 });

@@ -17,7 +17,7 @@ import { chrome, openPanel, useChrome } from '../chrome';
 import { ChapterStrip } from './chapter-strip';
 import { CONTROLS_FADE_MS, Fade } from './fade';
 import { setLocked, UnlockButton } from './lock';
-import { Solid } from './solid';
+import { TouchBarrier } from './touch-barrier';
 import { Timeline } from './timeline';
 import { ToolButtons } from './tool-buttons';
 import { Transport } from './transport';
@@ -34,21 +34,21 @@ export function Controls(): ReactElement {
   const locked = useChrome((state) => state.locked);
   const shown = useChrome((state) => state.controlsShown) && !locked;
   // They stay mounted under a panel, so that focus has its button to come back to.
-  const isVeiled = useChrome((state) => state.panel !== null);
+  const isHidden = useChrome((state) => state.panel !== null);
   useAutoHide();
   return (
     <>
       <View
-        aria-hidden={isVeiled}
-        style={[styles.layer, isVeiled && styles.veiled]}
+        aria-hidden={isHidden}
+        style={[styles.layer, isHidden && styles.hidden]}
         onStartShouldSetResponderCapture={noteTouch}
         onFocus={() => chrome.setState({ keyFocus: wasReachedByKeys() ? 'button' : null })}
         onBlur={() => chrome.setState({ keyFocus: null })}
       >
         <Fade shown={shown} ms={CONTROLS_FADE_MS} style={styles.bars}>
-          <Head />
+          <TopBar />
           <Transport />
-          <Foot />
+          <BottomBar />
         </Fade>
         {!locked && !shown && <UpNextCard />}
       </View>
@@ -61,17 +61,17 @@ export function Controls(): ReactElement {
 function Bar({
   measures,
   ...inner
-}: ViewProps & { measures: 'headHeight' | 'footHeight' }): ReactElement {
+}: ViewProps & { measures: 'topBarHeight' | 'bottomBarHeight' }): ReactElement {
   return (
-    <Solid
+    <TouchBarrier
       onLayout={({ nativeEvent }) => chrome.setState({ [measures]: nativeEvent.layout.height })}
     >
       <View {...inner} />
-    </Solid>
+    </TouchBarrier>
   );
 }
 
-function Head(): ReactElement {
+function TopBar(): ReactElement {
   const { t } = useTranslator();
   const item = usePlayer((state) => state.item);
   const isPrivate = useSetting('privateSession');
@@ -80,7 +80,7 @@ function Head(): ReactElement {
     paddingHorizontal: useSideInset(),
   };
   return (
-    <Bar measures="headHeight" style={[styles.row, padding]}>
+    <Bar measures="topBarHeight" style={[styles.row, padding]}>
       <RoundButton icon="arrow-back" disc="overPicture" label={t('common.back')} onPress={goBack} />
       <View style={styles.titles}>
         {item && (
@@ -93,7 +93,7 @@ function Head(): ReactElement {
           />
         )}
         {isPrivate && (
-          <View style={[styles.row, styles.sign]}>
+          <View style={[styles.row, styles.privateBadge]}>
             <Icon name="visibility-off" size={14} color={overPicture.muted} />
             <Label variant="detail" color={overPicture.muted} numberOfLines={1}>
               {t('player.private')}
@@ -117,7 +117,7 @@ function Head(): ReactElement {
   );
 }
 
-function Foot(): ReactElement {
+function BottomBar(): ReactElement {
   const { width, height } = useWindowDimensions();
   const sideways = width > height;
   const padding = {
@@ -126,7 +126,7 @@ function Foot(): ReactElement {
     paddingHorizontal: useSideInset(),
   };
   return (
-    <Bar measures="footHeight" style={padding}>
+    <Bar measures="bottomBarHeight" style={padding}>
       {!sideways && (
         <>
           <UpNextLine />
@@ -149,10 +149,10 @@ function Foot(): ReactElement {
 const styles = StyleSheet.create({
   layer: { position: 'absolute', inset: 0, pointerEvents: 'box-none' },
   bars: { flex: 1, justifyContent: 'space-between' },
-  veiled: { opacity: 0 },
+  hidden: { opacity: 0 },
   row: { flexDirection: 'row', alignItems: 'center' },
   lastRow: { flexDirection: 'row', alignItems: 'flex-end', gap: space.sm },
   beside: { flexGrow: 1, flexBasis: 0, minWidth: '25%', alignItems: 'flex-start' },
   titles: { flex: 1, alignItems: 'center', paddingHorizontal: space.sm },
-  sign: { gap: space.xs },
+  privateBadge: { gap: space.xs },
 });

@@ -10,9 +10,9 @@ import { space } from '@/theme/tokens';
 import { chrome, showControls, useChrome } from '../chrome';
 import { CapsuleButton } from './capsule-button';
 import { Fade } from './fade';
-import { Solid } from './solid';
+import { TouchBarrier } from './touch-barrier';
 
-const VANISH_MS = 200;
+const FADE_MS = 200;
 
 export function setLocked(locked: boolean): void {
   // A message's button would still answer.
@@ -25,7 +25,7 @@ export function setLocked(locked: boolean): void {
 export function LockCover(): ReactElement | null {
   if (!useChrome((state) => state.locked)) return null;
   return (
-    <Solid
+    <TouchBarrier
       style={StyleSheet.absoluteFill}
       onStartShouldSetResponder={() => true}
       onResponderRelease={(event) => {
@@ -42,7 +42,7 @@ export function UnlockButton(): ReactElement {
   const shown = useChrome((state) => state.locked && state.controlsShown);
   const top = useSafeAreaInsets().top + space.sm;
   return (
-    <Fade shown={shown} ms={VANISH_MS} style={[styles.place, { top }]}>
+    <Fade shown={shown} ms={FADE_MS} style={[styles.place, { top }]}>
       <CapsuleButton icon="lock" label={t('controls.unlock')} onPress={() => setLocked(false)} />
     </Fade>
   );

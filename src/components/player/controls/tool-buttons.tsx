@@ -12,7 +12,7 @@ import { DISABLED_OPACITY, iconSize, radius, space } from '@/theme/tokens';
 import { useTools, type Tool } from '../tools';
 
 // A row of them must fit a small phone.
-const LARGEST_TEXT = 1.3;
+const MAX_FONT_SCALE = 1.3;
 
 /** The buttons that the viewer chose, and any tool that is in effect. They wrap, so all are in sight. */
 export function ToolButtons({ spread }: { spread: boolean }): ReactElement {
@@ -50,7 +50,7 @@ function ValueButton({ tool }: { tool: Tool }): ReactElement {
           variant="detail"
           tabular
           color={colors.onAccent}
-          maxFontSizeMultiplier={LARGEST_TEXT}
+          maxFontSizeMultiplier={MAX_FONT_SCALE}
           style={styles.value}
         >
           {tool.value}

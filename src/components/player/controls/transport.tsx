@@ -12,7 +12,7 @@ import { goToPrevious } from '../gestures/jumps';
 import { isOnBar, useSeeking } from '../gestures/seeking';
 import { OverSkipZones } from '../gestures/skip-zones';
 import { useUpNext } from '../use-up-next';
-import { Solid } from './solid';
+import { TouchBarrier } from './touch-barrier';
 import { MAIN_DISC, useTransportInset } from './use-transport-inset';
 
 /** Previous, play and next, in the middle of the picture. Swipes pass between them. */
@@ -28,7 +28,7 @@ export function Transport(): ReactElement {
   return (
     <LeftToRight style={[styles.row, { bottom, opacity }]}>
       <OverSkipZones>
-        <Solid>
+        <TouchBarrier>
           <RoundButton
             icon="skip-previous"
             disc="overPicture"
@@ -36,8 +36,8 @@ export function Transport(): ReactElement {
             label={t('player.previous')}
             onPress={goToPrevious}
           />
-        </Solid>
-        <Solid>
+        </TouchBarrier>
+        <TouchBarrier>
           <RoundButton
             icon={hasEnded ? 'replay' : paused ? 'play-arrow' : 'pause'}
             disc="overPicture"
@@ -46,9 +46,9 @@ export function Transport(): ReactElement {
             onPress={player.togglePlay}
             takesFocus={isArriving}
           />
-        </Solid>
+        </TouchBarrier>
         {/* Disabled, it leaves its touches to the picture. */}
-        <Solid pointerEvents={hasNext ? 'auto' : 'none'}>
+        <TouchBarrier pointerEvents={hasNext ? 'auto' : 'none'}>
           <RoundButton
             icon="skip-next"
             disc="overPicture"
@@ -57,7 +57,7 @@ export function Transport(): ReactElement {
             disabled={!hasNext}
             onPress={player.next}
           />
-        </Solid>
+        </TouchBarrier>
       </OverSkipZones>
     </LeftToRight>
   );

@@ -18,12 +18,12 @@ import { useUpNext } from '../use-up-next';
 import { cancelCountdown, useCountdown } from './use-countdown';
 import { useSideInset } from './use-side-inset';
 
-interface Coming {
+interface UpNext {
   video: Playable;
   seconds: number;
 }
 
-function useComing(): Coming | null {
+function useCountdownToNext(): UpNext | null {
   const video = useUpNext();
   const seconds = useCountdown();
   return video && seconds !== null ? { video, seconds } : null;
@@ -31,24 +31,24 @@ function useComing(): Coming | null {
 
 /** Names the next video over the last seconds of this one, so that the wait costs no time. */
 export function UpNextCard(): ReactElement | null {
-  const coming = useComing();
-  return coming && <Card {...coming} />;
+  const upNext = useCountdownToNext();
+  return upNext && <Card {...upNext} />;
 }
 
 /** The same as one line among the controls, where the card would cover the play button. */
 export function UpNextLine({ fallback }: { fallback?: ReactNode }): ReactNode {
   const { colors } = useScopedTheme();
-  const coming = useComing();
-  if (!coming) return fallback;
+  const upNext = useCountdownToNext();
+  if (!upNext) return fallback;
   return (
     <View testID="up-next" style={[styles.line, { backgroundColor: colors.tile }]}>
-      <Words {...coming} lines={1} />
+      <Caption {...upNext} lines={1} />
       <CancelButton />
     </View>
   );
 }
 
-function Card({ video, seconds }: Coming): ReactElement {
+function Card({ video, seconds }: UpNext): ReactElement {
   const { colors } = useScopedTheme();
   const { t } = useTranslator();
   const end = useSideInset() + space.xs;
@@ -64,7 +64,7 @@ function Card({ video, seconds }: Coming): ReactElement {
     >
       <View style={styles.about}>
         <Thumbnail urgent uri={video.uri} style={styles.picture} />
-        <Words video={video} seconds={seconds} lines={2} />
+        <Caption video={video} seconds={seconds} lines={2} />
       </View>
       <View style={styles.actions}>
         <OverSkipZones>
@@ -76,10 +76,10 @@ function Card({ video, seconds }: Coming): ReactElement {
   );
 }
 
-function Words({ video, seconds, lines }: Coming & { lines: 1 | 2 }): ReactElement {
+function Caption({ video, seconds, lines }: UpNext & { lines: 1 | 2 }): ReactElement {
   const { t } = useTranslator();
   return (
-    <View style={styles.words}>
+    <View style={styles.caption}>
       <Label variant="detail" tabular muted numberOfLines={lines}>
         {t('controls.nextIn', { value: seconds })}
       </Label>
@@ -114,7 +114,7 @@ const styles = StyleSheet.create({
   },
   about: { flexDirection: 'row', alignItems: 'center', gap: space.md, pointerEvents: 'none' },
   picture: { width: 84, height: 47, borderRadius: radius.sm },
-  words: { flex: 1, alignItems: 'flex-start' },
+  caption: { flex: 1, alignItems: 'flex-start' },
   actions: {
     flexDirection: 'row',
     flexWrap: 'wrap',

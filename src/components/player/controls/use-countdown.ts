@@ -9,7 +9,7 @@ import { useAutoplays } from '../use-up-next';
 
 const COUNTDOWN_SEC = 10;
 // It would cover a short clip for much of its length.
-const SHORTEST_VIDEO_MS = 60_000;
+const MIN_DURATION_MS = 60_000;
 
 const cancelled = player.perVideo(() => createStore(() => false));
 
@@ -28,7 +28,7 @@ export function useCountdown(): number | null {
   const isCancelled = useStore(usePerVideo(cancelled));
   // Nothing moves on while an undo is on offer.
   const hasUndo = useUndoTargetMs() !== null;
-  const goesOn = useAutoplays() && durationMs >= SHORTEST_VIDEO_MS && !isCancelled && !hasUndo;
+  const goesOn = useAutoplays() && durationMs >= MIN_DURATION_MS && !isCancelled && !hasUndo;
   return usePosition((positionMs) => {
     const seconds = Math.max(1, Math.ceil((durationMs - positionMs) / rate / 1000));
     return goesOn && seconds <= COUNTDOWN_SEC ? seconds : null;

@@ -16,8 +16,8 @@ const SUBTITLE_ROOM = 68;
 export function useTransportInset(): number {
   const { height } = useWindowDimensions();
   const subtitleRoom = (SUBTITLE_ROOM * useSetting('subSize')) / 100;
-  return useChrome(({ headHeight, footHeight }) => {
-    const highest = Math.max(0, height - 2 * headHeight - MAIN_DISC);
-    return clamp(2 * (footHeight + subtitleRoom) + MAIN_DISC - height, 0, highest);
+  return useChrome(({ topBarHeight, bottomBarHeight }) => {
+    const highest = Math.max(0, height - 2 * topBarHeight - MAIN_DISC);
+    return clamp(2 * (bottomBarHeight + subtitleRoom) + MAIN_DISC - height, 0, highest);
   });
 }

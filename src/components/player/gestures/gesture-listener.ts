@@ -1,5 +1,5 @@
 import { LEVEL_SWIPE_DP } from '@/player/gestures/levels';
-import type { GestureEvent, Point, Scene, Swipe } from '@/player/gestures/recogniser';
+import type { GestureEvent, Point, StageConfig, Swipe } from '@/player/gestures/recogniser';
 
 import { hideControls, toggleControls } from '../chrome';
 import { beginBrightness, moveBrightness } from './brightness-level';
@@ -26,7 +26,7 @@ function followLevel(from: Point, changeLevel: (change: number) => void): SwipeM
   };
 }
 
-function beginSwipe(swipe: Swipe, at: Point, { height, edges }: Scene): SwipeMove {
+function beginSwipe(swipe: Swipe, at: Point, { height, edges }: StageConfig): SwipeMove {
   // Another finger may be on the bar.
   endSeek(false);
   hideControls();
@@ -43,7 +43,7 @@ function beginSwipe(swipe: Swipe, at: Point, { height, edges }: Scene): SwipeMov
 
 export interface GestureListener {
   /** A pinch's movement never comes here: it stays on the UI thread. */
-  onGesture(event: GestureEvent, scene: Scene): void;
+  onGesture(event: GestureEvent, config: StageConfig): void;
   /** The button that the next tap on a button presses. */
   awaitButton(press: () => void): void;
 }
@@ -53,7 +53,7 @@ export function createGestureListener(): GestureListener {
   let moveSwipe: SwipeMove | null = null;
   let pressButton: (() => void) | null = null;
 
-  function onGesture(event: GestureEvent, scene: Scene): void {
+  function onGesture(event: GestureEvent, config: StageConfig): void {
     switch (event.type) {
       case 'tap':
         return event.onButton ? pressButton?.() : toggleControls();
@@ -65,7 +65,7 @@ export function createGestureListener(): GestureListener {
       case 'hold-end':
         return setFastForward(event.type === 'hold-start');
       case 'swipe-start':
-        moveSwipe = beginSwipe(event.swipe, event.at, scene);
+        moveSwipe = beginSwipe(event.swipe, event.at, config);
         return;
       case 'swipe-move':
         return moveSwipe?.(event.at);

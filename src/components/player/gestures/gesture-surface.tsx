@@ -30,7 +30,7 @@ export function GestureSurface({ width, height }: { width: number; height: numbe
   const actions = spokenActions(t);
 
   useEffect(() => {
-    tracker.setScene({
+    tracker.setConfig({
       width,
       height,
       edges: { top, right, bottom, left },

@@ -17,8 +17,8 @@ import { useTopSlots } from '../stage/use-top-slots';
 import { readoutLevel, useReadout, useReadoutState } from './readout-state';
 import { SeekReadout } from './seek-readout';
 
-const VANISH_MS = 150;
-const WASH_CLEARANCE = `${100 * (1 - SKIP_ZONE_SHARE)}%` as const;
+const FADE_MS = 150;
+const RIPPLE_MARGIN = `${100 * (1 - SKIP_ZONE_SHARE)}%` as const;
 const GAUGE_HEIGHT = 80;
 
 /** What a gesture or key is doing. Values that follow a finger are drawn by leaves of their own. */
@@ -41,9 +41,9 @@ function BriefReadout(): ReactElement {
   const hasBar = kind === 'brightness' || kind === 'volume';
   const place = kind && !hasBar && styles[kind];
   return (
-    <Fade shown={shown} ms={VANISH_MS} untouchable style={[styles.layer, styles.centre, place]}>
-      {kind === 'skipBack' && <View style={[styles.wash, { right: WASH_CLEARANCE }]} />}
-      {kind === 'skipForward' && <View style={[styles.wash, { left: WASH_CLEARANCE }]} />}
+    <Fade shown={shown} ms={FADE_MS} untouchable style={[styles.layer, styles.centre, place]}>
+      {kind === 'skipBack' && <View style={[styles.ripple, { right: RIPPLE_MARGIN }]} />}
+      {kind === 'skipForward' && <View style={[styles.ripple, { left: RIPPLE_MARGIN }]} />}
       <View
         testID="readout"
         role="status"
@@ -60,19 +60,19 @@ function BriefReadout(): ReactElement {
   );
 }
 
-function useInk(): string {
+function useTextColor(): string {
   return useReadout('isBoost') ? overPicture.boost : overPicture.text;
 }
 
 function ReadoutIcon({ size }: { size: number }): ReactElement | undefined {
   const icon = useReadout('icon');
-  const color = useInk();
+  const color = useTextColor();
   return icon && <Icon name={icon} size={size} color={color} />;
 }
 
 function ReadoutText(): ReactElement {
   return (
-    <Label variant="title" tabular color={useInk()} style={styles.text}>
+    <Label variant="title" tabular color={useTextColor()} style={styles.text}>
       {useReadout('text')}
     </Label>
   );
@@ -128,7 +128,7 @@ const styles = StyleSheet.create({
   skipForward: { alignItems: 'flex-end' },
   inset: { marginHorizontal: '12%' },
   // Marks the side on which further taps add up.
-  wash: {
+  ripple: {
     position: 'absolute',
     top: '-10%',
     bottom: '-10%',

@@ -14,11 +14,11 @@ import { PreviewSlot } from './preview-slot';
 import { ScrubText } from './scrub-text';
 import { isOnBar, useSeeking } from './seeking';
 
-const WIDEST_FRAME = 256;
+const MAX_FRAME_WIDTH = 256;
 // What the rest of the card and the cancel zone take from a sideways phone's height.
 const ROOM_FOR_TEXT = 220;
 // The card must fit between the top and the cancel zone, whatever the text size.
-const LARGEST_TEXT = 1.3;
+const MAX_FONT_SCALE = 1.3;
 const ZONE_SHADE = ['rgba(0,0,0,0)', overPicture.readout] as const;
 
 /** What a seeking swipe shows: the frame, the time, the difference, the chapter and the bar. */
@@ -27,8 +27,8 @@ export function SeekReadout(): ReactElement | null {
   const isCancelling = useSeeking((state) => state.isCancelling);
   const { height } = useWindowDimensions();
   if (!isSwiping) return null;
-  const width = clamp(((height - ROOM_FOR_TEXT) * 16) / 9, WIDEST_FRAME / 2, WIDEST_FRAME);
-  const line = { maxFontSizeMultiplier: LARGEST_TEXT, style: styles.line };
+  const width = clamp(((height - ROOM_FOR_TEXT) * 16) / 9, MAX_FRAME_WIDTH / 2, MAX_FRAME_WIDTH);
+  const line = { maxFontSizeMultiplier: MAX_FONT_SCALE, style: styles.line };
   return (
     <View style={styles.layer}>
       <View testID="seek-readout" style={[styles.card, isCancelling && styles.dropped]}>
@@ -57,17 +57,17 @@ function CancelZone(): ReactElement {
   const { t } = useTranslator();
   const top = useSeeking((state) => state.cancelY);
   const isInside = useSeeking((state) => state.isCancelling);
-  const [fill, ink] = isInside
+  const [fill, foreground] = isInside
     ? [colors.danger, overPicture.stage]
     : [overPicture.readout, overPicture.text];
   return (
     <LinearGradient testID="seek-cancel" colors={ZONE_SHADE} style={[styles.zone, { top }]}>
       <View style={[styles.cancel, { backgroundColor: fill }]}>
-        <Icon name="close" size={iconSize.sm} color={ink} />
+        <Icon name="close" size={iconSize.sm} color={foreground} />
         <Label
           variant="button"
-          color={ink}
-          maxFontSizeMultiplier={LARGEST_TEXT}
+          color={foreground}
+          maxFontSizeMultiplier={MAX_FONT_SCALE}
           style={styles.cancelText}
         >
           {t('swipe.cancelHint')}
@@ -98,7 +98,7 @@ const styles = StyleSheet.create({
   dropped: { opacity: DISABLED_OPACITY },
   times: { flexDirection: 'row', alignItems: 'baseline', gap: space.sm },
   time: { fontSize: 22, lineHeight: 28, fontWeight: '700' },
-  line: { maxWidth: WIDEST_FRAME, textAlign: 'center' },
+  line: { maxWidth: MAX_FRAME_WIDTH, textAlign: 'center' },
   cancelText: { flexShrink: 1 },
   zone: {
     position: 'absolute',

@@ -56,7 +56,7 @@ export function followPlayhead(): Unsubscribe {
   return () => stops.forEach((stop) => stop());
 }
 
-function aim(scrub: Scrub, isCancelling: boolean): void {
+function setScrub(scrub: Scrub, isCancelling: boolean): void {
   const before = seeking().getState();
   seeking().setState({ scrub, isCancelling });
   if (before.scrub && (before.scrub.gear !== scrub.gear || before.isCancelling !== isCancelling))
@@ -87,12 +87,12 @@ export function beginSeek(
   dismissMessage();
   hideReadout();
   seeking().setState({ cancelY, releaseHold: player.holdAdvance() });
-  aim(beginScrub({ durationMs, frameRate, barWidth }, player.positionMs(), at), false);
+  setScrub(beginScrub({ durationMs, frameRate, barWidth }, player.positionMs(), at), false);
 }
 
 export function moveSeek(at: Point): void {
   const { scrub, cancelY } = seeking().getState();
-  if (scrub) aim(moveScrub(scrub, at), at.y > cancelY);
+  if (scrub) setScrub(moveScrub(scrub, at), at.y > cancelY);
 }
 
 export function endSeek(released: boolean): void {

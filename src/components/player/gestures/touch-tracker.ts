@@ -5,9 +5,9 @@ import { scheduleOnRN, scheduleOnUI } from 'react-native-worklets';
 import { FITTED, pinched } from '@/player/gestures/framing';
 import {
   recognise,
-  UNTOUCHED,
+  IDLE_TOUCH,
   type Point,
-  type Scene,
+  type StageConfig,
   type TouchInput,
 } from '@/player/gestures/recogniser';
 
@@ -17,7 +17,7 @@ import { followPinch, liveFrame, liveFraming } from './zoom';
 
 export interface TouchTracker {
   gesture: PanGesture;
-  setScene(scene: Scene): void;
+  setConfig(config: StageConfig): void;
   /** Takes a tap from a button over the picture, and presses it unless the tap turns out to skip. */
   tapButton(at: Point, press: (() => void) | null): void;
   /** Ends any gesture without its result. Fingers that are still down do nothing more. */
@@ -27,15 +27,15 @@ export interface TouchTracker {
 /** Feeds raw touches to the recogniser on the UI thread. It is built once, and never by a render. */
 export function createTouchTracker(): TouchTracker {
   const { onGesture, awaitButton } = createGestureListener();
-  const scene = makeMutable<Scene | null>(null);
-  const touch = makeMutable(UNTOUCHED);
+  const config = makeMutable<StageConfig | null>(null);
+  const touch = makeMutable(IDLE_TOUCH);
   const pinchStart = makeMutable(FITTED);
 
   const advance = (input: TouchInput): number | undefined => {
     'worklet';
-    const now = scene.get();
+    const now = config.get();
     if (!now) return undefined;
-    const { state, events, alarmMs } = recognise(touch.get(), input, now);
+    const { state, events, timerMs } = recognise(touch.get(), input, now);
     touch.set(state);
     for (const event of events) {
       if (event.type === 'pinch-start') pinchStart.set(liveFraming.get());
@@ -47,14 +47,14 @@ export function createTouchTracker(): TouchTracker {
         scheduleOnRN(onGesture, event, now);
       }
     }
-    return alarmMs;
+    return timerMs;
   };
 
   const send = (input: TouchInput): void => {
     'worklet';
-    const alarmMs = advance(input);
-    const { alarmId } = touch.get();
-    if (alarmMs !== undefined) setTimeout(() => advance({ type: 'alarm', id: alarmId }), alarmMs);
+    const timerMs = advance(input);
+    const { timerId } = touch.get();
+    if (timerMs !== undefined) setTimeout(() => advance({ type: 'timer', id: timerId }), timerMs);
   };
 
   const feed = (type: 'down' | 'move' | 'up', { changedTouches }: GestureTouchEvent): void => {
@@ -87,7 +87,7 @@ export function createTouchTracker(): TouchTracker {
 
   return {
     gesture,
-    setScene: (next) => scene.set(next),
+    setConfig: (next) => config.set(next),
     tapButton({ x, y }, press) {
       if (press) awaitButton(press);
       scheduleOnUI(send, { type: 'tap', at: { x, y }, onButton: press !== null });

@@ -80,7 +80,7 @@ export function toggleFill(): void {
 }
 
 /** Brings more of the picture into view on that side. */
-export function lookTowards(dx: number, dy: number): void {
+export function panBy(dx: number, dy: number): void {
   const [framing, frame] = [videoFraming().getState(), stageFrame.getState()];
   const from = { x: dx * frame.width * PAN_STEP_SHARE, y: dy * frame.height * PAN_STEP_SHARE };
   const { pan } = pinched(framing, { factor: 1, from, to: { x: 0, y: 0 } }, frame);

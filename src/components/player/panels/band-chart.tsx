@@ -7,8 +7,8 @@ import { useScopedTheme } from '@/theme/theme';
 import { radius, space } from '@/theme/tokens';
 
 const DP_PER_DB = 2;
-const SHORTEST = 6;
-const heightOf = (gainDb: number): number => SHORTEST + (gainDb - BAND_RANGE_DB.min) * DP_PER_DB;
+const MIN_HEIGHT = 6;
+const heightOf = (gainDb: number): number => MIN_HEIGHT + (gainDb - BAND_RANGE_DB.min) * DP_PER_DB;
 
 /** The shape of the bands at a glance, since their sliders lie further down. */
 export function BandChart({ gainsDb }: { gainsDb: readonly number[] }): ReactElement {
@@ -34,5 +34,5 @@ const styles = StyleSheet.create({
     marginBottom: space.xs,
     paddingHorizontal: space.sm,
   },
-  band: { width: SHORTEST, borderRadius: radius.capsule },
+  band: { width: MIN_HEIGHT, borderRadius: radius.capsule },
 });

@@ -11,7 +11,7 @@ import type { SteppedRange } from '@/util/numbers';
 
 import { chosenBrightness, readBrightness, setBrightness } from '../gestures/brightness-level';
 import { percentText } from '../gestures/readout-state';
-import { lookTowards, setFraming, stageFrame, useFraming } from '../gestures/zoom';
+import { panBy, setFraming, stageFrame, useFraming } from '../gestures/zoom';
 import { ButtonRow } from './panel-parts';
 
 const BRIGHTNESS_RANGE: SteppedRange = { min: 0, max: 1, step: 0.05 };
@@ -52,7 +52,7 @@ export function DisplayPanel(): ReactElement {
             icon={`keyboard-arrow-${side}`}
             label={t(`display.${side}`)}
             disabled={scale === 1}
-            onPress={() => lookTowards(dx, dy)}
+            onPress={() => panBy(dx, dy)}
           />
         ))}
       </ButtonRow>

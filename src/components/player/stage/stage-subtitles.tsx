@@ -20,7 +20,7 @@ export function StageSubtitles(): ReactElement {
     <View
       testID="subtitles"
       pointerEvents="none"
-      style={[styles.layer, isSeeking && styles.veiled]}
+      style={[styles.layer, isSeeking && styles.hidden]}
     >
       {session && (
         <>
@@ -34,5 +34,5 @@ export function StageSubtitles(): ReactElement {
 
 const styles = StyleSheet.create({
   layer: { position: 'absolute', inset: 0, alignItems: 'center', justifyContent: 'center' },
-  veiled: { opacity: 0 },
+  hidden: { opacity: 0 },
 });

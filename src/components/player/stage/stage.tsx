@@ -6,10 +6,10 @@ import { LockCover } from '../controls/lock';
 import { GestureSurface } from '../gestures/gesture-surface';
 import { Readouts } from '../gestures/readouts';
 import { Picture } from './picture';
-import { Scrim, SoundOnlySign, WaitingSign } from './stage-signs';
+import { Scrim, AudioOnlyIndicator, BufferingIndicator } from './stage-indicators';
 import { StageSubtitles } from './stage-subtitles';
 import { usePanelRoom } from './use-panel-room';
-import { useStageVisit } from './use-stage-visit';
+import { useStageSubscriptions } from './use-stage-subscriptions';
 
 /** The picture and what lies on it. It moves aside for a panel, so that changes can be watched. */
 export function Stage({ pictureOnly }: { pictureOnly: boolean }): ReactElement {
@@ -17,7 +17,7 @@ export function Stage({ pictureOnly }: { pictureOnly: boolean }): ReactElement {
   const isSmallWindow = useChrome((state) => state.inPictureInPicture);
   const room = usePanelRoom();
   const [size, setSize] = useState({ width: window.width, height: window.height });
-  useStageVisit();
+  useStageSubscriptions();
 
   function measure({ nativeEvent }: LayoutChangeEvent): void {
     const { width, height } = nativeEvent.layout;
@@ -31,8 +31,8 @@ export function Stage({ pictureOnly }: { pictureOnly: boolean }): ReactElement {
       {!pictureOnly && (
         <>
           <Scrim />
-          <SoundOnlySign />
-          <WaitingSign />
+          <AudioOnlyIndicator />
+          <BufferingIndicator />
           <GestureSurface {...size} />
           <StageSubtitles />
           <Readouts />

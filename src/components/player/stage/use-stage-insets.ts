@@ -6,12 +6,15 @@ import { areControlsInView, useChrome } from '../chrome';
 export function useStageInsets(): { top: number; bottom: number } {
   const safeArea = useSafeAreaInsets();
   // While locked, the unlock button has the title's place.
-  const headHeight = useChrome((state) => (state.controlsShown ? state.headHeight : 0));
-  const footHeight = useChrome((state) =>
-    areControlsInView(state) ? state.footHeight : state.upNextHeight,
+  const topBarHeight = useChrome((state) => (state.controlsShown ? state.topBarHeight : 0));
+  const bottomBarHeight = useChrome((state) =>
+    areControlsInView(state) ? state.bottomBarHeight : state.upNextHeight,
   );
   const hasPanel = useChrome((state) => state.panel !== null);
   // Beside a panel, the whole stage is inside the safe area.
   if (hasPanel) return { top: 0, bottom: 0 };
-  return { top: Math.max(safeArea.top, headHeight), bottom: Math.max(safeArea.bottom, footHeight) };
+  return {
+    top: Math.max(safeArea.top, topBarHeight),
+    bottom: Math.max(safeArea.bottom, bottomBarHeight),
+  };
 }

@@ -4,13 +4,13 @@ import { DEFAULT_SETTINGS, GESTURES } from '@/settings/settings-schema';
 
 import {
   recognise,
-  UNTOUCHED,
+  IDLE_TOUCH,
   type GestureEvent,
-  type Scene,
+  type StageConfig,
   type TouchInput,
 } from '../recogniser';
 
-const SCENE: Scene = {
+const CONFIG: StageConfig = {
   width: 800,
   height: 400,
   edges: { top: 32, right: 48, bottom: 32, left: 24 },
@@ -18,14 +18,14 @@ const SCENE: Scene = {
 };
 
 /** A screen with a clock. Each call returns the events that it caused. */
-function screen(scene = SCENE) {
-  let state = UNTOUCHED;
+function screen(config = CONFIG) {
+  let state = IDLE_TOUCH;
   let now = 0;
-  let alarms: { at: number; id: number }[] = [];
+  let timers: { at: number; id: number }[] = [];
   function send(input: TouchInput) {
-    const step = recognise(state, input, scene);
+    const step = recognise(state, input, config);
     state = step.state;
-    if (step.alarmMs !== undefined) alarms.push({ at: now + step.alarmMs, id: state.alarmId });
+    if (step.timerMs !== undefined) timers.push({ at: now + step.timerMs, id: state.timerId });
     return step.events;
   }
   const finger =
@@ -41,15 +41,15 @@ function screen(scene = SCENE) {
     tap: (x: number, y = 200) => [...down(x, y), ...up(x, y)],
     wait(ms: number) {
       now += ms;
-      const due = alarms.filter(({ at }) => at <= now);
-      alarms = alarms.filter(({ at }) => at > now);
-      return due.flatMap(({ id }) => send({ type: 'alarm', id }));
+      const due = timers.filter(({ at }) => at <= now);
+      timers = timers.filter(({ at }) => at > now);
+      return due.flatMap(({ id }) => send({ type: 'timer', id }));
     },
   };
 }
 
 const types = (events: GestureEvent[]) => events.map(({ type }) => type);
-const without = (name: string) => ({ ...SCENE, enabled: { ...SCENE.enabled, [name]: false } });
+const without = (name: string) => ({ ...CONFIG, enabled: { ...CONFIG.enabled, [name]: false } });
 
 describe('swipes', () => {
   test.each([

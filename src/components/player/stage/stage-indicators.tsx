@@ -44,7 +44,7 @@ export function Scrim(): ReactElement {
   );
 }
 
-export function WaitingSign(): ReactElement | null {
+export function BufferingIndicator(): ReactElement | null {
   const isWaiting = usePlayer(
     ({ phase, buffering }) => phase === 'loading' || (phase === 'ready' && buffering),
   );
@@ -85,7 +85,7 @@ function LateSpinner(): ReactElement | null {
   );
 }
 
-export function SoundOnlySign(): ReactElement | null {
+export function AudioOnlyIndicator(): ReactElement | null {
   const { t } = useTranslator();
   const marginBottom = useTransportInset() / 2;
   if (!usePlayer(({ hasStarted, phase, picture }) => hasStarted && phase !== 'loading' && !picture))

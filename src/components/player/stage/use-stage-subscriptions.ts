@@ -8,7 +8,7 @@ import { followPlayhead } from '../gestures/seeking';
 import { followSystemVolume } from '../gestures/volume-level';
 
 /** What the stage follows for as long as it is on screen. */
-export function useStageVisit(): void {
+export function useStageSubscriptions(): void {
   useEffect(() => {
     const stops = [
       followPlayhead(),
