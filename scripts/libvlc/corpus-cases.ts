@@ -129,7 +129,8 @@ function plays(file: string, known?: Contents): Case {
       const targetMs = Math.round(lengthMs * (lengthMs > 10_000 ? 0.65 : 0.3));
       player.seek(targetMs);
       rig.player.sightings.length = 0;
-      await rig.playsOn(name.endsWith('.ts') ? KEYFRAME_INTERVAL_MS : 500);
+      await rig.playsOn(name.endsWith('.ts') ? KEYFRAME_INTERVAL_MS : 0);
+      await rig.clockRuns();
       const picture = pictures.at(-1);
       const positionMs = player.positionMs();
       player.close();

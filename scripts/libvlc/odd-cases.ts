@@ -25,11 +25,8 @@ function joined(extension: string, codecs: string): string {
   return file;
 }
 
-const lateClock = (extension: string): string =>
-  recoded(
-    `late-clock.${extension}`,
-    `-t ${2 * PART_MS}ms -c:v copy -c:a aac -output_ts_offset 600`,
-  );
+const lateClock = (extension: string, codecs = '-c:v copy -c:a aac'): string =>
+  recoded(`late-clock.${extension}`, `-t ${2 * PART_MS}ms ${codecs} -output_ts_offset 600`);
 
 async function expectPosition(rig: Rig, fromMs: number): Promise<void> {
   const leadMs = await rig.measureLeadMs();
@@ -113,6 +110,9 @@ export const ODD_CASES: Record<string, Case> = {
   'runs from 0 with a late clock in .mkv': runsFromZero(lateClock('mkv')),
   'runs from 0 with a late clock in .mp4': runsFromZero(lateClock('mp4')),
   'runs from 0 with a late clock in .flv': runsFromZero(lateClock('flv')),
+  'runs from 0 with a late clock in .wmv': runsFromZero(
+    lateClock('wmv', '-c:v wmv2 -q:v 2 -c:a wmav2'),
+  ),
   'runs from 0 with DTS in a .ts': runsFromZero(
     recoded('dts.ts', `-t ${2 * PART_MS}ms -c:v libx264 -g 12 -c:a dca -strict -2`),
   ),

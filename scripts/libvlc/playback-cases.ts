@@ -68,7 +68,8 @@ function keepsTime(file: string): Case {
 function changesSpeed(rate: number, seeks: boolean): Case {
   return async (rig) => {
     await rig.start({ startMs: seeks ? 0 : 15_000, rate: seeks ? rate : 1 }, longGop);
-    await rig.playsOn(1000);
+    await rig.clockRuns();
+    await rig.playsOn(500);
     rig.player.sightings.length = 0;
     if (seeks) rig.engine.seek(16_000);
     else rig.engine.setRate(rate);

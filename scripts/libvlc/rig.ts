@@ -7,8 +7,7 @@ import { PLAIN_LOAD } from '@test/plain-load';
 import type { Files } from '@/device/files/contract';
 import { canOpen } from '@/engines/android/addresses';
 import { TimelineDriver } from '@/engines/android/timeline-driver';
-import { readMpegTiming } from '@/engines/android/vlc/mpeg-timing';
-import { PORTABLE_OPTIONS, previewOptions } from '@/engines/android/vlc/vlc-options';
+import { PORTABLE_OPTIONS } from '@/engines/android/vlc/vlc-options';
 import { vlcPartPlayer } from '@/engines/android/vlc/vlc-driver';
 import { createEngine } from '@/engines/create-engine';
 import type { EngineEvent, LoadRequest } from '@/engines/video-engine';
@@ -107,6 +106,15 @@ export class Rig {
     await this.until(() => (this.last('progress')?.positionMs ?? NaN) >= goalMs, 'to play on');
   }
 
+  /** The position is an estimate, which runs while a busy machine is still decoding a seek. */
+  async clockRuns(): Promise<void> {
+    let reports = 0;
+    const listener = this.player.addListener('onEvent', ({ kind }) => {
+      reports = kind === 'buffering' ? 0 : reports + Number(kind === 'time');
+    });
+    await this.until(() => reports >= 2, 'libVLC’s clock to run').finally(listener.remove);
+  }
+
   /** How much later than its picture the sound now comes, in media time. */
   async measureDelayMs(rate = 1): Promise<number> {
     await this.watch(rate);
@@ -119,19 +127,6 @@ export class Rig {
     return this.pictureOrigin(1) - median(this.origins('reported', 1, 1));
   }
 
-  /** The time of the frame that modules/frame-reader would copy: the one up once the clock runs. */
-  async previewAtMs(file: string, startMs: number): Promise<number> {
-    const { player } = this;
-    const uri = fileUri(file);
-    let clockMs = 0;
-    player.addListener('onEvent', ({ kind, value }) => kind === 'time' && (clockMs = value));
-    const options = previewOptions(await readMpegTiming(files, uri));
-    const mediaOptions = [...options, `:start-time=${startMs / 1000}`];
-    player.open({ openId: 0, uri, byteRange: null, instanceOptions: [], mediaOptions });
-    await this.until(() => clockMs > 0 && this.seen('shown').length > 0, 'a frame');
-    return ((this.seen('shown').at(-1)?.value ?? NaN) * 1000) / FRAME_RATE;
-  }
-
   close(): void {
     this.engine.stop();
     this.player.quit();
@@ -139,7 +134,8 @@ export class Rig {
 
   private async watch(rate: number): Promise<void> {
     // Sound that was queued before a change of speed has to pass first.
-    await this.playsOn(rate === 1 ? 600 : 2000);
+    await this.playsOn(rate === 1 ? 200 : 2000);
+    await this.clockRuns();
     this.player.sightings.length = 0;
     await this.until(
       () => this.seen('heard').length >= MARKS_MEASURED && this.seen('shown').length >= FRAME_RATE,

@@ -217,7 +217,7 @@ describe.each(['off', 'always'])('in mode %s', (compatMode) => {
   describe.each([
     ['on screen', () => {}],
     ['with the screen off', () => output.setScreenOn(false)],
-    ['in the small window', () => output.changeSmallWindow('entered')],
+    ['in picture-in-picture', () => output.changePictureInPicture('entered')],
   ])('%s', (_, leave) => {
     test('a silent server times out after 15 s', async () => {
       await open(addStream(STREAM, { isSilent: true }), 0);

@@ -1,5 +1,5 @@
 import { files } from '@/device/files';
-import { isMpegStream } from '@/engines/android/vlc/mpeg-timing';
+import { isMpegStream } from '@/engines/android/vlc/vlc-demuxer';
 import { frameReader } from '@modules/frame-reader';
 
 import type { OpenFrames } from './frame-source';

@@ -1,5 +1,5 @@
 import type { Files } from '@/device/files/contract';
-import { isMpegStream } from '@/engines/android/vlc/mpeg-timing';
+import { isMpegStream } from '@/engines/android/vlc/vlc-demuxer';
 import { findFrameRange } from '@/formats/containers/mpeg/frame-ranges';
 import type { frameReader, NativeFrame } from '@modules/frame-reader';
 

@@ -35,9 +35,12 @@ export class VlcClock {
     this.rate = rate;
   }
 
-  correct(reportedMs: number): void {
-    if (reportedMs !== this.reportedMs) this.unconfirmedMs = 0;
-    this.estimateMs = this.reportedMs = reportedMs;
+  /** Null if libVLC does not know its time. */
+  correct(reportedMs: number | null): void {
+    if (reportedMs === null || reportedMs !== this.reportedMs) this.unconfirmedMs = 0;
+    this.reportedMs = reportedMs;
+    if (reportedMs === null) return;
+    this.estimateMs = reportedMs;
     if (reportedMs < this.positionMs - JITTER_MS) this.positionMs = Math.max(0, reportedMs);
   }
 

@@ -8,12 +8,12 @@ import type { EngineErrorCode, VideoSize } from '../../video-engine';
 import type { PartDriver, PartLoad, PartPlayer } from '../part-driver';
 import { frameRateOf } from '../picture-size';
 import {
-  FFMPEG_TIMING,
+  FFMPEG_DEMUXER,
   isMpegStream,
-  PLAIN_TIMING,
-  readMpegTiming,
-  type MpegTiming,
-} from './mpeg-timing';
+  OWN_DEMUXER,
+  chooseDemuxer,
+  type Demuxer,
+} from './vlc-demuxer';
 import { VlcInput, type VlcPlayer } from './vlc-input';
 import { pictureOf } from './vlc-media';
 import { VlcTracks } from './vlc-tracks';
@@ -42,7 +42,7 @@ class VlcDriver implements PartDriver {
   /** Where it was last sent, or where it came to rest. */
   private restingMs: number;
   /** Null until the probe's reading has been weighed. */
-  private timing: MpegTiming | null = null;
+  private demuxer: Demuxer | null = null;
   private sentMs: number | null = null;
   private durationMs: number | null = null;
   private picture: ReturnType<typeof pictureOf>;
@@ -59,8 +59,8 @@ class VlcDriver implements PartDriver {
     this.subscription = player.addListener('onEvent', (event) => this.onEvent(event));
     this.open(this.restingMs);
     void load.request.info
-      .then((info) => readMpegTiming(files, load.request.uri, info, load.byteRange))
-      .then((timing) => this.followTiming(timing));
+      .then((info) => chooseDemuxer(files, load.request.uri, info, load.byteRange))
+      .then((demuxer) => this.setDemuxer(demuxer));
   }
 
   private get positionMs(): number {
@@ -125,18 +125,18 @@ class VlcDriver implements PartDriver {
     return opening === this.opening;
   }
 
-  private followTiming(timing: MpegTiming): void {
-    if (this.timing?.needsFfmpegDemuxer) return;
-    this.timing = timing;
+  private setDemuxer(demuxer: Demuxer): void {
+    if (this.demuxer?.isFfmpeg) return;
+    this.demuxer = demuxer;
     if (!this.opening) return;
-    if (timing.needsFfmpegDemuxer) this.open(this.restingMs);
-    else this.opening.input.timing = timing;
+    if (demuxer.isFfmpeg) this.open(this.restingMs);
+    else this.opening.input.demuxer = demuxer;
   }
 
   /** It reads some files that libVLC's own demuxers do not. Returns false if it has had its turn. */
   private tryFfmpegDemuxer(): boolean {
-    if (!this.load.info || this.timing?.needsFfmpegDemuxer) return false;
-    this.followTiming(FFMPEG_TIMING);
+    if (!this.load.info || this.demuxer?.isFfmpeg) return false;
+    this.setDemuxer(FFMPEG_DEMUXER);
     return true;
   }
 
@@ -147,7 +147,7 @@ class VlcDriver implements PartDriver {
         this.load,
         this.instanceOptions,
         startMs,
-        this.timing ?? PLAIN_TIMING,
+        this.demuxer ?? OWN_DEMUXER,
       ),
       tracks: new VlcTracks(this.player, this.load),
       isAnnounced: false,
@@ -205,7 +205,7 @@ class VlcDriver implements PartDriver {
 
     const buffering = this.hasStarted && input.isWaitingForData && !load.params.paused;
     this.reportPosition();
-    if (this.isCurrent(opening)) load.emit({ type: 'buffering', buffering });
+    if (this.hasStarted && this.isCurrent(opening)) load.emit({ type: 'buffering', buffering });
     if (this.hasStarted && !buffering) return;
     const received = isStream(load.request.uri) ? this.player.receivedBytes() : undefined;
     load.emit({ type: 'tick', received });
@@ -241,7 +241,7 @@ class VlcDriver implements PartDriver {
     const { load } = this;
     const { tracks } = opening;
     const media = tracks.media();
-    if (!tracks.description || (load.info && !this.timing)) return;
+    if (!tracks.description || (load.info && !this.demuxer)) return;
     if (tracks.lacksAudio && this.tryFfmpegDemuxer()) return;
     if (!tracks.hasWantedSound) return;
     // Opened paused at its beginning, libVLC decodes nothing until it is made to seek.
@@ -255,7 +255,7 @@ class VlcDriver implements PartDriver {
     }
 
     // libVLC's length may count from the same early clock as its time.
-    if (isMpegStream(load.info) || this.timing?.needsFfmpegDemuxer) {
+    if (isMpegStream(load.info) || this.demuxer?.isFfmpeg) {
       media.durationMs = load.info?.durationMs ?? media.durationMs;
     }
     this.durationMs = media.durationMs;

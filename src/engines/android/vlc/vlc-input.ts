@@ -4,7 +4,7 @@ import { isStream } from '@/util/uris';
 import type { VlcEvent, vlcPlayer } from '@modules/vlc-player';
 
 import type { PartLoad } from '../part-driver';
-import { isMpegStream, type MpegTiming } from './mpeg-timing';
+import { isMpegStream, type Demuxer } from './vlc-demuxer';
 import { VlcAudioDelay } from './vlc-audio-delay';
 import { VlcClock } from './vlc-clock';
 import { mediaOptions } from './vlc-options';
@@ -61,7 +61,7 @@ export class VlcInput {
     private readonly load: PartLoad,
     instanceOptions: string[],
     startMs: number,
-    public timing: MpegTiming,
+    public demuxer: Demuxer,
   ) {
     const { uri, hardwareDecoding } = load.request;
     const { audioDelayMs, audioTrack } = load.params;
@@ -75,7 +75,7 @@ export class VlcInput {
       audioTrack,
       hardwareDecoding,
       isStream: isStream(uri),
-      ffmpegFormat: (timing.needsFfmpegDemuxer && load.info?.container) || null,
+      ffmpegFormat: (demuxer.isFfmpeg && load.info?.container) || null,
     };
     const { openId } = this;
     const { byteRange } = load;
@@ -133,10 +133,10 @@ export class VlcInput {
     if (kind === 'buffering' || kind === 'buffered') this.isBuffering = kind === 'buffering';
     if (kind === 'buffering' && seek) seek.isBuffering = true;
     if (kind === 'buffered' && seek?.isBuffering) this.runningSeek = null;
-    // A live RTSP stream may report zero for as long as it plays.
-    if (kind === 'time' && value > 0 && this.isRunning()) {
+    if (kind === 'time' && this.isRunning()) {
       this.timeReports += 1;
-      this.clock.correct(value - this.timing.leadMs);
+      // A live stream may report zero for as long as it plays.
+      this.clock.correct(value > 0 ? value - this.demuxer.leadMs : null);
     }
     if (kind === 'tick' && seek && this.state !== 'opening' && ++seek.ticks >= SEEK_TIMEOUT_TICKS) {
       const waitsForData = this.isBuffering && this.state === 'playing' && this.nextSeekMs === null;

@@ -55,9 +55,3 @@ export function mediaOptions(opening: Opening): string[] {
     ...(isStream ? [] : [':start-paused']),
   ];
 }
-
-/** In software, which leaves the phone's few hardware decoders to playback. */
-export function previewOptions(timing: { needsFfmpegDemuxer: boolean }): string[] {
-  const demuxer = timing.needsFfmpegDemuxer ? ffmpegDemuxer('mpeg') : [];
-  return [':no-audio', ':codec=all', ':avcodec-threads=2', ...NO_SUBTITLES, ...demuxer];
-}
