@@ -80,6 +80,8 @@ export async function readBackup(
   const text = await decodeText(await source.read(0, source.size));
   const json = v.safeParse(v.pipe(v.string(), v.parseJson()), text).output;
   if (!v.is(anyVersion, json)) return { error: 'notBackup' };
+  // Written compactly it is as large as its records, and this is far quicker than checking them.
+  if (JSON.stringify(json).length > freeBytes) return { error: 'noRoom' };
   try {
     return { version: BACKUP_VERSION, ...migrate(contentsSchema, json.version, json) };
   } catch (error) {

@@ -145,6 +145,12 @@ test('a file that cannot fit is refused unread', async () => {
   expect(source.read).not.toHaveBeenCalled();
 });
 
+test('whether a file fits does not depend on how it is laid out', async () => {
+  const { length } = JSON.stringify(example);
+  const readWith = (freeBytes) => readBackup(bytesAsSource(Buffer.from(TEXT)), freeBytes);
+  expect([await readWith(length), await readWith(length - 1)]).toEqual([example, { error: 'noRoom' }]);
+});
+
 test('every truncation is refused', async () => {
   for (let length = 0; length < TEXT.length; length++) {
     expect(await read(TEXT.slice(0, length))).toEqual({ error: 'notBackup' });
