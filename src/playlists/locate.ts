@@ -24,7 +24,7 @@ export function createLocator(videoPaths: readonly string[], playlistUri = ''): 
   const exact = new Set(videoPaths);
   const isBesideFiles = playlistUri.startsWith('file:///') && !isPickedFile(playlistUri);
   // A document's id reads `volume:folder/name`.
-  const home = percentDecoded(playlistUri)
+  const playlistFolder = percentDecoded(playlistUri)
     .replace(isBesideFiles ? FILE_SCHEME : /^.*:/s, '')
     .replace(/[^/]*$/, '');
   const all: Group = { members: videoPaths.map((path) => ({ path, unread: path })) };
@@ -41,7 +41,7 @@ export function createLocator(videoPaths: readonly string[], playlistUri = ''): 
     const written = isAddress ? percentDecoded(location.replace(FILE_SCHEME, '')) : location;
     const isForeign = DRIVE_OR_SHARE.test(written);
     const isRelative = !isForeign && !isAddress && written[0] !== '/';
-    const path = isRelative ? home + written : written;
+    const path = isRelative ? playlistFolder + written : written;
     // VLC percent-encodes plain paths and other players do not, so both readings are tried.
     const found =
       match(path) ?? (!isAddress && path.includes('%') ? match(percentDecoded(path)) : null);

@@ -51,7 +51,7 @@ export const legacyFileSystem = {
       const folder = phone.answers.pickedFolder;
       if (folder === null) return { granted: false };
       const directoryUri = `${STORAGE_PROVIDER}/tree/${encodedDocumentId(folder)}`;
-      phone.keptAddresses.add(directoryUri);
+      phone.persistedUris.add(directoryUri);
       return { granted: true, directoryUri };
     },
     async createFileAsync(_directoryUri: string, name: string) {

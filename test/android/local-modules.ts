@@ -54,8 +54,8 @@ export const documents = {
     const path = phone.documents.get(uri);
     return path === undefined ? null : nameOf(path);
   },
-  keepAccess: async (uri: string) => void phone.keptAddresses.add(uri),
-  keptAddresses: async () => [...phone.keptAddresses],
+  persistAccess: async (uri: string) => void phone.persistedUris.add(uri),
+  persistedUris: async () => [...phone.persistedUris],
   async namesInFolder(folder: string) {
     return hasMediaAccess() ? pathsIn(folder).filter(mayRead).map(nameOf) : null;
   },

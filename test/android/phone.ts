@@ -20,7 +20,7 @@ function freshState() {
     videos: new Map<string, Required<VideoFacts> & { id: number }>(),
     /** The `content://` addresses that the app may read, and the path behind each. */
     documents: new Map<string, string>(),
-    keptAddresses: new Set<string>(),
+    persistedUris: new Set<string>(),
     openHandles: new Map<number, Uint8Array>(),
     diskFull: false,
 

@@ -148,7 +148,10 @@ test('a file that cannot fit is refused unread', async () => {
 test('whether a file fits does not depend on how it is laid out', async () => {
   const { length } = JSON.stringify(example);
   const readWith = (freeBytes) => readBackup(bytesAsSource(Buffer.from(TEXT)), freeBytes);
-  expect([await readWith(length), await readWith(length - 1)]).toEqual([example, { error: 'noRoom' }]);
+  expect([await readWith(length), await readWith(length - 1)]).toEqual([
+    example,
+    { error: 'noRoom' },
+  ]);
 });
 
 test('every truncation is refused', async () => {

@@ -20,7 +20,7 @@ import { PlaceholderRow } from './placeholder-row';
 import { useAbsence } from './use-entries';
 
 // A browser would take the touch for the start of a scroll.
-const HOLDS_TOUCH = { touchAction: 'none', userSelect: 'none' } as ViewStyle;
+const NO_BROWSER_GESTURES = { touchAction: 'none', userSelect: 'none' } as ViewStyle;
 
 interface Props {
   listId: string;
@@ -62,7 +62,7 @@ export function EntryRow({
       <View
         aria-hidden
         testID="drag-grip"
-        style={[styles.grip, HOLDS_TOUCH]}
+        style={[styles.grip, NO_BROWSER_GESTURES]}
         onStartShouldSetResponder={() => true}
         onResponderGrant={() => void onGrip()}
       >

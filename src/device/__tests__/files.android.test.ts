@@ -100,7 +100,7 @@ describe('a picked video', () => {
     arrange();
     const { uri } = await files.pick('video');
     expect(uri).toMatch(/^content:/);
-    expect([...phone.keptAddresses]).toEqual([uri]);
+    expect([...phone.persistedUris]).toEqual([uri]);
   });
 });
 

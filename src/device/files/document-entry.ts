@@ -19,13 +19,13 @@ async function sizeAndDate(uri: string): Promise<string> {
  * The library's address for a document, so that a video has one history however it was opened. A
  * provider does not say where its file is: the name, size and date have to match exactly one video.
  */
-async function libraryAddress({ uri, name }: FileEntry): Promise<string | null> {
+async function libraryUriOf({ uri, name }: FileEntry): Promise<string | null> {
   try {
-    const namesakes = (await indexedVideos(name)).map(({ path }) => fileUri(path));
-    if (namesakes.length === 0) return null;
-    const [wanted, ...found] = await Promise.all([uri, ...namesakes].map(sizeAndDate));
-    const [match, rival] = namesakes.filter((_, index) => found[index] === wanted);
-    return match && !rival ? match : null;
+    const sameName = (await indexedVideos(name)).map(({ path }) => fileUri(path));
+    if (sameName.length === 0) return null;
+    const [wanted, ...found] = await Promise.all([uri, ...sameName].map(sizeAndDate));
+    const [match, second] = sameName.filter((_, index) => found[index] === wanted);
+    return match && !second ? match : null;
   } catch {
     // Without media access, the document's own address is the one that works.
     return null;
@@ -38,12 +38,12 @@ export async function documentEntry(uri: string): Promise<FileEntry> {
   const lastSegment = (path ?? percentDecoded(uri)).replace(/^.*\//s, '');
   if (path !== null) {
     const entry = { uri: fileUri(path), name: lastSegment };
-    const inLibrary = STORAGE_ALIAS.test(path) ? await libraryAddress(entry) : null;
+    const inLibrary = STORAGE_ALIAS.test(path) ? await libraryUriOf(entry) : null;
     return { ...entry, uri: inLibrary ?? entry.uri };
   }
 
   const name = (await documents.displayName(uri)) ?? lastSegment;
-  const inLibrary = await libraryAddress({ uri, name });
-  if (!inLibrary) await documents.keepAccess(uri);
+  const inLibrary = await libraryUriOf({ uri, name });
+  if (!inLibrary) await documents.persistAccess(uri);
   return { uri: inLibrary ?? uri, name };
 }

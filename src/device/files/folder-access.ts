@@ -20,7 +20,7 @@ async function visibleFiles({ path }: Folder): Promise<FileEntry[] | null> {
 
 async function grantedFiles({ documentId }: Folder): Promise<FileEntry[] | null> {
   if (documentId === null) return null;
-  const tree = (await documents.keptAddresses()).find((kept) => treeCovers(kept, documentId));
+  const tree = (await documents.persistedUris()).find((uri) => treeCovers(uri, documentId));
   // A grant outlives its folder, and its card.
   return tree ? documents.filesInTree(tree, documentId).catch(() => null) : null;
 }

@@ -31,7 +31,7 @@ export const files: Files = {
     const picked = result.assets?.[0];
     if (!picked) return null;
     if (kind === 'video') return documentEntry(picked.uri);
-    await documents.keepAccess(picked.uri);
+    await documents.persistAccess(picked.uri);
     return { uri: picked.uri, name: picked.name };
   },
 

@@ -4,7 +4,7 @@ import { get, set } from 'idb-keyval';
 export interface FolderFile {
   path: string;
   read(): Promise<File>;
-  /** Missing where the browser lends only copies. */
+  /** Missing where the browser gives only copies. */
   remove?(): Promise<void>;
 }
 
@@ -25,7 +25,7 @@ export const FOLDERS_ROOT = '/Folders/';
 const MAX_DEPTH = 12;
 
 /** From a directory input, and so only until the page reloads. */
-const lentFiles = new Map<string, FolderFile>();
+const inputFiles = new Map<string, FolderFile>();
 
 async function savedRoots(): Promise<Root[]> {
   return (await get<Root[]>(ROOTS_KEY)) ?? [];
@@ -50,7 +50,7 @@ export async function unlockFolders(): Promise<void> {
 
 export async function chooseFolder(): Promise<void> {
   const picking = (window as PickingWindow).showDirectoryPicker?.();
-  if (!picking) return borrowFolder();
+  if (!picking) return chooseFolderByInput();
   const handle = await picking.catch(() => null);
   if (!handle) return;
   const roots = await savedRoots();
@@ -61,7 +61,7 @@ export async function chooseFolder(): Promise<void> {
   await set(ROOTS_KEY, [...roots, { path, handle }]);
 }
 
-async function borrowFolder(): Promise<void> {
+async function chooseFolderByInput(): Promise<void> {
   const input = Object.assign(document.createElement('input'), {
     type: 'file',
     webkitdirectory: true,
@@ -72,7 +72,7 @@ async function borrowFolder(): Promise<void> {
   });
   for (const file of input.files ?? []) {
     const path = FOLDERS_ROOT + file.webkitRelativePath;
-    if (!path.includes('/.')) lentFiles.set(path, { path, read: async () => file });
+    if (!path.includes('/.')) inputFiles.set(path, { path, read: async () => file });
   }
 }
 
@@ -106,7 +106,7 @@ async function lacksFile(root: FileSystemDirectoryHandle, names: string[]): Prom
 }
 
 export async function folderFiles(): Promise<FolderFile[]> {
-  const found = [...lentFiles.values()];
+  const found = [...inputFiles.values()];
 
   async function walk(
     root: Root,

@@ -64,9 +64,9 @@ function hasTooManyLines(bytes: Uint8Array): boolean {
 export function readM3uText(text: string): M3uFile {
   const items: M3uItem[] = [];
   let name: string | null = null;
-  let announced: string | null = null;
+  let pendingTitle: string | null = null;
   let isExtended = false;
-  let strayLines = 0;
+  let otherLines = 0;
 
   const clean = withUsualLineEnds(text);
   // Not split, so that a line lives no longer than it is needed.
@@ -77,19 +77,19 @@ export function readM3uText(text: string): M3uFile {
     if (line === '') continue;
     if (line[0] !== '#') {
       const uri = bareLocation(line);
-      if (announced === null && !LOCATION.test(uri)) strayLines++;
-      else if (uri !== '') items.push({ uri, title: announced || titleFromLocation(uri) });
+      if (pendingTitle === null && !LOCATION.test(uri)) otherLines++;
+      else if (uri !== '') items.push({ uri, title: pendingTitle || titleFromLocation(uri) });
       if (items.length > MAX_M3U_ITEMS) return { status: 'tooLarge' };
-      announced = null;
+      pendingTitle = null;
     } else if (EXTINF.test(line)) {
-      announced = announcedTitle(line);
+      pendingTitle = extinfTitle(line);
       isExtended = true;
     } else if (HLS_TAG.test(line)) return { status: 'hls' };
     else if (HEADER.test(line)) isExtended = true;
     else if (NAME.test(line)) name ??= line.replace(NAME, '').trim() || null;
   }
 
-  const isPlainList = items.length > 0 && items.length >= strayLines && !BINARY.test(text);
+  const isPlainList = items.length > 0 && items.length >= otherLines && !BINARY.test(text);
   const isPlaylist = (isExtended || isPlainList) && !OTHER_FORMAT.test(text);
   return isPlaylist ? { status: 'read', name, items } : { status: 'unreadable' };
 }
@@ -101,7 +101,7 @@ function bareLocation(line: string): string {
 }
 
 /** What follows the first comma outside quotes. */
-function announcedTitle(line: string): string {
+function extinfTitle(line: string): string {
   const start = ATTRIBUTES_THEN_COMMA.exec(line)?.[0].length ?? line.indexOf(',') + 1;
   const title = start > 0 ? line.slice(start).trim() : '';
   return title || (NAME_ATTRIBUTE.exec(line)?.[1]?.trim() ?? '');

@@ -90,7 +90,7 @@ export const expo = {
     {
       AudioRoute: { outputs: () => [] },
       ByteReader: { open: async () => ({ handle: 1, size: 0, modifiedSec: 1 }) },
-      Documents: { keptAddresses: async () => [] },
+      Documents: { persistedUris: async () => [] },
       ExpoAsset: { downloadAsync: async (name) => `file:///cache/${name}` },
       ExpoFontLoader: { getLoadedFonts: () => [] },
       ExpoGo: null,
