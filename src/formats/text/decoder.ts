@@ -16,6 +16,7 @@ export type RemoteDecoder = {
 };
 
 const PIECE_LENGTH = 32_768;
+const LEAD_IN_BYTES = 1024;
 
 /** The detector's names that the decoder spells otherwise. */
 const DECODER_NAMES: Record<string, string> = {
@@ -31,11 +32,10 @@ const UNUSED_ENCODINGS = `hz iso2022_kr johab cp1006 cp273 cp424 cp500 cp875 cp1
   cp437 cp775 cp850 cp857 cp858 cp860 cp861 cp863 cp865`.split(/\s+/);
 
 function detectEncoding(bytes: Uint8Array): string {
-  const { encoding } = chardet.detect(bytes, {
-    excludeEncodings: UNUSED_ENCODINGS,
-    // The first letter outside ASCII may come after megabytes of embedded fonts.
-    maxBytes: bytes.length + 1,
-  });
+  // The detector weighs only the first 16 kB, which may be all English lines or an embedded font.
+  const asciiLength = bytes.findIndex((byte) => byte === 0 || byte > 0x7f);
+  const telling = bytes.subarray(Math.max(0, asciiLength - LEAD_IN_BYTES));
+  const { encoding } = chardet.detect(telling, { excludeEncodings: UNUSED_ENCODINGS });
   // The detector leaves the byte order to the mark, and the decoder does not look at it.
   if (encoding === 'UTF-16' && bytes[0] === 0xfe) return 'utf-16be';
   return encoding === null ? 'utf-8' : (DECODER_NAMES[encoding] ?? encoding);

@@ -42,8 +42,8 @@ const host = {
     siblings: async () => ({ entries: Object.keys(folder).map(entry), hiddenFiles: 'none' }),
     pick: async () => picked && entry(picked),
   },
-  positionMs: () => clock.fromMs + (Date.now() - clock.since) * clock.pace,
-  rate: () => clock.pace,
+  positionMs: () => clock.fromMs + (Date.now() - clock.since) * clock.rate,
+  rate: () => clock.rate,
   offsetMs: () => offsetMs,
   setOffset: (ms) => (offsetMs = ms),
   selectEngineTrack: (index) => (engineTrack = index),
@@ -60,8 +60,8 @@ async function open(name = 'film.mkv', media = {}) {
   await pass();
 }
 
-function goTo(fromMs, pace = 0) {
-  clock = { fromMs, pace, since: Date.now() };
+function goTo(fromMs, rate = 0) {
+  clock = { fromMs, rate, since: Date.now() };
   session?.refresh();
 }
 
@@ -322,13 +322,13 @@ describe('timing', () => {
       text: `Line ${at}`,
     }));
 
-  test.each([0.25, 1, 4])('at %f×, a line comes and goes on time with no report', async (pace) => {
+  test.each([0.25, 1, 4])('at %f×, a line comes and goes on time with no report', async (rate) => {
     folder = { 'film.srt': WRITERS.SubRip(lines(2)) };
     await open();
     const changes = [];
     session.shown.subscribe(() => changes.push([host.positionMs(), shown()[0]]));
-    goTo(0, pace);
-    await pass(3500 / pace);
+    goTo(0, rate);
+    await pass(3500 / rate);
     expect(changes).toEqual([
       [1000, 'Line 0'],
       [2000, ''],

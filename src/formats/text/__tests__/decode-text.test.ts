@@ -44,7 +44,9 @@ test('there is dialogue for each language that has a legacy code page', () => {
 });
 
 test.each(LEGACY_DIALOGUE)('$language in $encoding is detected', async ({ encoding, lines }) => {
-  for (const text of [asSubRip(lines), asAss(lines), asAss(Array(100).fill(lines).flat())]) {
+  const film = Array(100).fill(lines).flat();
+  const afterEnglish = [...Array(400).fill('Nothing but ASCII.'), ...film];
+  for (const text of [asSubRip(lines), asAss(lines), asAss(film), asSubRip(afterEnglish)]) {
     expect(await decodeText(encoded(text, encoding))).toBe(text);
   }
 });
