@@ -7,6 +7,15 @@ import { fullTitle, type NameEntry, type ParsedName } from './parsed-name';
 
 const parsedNames = new Map<string, ParsedName | null>();
 
+/** It builds hundreds of patterns, which the first screen must not wait for. */
+function loadParser(): typeof import('./parse-name') {
+  // eslint-disable-next-line @typescript-eslint/no-require-imports
+  return require('./parse-name');
+}
+
+/** Costly steps that are best taken while idle, and not when a picked file opens. */
+export const PARSER_WARM_UP = [loadParser, () => loadParser().parseName('Show.S01E01', '')];
+
 function folderPathOf(video: Playable | Video): string {
   return 'folderPath' in video ? video.folderPath : folderOf(filePath(video.uri) ?? '/');
 }
@@ -25,10 +34,7 @@ export function knownName(video: Playable): ParsedName | null | undefined {
 export function videoName(video: Playable): ParsedName | null {
   const known = knownName(video);
   if (known !== undefined) return known;
-  // Loading the parser builds hundreds of patterns, which the first screen must not wait for.
-  // eslint-disable-next-line @typescript-eslint/no-require-imports
-  const { parseName } = require('./parse-name') as typeof import('./parse-name');
-  const name = parseName(video.title, folderPathOf(video));
+  const name = loadParser().parseName(video.title, folderPathOf(video));
   parsedNames.set(keyOf(video), name);
   return name;
 }

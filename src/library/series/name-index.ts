@@ -1,7 +1,7 @@
 import { createTimeSlicer } from '@/util/time-slicer';
 
 import { folderTitle, seasonOfFolder } from '../folder-names';
-import { videoName } from '../names/video-names';
+import { PARSER_WARM_UP, videoName } from '../names/video-names';
 import type { Playable } from '../playable';
 import { folded } from '../text-keys';
 import type { Video } from '../video';
@@ -28,6 +28,7 @@ export async function buildNameIndex(
   const showByFolder = new Map<string, string>();
   const searchTexts: string[] = [];
 
+  await slicer.forEach(PARSER_WARM_UP, (step) => step());
   await slicer.forEach(videos, (video) => {
     const name = videoName(video);
     const seriesId = name?.episode?.seriesId;

@@ -43,7 +43,8 @@ export function seriesIdOf(video: Playable): string | undefined {
 
 /** What the viewer chose for this video's show. All null for a video that is no episode. */
 export function seriesChoicesFor(video: Playable): SeriesChoices {
-  const id = seriesIdOf(video);
+  // This is on the way to the first frame, and reading a new name may have to load the parser.
+  const id = seriesChoices.all().size === 0 ? undefined : seriesIdOf(video);
   return (id === undefined ? undefined : seriesChoices.get(id)) ?? NO_CHOICES;
 }
 
