@@ -1,12 +1,13 @@
 import type { Locator, Page } from '@playwright/test';
 
 import persian from '@/i18n/locales/fa.json';
+import { PLAYER_TOOLS } from '@/settings/settings-schema';
 
 import { expectAccessible, pressByKeys, tabTo } from './support/accessible';
-import { button, openApp, openFile } from './support/app';
+import { button, openApp, openEmptyApp, openFile } from './support/app';
 import { longFilm } from './support/films';
 import { row, rowTitles } from './support/library';
-import { closePanel, openTool, pressControl } from './support/player';
+import { pressControl } from './support/player';
 import { expect, test } from './support/test';
 import { seedUsedLibrary } from './support/used-library';
 
@@ -52,7 +53,7 @@ async function checkSheet(control: Locator, title: string) {
 }
 
 async function openPausedFilm(page: Page) {
-  await openApp(page);
+  await openEmptyApp(page, { buttons: [...PLAYER_TOOLS] });
   await openFile(page, longFilm());
   await expect(page.getByTestId('duration')).not.toBeEmpty();
   await pressControl(page, 'Pause');
@@ -107,10 +108,7 @@ test.describe('axe-core finds nothing, and every control is 48 dp,', () => {
     await expectAccessible(page, 'the controls');
     await checkSheet(button(page, 'All tools'), 'All tools');
     for (const name of PANELS) {
-      await openTool(page, name);
-      await expect(sheet(page, name)).toBeVisible();
-      await expectAccessible(page, name);
-      await closePanel(page);
+      await checkSheet(button(page, name), name);
     }
   });
 

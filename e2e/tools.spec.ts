@@ -3,6 +3,8 @@ import { readFileSync } from 'node:fs';
 import type { Page } from '@playwright/test';
 import { PNG } from 'pngjs';
 
+import { PLAYER_TOOLS } from '@/settings/settings-schema';
+
 import { button, openEmptyApp, openFile } from './support/app';
 import { SIDEWAYS } from './support/browser';
 import { longFilm } from './support/films';
@@ -15,7 +17,6 @@ import {
   goToChapter,
   leavePlayer,
   openPaused,
-  openTool,
   pressControl,
   pressKeys,
 } from './support/player';
@@ -25,6 +26,7 @@ const HERTZ = 440;
 const sheet = (page: Page) => page.getByRole('dialog');
 const choose = (page: Page, name: string) =>
   sheet(page).getByRole('radio', { name, exact: true }).click();
+const openPanel = (page: Page, name: string) => pressControl(page, new RegExp(`^${name}(,|$)`));
 const toneFilm = (seconds: number) => pattern('Tone.mp4', 'H.264', { seconds, hertz: HERTZ });
 
 /** Each second that the time label shows, and when, until it has changed or gone back so often. */
@@ -71,11 +73,11 @@ async function fitFillAndZoom(page: Page) {
   const size = (side: 'width' | 'height') =>
     expect.poll(async () => Math.round((await pictureBox(page))[side]));
   await size('height').toBe(SIDEWAYS.height);
-  await openTool(page, 'Display');
+  await openPanel(page, 'Display');
   await choose(page, 'Fill');
   await closePanel(page);
   await size('width').toBe(SIDEWAYS.width);
-  await openTool(page, 'Display');
+  await openPanel(page, 'Display');
   await choose(page, 'Fit');
   await button(page, 'Increase: Zoom').click({ clickCount: 2 });
   await expect(sheet(page)).toContainText('110%');
@@ -84,9 +86,9 @@ async function fitFillAndZoom(page: Page) {
 }
 
 async function stepSnapAndBookmark(page: Page) {
-  await goToChapter(page, 'One minute');
+  await pressControl(page, 'Next chapter');
 
-  await openTool(page, 'Frame by frame');
+  await openPanel(page, 'Frame by frame');
   for (const [name, time] of [
     ['Next frame', '1:00.2'],
     ['Previous frame', '1:00.0'],
@@ -105,12 +107,12 @@ async function stepSnapAndBookmark(page: Page) {
   });
   await closePanel(page);
 
-  await openTool(page, 'Bookmarks');
+  await openPanel(page, 'Bookmarks');
   await sheet(page).getByRole('textbox').fill('<b>Door</b>');
   await button(page, 'Add bookmark').click();
   await closePanel(page);
   await pressControl(page, 'Next chapter');
-  await openTool(page, 'Bookmarks');
+  await openPanel(page, 'Bookmarks');
   await button(page, '<b>Door</b>, 0:59').click();
   await closePanel(page);
   await expect(page.getByTestId('elapsed')).toHaveText('0:59');
@@ -122,8 +124,8 @@ async function repeatFromAToB(page: Page) {
     ['Just after', 'Set B'],
     ['Ten later', 'Set B'],
   ]) {
-    await goToChapter(page, chapter);
-    await openTool(page, 'Repeat');
+    await pressControl(page, 'Next chapter');
+    await openPanel(page, 'Repeat');
     await button(page, point).click();
     await expect(page.getByText('B must be at least half a second after A.')).toBeVisible({
       visible: chapter === 'Just after',
@@ -143,7 +145,7 @@ async function repeatFromAToB(page: Page) {
 async function changeSpeed(page: Page, speaker) {
   await expectToneAlone(speaker, () => HERTZ);
 
-  await openTool(page, 'Speed');
+  await openPanel(page, 'Speed');
   await choose(page, '2×');
   await expectToneAlone(speaker, () => HERTZ);
   const [first, , , , last] = await followTime(page, { changes: 5 });
@@ -160,7 +162,7 @@ for (const compatMode of ['auto', 'always'] as const) {
     page,
     speaker,
   }) => {
-    await openEmptyApp(page, { compatMode, defaultSpeed: 4 });
+    await openEmptyApp(page, { compatMode, defaultSpeed: 4, buttons: [...PLAYER_TOOLS] });
     await openPaused(page, longFilm());
     await test.step('the display panel fits, fills and zooms', () => fitFillAndZoom(page));
     await test.step('frame step, screenshot and bookmarks', () => stepSnapAndBookmark(page));
@@ -174,15 +176,15 @@ for (const compatMode of ['auto', 'always'] as const) {
     speaker,
   }) => {
     const slept = page.getByText('Paused by the sleep timer');
-    await openEmptyApp(page, { compatMode, defaultSpeed: 4 });
+    await openEmptyApp(page, { compatMode, defaultSpeed: 4, buttons: [...PLAYER_TOOLS] });
     await openFile(page, toneFilm(6));
-    await openTool(page, 'Repeat');
+    await openPanel(page, 'Repeat');
     await choose(page, 'This video');
     await pressKeys(page, 'MediaPlay');
     await followTime(page, { loops: 2 });
     await closePanel(page);
 
-    await openTool(page, 'Sleep timer');
+    await openPanel(page, 'Sleep timer');
     await Promise.all([slept.waitFor(), choose(page, 'End of video')]);
     await expect(page.getByTestId('elapsed')).toHaveText('0:06');
 

@@ -1,5 +1,5 @@
-import { use, useEffect, useRef, type RefAttributes } from 'react';
-import type { TextInput, TextInputProps } from 'react-native';
+import { use, useEffect, useRef, type RefObject } from 'react';
+import type { TextInput } from 'react-native';
 
 import { IsWindowShown } from './modal-window';
 
@@ -10,7 +10,7 @@ const WINDOW_FOCUS_MS = 100;
  * In place of `autoFocus`, which asks for the keyboard as the field attaches. A Modal's window is
  * not focusable yet by then, so Android would refuse.
  */
-export function useAutoFocus(autoFocus: boolean): TextInputProps & RefAttributes<TextInput> {
+export function useAutoFocus(autoFocus: boolean): RefObject<TextInput | null> {
   const ref = useRef<TextInput>(null);
   const isDue = use(IsWindowShown) && autoFocus;
   useEffect(() => {
@@ -18,5 +18,5 @@ export function useAutoFocus(autoFocus: boolean): TextInputProps & RefAttributes
     const timer = setTimeout(() => ref.current?.focus(), WINDOW_FOCUS_MS);
     return () => clearTimeout(timer);
   }, [isDue]);
-  return { ref };
+  return ref;
 }

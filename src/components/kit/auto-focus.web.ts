@@ -1,5 +1,11 @@
-import type { TextInputProps } from 'react-native';
+import { useEffect, useRef, type RefObject } from 'react';
+import type { TextInput } from 'react-native';
 
-export function useAutoFocus(autoFocus: boolean): TextInputProps {
-  return { autoFocus };
+/** In place of `autoFocus`, which takes focus before a Modal has noted where to return it. */
+export function useAutoFocus(autoFocus: boolean): RefObject<TextInput | null> {
+  const ref = useRef<TextInput>(null);
+  useEffect(() => {
+    if (autoFocus) queueMicrotask(() => ref.current?.focus());
+  }, [autoFocus]);
+  return ref;
 }

@@ -26,7 +26,7 @@ export function TextField({
 }: Props): ReactElement {
   const { colors } = useScopedTheme();
   const [isFocused, setFocused] = useState(false);
-  const focusProps = useAutoFocus(autoFocus);
+  const ref = useAutoFocus(autoFocus);
   const borderColor = error ? colors.danger : isFocused ? colors.accent : colors.hairline;
   return (
     <View style={styles.field}>
@@ -36,6 +36,7 @@ export function TextField({
         </Label>
       )}
       <TextInput
+        ref={ref}
         aria-label={label}
         disableFullscreenUI
         placeholderTextColor={colors.muted}
@@ -54,7 +55,6 @@ export function TextField({
           { outlineColor: borderColor, outlineWidth: isFocused ? 1 : 0 },
           style,
         ]}
-        {...focusProps}
         {...rest}
       />
       {error ? (

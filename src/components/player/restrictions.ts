@@ -1,5 +1,5 @@
 import type { Restrictions } from '@/engines/video-engine';
-import { translate } from '@/i18n/translator';
+import { translate, type TextKey } from '@/i18n/translator';
 import { player } from '@/player/player';
 import type { PlayerTool } from '@/settings/settings-schema';
 
@@ -13,10 +13,13 @@ export const TOOL_PARAMETERS: Partial<Record<PlayerTool, keyof Restrictions>> = 
   audio: 'audioTrack',
 };
 
+export function showRefusal(reason: TextKey): void {
+  showReadout({ kind: 'note', icon: 'block', text: translate(reason) });
+}
+
 /** For a key or a gesture: says why on the screen if this load would ignore the parameter. */
 export function checkAllowed(parameter: keyof Restrictions): boolean {
   const restriction = player.state.getState().restrictions[parameter];
-  if (restriction)
-    showReadout({ kind: 'note', icon: 'block', text: translate(`restriction.${restriction}`) });
+  if (restriction) showRefusal(`restriction.${restriction}`);
   return !restriction;
 }

@@ -14,6 +14,7 @@ import { closePanel, openPanel } from './chrome';
 import { percentText, showReadout } from './gestures/readout-state';
 import { offsetText } from './offset-text';
 import { TOOL_PARAMETERS } from './restrictions';
+import { useFixedTimingReason } from './subtitles/fixed-timing';
 import { takeScreenshot } from './take-screenshot';
 import { useAudioOutput } from './use-audio-output';
 
@@ -98,6 +99,7 @@ export function useTools(): Tool[] {
   const repeatsPart = useStore(player.abRepeat.points, (points) => points.bMs !== null);
   const sleeps = useStore(player.sleepTimer.setting, (setting) => setting.choice !== null);
   const restrictions = usePlayer((state) => state.restrictions);
+  const fixedTiming = useFixedTimingReason();
   const boost = useSetting('volumeBoost');
   const holdsOrientation = useStore(playerWindow.isOrientationHeld);
 
@@ -135,7 +137,9 @@ export function useTools(): Tool[] {
   return PLAYER_TOOLS.filter((name) => available[name] ?? true).map((name) => {
     const parameter = TOOL_PARAMETERS[name];
     const cause = parameter && restrictions[parameter];
-    const restriction = cause && t(`restriction.${cause}`);
+    const reason =
+      name === 'subtitleSync' ? fixedTiming : cause && (`restriction.${cause}` as const);
+    const restriction = reason ? t(reason) : undefined;
     const status = (!restriction && statuses[name]) || undefined;
     const label = t(`tool.${name}`);
     const detail = restriction ?? status?.detail ?? status?.value;

@@ -32,7 +32,7 @@ export interface StageConfig {
 
 export type TouchInput =
   | { type: 'down' | 'move' | 'up'; finger: Finger; isOnDragTarget?: boolean }
-  /** A whole tap that a button over the picture took. `onButton` is false if it was not withTarget at it. */
+  /** A whole tap that a button over the picture took. `onButton` is false if it was not meant for it. */
   | { type: 'tap'; at: Point; onButton: boolean }
   /** The system took the fingers away. */
   | { type: 'cancel' }

@@ -12,7 +12,8 @@ import { showReadout } from '../gestures/readout-state';
 import { togglePlayback } from '../gestures/playback-actions';
 import { toggleFill } from '../gestures/zoom';
 import { offsetText } from '../offset-text';
-import { checkAllowed } from '../restrictions';
+import { checkAllowed, showRefusal } from '../restrictions';
+import { fixedTimingReason } from '../subtitles/fixed-timing';
 import { TOOL_ICONS } from '../tools';
 import { setLocked } from './lock';
 
@@ -30,6 +31,8 @@ function nudgeAudio(direction: 1 | -1): void {
 }
 
 function nudgeSubtitles(direction: 1 | -1): void {
+  const reason = fixedTimingReason();
+  if (reason) return showRefusal(reason);
   player.setSubOffset(player.state.getState().subOffsetMs + direction * OFFSET_RANGE_MS.step);
   showOffset('subtitleSync', player.state.getState().subOffsetMs);
 }

@@ -8,6 +8,7 @@ import { settings } from '@/settings/settings';
 import { clamp } from '@/util/numbers';
 
 import { signed } from '../offset-text';
+import { showRefusal } from '../restrictions';
 import { hideReadout, showReadout, shownReadout } from './readout-state';
 
 export const seekUndo = player.perVideo(() => createSeekUndo(player, waitWhileVisible));
@@ -20,8 +21,7 @@ export function useUndoTargetMs(): number | null {
 /** Says so on the screen if the video cannot seek. */
 export function checkSeekable(): boolean {
   const { seekable, hasStarted, error } = player.state.getState();
-  if (!seekable && hasStarted)
-    showReadout({ kind: 'note', icon: 'sensors', text: translate('swipe.cannotSeek') });
+  if (!seekable && hasStarted) showRefusal('swipe.cannotSeek');
   return seekable && !error;
 }
 

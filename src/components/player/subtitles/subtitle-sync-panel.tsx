@@ -16,6 +16,7 @@ import { EveryEpisodeSwitch } from '../panels/every-episode-switch';
 import { OffsetEditor } from '../panels/offset-editor';
 import { PanelNote, PanelValue } from '../panels/panel-parts';
 import { usePosition } from '../use-position';
+import { useFixedTimingReason } from './fixed-timing';
 import { SubtitleSpeed } from './subtitle-speed';
 import { useSubtitles, type SessionProps } from './use-subtitles';
 
@@ -34,10 +35,8 @@ function SyncControls({ session }: SessionProps): ReactElement {
   const { tracks, selection } = useStore(session.state);
   const kindIn = (slot: Slot) => tracks.find(({ id }) => id === selection[slot])?.kind;
   const textSlot = SLOTS.find((slot) => kindIn(slot) === 'file' || kindIn(slot) === 'text');
-  const primaryKind = kindIn('primary');
-  if (!textSlot && (primaryKind === 'picture' || primaryKind === 'stream')) {
-    return <PanelNote>{t(`subtitles.${primaryKind}Fixed`)}</PanelNote>;
-  }
+  const fixedReason = useFixedTimingReason();
+  if (fixedReason) return <PanelNote>{t(fixedReason)}</PanelNote>;
   return (
     <>
       <CurrentLine session={session} slot={textSlot} />
