@@ -108,11 +108,13 @@ export class Rig {
 
   /** The position is an estimate, which runs while a busy machine is still decoding a seek. */
   async clockRuns(): Promise<void> {
-    let reports = 0;
-    const listener = this.player.addListener('onEvent', ({ kind }) => {
-      reports = kind === 'buffering' ? 0 : reports + Number(kind === 'time');
+    let timesMs: number[] = [];
+    const listener = this.player.addListener('onEvent', ({ kind, nowMs }) => {
+      if (kind === 'buffering') timesMs = [];
+      if (kind === 'time') timesMs.push(nowMs);
     });
-    await this.until(() => reports >= 2, 'libVLC’s clock to run').finally(listener.remove);
+    const hasRun = (): boolean => (timesMs.at(-1) ?? 0) - (timesMs[0] ?? 0) >= 200;
+    await this.until(hasRun, 'libVLC’s clock to run').finally(listener.remove);
   }
 
   /** How much later than its picture the sound now comes, in media time. */

@@ -24,8 +24,8 @@ const SETTLING_TICKS = 2;
 
 // libVLC counts the way from the keyframe to a seek's target as if at normal speed. At any other,
 // the picture then freezes or breaks up for seconds. So it seeks at normal speed, and takes the
-// viewer's once its clock has run again, which only the second report of the time shows.
-const REPORTS_BEFORE_RATE = 2;
+// viewer's once its clock has run again, which two reports of the time this far apart show.
+const CLOCK_RUN_MS = 150;
 
 let lastOpenId = 0;
 
@@ -51,8 +51,8 @@ export class VlcInput {
   private isWaking = false;
   private isMuted = false;
   private rate = 1;
-  /** Since the last seek. */
-  private timeReports = 0;
+  /** When the time has been reported since the last seek. */
+  private reported: { firstMs: number; lastMs: number } | null = null;
   private delayMs: number;
   private delayAtLastTickMs: number;
 
@@ -134,7 +134,7 @@ export class VlcInput {
     if (kind === 'buffering' && seek) seek.isBuffering = true;
     if (kind === 'buffered' && seek?.isBuffering) this.runningSeek = null;
     if (kind === 'time' && this.isRunning()) {
-      this.timeReports += 1;
+      this.reported = { firstMs: this.reported?.firstMs ?? nowMs, lastMs: nowMs };
       // A live stream may report zero for as long as it plays.
       this.clock.correct(value > 0 ? value - this.demuxer.leadMs : null);
     }
@@ -173,11 +173,12 @@ export class VlcInput {
 
     if (paused && this.state === 'playing') this.player.setPaused(true);
     this.audioDelay.send(this.delayMs, rate, this.load.params.subtitleTrack !== null);
-    if (this.isRunning() && this.timeReports >= REPORTS_BEFORE_RATE) this.setRate(rate);
+    const { firstMs = 0, lastMs = 0 } = this.reported ?? {};
+    if (this.isRunning() && lastMs - firstMs >= CLOCK_RUN_MS) this.setRate(rate);
     // A paused seek lets one frame through. Sent too early, it lets through one from the old place.
     if (this.nextSeekMs !== null && !this.runningSeek && (!paused || this.hasSettled('paused'))) {
       this.setRate(1);
-      this.timeReports = 0;
+      this.reported = null;
       this.player.setTime(Math.ceil(this.nextSeekMs));
       this.runningSeek = { ticks: 0, isBuffering: this.isBuffering };
       this.nextSeekMs = null;
