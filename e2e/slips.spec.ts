@@ -29,7 +29,7 @@ test('neither a long press nor a double tap chooses from the menu that it opens'
   await expect(options).toHaveCount(4);
   const fingers = await Fingers.on(page);
   const menu = page.getByRole('dialog');
-  const hasSlidIn = () => button(page, 'Close').click({ trial: true });
+  const hasSlidIn = () => button(page, 'Play next').click({ trial: true });
   const [x, y] = await centreOf(options.first());
 
   for (const slip of [

@@ -245,6 +245,15 @@ describe('seeking', () => {
     expect(screen.queryByTestId('seek-readout')).toBeNull();
   });
 
+  test("a recorded stream that cannot seek says so in the bar's place", async () => {
+    updateSettings({ compatMode: 'off' });
+    await openPlayer([
+      { title: 'Talk', uri: addStream('https://example.org/a.flv', { hasIndex: false }) },
+    ]);
+    expect(screen.getByText('Seeking is not possible in this stream.')).toBeOnTheScreen();
+    expect(screen.queryByTestId('seek-bar')).toBeNull();
+  });
+
   test('a live stream says that it cannot', async () => {
     await openPlayer([
       { title: 'News', uri: addStream('https://example.org/a.m3u8', { durationMs: 0 }) },
