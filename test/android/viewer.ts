@@ -47,6 +47,10 @@ export function seekTo(positionMs: number) {
   return happen(() => player.seek(positionMs));
 }
 
+type TextNode = string | { children: TextNode[] };
+const textOf = (node: TextNode): string =>
+  typeof node === 'string' ? node : node.children.map(textOf).join('');
+
 export function texts(pattern: RegExp) {
-  return screen.queryAllByText(pattern).map((node) => node.children.join(''));
+  return screen.queryAllByText(pattern).map(textOf);
 }

@@ -2,7 +2,7 @@ import { SpaceGrotesk_600SemiBold } from '@expo-google-fonts/space-grotesk/600Se
 import { SpaceGrotesk_700Bold } from '@expo-google-fonts/space-grotesk/700Bold';
 import Ionicons from '@expo/vector-icons/Ionicons';
 import MaterialIcons from '@expo/vector-icons/MaterialIcons';
-import { useFonts } from 'expo-font';
+import { loadAsync as loadFonts } from 'expo-font';
 import { NavigationBar } from 'expo-navigation-bar';
 import { Stack } from 'expo-router';
 import { hide as hideSplash, preventAutoHideAsync } from 'expo-splash-screen';
@@ -30,16 +30,16 @@ import { warmUpPlayer } from './warm-up-player';
 
 void preventAutoHideAsync();
 
-const FONTS = {
+// They load while the router starts. Without them, the system's font serves.
+const fontsSettled = loadFonts({
   'SpaceGrotesk-SemiBold': SpaceGrotesk_600SemiBold,
   'SpaceGrotesk-Bold': SpaceGrotesk_700Bold,
   ...MaterialIcons.font,
   ...Ionicons.font,
-};
+}).catch(() => undefined);
 
 export function AppShell(): ReactElement | null {
-  const [fontsLoaded, fontError] = useFonts(FONTS);
-  const ready = useStarted() && (fontsLoaded || fontError !== null);
+  const ready = useStarted();
   const look = useSetting('look');
   const shade = shadeOf(look, useSetting('theme'), useColorScheme() === 'dark');
 
@@ -69,7 +69,7 @@ export function AppShell(): ReactElement | null {
 function useStarted(): boolean {
   const [outcome, setOutcome] = useState<{ error?: unknown }>();
   useEffect(() => {
-    startApp().then(
+    Promise.all([startApp(), fontsSettled]).then(
       () => setOutcome({}),
       (error: unknown) => setOutcome({ error }),
     );
