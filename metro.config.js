@@ -7,6 +7,8 @@ const { buildBrowserEngine } = require('./scripts/build-browser-engine');
 const { buildTextDecoder } = require('./scripts/build-text-decoder');
 
 const config = getDefaultConfig(__dirname);
+// Left to itself, Metro uses one of two cores.
+config.maxWorkers = Math.max(2, config.maxWorkers);
 
 // An asset of the Android app, which has to exist before Metro lists the files.
 buildTextDecoder();

@@ -62,8 +62,7 @@ export async function checkBundle(scratch: string): Promise<void> {
   runExpo('expo', [
     ...['export:embed', '--platform', 'android', '--entry-file', 'index.ts', '--dev', 'false'],
     ...['--bundle-output', bundle, '--sourcemap-output', `${bundle}.map`],
-    // Left to itself, Metro uses one of two cores.
-    ...['--minify', String(!HERMESC), '--max-workers', '2'],
+    ...['--minify', String(!HERMESC)],
   ]);
   const map = JSON.parse(readFileSync(`${bundle}.map`, 'utf8')) as SourceMap;
   checkSources(map);

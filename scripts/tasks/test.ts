@@ -1,8 +1,13 @@
-import { succeeds } from './shell';
+import { availableParallelism } from 'node:os';
+
+import { succeeds, succeedsInBackground } from './shell';
 import { ensureSystemPackages } from './system-packages';
 
-/** Steps with their commands, which run one after the other. */
-type Lane = Record<string, string>;
+interface Step {
+  name: string;
+  command: string;
+  needsSystemPackages?: boolean;
+}
 
 interface Result {
   step: string;
@@ -10,56 +15,67 @@ interface Result {
   seconds: number;
 }
 
-// Most of these use one core, so two lanes run side by side.
-const BUNDLER_LANE: Lane = {
-  android: 'npx tsx scripts/check-android.ts',
-  build: 'npm run -s build',
-  lint: 'npm run -s lint',
-  types: 'npx tsc',
-  format: 'npx prettier --check --log-level warn .',
-};
-// This one needs the system packages, so it waits for them while the other starts.
-const UNIT_LANE: Lane = {
-  kotlin: 'npx tsx scripts/check-kotlin.ts',
-  unit: 'npx jest',
-};
-// These play in real time, so nothing runs beside them.
-const PLAYBACK_LANE: Lane = {
-  libvlc: 'npx tsx scripts/libvlc/check.ts',
-  browser: 'npm run -s build && npx playwright test --grep-invert @measured',
-  measured: 'npm run -s build && npx playwright test --grep @measured --workers 1',
-};
-const STEPS = Object.keys({ ...UNIT_LANE, ...BUNDLER_LANE, ...PLAYBACK_LANE });
-
-async function runLane(lane: Lane, wanted: string[]): Promise<Result[]> {
-  const results: Result[] = [];
-  for (const [step, command] of Object.entries(lane)) {
-    if (!wanted.includes(step)) continue;
-    console.log(`\n== ${step}: ${command}`);
-    const startedAt = Date.now();
-    const passed = await succeeds(command);
-    results.push({ step, passed, seconds: Math.round((Date.now() - startedAt) / 1000) });
-  }
-  return results;
-}
+// These play in real time, one after the other, and spend much of it waiting.
+const FOREGROUND: Step[] = [
+  { name: 'build', command: 'npm run -s build' },
+  ...[
+    { name: 'libvlc', command: 'tsx scripts/libvlc/check.ts' },
+    { name: 'browser', command: 'playwright test --grep-invert @measured' },
+    { name: 'measured', command: 'playwright test --grep @measured --workers 1' },
+  ].map((step) => ({ ...step, needsSystemPackages: true })),
+];
+// These use the processor time that is left over. The longest go first, so that none ends alone.
+const BACKGROUND: Step[] = [
+  { name: 'unit', command: 'jest', needsSystemPackages: true },
+  { name: 'android', command: 'tsx scripts/check-android.ts' },
+  { name: 'kotlin', command: 'tsx scripts/check-kotlin.ts' },
+  { name: 'lint', command: 'npm run -s lint' },
+  { name: 'types', command: 'tsc' },
+  { name: 'format', command: 'prettier --check --log-level warn .' },
+  { name: 'unused', command: 'knip' },
+];
+const NAMES = [...FOREGROUND, ...BACKGROUND].map(({ name }) => name);
 
 /** Runs every step, or only those named: `npm test -- unit browser`. */
 export async function run(names: string[]): Promise<void> {
-  const unknown = names.filter((name) => !STEPS.includes(name));
+  const unknown = names.filter((name) => !NAMES.includes(name));
   if (unknown.length > 0) {
-    console.error(`No step called ${unknown.join(', ')}. The steps are: ${STEPS.join(', ')}.`);
+    console.error(`No step called ${unknown.join(', ')}. The steps are: ${NAMES.join(', ')}.`);
     process.exit(1);
   }
 
-  const wanted = names.length > 0 ? names : STEPS;
-  const checks = await Promise.all([
-    ensureSystemPackages().then(() => runLane(UNIT_LANE, wanted)),
-    runLane(BUNDLER_LANE, wanted),
+  const wanted = new Set(names.length > 0 ? names : NAMES);
+  if (wanted.has('browser') || wanted.has('measured')) wanted.add('build');
+  const [foreground = [], background = []] = [FOREGROUND, BACKGROUND].map((steps) =>
+    steps.filter(({ name }) => wanted.has(name)),
+  );
+  const systemPackages =
+    [...foreground, ...background].some((step) => step.needsSystemPackages) &&
+    ensureSystemPackages();
+  const results: Result[] = [];
+  // Exiting, unlike dying of the signal, stops the background steps.
+  for (const signal of ['SIGINT', 'SIGTERM', 'SIGHUP']) process.on(signal, () => process.exit(1));
+
+  async function drain(queue: Step[], execute: typeof succeeds): Promise<void> {
+    for (let step = queue.shift(); step; step = queue.shift()) {
+      if (step.needsSystemPackages) await systemPackages;
+      const startedAt = Date.now();
+      const passed = await execute(step.command);
+      const seconds = Math.round((Date.now() - startedAt) / 1000);
+      results.push({ step: step.name, passed, seconds });
+    }
+  }
+
+  await Promise.all([
+    drain(foreground, succeeds),
+    ...Array.from({ length: availableParallelism() }, () =>
+      drain(background, succeedsInBackground),
+    ),
   ]);
-  const results = [...checks.flat(), ...(await runLane(PLAYBACK_LANE, wanted))];
 
   console.table(results);
   const failed = results.filter(({ passed }) => !passed).length;
+  console.log(`The run took ${Math.round(process.uptime())} s.`);
   console.log(`steps: ${results.length - failed} passed, ${failed} failed`);
   process.exitCode = failed > 0 ? 1 : 0;
 }
