@@ -6,14 +6,12 @@ import type { Driver, Load } from '../driver';
 import type { PlaybackParams } from '../video-engine';
 import { errorCodeOf } from './driver-error';
 import { ElementDriver } from './element/element-driver';
-import { canDecode } from './element/element-media';
+import { canDecode, readsContainer } from './element/element-media';
 import { openInput } from './media-input';
 import { Reporter } from './reporter';
 import { SoftwareDriver } from './software/software-driver';
 import type { Stage } from './stages';
 import { onTick } from './ticker';
-
-const ELEMENT_CONTAINERS = ['matroska', 'webm', 'mp4', 'mov'];
 
 /** FFmpeg has no AV1 here, and a picture need not leave the browser's decoder for its sound's sake. */
 function keepsElement(
@@ -22,7 +20,7 @@ function keepsElement(
   hardwareDecoding: boolean,
 ): boolean {
   const [video] = tracksOf(info, 'video');
-  if (!video || !ELEMENT_CONTAINERS.includes(info!.container) || !canDecode(element, video))
+  if (!video || !readsContainer(info!) || !canDecode(element, video))
     return false;
   const audio = tracksOf(info, 'audio');
   const lacksAudio = audio.length > 0 && !audio.some((track) => canDecode(element, track));

@@ -13,7 +13,7 @@ import { DecodedAudio } from '../audio/decoded-audio';
 import type { SyncedAudio } from '../audio/synced-audio';
 import { errorCodeOf } from '../driver-error';
 import { canRunFfmpeg } from '../ffmpeg/compiled-core';
-import { openInput, streamAccess } from '../media-input';
+import { openInput, type StreamAccess, streamAccess } from '../media-input';
 import { Reporter } from '../reporter';
 import { saveScreenshot } from '../screenshot';
 import { showPicture } from '../stages';
@@ -31,6 +31,9 @@ const STANDBY_AFTER_MS = 400;
 /** An element that is further than this from where it was sent cannot get there. */
 const MAX_MISS_MS = 500;
 
+/** A browser hides the progress of a file that the page may not read, until its header is in. */
+const UNSEEN_HEADER_MS = 60_000;
+
 export interface ElementOptions {
   startMs: number;
   /** Lets FFmpeg play the sound of a file in which the element finds none. */
@@ -47,8 +50,9 @@ export class ElementDriver implements Driver {
   private readonly stepper: FrameStepper;
   private readonly uri: string;
   private file: { blob: Blob; address: string } | null = null;
-  /** Whether a stream's server lets the page read it. Undefined until that is known. */
-  private isReadable: boolean | undefined;
+  private access: StreamAccess = 'file';
+  /** Until when data is taken to be arriving, although the element does not say so. */
+  private trustedUntil = 0;
   /** Where the load or a seek is heading, until it has landed. */
   private targetMs: number | null;
   private standbyAt = Infinity;
@@ -131,10 +135,11 @@ export class ElementDriver implements Driver {
     for (const type of ['seeking', 'waiting']) on(type, () => this.checkFile());
     on('progress', () => (this.dataArrivals += 1));
     on('encrypted', () => reporter.failed('drm'));
-    on('error', async () => reporter.failed(await elementError(video)));
+    on('error', async () => reporter.failed(elementError(video, this.access, await this.load.request.info)));
     onUserGesture(() => (video.muted = false), signal);
     onTick(() => {
       this.advance();
+      if (!reporter.hasStarted && performance.now() < this.trustedUntil) this.dataArrivals += 1;
       reporter.tick(this.dataArrivals);
     }, signal);
   }
@@ -143,15 +148,17 @@ export class ElementDriver implements Driver {
     const { uri, video } = this;
     if (/^rtsp/i.test(uri)) return this.reporter.failed('protocol');
     const blob = isStream(uri) ? null : await blobOf(uri);
+    if (!blob) this.access = await streamAccess(uri);
     if (this.life.signal.aborted) return;
     this.file = blob && { blob, address: URL.createObjectURL(blob) };
+    if (this.access === 'forbidden') this.trustedUntil = performance.now() + UNSEEN_HEADER_MS;
+    video.crossOrigin = !blob && this.access === 'file' ? 'anonymous' : null;
     video.muted = false;
     video.src = this.file?.address ?? uri;
     // An empty element keeps this as its start, even from a load that was dropped. Waiting for
     // `loadedmetadata` would not do: on a busy page the opening frame is ready before that is heard.
     if (this.targetMs) this.moveTo(this.targetMs);
     else video.currentTime = 0;
-    if (!blob) this.isReadable = (await streamAccess(uri)) !== 'forbidden';
   }
 
   private moveTo(positionMs: number): void {
@@ -169,7 +176,7 @@ export class ElementDriver implements Driver {
   }
 
   private openAudio(track: number): SyncedAudio {
-    if (!this.usesFfmpeg) return new StreamAudio(this.uri, this.isReadable !== false);
+    if (!this.usesFfmpeg) return new StreamAudio(this.uri, this.access !== 'forbidden');
     const input = this.file?.blob ?? openInput(this.uri, this.life.signal);
     const timeline = this.info?.timeline ?? timelineFrom(0);
     return new DecodedAudio(input, timeline, track, () => this.advance());
@@ -243,7 +250,7 @@ export class ElementDriver implements Driver {
       params: usesFfmpeg ? params : { ...params, audioTrack: null },
       ownTrack,
       defaultTrack: usesFfmpeg && anyTrack !== null && flagged >= 0 ? flagged : anyTrack,
-      canSync: !this.syncRestriction && (this.file !== null || this.isReadable !== undefined),
+      canSync: !this.syncRestriction,
       needsDownmix: Boolean(this.file) && !hasSpeakersFor(tracks[ownTrack ?? -1]?.channels ?? 0),
       isOnStandby: soundStandby.isOn || now >= this.standbyAt,
     };
@@ -259,7 +266,7 @@ export class ElementDriver implements Driver {
     const isCutShort = video.duration * 1000 < originMs + (durationMs ?? 0) - MAX_MISS_MS;
     const failure = this.file ? 'browser' : 'stream';
     const audioDelay = this.syncRestriction ?? (audio.hasFailed ? failure : undefined);
-    const hasEffects = usesFfmpeg || (this.isReadable !== false && isSecureContext);
+    const hasEffects = usesFfmpeg || (this.access !== 'forbidden' && isSecureContext);
     return {
       ...media,
       durationMs,

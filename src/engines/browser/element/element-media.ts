@@ -2,7 +2,7 @@ import { type MediaInfo, type Track, tracksOf } from '@/formats/containers/media
 import { isStream } from '@/util/uris';
 
 import type { EngineErrorCode, EngineMedia } from '../../video-engine';
-import { streamAccess } from '../media-input';
+import type { StreamAccess } from '../media-input';
 
 /** No standard says whether an element found a track to decode, so each browser has its way. */
 interface AudioEvidence {
@@ -31,6 +31,10 @@ const RARELY_PLAYABLE = /\.(mkv|mov|avi|wmv|asf|flv|mpe?g|vob|m?2?ts)($|[?#])/i;
 function decodesAudio(video: HTMLVideoElement & AudioEvidence): boolean {
   if (video.audioTracks) return video.audioTracks.length > 0;
   return video.mozHasAudio ?? Boolean(video.webkitAudioDecodedByteCount);
+}
+
+export function readsContainer({ container }: MediaInfo): boolean {
+  return ['matroska', 'webm', 'mp4', 'mov'].includes(container);
 }
 
 export function canDecode(video: HTMLVideoElement, { codec }: Track): boolean {
@@ -77,8 +81,13 @@ export function elementMedia(video: HTMLVideoElement, audioTrack: number | null)
   };
 }
 
-export async function elementError(video: HTMLVideoElement): Promise<EngineErrorCode> {
-  const { error, src, readyState } = video;
+export function elementError(
+  { error, src, readyState }: HTMLVideoElement,
+  access: StreamAccess,
+  info: MediaInfo | null,
+): EngineErrorCode {
+  // Chromium may take a container that it lacks for bare sound, and then blame that.
+  if (info && !readsContainer(info)) return 'container';
   // Only Chromium's message tells the causes apart, and it has none for another site's file.
   const message = error?.message ?? '';
   if (error?.code === MediaError.MEDIA_ERR_NETWORK) return isStream(src) ? 'network' : 'missing';
@@ -87,8 +96,7 @@ export async function elementError(video: HTMLVideoElement): Promise<EngineError
     return message.includes('video') ? 'video-decoder' : 'decoder';
   }
   if (/NO_SUPPORTED_STREAMS|DECODER_ERROR/.test(message)) return 'decoder';
-  if (!isStream(src)) return 'container';
-  const access = readyState === video.HAVE_NOTHING && (await streamAccess(src));
+  if (isStream(src) && readyState > HTMLMediaElement.HAVE_NOTHING) return 'network';
   // Such a server's 404 cannot be told from a format that the browser lacks, except by the name.
   if (access === 'forbidden' && RARELY_PLAYABLE.test(src)) return 'cross-origin';
   return access === 'file' ? 'container' : 'network';
