@@ -11,7 +11,6 @@ import { openInput } from './media-input';
 import { Reporter } from './reporter';
 import { SoftwareDriver } from './software/software-driver';
 import type { Stage } from './stages';
-import { onTick } from './ticker';
 
 /** FFmpeg has no AV1 here, and a picture need not leave the browser's decoder for its sound's sake. */
 function keepsElement(
@@ -20,8 +19,7 @@ function keepsElement(
   hardwareDecoding: boolean,
 ): boolean {
   const [video] = tracksOf(info, 'video');
-  if (!video || !readsContainer(info!) || !canDecode(element, video))
-    return false;
+  if (!video || !readsContainer(info!) || !canDecode(element, video)) return false;
   const audio = tracksOf(info, 'audio');
   const lacksAudio = audio.length > 0 && !audio.some((track) => canDecode(element, track));
   return video.codec === 'av1' || (hardwareDecoding && lacksAudio && !video.isInterlaced);
@@ -30,13 +28,13 @@ function keepsElement(
 /** Once the probe has answered, this hands the load to FFmpeg, or to a `<video>` with FFmpeg's sound. */
 export class CompatibilityDriver implements Driver {
   private readonly life = new AbortController();
+  private readonly opening = new AbortController();
   private driver: Driver | null = null;
   private startMs: number;
 
   constructor(stage: Stage, load: Load) {
-    const reporter = new Reporter(load);
+    const reporter = new Reporter(load, this.opening.signal, () => HttpFile.bytesReceived);
     this.startMs = load.request.startMs;
-    onTick(() => this.driver ?? reporter.tick(HttpFile.bytesReceived), this.life.signal);
     this.open(stage, load).catch((error) => reporter.failed(errorCodeOf(error, 'unknown')));
   }
 
@@ -51,6 +49,7 @@ export class CompatibilityDriver implements Driver {
 
   stop(): void {
     this.life.abort();
+    this.opening.abort();
     this.driver?.stop();
   }
 
@@ -58,10 +57,11 @@ export class CompatibilityDriver implements Driver {
     const { uri, hardwareDecoding } = load.request;
     const { signal } = this.life;
     const info = await load.request.info;
-    const opening = keepsElement(video, info, hardwareDecoding) ? null : openInput(uri, signal);
+    const file = keepsElement(video, info, hardwareDecoding) ? null : openInput(uri, signal);
     // What the page cannot read as a file, such as HLS, only the browser can play.
-    const input = await (isStream(uri) ? opening?.catch(() => null) : opening);
+    const input = await (isStream(uri) ? file?.catch(() => null) : file);
     if (signal.aborted) return;
+    this.opening.abort();
     this.driver = input
       ? new SoftwareDriver(canvas, load, input, this.startMs)
       : new ElementDriver(video, load, { startMs: this.startMs, decodesAnyAudio: true });

@@ -1,12 +1,17 @@
 import type { Load } from '../driver';
 import type { DriverEvent, EngineErrorCode, EngineMedia } from '../video-engine';
+import { WorkerClient } from './worker-client';
 
+const POLL_MS = 25;
 const PROGRESS_INTERVAL_MS = 90;
 const TICK_INTERVAL_MS = 250;
 /** A shorter wait is over before a spinner would help. */
 const NOTICEABLE_WAIT_MS = 300;
 
-/** Turns a driver's state, which it tells many times a second, into the contract's events. */
+/** A hidden tab's own timers slow to one a second, and a worker's do not. */
+const timer = new WorkerClient<(ms: number) => void>('ticker');
+
+/** Polls a driver, and turns the state that it tells into the contract's events. */
 export class Reporter {
   hasStarted = false;
   private progressAt = 0;
@@ -14,7 +19,17 @@ export class Reporter {
   private waitingSince: number | null = null;
   private seeks = 0;
 
-  constructor(private readonly load: Load) {}
+  /** Polling ends with `signal`. `poll` gives the count of a stream's data so far. */
+  constructor(
+    private readonly load: Load,
+    signal: AbortSignal,
+    poll: () => number,
+  ) {
+    const wait = (): unknown =>
+      timer.call((sleep) => sleep(POLL_MS)).then(wake, () => setTimeout(wake, POLL_MS));
+    const wake = (): unknown => signal.aborted || (wait(), this.tick(poll()));
+    wait();
+  }
 
   /** The first call also says that playback has started. */
   media(media: EngineMedia): void {
@@ -37,7 +52,7 @@ export class Reporter {
     this.seeks += 1;
   }
 
-  tick(received: number): void {
+  private tick(received: number): void {
     const isWaiting = !this.hasStarted || this.waitingSince !== null;
     if (!isWaiting || performance.now() - this.tickAt < TICK_INTERVAL_MS) return;
     this.tickAt = performance.now();

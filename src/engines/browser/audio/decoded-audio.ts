@@ -21,7 +21,7 @@ const MAX_REWIND_MS = 10_000;
 /** Sound that starts no later than this is not heard to be early. */
 const MAX_LATE_START_MS = 100;
 
-export const audioDecoder = new Decoder<AudioJob, PcmChunk>('audio-decoder', 4);
+const audioDecoder = new Decoder<AudioJob, PcmChunk>('audio-decoder', 4);
 
 /** One audio track of a file, decoded by FFmpeg and played through the effects. One plays at a time. */
 export class DecodedAudio implements SyncedAudio {

@@ -12,6 +12,7 @@ export class ElementClock {
   /** The element keeps the file's own times. This is the one at position 0. */
   originMs = 0;
   private last: MediaClock = { positionMs: 0, at: 0, rate: 0 };
+  private sought = this.last;
   private endMs: number | null = null;
   /** Where the picture would have been at the page's moment 0, which is constant while it runs. */
   private readonly offset = new MedianFilter();
@@ -27,9 +28,16 @@ export class ElementClock {
     return this.last.positionMs;
   }
 
+  /** Just after a seek: how much further the element is than playing on would explain. */
+  get overshootMs(): number {
+    const { paused, playbackRate, ended } = this.video;
+    const playedOn = { ...this.sought, rate: paused ? 0 : playbackRate };
+    return ended ? 0 : this.pictureMs - positionAt(playedOn, performance.now());
+  }
+
   seek(positionMs: number): void {
     this.video.currentTime = (this.originMs + positionMs + FRAME_TIME_SLACK_MS) / 1000;
-    this.last = { positionMs, at: performance.now(), rate: 0 };
+    this.last = this.sought = { positionMs, at: performance.now(), rate: 0 };
     this.endMs = null;
     this.isMoving = false;
   }

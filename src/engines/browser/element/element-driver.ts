@@ -17,7 +17,6 @@ import { openInput, type StreamAccess, streamAccess } from '../media-input';
 import { Reporter } from '../reporter';
 import { saveScreenshot } from '../screenshot';
 import { showPicture } from '../stages';
-import { onTick } from '../ticker';
 import { onUserGesture } from '../user-gesture';
 import { ElementAudio } from './element-audio';
 import { ElementClock } from './element-clock';
@@ -30,7 +29,6 @@ const STATE_EVENTS = ['loadeddata', 'canplay', 'seeked', 'playing', 'waiting', '
 const STANDBY_AFTER_MS = 400;
 /** An element that is further than this from where it was sent cannot get there. */
 const MAX_MISS_MS = 500;
-
 /** A browser hides the progress of a file that the page may not read, until its header is in. */
 const UNSEEN_HEADER_MS = 60_000;
 
@@ -67,7 +65,11 @@ export class ElementDriver implements Driver {
   ) {
     this.uri = load.request.uri;
     this.targetMs = options.startMs;
-    this.reporter = new Reporter(load);
+    this.reporter = new Reporter(load, this.life.signal, () => {
+      this.advance();
+      const isTrusted = !this.reporter.hasStarted && performance.now() < this.trustedUntil;
+      return (this.dataArrivals += Number(isTrusted));
+    });
     this.clock = new ElementClock(video);
     this.stepper = new FrameStepper({ open: openInBrowser }, this.uri);
     this.repaint = new PausedRepaint(video);
@@ -135,13 +137,11 @@ export class ElementDriver implements Driver {
     for (const type of ['seeking', 'waiting']) on(type, () => this.checkFile());
     on('progress', () => (this.dataArrivals += 1));
     on('encrypted', () => reporter.failed('drm'));
-    on('error', async () => reporter.failed(elementError(video, this.access, await this.load.request.info)));
+    on('error', async () => {
+      const info = await this.load.request.info;
+      reporter.failed(elementError(video, this.access, info));
+    });
     onUserGesture(() => (video.muted = false), signal);
-    onTick(() => {
-      this.advance();
-      if (!reporter.hasStarted && performance.now() < this.trustedUntil) this.dataArrivals += 1;
-      reporter.tick(this.dataArrivals);
-    }, signal);
   }
 
   private async open(): Promise<void> {
@@ -193,7 +193,7 @@ export class ElementDriver implements Driver {
     const hasFrame = !video.seeking && video.readyState >= video.HAVE_CURRENT_DATA;
     if (video.error || !(hasFrame || reporter.hasStarted)) return;
 
-    const isPastTarget = hasFrame && clock.pictureMs > (this.targetMs ?? Infinity) + MAX_MISS_MS;
+    const isPastTarget = hasFrame && this.targetMs !== null && clock.overshootMs > MAX_MISS_MS;
     // Only the probe can tell a late clock from a start that the element cannot reach.
     if (this.load.info === undefined && isPastTarget && !isLive(video)) return;
     this.hasMissedSeek ||= isPastTarget && info !== null;

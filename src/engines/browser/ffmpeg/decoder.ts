@@ -22,13 +22,6 @@ export class Decoder<Job, Output> {
     this.worker = new WorkerClient(workerName);
   }
 
-  /** Starts the worker and compiles FFmpeg, side by side. */
-  async load(): Promise<WebAssembly.Module> {
-    if (!canRunFfmpeg()) throw new DriverError('unsupported-browser');
-    this.worker.start();
-    return ffmpegCore.compile();
-  }
-
   /** Throws a `DriverError`, or an `AbortError` once cancelled. Abort a job that is left early. */
   async *decode(input: DecoderInput, job: Job, signal: AbortSignal): AsyncGenerator<Output> {
     const { worker } = this;
@@ -37,7 +30,10 @@ export class Decoder<Job, Output> {
     };
     signal.throwIfAborted();
     this.current = signal;
-    const core = await this.load();
+    if (!canRunFfmpeg()) throw new DriverError('unsupported-browser');
+    // The worker starts while FFmpeg compiles.
+    worker.start();
+    const core = await ffmpegCore.compile();
     throwIfCancelled();
     signal.addEventListener('abort', () => this.current === signal && void worker.start().cancel());
     const source = input instanceof Blob ? input : proxy(input.read.bind(input));

@@ -17,7 +17,7 @@ const MAX_LATE_MS = 60;
 /** A decoder that has not caught up after this long is not going to. */
 const CATCH_UP_TIMEOUT_MS = 700;
 
-export const videoDecoder = new Decoder<VideoJob, VideoOutput>('video-decoder', 4);
+const videoDecoder = new Decoder<VideoJob, VideoOutput>('video-decoder', 4);
 
 /** A file's video track, decoded by FFmpeg and drawn on a canvas. The clock never waits for it. */
 export class DecodedVideo {

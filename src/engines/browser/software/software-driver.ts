@@ -4,22 +4,17 @@ import { tracksOf } from '@/formats/containers/media-info';
 
 import type { Driver, Load } from '../../driver';
 import { FRAME_TIME_SLACK_MS } from '../../frame-step';
-import type { EngineMedia, EngineTrack, PlaybackParams } from '../../video-engine';
+import type { EngineMedia, PlaybackParams } from '../../video-engine';
 import { delayed } from '../audio/synced-audio';
 import { type MediaClock, positionAt } from '../media-clock';
 import { Reporter } from '../reporter';
 import { saveScreenshot } from '../screenshot';
-import { onTick } from '../ticker';
 import type { VideoDescription } from './decode-video';
 import { DecodedVideo } from './decoded-video';
 import { TrackAudio } from './track-audio';
 
 /** From drawing a frame to its being on the screen, and half the wait for the next chance. */
 const DISPLAY_LEAD_MS = 20;
-
-function engineTrack({ codec, language, channels, title }: EngineTrack): EngineTrack {
-  return { codec, language, channels, title };
-}
 
 /** A load on FFmpeg. Picture and sound are decoded apart, and both follow the page's clock. */
 export class SoftwareDriver implements Driver {
@@ -41,14 +36,13 @@ export class SoftwareDriver implements Driver {
     private heldMs: number,
   ) {
     const onChange = (): void => void (this.clock ?? this.advance());
-    this.reporter = new Reporter(load);
+    this.reporter = new Reporter(load, this.life.signal, () => {
+      this.advance();
+      return HttpFile.bytesReceived;
+    });
     this.video = new DecodedVideo(canvas, input, load.info?.timeline ?? null, onChange);
     this.audio = new TrackAudio(input, onChange);
     this.video.seek(heldMs);
-    onTick(() => {
-      this.advance();
-      this.reporter.tick(HttpFile.bytesReceived);
-    }, this.life.signal);
   }
 
   apply({ paused, rate }: PlaybackParams): void {
@@ -189,15 +183,15 @@ export class SoftwareDriver implements Driver {
     this.reporter.endedAt(endMs);
   }
 
-  private media({ durationMs, audio, subtitles, chapters }: VideoDescription): EngineMedia {
+  private media({ durationMs, audio }: VideoDescription): EngineMedia {
     return {
       durationMs: this.load.info?.durationMs ?? durationMs,
       seekable: true,
       picture: this.video.size,
       audioTrack: this.audio.current?.track ?? null,
-      audioTracks: audio.map(engineTrack),
-      subtitleTracks: subtitles.map(engineTrack),
-      chapters,
+      audioTracks: audio,
+      subtitleTracks: [],
+      chapters: [],
       isHardwareDecoding: false,
     };
   }
