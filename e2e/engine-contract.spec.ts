@@ -75,7 +75,7 @@ test('the native engine shows a seek made just after a pause, on a slow display'
 });
 
 for (const container of ['mkv', 'ts']) {
-  test(`a picture that cannot keep up skips ahead, stays in sync and says so, in ${container}`, async ({
+  test(`a picture that cannot keep up skips ahead, stays in sync and says so, in ${container} @measured`, async ({
     rig,
   }) => {
     // At 2×, this is gigabytes of frames a second, which no machine hands over.
