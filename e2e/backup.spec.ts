@@ -1,16 +1,18 @@
 import { readFileSync } from 'node:fs';
 
-import { button, openApp, openFile, pickWith, seedRecord } from './support/app';
+import { button, openEmptyApp, openFile, pickWith, seedRecord } from './support/app';
 import { longFilm } from './support/films';
 import { closePanel, leavePlayer, openTool } from './support/player';
 import { expect, test } from './support/test';
+
+test.use({ contextOptions: { reducedMotion: 'reduce' } });
 
 test('check 11: a backup restores everything, and a corrupted one changes nothing', async ({
   page,
   context,
 }) => {
   await seedRecord(page, 'favourite/file:///Card/Holiday.mp4', true);
-  await openApp(page);
+  await openEmptyApp(page);
   await openFile(page, longFilm());
   await openTool(page, 'Bookmarks');
   await page.getByRole('textbox').fill('The door');
@@ -29,7 +31,7 @@ test('check 11: a backup restores everything, and a corrupted one changes nothin
   await page.evaluate(() => localStorage.clear());
   const fresh = await context.newPage();
   await page.close();
-  await fresh.goto('/settings');
+  await fresh.goto('/settings?media=empty');
   await expect(fresh.getByRole('radio', { name: 'Clarity' })).toBeChecked();
   const stored = () => fresh.evaluate(() => ({ ...localStorage }));
   const before = await stored();

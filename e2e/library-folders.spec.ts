@@ -2,7 +2,7 @@ import { copyFileSync, existsSync, mkdirSync, readFileSync } from 'node:fs';
 
 import type { Page } from '@playwright/test';
 
-import { button, openApp, openEmptyApp, pickWith } from './support/app';
+import { button, openEmptyApp, pickWith } from './support/app';
 import { chooseAction, row, rowTitles } from './support/library';
 import { leavePlayer } from './support/player';
 import { expect, test } from './support/test';
@@ -17,7 +17,7 @@ async function chooseFolderWith(page: Page, names: string[]) {
     window.showDirectoryPicker = async () =>
       (await navigator.storage.getDirectory()).getDirectoryHandle(name, { create: true });
   }, FOLDER);
-  await openApp(page);
+  await openEmptyApp(page);
   for (const [index, name] of names.entries()) await writeFile(page, name, index);
   await button(page, 'Add folder').click();
   await row(page, FOLDER).click();
@@ -52,6 +52,8 @@ async function emptyTrash(page: Page, answer: 'accept' | 'dismiss') {
   return question;
 }
 
+test.use({ contextOptions: { reducedMotion: 'reduce' } });
+
 test('a chosen folder is remembered, plays, and its star follows a rename', async ({ page }) => {
   await chooseFolderWith(page, ['One.webm', 'Two.WEBM', 'notes.txt']);
   await expect.poll(() => rowTitles(page)).toEqual(['One', 'Two']);
@@ -61,7 +63,7 @@ test('a chosen folder is remembered, plays, and its star follows a rename', asyn
     (await (await showDirectoryPicker()).getFileHandle('One.webm')).move('Uno.webm'),
   );
 
-  await page.goto('/');
+  await page.goto('/?media=empty');
   await button(page, 'Uno').click();
   await expect
     .poll(() =>
@@ -118,7 +120,7 @@ test('after 30 days the Library asks by itself', async ({ page }) => {
   await chooseAction(page, 'One', 'Move to Trash');
   await page.clock.install({ time: Date.now() + 31 * DAY_MS });
   const question = answerQuestion(page, 'accept');
-  await page.goto('/');
+  await page.goto('/?media=empty');
   expect(await question).toContain('In Trash for 30 days or more:\nOne');
   await expect.poll(() => filesInFolder(page)).toEqual(['Two.webm']);
 });

@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 
-import { openApp, openFile } from './support/app';
+import { openApp, openEmptyApp, openFile } from './support/app';
 import { hevcFilm, longFilm } from './support/films';
 import { chooseAction, row } from './support/library';
 import { leavePlayer } from './support/player';
@@ -9,11 +9,17 @@ import { expect, test } from './support/test';
 /** Configures an endpoint as a publisher would, and gives what is posted to it. */
 async function listen(page: Page) {
   const reports = [];
-  await page.route('/', async (route) => {
-    const response = await route.fetch();
-    const body = (await response.text()).replace('-url" content=""', '-url" content="/telemetry"');
-    await route.fulfill({ response, body });
-  });
+  await page.route(
+    ({ pathname }) => pathname === '/',
+    async (route) => {
+      const response = await route.fetch();
+      const body = (await response.text()).replace(
+        '-url" content=""',
+        '-url" content="/telemetry"',
+      );
+      await route.fulfill({ response, body });
+    },
+  );
   await page.route('/telemetry', (route) => {
     reports.push(route.request().postDataJSON());
     return route.fulfill();
@@ -40,9 +46,11 @@ async function flip(page: Page, name: string) {
   await page.getByRole('tab', { name: 'Library' }).click();
 }
 
+test.use({ contextOptions: { reducedMotion: 'reduce' } });
+
 test('check 12: statistics are anonymous, and stop when switched off', async ({ page }) => {
   const reports = await listen(page);
-  await openApp(page);
+  await openEmptyApp(page);
   await playTo(page, longFilm(), 0.2);
   expect(reports.map(({ name }) => name)).toEqual(['app_opened', 'video_started']);
   expect(JSON.stringify(reports)).not.toMatch(/Long|file:|blob:|http/);
@@ -55,7 +63,7 @@ test('check 12: statistics are anonymous, and stop when switched off', async ({ 
 });
 
 test('check 3: a minute in a private session leaves no trace', async ({ page }) => {
-  await openApp(page, { skipSec: 60 });
+  await openEmptyApp(page, { skipSec: 60 });
   await flip(page, 'Private session');
   const stored = () => page.evaluate(() => ({ ...localStorage }));
   const before = await stored();

@@ -6,6 +6,9 @@ globalThis.Buffer = new Proxy(Buffer, {
   get: (real, key) => key === 'TYPED_ARRAY_SUPPORT' || Reflect.get(real, key),
 });
 
+// No request leaves the fake phone. A test that needs a server puts its own in this one's place.
+globalThis.fetch = () => Promise.reject(new TypeError('Network request failed'));
+
 const load = (path: string) => jest.requireActual(path);
 const phone = () => load('./phone').phone;
 
