@@ -36,7 +36,10 @@ export function showMenu(menu: Menu): void {
   shown.setState(({ count }) => ({ menu, count: count + 1 }));
 }
 
-/** The action sheet sits in the app's own window, which gives it a name and a reading direction. */
+/**
+ * The action sheet sits in the app's own window, which gives it a name and a reading direction. Its
+ * patch lets rows grow and mirror, adds `animated`, and frees Back when it is unmounted.
+ */
 export function MenuHost(): ReactElement | null {
   const { menu, count } = useStore(shown);
   const id = useId();
@@ -56,8 +59,8 @@ function ActionSheet({ menu }: { menu: Menu }): null {
   const { showActionSheetWithOptions } = useActionSheet();
   const { colors } = useScopedTheme();
   const { t } = useTranslator();
-  const { height } = useWindowDimensions();
-  const { top, bottom } = useSafeAreaInsets();
+  const { width, height } = useWindowDimensions();
+  const { top, right, bottom, left } = useSafeAreaInsets();
   const animated = !useReducedMotion();
 
   const show = useEffectEvent(() => {
@@ -84,6 +87,7 @@ function ActionSheet({ menu }: { menu: Menu }): null {
         textStyle: { flexShrink: 1, marginStart: -space.md },
         containerStyle: {
           ...BOTTOM_SHEET,
+          width: width - 2 * Math.max(left, right),
           maxHeight: height - top - space.md,
           paddingHorizontal: space.md,
           paddingBottom: bottom + space.sm,

@@ -17,7 +17,7 @@ export function CapsuleButton({ icon, label, onPress }: Props): ReactElement {
   return (
     <Tappable label={label} style={styles.capsule} onPress={onPress}>
       <Icon name={icon} color={overPicture.text} />
-      <Label variant="title" color={overPicture.text} style={styles.text}>
+      <Label variant="title" color={overPicture.text} numberOfLines={2} style={styles.text}>
         {label}
       </Label>
     </Tappable>
