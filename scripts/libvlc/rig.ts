@@ -139,8 +139,10 @@ export class Rig {
     await this.playsOn(rate === 1 ? 200 : 2000);
     await this.clockRuns();
     this.player.sightings.length = 0;
+    // At a higher speed the pitch filter moves each mark by up to a stride.
+    const marks = rate > 1 ? 3 * MARKS_MEASURED : MARKS_MEASURED;
     await this.until(
-      () => this.seen('heard').length >= MARKS_MEASURED && this.seen('shown').length >= FRAME_RATE,
+      () => this.seen('heard').length >= marks && this.seen('shown').length >= FRAME_RATE,
       'picture and sound',
     );
   }

@@ -148,8 +148,8 @@ test('a failure in mid-film keeps the place, speed, track and delay', async () =
   player.seek(60_000);
   await pass(2500);
 
-  // At 2× libVLC's filter makes the sound 48 ms late.
-  const kept = { rate: 2, audioTrack: 1, audioDelayMs: -398, playing: true };
+  // At 2× libVLC's filter makes the sound 54 ms late.
+  const kept = { rate: 2, audioTrack: 1, audioDelayMs: -404, playing: true };
   expect(output.current()).toMatchObject({ engine: 'libvlc', ...kept });
   expect(output.libvlc.positionMs).toBeGreaterThanOrEqual(61_800);
   expect(output.libvlc.positionMs).toBeLessThanOrEqual(60_000 + 2 * 2500);

@@ -11,7 +11,7 @@ const MAX_HOLD_MS = 100;
  * is older by what the filter holds back, and within a 30 ms stride it runs at normal speed.
  */
 function timeStretchLagMs(rate: number): number {
-  return rate === 1 ? 0 : 18 + 15 * rate;
+  return rate === 1 ? 0 : 20 + 17 * rate;
 }
 
 /**
