@@ -22,10 +22,6 @@ import { drawing, type WidgetVideo } from './drawing';
 const WIDGET_NAME = 'LastVideo';
 const JUST_NOW_MS = 1000;
 
-let lastCheck = 0;
-/** What the widget was last told to show. Drawing is costly, and history changes every 5 s. */
-let shown: { key: string; uri?: string; record?: PlaybackState } | null = null;
-
 function draw(video: WidgetVideo | null): Promise<void> {
   return requestWidgetUpdate({
     widgetName: WIDGET_NAME,
@@ -33,43 +29,58 @@ function draw(video: WidgetVideo | null): Promise<void> {
   });
 }
 
-async function update(): Promise<void> {
-  const check = ++lastCheck;
-  if ((await getWidgetInfo(WIDGET_NAME)).length === 0 || check !== lastCheck) return;
-  const video = await lastVideo();
-  const { look, theme } = settings.getState();
-  const key = JSON.stringify([video, look, theme, translator.getState().locale]);
-  if (check !== lastCheck || key === shown?.key) return;
+class WidgetUpdater {
+  private lastCheck = 0;
+  /** What the widget was last told to show. Drawing is costly, and history changes every 5 s. */
+  private shown: { key: string; uri?: string; record?: PlaybackState } | null = null;
 
-  const mine = { key, uri: video?.uri, record: history.get(video?.uri ?? '') };
-  shown = mine;
-  // A thumbnail can take seconds, and the video shown until now may just have been trashed.
-  await draw(video);
-  const uri = video && (await thumbnailOf(video.uri));
-  if (!uri) return;
-  const thumbnail = { uri, ...(await Image.getSize(uri)) };
-  if (shown === mine) await draw({ ...video, thumbnail });
+  redraw(): Promise<void> {
+    this.shown = null;
+    return this.update();
+  }
+
+  private async update(): Promise<void> {
+    const check = ++this.lastCheck;
+    if ((await getWidgetInfo(WIDGET_NAME)).length === 0 || check !== this.lastCheck) return;
+    const video = await lastVideo();
+    const { look, theme } = settings.getState();
+    const key = JSON.stringify([video, look, theme, translator.getState().locale]);
+    if (check !== this.lastCheck || key === this.shown?.key) return;
+
+    const mine = { key, uri: video?.uri, record: history.get(video?.uri ?? '') };
+    this.shown = mine;
+    // A thumbnail can take seconds, and the video shown until now may just have been trashed.
+    await draw(video);
+    const uri = video && (await thumbnailOf(video.uri));
+    if (!uri) return;
+    const thumbnail = { uri, ...(await Image.getSize(uri)) };
+    if (this.shown === mine) await draw({ ...video, thumbnail });
+  }
+
+  readonly updateSoon = (): void => {
+    // The next change tries again.
+    this.update().catch(() => (this.shown = null));
+  };
+
+  /** Finding the last video reads the whole history, which saving a position must not cost. */
+  readonly followHistory = (): void => {
+    const { shown } = this;
+    const record = shown?.uri ? history.get(shown.uri) : undefined;
+    const isShownPlaying =
+      record !== undefined &&
+      record !== shown?.record &&
+      record.title === shown?.record?.title &&
+      Math.abs(Date.now() - record.lastPlayedAt) < JUST_NOW_MS;
+    if (shown) shown.record = record;
+    if (!isShownPlaying) this.updateSoon();
+  };
 }
 
-function updateSoon(): void {
-  // The next change tries again.
-  update().catch(() => (shown = null));
-}
-
-/** Finding the last video reads the whole history, which saving a position must not cost. */
-function followHistory(): void {
-  const record = shown?.uri ? history.get(shown.uri) : undefined;
-  const isShownPlaying =
-    record !== undefined &&
-    record !== shown?.record &&
-    record.title === shown?.record?.title &&
-    Math.abs(Date.now() - record.lastPlayedAt) < JUST_NOW_MS;
-  if (shown) shown.record = record;
-  if (!isShownPlaying) updateSoon();
-}
+const updater = new WidgetUpdater();
 
 /** Follows the history, which a private session never writes to. */
 export function startWidgetUpdates(): void {
+  const { followHistory, updateSoon } = updater;
   history.subscribe(followHistory);
   onVisibilityChanged(updateSoon);
   mediaIndex.onChange(updateSoon);
@@ -87,7 +98,6 @@ export function answerWidgetRequests(): void {
     if (widgetAction === 'WIDGET_DELETED') return;
     await loadRecordsOnce();
     await applyLanguageSetting();
-    shown = null;
-    await update();
+    await updater.redraw();
   });
 }
