@@ -8,7 +8,7 @@ import { expect, test } from './support/measure/test';
 import { Fingers } from './support/touch';
 
 const HERTZ = 500;
-const SEEK_MS = 200;
+const SEEK_MS = 300;
 const [QUIET, LOUD] = [0.2, 0.9];
 
 /** A quiet tone, then from halfway one so loud that doubling it would clip. */
@@ -30,7 +30,7 @@ for (const compatMode of ['off', 'always'] as const) {
     const fingers = await Fingers.on(page);
     const listen = async () => {
       await untilSound(speaker);
-      return (await speaker.listen(530)).samples;
+      return (await speaker.listen(730)).samples;
     };
 
     async function expectGain(gain: number) {

@@ -32,10 +32,10 @@ function tones(): string {
   return toneClip(`if(lt(t,36),${bands},${sine(VOICE_HZ, `if(lt(t,48),${BLAST},${WHISPER})`)})`);
 }
 
-/** How much louder than `level` each tone is heard: the median of five slices, once sound has come. */
+/** How much louder than `level` each tone is heard: the median of seven slices, once sound has come. */
 async function gainsDb(speaker: Speaker, tonesHz: readonly number[], level: number) {
   await untilSound(speaker);
-  const { samples } = await speaker.listen(5.2 * SLICE_MS);
+  const { samples } = await speaker.listen(7.2 * SLICE_MS);
   return tonesHz.map((hertz) => decibels(toneLevel(samples, hertz, SLICE_MS) / level));
 }
 

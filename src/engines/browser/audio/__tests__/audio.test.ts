@@ -2,6 +2,7 @@ import fc from 'fast-check';
 
 import { BLOCK, CEILING, Limiter } from '../limiter';
 import { FRAMES_PER_MS, PcmBuffer, SAMPLE_RATE, silentStereo } from '../pcm-buffer';
+import { PcmChunker } from '../pcm-chunker';
 import { HOP, TimeStretcher } from '../time-stretcher';
 
 const HERTZ = 110;
@@ -60,5 +61,39 @@ test('the limiter lets no sample past its ceiling, however sudden the peak', () 
         expect(highest(output[0])).toBeLessThan(CEILING + 1e-6);
       }
     }),
+  );
+});
+
+test('blocks are heard at their timestamps, whatever the gaps and the rounding', () => {
+  const FRAMES = 1024;
+  const gap = fc.oneof(fc.constant(0), fc.integer({ min: 100, max: 60_000 }));
+  const blocks = fc.array(fc.record({ gapMs: gap, roundingMs: fc.integer({ min: -1, max: 1 }) }));
+  fc.assert(
+    fc.property(blocks, (list) => {
+      const [chunker, buffer] = [new PcmChunker(-SAMPLE_RATE), new PcmBuffer()];
+      const keep = (chunk) => chunk && buffer.append(chunk);
+      let end = 0;
+      const starts = list.map(({ gapMs, roundingMs }, index) => {
+        const start = end + gapMs * FRAMES_PER_MS;
+        const pts = SAMPLE_RATE + start + roundingMs * FRAMES_PER_MS;
+        end = start + FRAMES;
+        chunker.read(
+          `[ashowinfo] n:${index} pts:${pts} pos:0 channels:1 rate:48000 nb_samples:${FRAMES}`,
+        );
+        const bytes = new Uint8Array(new Float32Array(FRAMES).fill(index + 1).buffer);
+        for (const piece of [bytes.subarray(0, 400), bytes.subarray(400)])
+          keep(chunker.write(piece));
+        return start;
+      });
+      keep(chunker.flush());
+
+      const heard = silentStereo(1);
+      const sampleAt = (frame) => (buffer.read(frame, heard), heard[1][0]);
+      starts.forEach((start, index) => {
+        expect(sampleAt(start + FRAMES / 2)).toBe(index + 1);
+        if (list[index].gapMs > 0) expect(sampleAt(start - FRAMES)).toBe(0);
+      });
+    }),
+    { seed: 1, numRuns: 30 },
   );
 });
