@@ -5,7 +5,8 @@ import type { Tap } from '@/util/tap-guard';
 
 /** Null for a press by a key or a screen reader, which has no place. */
 export function tapOf(event: GestureResponderEvent | undefined): Tap | null {
-  if (!event) return null;
+  // Enter on a tab or a switch arrives as the DOM's own event.
+  if (!event?.nativeEvent) return null;
   const { type, detail, pointerType } = event.nativeEvent as unknown as PointerEvent;
   const { pageX, pageY } = event.nativeEvent.changedTouches?.[0] ?? event.nativeEvent;
   if (pageX === undefined || (type === 'click' && detail === 0)) return null;
