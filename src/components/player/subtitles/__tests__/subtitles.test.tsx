@@ -1,7 +1,7 @@
 import { createSinglebyteEncoder } from '@exodus/bytes/single-byte.js';
 import { happen, launchApp, pass, quitApp, settle, tap } from '@test/android/app';
 import { phone, STORAGE } from '@test/android/phone';
-import { addFilm } from '@test/android/playback/films';
+import { addFilm, addStream } from '@test/android/playback/films';
 import { output } from '@test/android/playback/output';
 import { leavePlayer, openTool, row, seekTo } from '@test/android/viewer';
 import { screen, within } from '@testing-library/react-native';
@@ -182,4 +182,14 @@ test('a picture track is left to the engine, as the primary subtitle only', asyn
   expect(drawnByEngine()).toBeNull();
   await tap(/^Secondary: /);
   expect(screen.getByLabelText(/^German, Picture-based subtitles cannot/)).toBeDisabled();
+});
+
+test('a stream’s own tracks are listed, and the engine draws the chosen one', async () => {
+  phone.sendLink(addStream('https://example.org/live.m3u8', { subtitles: ['en', 'fr'] }));
+  await launchApp();
+  await openTool('Subtitles');
+  await tap('French, In the stream');
+  expect(output.current().subtitles).toBe('fr');
+  await tap('Subtitle sync');
+  expect(screen.getByText(/timing of a stream's own/)).toBeOnTheScreen();
 });
