@@ -5,7 +5,7 @@ const path = require('node:path');
 const { context } = require('esbuild');
 
 const ROOT = path.resolve(__dirname, '..');
-// The app asks for these files through src/engines/browser/generated-files.ts.
+// The app asks for these files through src/util/generated-files.ts.
 const OUTPUT = path.join(ROOT, 'public/generated');
 
 /**

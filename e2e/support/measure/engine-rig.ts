@@ -4,7 +4,7 @@ import path from 'node:path';
 import type { Page } from '@playwright/test';
 import { build } from 'esbuild';
 
-import { GENERATED_FOLDER } from '@/engines/browser/generated-files';
+import { GENERATED_FOLDER } from '@/util/generated-files';
 import type { EngineKind, LoadRequest, PlaybackParams } from '@/engines/video-engine';
 
 import { type Served, serveBuild } from '../../../scripts/serve-build';

@@ -1,7 +1,7 @@
 import { type Remote, wrap } from 'comlink';
 
 import { DriverError } from './driver-error';
-import { startWorker } from './generated-files';
+import { startWorker } from '@/util/generated-files';
 
 /** What `<name>.worker.ts` exposes through Comlink. It is started on need, and again if it dies. */
 export class WorkerClient<Api> {

@@ -1,9 +1,11 @@
 import { wrap } from 'comlink';
 
+import { startWorker } from '@/util/generated-files';
+
 import type { Decoder, RemoteDecoder } from './decoder';
 
 export function startDecoder(): Promise<RemoteDecoder> {
-  const worker = new Worker('/generated/text-decoder.worker.js', { type: 'module' });
+  const worker = startWorker('text-decoder');
   const remote = wrap<Decoder>(worker);
   const decoder: RemoteDecoder = {
     open: (bytes, encoding) => remote.open(bytes, encoding),

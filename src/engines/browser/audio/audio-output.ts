@@ -1,4 +1,4 @@
-import { generatedAddress } from '../generated-files';
+import { generatedAddress } from '@/util/generated-files';
 import type { MediaClock } from '../media-clock';
 import { onUserGesture } from '../user-gesture';
 import { FRAMES_PER_MS, SAMPLE_RATE } from './pcm-buffer';

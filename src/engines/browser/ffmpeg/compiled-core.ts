@@ -1,5 +1,5 @@
 import { DriverError } from '../driver-error';
-import { FFMPEG_WASM, generatedAddress } from '../generated-files';
+import { FFMPEG_WASM, generatedAddress } from '@/util/generated-files';
 
 /** Streamed compilation insists on this type, which not every server knows. */
 const AS_WASM = { headers: { 'Content-Type': 'application/wasm' } };
