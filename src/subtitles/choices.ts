@@ -12,8 +12,6 @@ export type Slot = (typeof SLOTS)[number];
 /** A track's id for each slot, or null where it is off. */
 export type Selection = Record<Slot, string | null>;
 
-export const NO_SELECTION: Selection = { primary: null, secondary: null };
-
 export const SUBTITLE_SPEED_RANGE = { min: 0.75, max: 1.35 };
 
 const choicesSchema = v.object({

@@ -13,8 +13,9 @@ const NO_INSETS = { top: 0, bottom: 0 };
 /** The subtitles: clear of the controls, and out of a seek preview's way. They take no touches. */
 export function StageSubtitles(): ReactElement {
   const session = useSubtitles();
-  const insets = useStageInsets();
+  const stageInsets = useStageInsets();
   const isSmallWindow = useChrome((state) => state.inPictureInPicture);
+  const insets = isSmallWindow ? NO_INSETS : stageInsets;
   const isSeeking = useSeeking(({ scrub }) => scrub !== null);
   return (
     <View
@@ -24,8 +25,8 @@ export function StageSubtitles(): ReactElement {
     >
       {session && (
         <>
-          <SignLayer session={session} />
-          <SpeechLayer session={session} insets={isSmallWindow ? NO_INSETS : insets} />
+          <SignLayer session={session} topInset={insets.top} />
+          <SpeechLayer session={session} insets={insets} />
         </>
       )}
     </View>
@@ -33,6 +34,6 @@ export function StageSubtitles(): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  layer: { position: 'absolute', inset: 0, alignItems: 'center', justifyContent: 'center' },
+  layer: { position: 'absolute', inset: 0 },
   hidden: { opacity: 0 },
 });

@@ -18,8 +18,11 @@ const FONT_SHARE_OF_LINE = 0.85;
 const FLEX = ['flex-start', 'center', 'flex-end'] as const;
 const TEXT_ALIGN = ['left', 'center', 'right'] as const;
 
-/** Typeset text belongs to the picture, and zooms with it. */
-export function SignLayer({ session }: SessionProps): ReactElement {
+/** Typeset text belongs to the picture, and zooms with it. It is cut off at the title bar. */
+export function SignLayer({
+  session,
+  topInset,
+}: SessionProps & { topInset: number }): ReactElement {
   const frame = useStore(stageFrame);
   const transform = usePictureTransform(frame);
   // Two translations of one sign would overprint, so the secondary's show only by themselves.
@@ -28,13 +31,17 @@ export function SignLayer({ session }: SessionProps): ReactElement {
   );
   const picture = fittedSize(frame);
   return (
-    <Animated.View style={[picture, styles.picture, transform]}>
-      <LeftToRight style={StyleSheet.absoluteFill}>
-        {signs.map((cue, index) => (
-          <SignText key={index} cue={cue} {...picture} />
-        ))}
-      </LeftToRight>
-    </Animated.View>
+    <View style={[styles.uncovered, { top: topInset }]}>
+      <View style={[styles.stage, { top: -topInset }]}>
+        <Animated.View style={[picture, styles.picture, transform]}>
+          <LeftToRight style={StyleSheet.absoluteFill}>
+            {signs.map((cue, index) => (
+              <SignText key={index} cue={cue} {...picture} />
+            ))}
+          </LeftToRight>
+        </Animated.View>
+      </View>
+    </View>
   );
 }
 
@@ -75,6 +82,8 @@ function SignText({ cue, width, height }: SignProps): ReactElement {
 }
 
 const styles = StyleSheet.create({
+  uncovered: { ...StyleSheet.absoluteFill, overflow: 'hidden' },
+  stage: { ...StyleSheet.absoluteFill, alignItems: 'center', justifyContent: 'center' },
   picture: { overflow: 'hidden' },
   box: { position: 'absolute' },
   text: { userSelect: 'none', textShadowOffset: { width: 0, height: 0 }, textShadowRadius: 2 },
