@@ -13,7 +13,7 @@ const shared = {
     '^react-native-draggable-flatlist$': 'react-native-draggable-flatlist/src',
     '^@react-native-async-storage/async-storage$': '<rootDir>/test/fake-async-storage.ts',
   },
-  setupFilesAfterEnv: ['<rootDir>/test/seed-properties.ts'],
+  setupFilesAfterEnv: ['<rootDir>/test/seed-properties.ts', '<rootDir>/test/short-stacks.ts'],
   transformIgnorePatterns: [
     '/node_modules/(?!(react-native|@react-native|expo|@expo|standard-navigation|@pchmn|@material|@shopify|@exodus|@viren070|make-plural|iso-639-2|iconv-lite))',
     '/node_modules/react-native-reanimated/plugin/',
@@ -22,8 +22,9 @@ const shared = {
 };
 
 module.exports = {
-  // Only a guard against hangs: the first test to render a route also compiles the whole app.
-  testTimeout: 240_000,
+  // Only a guard against hangs: the first test to render a route also compiles the whole app, and
+  // `npm test` runs Jest at the lowest priority.
+  testTimeout: 600_000,
   projects: [
     {
       // Plain TypeScript, with no React Native and no device.
