@@ -29,6 +29,8 @@ import { startApp } from './start-app';
 import { warmUpPlayer } from './warm-up-player';
 
 void preventAutoHideAsync();
+// Storage is read while the router starts. `useStarted` meets a failure again, and shows it.
+startApp().catch(() => undefined);
 
 // They load while the router starts. Without them, the system's font serves.
 const fontsSettled = loadFonts({
