@@ -26,6 +26,7 @@ export function carrySeriesChoices(session: Session): void {
   session.onOpen((item) => {
     // The player drops a track that it cannot decode, which must not be asked for again.
     let asked: number | null = null;
+    const { audio: usualAudio } = seriesChoicesFor(item);
     return session.state.subscribe((now, before) => {
       if (now.audioTracks !== before.audioTracks && now.chosenAudioTrack === null) {
         const index = preferredTrack(item, now.audioTracks);
@@ -33,8 +34,8 @@ export function carrySeriesChoices(session: Session): void {
       }
       if (session.isPrivate()) return;
       const chosen = now.audioTracks[now.chosenAudioTrack ?? -1];
-      if (chosen && now.chosenAudioTrack !== before.chosenAudioTrack)
-        rememberForSeries(item, { audio: trackPreferenceOf(chosen) });
+      if (now.chosenAudioTrack !== before.chosenAudioTrack)
+        rememberForSeries(item, { audio: chosen ? trackPreferenceOf(chosen) : usualAudio });
       if (now.isRateChosen && (now.rate !== before.rate || !before.isRateChosen))
         rememberForSeries(item, { speed: now.rate });
     });

@@ -112,6 +112,10 @@ export function isAdvancing({ phase, paused, buffering }: PlayerState): boolean 
   return phase === 'ready' && !paused && !buffering;
 }
 
+export function hasRunOut({ phase }: PlayerState): boolean {
+  return phase === 'ended' || phase === 'cut-short';
+}
+
 export function rateInForce({ restrictions, heldRate, rate }: PlayerState): number {
   return restrictions.rate ? 1 : (heldRate ?? rate);
 }

@@ -37,6 +37,10 @@ export function isNearEndOfData(positionMs: number, info: MediaInfo | null): boo
   return isIncomplete(info) && positionMs >= (info?.dataEndMs ?? Infinity) - READ_AHEAD_MS;
 }
 
+export function isPastEndOfData(positionMs: number, info: MediaInfo | null): boolean {
+  return isIncomplete(info) && positionMs > (info?.dataEndMs ?? Infinity) + READ_AHEAD_MS;
+}
+
 export function lastSeekableMs(info: MediaInfo | null): number {
   const dataEndMs = isIncomplete(info) ? info?.dataEndMs : null;
   return dataEndMs ? Math.max(0, dataEndMs - LAST_MOMENT_MS) : Infinity;

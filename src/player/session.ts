@@ -71,16 +71,22 @@ const canPlay = (item: PlayerItem): boolean => item.isTestPattern || isPresent(i
 
 export function createSession(dependencies: SessionDependencies): Session {
   const { buildStamp } = dependencies;
-  const player = createPlayer({
+  const core = createPlayer({
     ...dependencies,
     compatMode: () => settings.getState().compatMode,
     rememberPath: (uri, known) => isPrivate() || storePath(uri, buildStamp, known),
   });
+  const video = core.perVideo(() => ({ wasPrivate: false, isAdvanceDue: false }));
+  // Whatever would silence a playing video also keeps one that is over from starting the next.
+  const staying = (command: () => void) => (): void => {
+    video().isAdvanceDue = false;
+    command();
+  };
+  const player = { ...core, pause: staying(core.pause), interrupt: staying(core.interrupt) };
   const abRepeat = createAbRepeat(player);
   const sleepTimer = createSleepTimer(player);
   const holds = createAdvanceHolds(player);
   const runningOrder = createStore<RunningOrder>(() => NO_ORDER);
-  const video = player.perVideo(() => ({ wasPrivate: false, isAdvanceDue: false }));
   /** The open video is last. */
   let visits: Visit[] = [];
   let mayPassOver = false;
@@ -95,9 +101,10 @@ export function createSession(dependencies: SessionDependencies): Session {
   );
 
   function open(item: PlayerItem, isFromQueue = false): void {
-    const carriedRate = visits.length > 0 ? player.state.getState().rate : null;
-    const { index } = runningOrder.getState();
-    visits = [...visits.slice(-LONGEST_RETRACE), { item, index, isFromQueue }];
+    const { rate, phase } = player.state.getState();
+    const carriedRate = visits.length > 0 ? rate : null;
+    const played = visits.slice(-LONGEST_RETRACE, phase === 'failed' ? -1 : undefined);
+    visits = [...played, { item, index: runningOrder.getState().index, isFromQueue }];
     openAt(item, carriedRate);
   }
 
@@ -110,14 +117,16 @@ export function createSession(dependencies: SessionDependencies): Session {
     }));
   }
 
+  const usesQueue = (): boolean => !player.state.getState().item?.isTestPattern;
+
   function upNext(): Playable | undefined {
     const order = stepped(runningOrder.getState(), 1, canPlay);
-    return nextInQueue() ?? order?.items[order.index];
+    return (usesQueue() && nextInQueue()) || order?.items[order.index];
   }
 
   function next(): void {
     mayPassOver = true;
-    const queued = player.state.getState().item?.isTestPattern ? undefined : takeFromQueue();
+    const queued = usesQueue() && takeFromQueue();
     if (queued) return open(queued, true);
     const order = stepped(runningOrder.getState(), 1, canPlay);
     const item = order?.items[order.index];
@@ -154,34 +163,33 @@ export function createSession(dependencies: SessionDependencies): Session {
     return !staysHere && !waitsForEnd && (loop === 'list' || settings.getState().autoplay);
   }
 
-  function advance(): void {
-    const { phase } = player.state.getState();
-    const isOver = phase === 'ended' || phase === 'failed' || phase === 'cut-short';
-    video().isAdvanceDue = isOver && holds.isHeld();
-    if (isOver && !holds.isHeld() && !sleepTimer.takeEnd() && autoplays()) next();
+  function advanceIfDue(): void {
+    if (!video().isAdvanceDue || holds.isHeld()) return;
+    video().isAdvanceDue = false;
+    if (!sleepTimer.takeEnd() && autoplays()) next();
   }
 
-  async function passOver({ uri }: PlayerItem): Promise<void> {
+  function passOver({ uri }: PlayerItem): void {
     failedInARow.add(uri);
-    const failedIn = player.state.getState();
-    await dependencies.waitWhileVisible(PASS_OVER_AFTER_MS);
-    const { videoId, phase, error } = player.state.getState();
-    const isUnchanged =
-      videoId === failedIn.videoId && phase === failedIn.phase && error === failedIn.error;
     // A looped list in which nothing plays stops after one round.
-    if (isUnchanged && !failedInARow.has(upNext()?.uri ?? uri)) advance();
+    video().isAdvanceDue = !failedInARow.has(upNext()?.uri ?? uri);
+    void dependencies.waitWhileVisible(PASS_OVER_AFTER_MS).then(holds.hold());
   }
 
-  holds.onRelease(() => video().isAdvanceDue && advance());
+  holds.onRelease(advanceIfDue);
   player.onEnded(() => {
+    failedInARow.clear();
     const loops = sleepTimer.setting.getState().choice !== 'end';
-    if (loops && (abRepeat.loopBack() || runningOrder.getState().loop === 'video')) player.play();
-    else advance();
+    if (loops && (abRepeat.loopBack() || runningOrder.getState().loop === 'video'))
+      return player.play();
+    video().isAdvanceDue = true;
+    advanceIfDue();
   });
   player.state.subscribe(({ item, phase }, before) => {
     if (phase === before.phase || !item) return;
-    if (phase === 'ended') failedInARow.clear();
-    if (mayPassOver && (phase === 'failed' || phase === 'cut-short')) void passOver(item);
+    video().isAdvanceDue = false;
+    const hasFailed = phase === 'failed' || phase === 'cut-short';
+    if (hasFailed && mayPassOver && !before.paused) passOver(item);
   });
 
   return {
@@ -194,7 +202,10 @@ export function createSession(dependencies: SessionDependencies): Session {
     isPrivate,
     upNext,
     autoplays,
-    next,
+    next() {
+      failedInARow.clear();
+      next();
+    },
     previous,
     playList(items, index, { loop = false, shuffle = false, isPlaylist = false } = {}) {
       const item = items[index];

@@ -15,7 +15,7 @@ export interface SleepSetting {
 export interface SleepTimer {
   readonly setting: Omit<StoreApi<SleepSetting>, 'setState'>;
   set(choice: SleepChoice | null): void;
-  /** Fires if the timer was waiting for the video's end. */
+  /** Fires if the timer was waiting for the video's end, or has run out since playback stopped. */
   takeEnd(): boolean;
 }
 
@@ -23,7 +23,7 @@ export interface SleepTimer {
 export function createSleepTimer(player: Player): SleepTimer {
   const setting = createStore<SleepSetting>(() => ({ choice: null, firesAt: null }));
   const isDue = (): boolean => Date.now() >= (setting.getState().firesAt ?? Infinity);
-  function isPausedByViewer(): boolean {
+  function isStopped(): boolean {
     const { paused, isInterrupted } = player.state.getState();
     return paused && !isInterrupted;
   }
@@ -33,13 +33,17 @@ export function createSleepTimer(player: Player): SleepTimer {
     const lengthMs = typeof choice === 'number' ? choice * 60_000 : null;
     setting.setState({ choice, firesAt: lengthMs && Date.now() + lengthMs });
     clearTimeout(expiry);
-    // Nothing else ends a timer that runs out during a pause.
-    if (lengthMs) expiry = setTimeout(() => isPausedByViewer() && set(null), lengthMs);
+    // Nothing else ends a timer that runs out during a pause, or between two videos.
+    if (lengthMs) expiry = setTimeout(() => isStopped() && expire(), lengthMs);
+  }
+
+  function expire(): void {
+    set(null);
+    player.pause();
   }
 
   function fire(): void {
-    set(null);
-    player.pause();
+    expire();
     player.notify({ type: 'slept' });
   }
 
@@ -55,7 +59,7 @@ export function createSleepTimer(player: Player): SleepTimer {
     setting,
     set,
     takeEnd() {
-      const waits = setting.getState().choice === 'end';
+      const waits = setting.getState().choice === 'end' || isDue();
       if (waits) fire();
       return waits;
     },

@@ -102,6 +102,23 @@ describe('reasons', () => {
     expect(history.get(FILM.uri)).toMatchObject({ positionMs: 60_000, finished: false });
   });
 
+  test('a file that fails before the probe answers still has its details', async () => {
+    updateSettings({ compatMode: 'off' });
+    const { native, world, open, state } = setUp();
+    native.script = () => ({ code: 'container' });
+    world.probeMs = 250;
+    await open();
+    expect(state()).toMatchObject({ phase: 'failed', info: { container: 'matroska' } });
+  });
+
+  test('a stall that began before the first frame times out', async () => {
+    const { session, native, state } = setUp();
+    session.playList([STREAM], 0);
+    native.emit({ type: 'buffering', buffering: true });
+    await pass(16_000);
+    expect(state().error?.detail).toBe('timeout');
+  });
+
   test('a silent stream times out after 15 s, with no second wait', async () => {
     const { native, compatibility, open, state } = setUp();
     native.script = () => 'hang';
@@ -240,6 +257,19 @@ describe('a half-downloaded file', () => {
     session.seek(1_190_000);
     expect(history.get(FILM.uri)).toMatchObject({ positionMs: 299_000, finished: false });
     expect(notices).toEqual([{ type: 'cut-short' }]);
+  });
+
+  test.each([
+    ['ends as any other if its download has finished', read(), 'ended', 20_000],
+    ['is cut short if the clock ran on through nothing', null, 'cut-short', 5000],
+  ])('%s', async (_, later, phase, positionMs) => {
+    const { native, world, open, state } = setUp();
+    world.probe = read({ durationMs: 20_000, isTruncated: true, dataEndMs: 5000 });
+    native.script = () => ({ durationMs: 20_000 });
+    await open();
+    world.probe = later ?? world.probe;
+    await pass(21_000);
+    expect([state().phase, history.get(FILM.uri)?.positionMs]).toEqual([phase, positionMs]);
   });
 
   test('that lacks only its last bytes ends as any other', async () => {

@@ -2,6 +2,7 @@ import { resetStorage } from '@test/storage';
 
 import { createFakeEngine } from '@/engines/fake-engine';
 import type { MediaInfo, Track } from '@/formats/containers/media-info';
+import { timelineFrom } from '@/formats/containers/timeline';
 
 import type { Probe } from '../core/probe-source';
 import type { Notice } from '../player-state';
@@ -26,7 +27,8 @@ export function read(info: Partial<MediaInfo> = {}): Probe {
     isTruncated: false,
     dataEndMs: null,
   } as const;
-  return { status: 'read', info: { ...usual, chapters: [], tracks, ...info } };
+  const timeline = timelineFrom(0);
+  return { status: 'read', info: { ...usual, chapters: [], tracks, timeline, ...info } };
 }
 
 const wait = (ms: number) => new Promise<void>((resolve) => setTimeout(resolve, ms));

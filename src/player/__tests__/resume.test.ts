@@ -1,5 +1,6 @@
 import { disk } from '@test/fake-async-storage';
 
+import { timelineFrom } from '@/formats/containers/timeline';
 import { history } from '@/library/history';
 import { updateSettings } from '@/settings/settings';
 import { loadRecords, saveRecords } from '@/storage/records';
@@ -178,4 +179,47 @@ test('a replay leaves a video watched', async () => {
   await open();
   session.seek(60_000);
   expect(history.get(FILM.uri)).toMatchObject({ finished: false, watched: true });
+});
+
+describe('a wrong length does not cost the saved position', () => {
+  const joined = [0, 500_000].map((startMs) => ({ ...timelineFrom(0)[0], startMs }));
+
+  test.each([
+    ['an engine’s, of a half-downloaded file', 700_000, { isTruncated: true, dataEndMs: 700_000 }],
+    ['an engine’s, of joined recordings', 610_000, { timeline: joined }],
+  ])('%s', async (_, durationMs, info) => {
+    const { session, native, world, open } = await stoppedAt(600_000);
+    native.script = () => ({ durationMs });
+    world.probe = read(info);
+    world.probeMs = 250;
+    await open();
+    expect(session.positionMs()).toBeCloseTo(600_000, -3);
+    expect(history.get(FILM.uri)).toMatchObject({ durationMs: 1_200_000, watched: false });
+  });
+
+  test('a header’s, which the engine corrects', async () => {
+    const { native, world, open } = await stoppedAt(600_000);
+    world.probe = read({ durationMs: 10_000 });
+    await open();
+    expect(native.loads).toMatchObject([{ startMs: 600_000 }]);
+  });
+});
+
+test('an engine that fails beyond the end of a replaced file is not blamed', async () => {
+  const { native, world, open, paths, state } = await stoppedAt(600_000);
+  native.script = ({ startMs }) => (startMs > 0 ? { code: 'container' } : { durationMs: 60_000 });
+  world.probe = read({ durationMs: 60_000 });
+  await open();
+  expect([paths(), state().phase]).toEqual([['native', 'native'], 'ready']);
+});
+
+test('a try on an engine that cannot seek does not cost the saved position', async () => {
+  const { session, native, compatibility, open } = await stoppedAt(600_000);
+  native.script = () => ({ seekable: false });
+  await open();
+  compatibility.script = () => 'hang';
+  session.reload('native');
+  await pass(300);
+  session.close();
+  expect(history.get(FILM.uri)?.positionMs).toBeCloseTo(600_000, -3);
 });

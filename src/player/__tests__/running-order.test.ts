@@ -3,6 +3,7 @@ import { history } from '@/library/history';
 import { addToQueue, queue } from '@/playlists/queue';
 import { updateSettings } from '@/settings/settings';
 
+import { createSeekUndo } from '../gestures/seek-undo';
 import { pass, read, setUp, withFreshStorageAndClock } from './harness';
 
 withFreshStorageAndClock();
@@ -112,6 +113,50 @@ describe('a video that fails', () => {
     expect(played()).toBe('A');
   });
 
+  test('is not retraced by Previous', async () => {
+    const { session, played } = withVideos(60_000, [B]);
+    session.playList([A, B, C], 0);
+    session.next();
+    await pass(5500);
+    session.previous();
+    expect(played()).toBe('ABCA');
+  });
+
+  test.each([
+    ['while it loaded', 0, 'pause'],
+    ['over its message', 1000, 'pause'],
+    ['by a call', 1000, 'interrupt'],
+  ])('starts no other after a pause %s', async (_, afterMs, command) => {
+    const { session, played } = withVideos(60_000, [A]);
+    session.playList([A, B], 0, { isPlaylist: true });
+    await pass(afterMs);
+    session[command]();
+    await pass(10_000);
+    expect(played()).toBe('A');
+  });
+
+  test.each([
+    ['running', (ms) => pass(ms)],
+    ['stopped', (ms) => jest.setSystemTime(Date.now() + ms)],
+  ])('does not outlast the sleep timer, with timers %s', async (_, wait) => {
+    const { session, played } = withVideos(60_000, [A]);
+    session.sleepTimer.set(15);
+    await wait(15 * 60_000 - 2000);
+    session.playList([A, B], 0, { isPlaylist: true });
+    await pass(10_000);
+    expect(played()).toBe('A');
+  });
+
+  test('is passed over again when the viewer comes round to it', async () => {
+    const { session, played } = withVideos(60_000, [B, C]);
+    session.playList([A, B, C], 0, { loop: true });
+    for (let round = 0; round < 2; round += 1) {
+      session.next();
+      await pass(11_000);
+    }
+    expect(played()).toBe('ABCABCA');
+  });
+
   test('ends a looped list in which nothing plays', async () => {
     const { session, played } = withVideos(60_000, [A, B]);
     session.playList([A, B], 0, { isPlaylist: true, loop: true });
@@ -144,6 +189,13 @@ describe('a jump to the end that can be undone', () => {
     expect([played(), history.get(A.uri)?.finished]).toEqual(['AB', true]);
   });
 
+  test('starts no other video after a pause, such as leaving the app', async () => {
+    const { session, played, release } = await slipped();
+    session.pause();
+    release();
+    expect(played()).toBe('A');
+  });
+
   test('stays on the video once undone', async () => {
     const { session, played, release } = await slipped();
     session.seek(304_000);
@@ -171,4 +223,47 @@ test('what is made for a video is dropped with it, also when the same one follow
   expect(draft()).toEqual(['note']);
   session.playList([A], 0);
   expect([draft(), closed.mock.calls.length]).toEqual([[], 1]);
+});
+
+test('an end that an engine reports during a pause waits for Play', async () => {
+  const { session, native, played } = withVideos(60_000);
+  session.playList([A, B], 0);
+  await pass(300);
+  session.pause();
+  session.seek(60_000);
+  native.emit({ type: 'ended' });
+  expect(played()).toBe('A');
+  session.play();
+  expect(played()).toBe('AB');
+});
+
+test('going back a video by way of this one’s start keeps its place', async () => {
+  const { session, played } = withVideos(600_000);
+  session.playList([A, B], 1);
+  await pass(300);
+  session.seek(304_000);
+  const undo = createSeekUndo(session, () => new Promise(() => {}));
+  undo.jump(session.previous);
+  await pass(2000);
+  undo.jump(session.previous);
+  expect([played(), history.get(B.uri)?.positionMs]).toEqual(['BA', 304_000]);
+});
+
+test('undoing a jump to the end of a half-downloaded file plays on', async () => {
+  const { session, world, state } = withVideos(60_000);
+  world.probe = read({ durationMs: 600_000, isTruncated: true, dataEndMs: 60_000 });
+  session.playList([A], 0);
+  await pass(5000);
+  const undo = createSeekUndo(session, () => new Promise(() => {}));
+  undo.jump(() => session.seek(500_000));
+  await pass(2000);
+  undo.undo();
+  expect(state()).toMatchObject({ phase: 'ready', paused: false });
+});
+
+test('the queue is not offered after the test pattern, which it never follows', () => {
+  const { session } = withVideos(60_000);
+  addToQueue([B]);
+  session.playList([{ ...A, isTestPattern: true }], 0);
+  expect(session.upNext()).toBeUndefined();
 });

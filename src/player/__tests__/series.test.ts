@@ -61,6 +61,16 @@ test('the preferred language serves where the show has no choice, or lacks that 
   expect(askedTrack()).toBe(2);
 });
 
+test('a track that cannot be decoded does not become the show’s', async () => {
+  updateSettings({ compatMode: 'off' });
+  const { session, native, open, askedTrack } = viewer();
+  await open(E1);
+  session.selectAudioTrack(1);
+  native.emit({ type: 'error', code: 'audio-decoder' });
+  await open(E2);
+  expect(askedTrack()).toBeNull();
+});
+
 describe.each([
   ['audioDelayMs', 'fileDelayMs', 'setFileDelay'],
   ['subOffsetMs', 'subOffsetMs', 'setSubOffset'],

@@ -8,9 +8,10 @@ export function describeMedia(
   info: MediaInfo | null,
   media: EngineMedia | null,
 ): Partial<PlayerState> {
-  // Engines guess an unfinished download's length from the part that is there.
+  // Engines misjudge the length of an unfinished download, and at first that of joined recordings.
+  const trustsProbe = info && (info.isTruncated || info.timeline.length > 1);
   const lengths = [media?.durationMs, info?.durationMs];
-  const [first, second] = info?.isTruncated ? lengths.reverse() : lengths;
+  const [first, second] = trustsProbe ? lengths.reverse() : lengths;
   return {
     info,
     durationMs: first || second || null,

@@ -2,13 +2,13 @@ import type { DriverEvent } from '@/engines/video-engine';
 import { isStream } from '@/util/uris';
 
 import { playbackParamsOf } from '../player-state';
-import { endedEarly, isIncomplete, isResumeStale, RESTART_AFTER_MS } from '../resume';
+import { endedEarly, isIncomplete, isPastEndOfData, RESTART_AFTER_MS } from '../resume';
 import { describeMedia } from './describe-media';
 import { findBlocker } from './diagnose';
 import { findMismatch } from './load-error';
 import type { LoadState, Transition } from './machine';
 import { infoOf } from './probe-source';
-import { cutShort, recover, remember, startOver } from './recovery';
+import { cutShort, hasStaleResume, recover, remember, startOver } from './recovery';
 
 /** How long a first frame, or the end of a stall, may take with no data arriving. */
 const TIMEOUT_MS = { stream: 15_000, native: 8000, compatibility: 20_000 };
@@ -33,7 +33,7 @@ export function handleEngineEvent(next: Transition, load: LoadState, event: Driv
       return review(next);
     case 'started':
       next.set({ phase: 'ready' });
-      next.setLoad({ stage: 'started', waitingSinceMs: null });
+      next.setLoad({ stage: 'started', waitingSinceMs: next.state.buffering ? nowMs : null });
       return review(next);
     case 'buffering':
       next.set({ buffering: event.buffering });
@@ -48,6 +48,9 @@ export function handleEngineEvent(next: Transition, load: LoadState, event: Driv
     case 'ended':
       if (load.stage === 'opening') return recover(next, { code: 'no-frame' });
       next.setLoad({ isEndPending: true, waitingSinceMs: null });
+      // The download may have gone on meanwhile. The probe's answer brings the review.
+      if (isPastEndOfData(next.positionMs, next.state.info))
+        return void next.effects.push({ type: 'probe' });
       return review(next);
   }
 }
@@ -67,10 +70,10 @@ function handleTick(next: Transition, load: LoadState, received: number | undefi
 /** Runs whenever the probe or the engine has said more about the file. */
 export function review(next: Transition): void {
   const { probe, load, loadId } = next.state;
-  if (!load) return;
   const info = infoOf(probe);
-  next.set(describeMedia(info, load.media));
-  if (isResumeStale(next.state.resume, next.state.durationMs, info)) return startOver(next);
+  next.set(describeMedia(info, load?.media ?? null));
+  if (!load) return;
+  if (load.media && hasStaleResume(next.state)) return startOver(next);
 
   const { audioTrack } = playbackParamsOf(next.state);
   const error =
@@ -78,7 +81,7 @@ export function review(next: Transition): void {
   if (error) recover(next, error);
   if (!probe || !next.state.load || next.state.loadId !== loadId) return;
   if (load.stage === 'started') confirm(next);
-  if (load.isEndPending) reachEnd(next);
+  if (load.isEndPending && !next.state.paused) reachEnd(next);
 }
 
 function confirm(next: Transition): void {
@@ -106,11 +109,10 @@ function announceResume(next: Transition): void {
 
 function reachEnd(next: Transition): void {
   const { item, info, durationMs, decoderPath } = next.state;
-  next.set({ resume: null });
   next.setLoad({ isEndPending: false });
   if (isIncomplete(info)) return cutShort(next);
   if (!endedEarly(next.positionMs, durationMs)) {
-    next.set({ phase: 'ended', paused: true, buffering: false });
+    next.set({ phase: 'ended', paused: true, buffering: false, resume: null });
     return void next.effects.push({ type: 'ended' });
   }
   if (isStream(item?.uri ?? '')) recover(next, { code: 'network' });

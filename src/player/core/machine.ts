@@ -23,7 +23,7 @@ export interface LoadState {
   received: number | undefined;
   /** A frame is up, and then the probe has found no fault with it. */
   stage: 'opening' | 'started' | 'confirmed';
-  /** A very short clip can end before the probe has said whether all of it played. */
+  /** An end counts once the probe has said whether all of the file played, and not in a pause. */
   isEndPending: boolean;
 }
 

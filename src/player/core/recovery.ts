@@ -3,18 +3,18 @@ import { clamp, snap } from '@/util/numbers';
 import { isStream } from '@/util/uris';
 
 import { playbackParamsOf } from '../player-state';
-import { isNearEndOfData } from '../resume';
+import { isNearEndOfData, isResumeStale } from '../resume';
 import { diagnose, type Findings } from './diagnose';
 import { chooseRecovery, firstPath, isNonFatal, isTrueOfFile, type DecoderPath } from './fallback';
 import type { LoadError } from './load-error';
-import { NO_ATTEMPTS, type KnownPath, type Transition } from './machine';
+import { NO_ATTEMPTS, type KnownPath, type MachineState, type Transition } from './machine';
 import { infoOf } from './probe-source';
 
 /** A fault this far from the last one is a new one, and gets its own retry. */
 const SAME_FAULT_WITHIN_MS = 10_000;
 
 export function load(next: Transition, path: DecoderPath): void {
-  const { loadId, resume } = next.state;
+  const { loadId, resume, seekable, decoderPath } = next.state;
   const { nowMs } = next.context;
   // An engine that cannot seek has just started from 0.
   if (resume) next.movedToMs = resume.positionMs;
@@ -23,6 +23,8 @@ export function load(next: Transition, path: DecoderPath): void {
     engine: path === 'native' ? 'native' : 'compatibility',
     phase: 'loading',
     buffering: false,
+    // One engine may seek in a file where the other cannot.
+    seekable: seekable || path !== decoderPath,
     error: null,
     loadId: loadId + 1,
     load: {
@@ -48,6 +50,7 @@ export function start(next: Transition, given?: KnownPath): void {
 export function recover(next: Transition, error: LoadError): void {
   const { state, positionMs } = next;
   const { attempts, info, decoderPath: path } = state;
+  if (hasStaleResume(state)) return startOver(next);
   const isOfTheData = !error.isUnsupported && !isNonFatal(error) && error.code !== 'missing';
   if (isOfTheData && state.load?.stage === 'confirmed' && isNearEndOfData(positionMs, info)) {
     next.set({ load: null });
@@ -131,7 +134,7 @@ export function cutShort(next: Transition): void {
   const dataEndMs = next.state.info?.dataEndMs ?? Infinity;
   // An engine's clock can run on through the part that is not there.
   if (next.positionMs > dataEndMs) next.movedToMs = dataEndMs;
-  next.set({ phase: 'cut-short', paused: true, buffering: false });
+  next.set({ phase: 'cut-short', paused: true, buffering: false, resume: null });
   next.setLoad({ waitingSinceMs: null });
   next.notify({ type: 'cut-short' });
 }
@@ -163,6 +166,12 @@ export function conclude(next: Transition, findings: Findings): void {
   }
   if (state.remembered && error.reason === 'unsupported-codec') remember(next, null);
   next.set({ phase: 'failed', paused: true, error, probe: findings.probe });
+}
+
+/** The engine or the header can be wrong about the length, so the longer of the two counts. */
+export function hasStaleResume({ resume, probe, info, load }: MachineState): boolean {
+  const longestMs = Math.max(load?.media?.durationMs ?? 0, info?.durationMs ?? 0);
+  return probe !== null && isResumeStale(resume, longestMs || null, info);
 }
 
 /** The saved position is not in the file that is there now. */

@@ -1,7 +1,7 @@
 import type { EngineEvent } from '@/engines/video-engine';
 import { clamp } from '@/util/numbers';
 
-import type { PlayerItem, PlayerState, VideoChoices } from '../player-state';
+import { hasRunOut, type PlayerItem, type PlayerState, type VideoChoices } from '../player-state';
 import { lastSeekableMs, type ResumePoint } from '../resume';
 import type { Findings } from './diagnose';
 import { handleEngineEvent, review } from './engine-events';
@@ -114,14 +114,11 @@ function clear(next: Transition): void {
   next.movedToMs = 0;
 }
 
-function hasRunOut({ phase }: PlayerState): boolean {
-  return phase === 'ended' || phase === 'cut-short';
-}
-
 function play(next: Transition): void {
   const { state } = next;
   if (state.phase === 'failed') return;
   next.set({ paused: false, isInterrupted: false });
+  if (state.load?.isEndPending) return review(next);
   if (!hasRunOut(state)) return;
   if (state.seekable) return seek(next, 0);
   next.movedToMs = 0;
@@ -161,6 +158,7 @@ function seek(next: Transition, wantedMs: number): void {
 function stepFrame(next: Transition, direction: 1 | -1): void {
   const { state } = next;
   next.set({ paused: true, isInterrupted: false });
+  if (direction < 0) next.setLoad({ isEndPending: false });
   if (hasRunOut(state) && direction < 0 && state.load) next.set({ phase: 'ready' });
   if (next.state.phase === 'ready') next.effects.push({ type: 'step-frame', direction });
 }

@@ -2,6 +2,8 @@ import { createStore, type StoreApi } from 'zustand';
 
 import { SPEED_RANGE } from '@/settings/limits';
 
+import { hasRunOut } from '../player-state';
+import { RESTART_AFTER_MS } from '../resume';
 import type { Session } from '../session';
 
 export const UNDO_OFFERED_MS = 5000;
@@ -32,7 +34,9 @@ export function createSeekUndo(
   const isInRun = (): boolean =>
     Date.now() - landing.at < SAME_RUN_MS &&
     Math.abs(player.positionMs() - landing.positionMs) < PLAYED_IN_A_RUN_MS;
-  const hasEnded = (): boolean => player.state.getState().phase === 'ended';
+  const hasEnded = (): boolean => hasRunOut(player.state.getState());
+  const hasJustRestarted = (): boolean =>
+    landing.positionMs === 0 && player.positionMs() <= RESTART_AFTER_MS;
 
   function replaceOffer(next: Offer | null): void {
     const last = offer.getState();
@@ -42,8 +46,9 @@ export function createSeekUndo(
 
   function origin(fromMs: number | undefined): Pick<Offer, 'fromMs' | 'wasPlaying'> {
     const last = offer.getState();
-    // Nobody wants to go back to the end that they overshot to.
-    if (last && (hasEnded() || (fromMs === undefined && isInRun()))) return last;
+    // Nobody wants to go back to the end that they overshot to, or to a start on their way.
+    const isPassingBy = fromMs === undefined && (isInRun() || hasJustRestarted());
+    if (last && (hasEnded() || isPassingBy)) return last;
     return { fromMs: fromMs ?? player.positionMs(), wasPlaying: !player.state.getState().paused };
   }
 
