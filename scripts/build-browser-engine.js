@@ -2,7 +2,7 @@
 const { rm } = require('node:fs/promises');
 const path = require('node:path');
 
-const { context } = require('esbuild');
+const { context, stop } = require('esbuild');
 
 const ROOT = path.resolve(__dirname, '..');
 // The app asks for these files through src/util/generated-files.ts.
@@ -31,5 +31,8 @@ exports.buildBrowserEngine = async ({ watch }) => {
     logLevel: 'warning',
   });
   await builder.rebuild();
-  await (watch ? builder.watch() : builder.dispose());
+  if (!watch) return builder.dispose();
+  // A watching esbuild can outlive the process that started it.
+  process.once('exit', stop);
+  await builder.watch();
 };
