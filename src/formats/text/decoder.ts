@@ -17,6 +17,7 @@ export type RemoteDecoder = {
 
 const PIECE_LENGTH = 32_768;
 const LEAD_IN_BYTES = 1024;
+const DETECTOR_READS_BYTES = 200_000;
 
 /** The detector's names that the decoder spells otherwise. */
 const DECODER_NAMES: Record<string, string> = {
@@ -31,10 +32,18 @@ const UNUSED_ENCODINGS = `hz iso2022_kr johab cp1006 cp273 cp424 cp500 cp875 cp1
   mac-latin2 mac-iceland mac-turkish iso8859-3 iso8859-4 iso8859-10 iso8859-14
   cp437 cp775 cp850 cp857 cp858 cp860 cp861 cp863 cp865`.split(/\s+/);
 
+/** The detector refuses UTF-8 for one stray byte, such as a pasted credit leaves. */
+function isMostlyUtf8(bytes: Uint8Array): boolean {
+  const beyondAscii =
+    decode(bytes.subarray(0, DETECTOR_READS_BYTES), 'utf-8').match(/[^\0-\x7f]/g) ?? [];
+  return beyondAscii.filter((each) => each === '\uFFFD').length * 10 < beyondAscii.length;
+}
+
 function detectEncoding(bytes: Uint8Array): string {
   // The detector weighs only the first 16 kB, which may be all English lines or an embedded font.
   const asciiLength = bytes.findIndex((byte) => byte === 0 || byte > 0x7f);
   const telling = bytes.subarray(Math.max(0, asciiLength - LEAD_IN_BYTES));
+  if (isMostlyUtf8(telling)) return 'utf-8';
   const { encoding } = chardet.detect(telling, { excludeEncodings: UNUSED_ENCODINGS });
   // The detector leaves the byte order to the mark, and the decoder does not look at it.
   if (encoding === 'UTF-16' && bytes[0] === 0xfe) return 'utf-16be';

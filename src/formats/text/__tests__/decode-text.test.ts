@@ -61,10 +61,10 @@ test('a single accent at the end of a long file decides its encoding', async () 
   expect(await decodeText(encoded(text, 'windows-1252'))).toBe(text);
 });
 
-test('read as UTF-8, a stray byte spoils only itself', async () => {
+test('a stray byte in UTF-8 spoils only itself', async () => {
   const text = asSubRip(Array(3).fill(LEGACY_DIALOGUE[0].lines).flat());
   const bytes = Buffer.concat([Buffer.from(text), Buffer.from([0xa9, 0x0a])]);
-  expect(await decodeText(bytes, 'UTF-8')).toBe(`${text}\uFFFD\n`);
+  expect(await decodeText(bytes)).toBe(`${text}\uFFFD\n`);
 });
 
 test.each(['\n', '\r\n', '\r'])('a long text comes in short pieces that end in %j', async (end) => {
