@@ -3,9 +3,9 @@ import { clamp } from '@/util/numbers';
 /** Further off than this, sound is not fit to be heard while it gets back in sync. */
 export const MAX_DRIFT_MS = 250;
 
-const TOLERANCE_MS = 15;
+const TOLERANCE_MS = 22;
 /** From a change of speed until the next seek, Chromium plays this much later than it says. */
-const STRETCH_DELAY_MS = 20;
+const STRETCH_DELAY_MS = 28;
 const MAX_RATE_CHANGE = 0.5;
 /** The shortest correction. A tick more or less then changes its effect by little. */
 const MIN_CORRECTION_MS = 100;

@@ -4,13 +4,12 @@ import { isFlat } from '../../audio-effects';
 import type { EngineErrorCode, PlaybackParams } from '../../video-engine';
 import { delayed, type SyncedAudio } from '../audio/synced-audio';
 import type { MediaClock } from '../media-clock';
+import { INAUDIBLE } from './element-media';
 import { SyncedStart } from './synced-start';
 
 const HANDOVER_MS = 50;
 /** An element's volume jumps, so a bigger change at once would click. */
 const MAX_VOLUME_STEP = 0.34;
-/** At a volume of 0, Chromium moves an element to another clock, and its picture jumps. */
-const INAUDIBLE = 1e-6;
 
 export interface AudioRequest {
   params: PlaybackParams;

@@ -117,7 +117,7 @@ export class ElementDriver implements Driver {
     return this.load.info ?? null;
   }
 
-  /** FFmpeg plays the synced audio of whatever the page can read as a file. */
+  /** FFmpeg can play any track of whatever the page can read as a file. */
   private get usesFfmpeg(): boolean {
     return !isStream(this.uri) || (this.info !== null && canRunFfmpeg());
   }
@@ -176,7 +176,10 @@ export class ElementDriver implements Driver {
   }
 
   private openAudio(track: number): SyncedAudio {
-    if (!this.usesFfmpeg) return new StreamAudio(this.uri, this.access !== 'forbidden');
+    // On a stream, a second element starts sooner than FFmpeg.
+    if (!this.file && track === ownAudioTrack(this.video, this.info)) {
+      return new StreamAudio(this.uri, this.access !== 'forbidden');
+    }
     const input = this.file?.blob ?? openInput(this.uri, this.life.signal);
     const timeline = this.info?.timeline ?? timelineFrom(0);
     return new DecodedAudio(input, timeline, track, () => this.advance());

@@ -11,6 +11,9 @@ interface AudioEvidence {
   webkitAudioDecodedByteCount?: number;
 }
 
+/** At a volume of 0, Chromium moves an element to another clock, and its time jumps. */
+export const INAUDIBLE = 1e-6;
+
 const CODEC_TYPES: Record<string, string> = {
   h264: 'video/mp4; codecs="avc1.640028"',
   hevc: 'video/mp4; codecs="hvc1.1.6.L120.90"',

@@ -7,6 +7,7 @@ import type { SyncedAudio } from '../audio/synced-audio';
 import { CHAIN_DELAY_MS } from '../audio/effects-chain';
 import { audioOutput, outputLatencyMs } from '../audio/audio-output';
 import { MAX_DRIFT_MS, DriftCorrection } from './drift-correction';
+import { INAUDIBLE } from './element-media';
 
 /** Near enough to take over from the picture's own sound. */
 const IN_SYNC_MS = 60;
@@ -65,7 +66,7 @@ export class StreamAudio implements SyncedAudio {
     const { audio } = this;
     if (!isFlat(effects)) this.route();
     if (this.routed) audioOutput().chain?.apply(effects, level);
-    audio.volume = this.routed ? 1 : level;
+    audio.volume = this.routed ? 1 : Math.max(INAUDIBLE, level);
     this.rate = clock?.rate ?? 0;
     if (!clock) return audio.pause();
 
