@@ -64,27 +64,28 @@ function keepsTime(file: string): Case {
   };
 }
 
-/**
- * Six seconds past a keyframe, the picture must neither wait for those nor break up until the next.
- * On slowing down it does wait out the second of frames that libVLC has queued at the old speed.
- */
-function changesSpeed(rate: number, seeks: boolean): Case {
+/** Six seconds past a keyframe, the picture must go on at once, whole and at the speed. */
+function changesSpeed(fromRate: number, rate: number, seeks = false): Case {
   return async (rig) => {
-    await rig.start({ startMs: seeks ? 0 : 15_000, rate: seeks ? rate : 1 }, longGop);
+    await rig.start({ startMs: seeks ? 0 : 15_000, rate: fromRate }, longGop);
     await rig.clockRuns();
     await rig.playsOn(500);
     rig.player.sightings.length = 0;
     if (seeks) rig.engine.seek(16_000);
     else rig.engine.setRate(rate);
-    await rig.until(() => rig.seen('shown').length >= 1.5 * FRAME_RATE, 'a moving picture');
+    // Long enough to pass the frames that libVLC has queued at the old speed.
+    await rig.until(() => rig.seen('shown').length >= 3 * FRAME_RATE, 'a moving picture');
     const frames = rig.seen('shown').slice(5);
     const pausesMs = frames.slice(1).map(({ nowMs }, index) => nowMs - frames[index]!.nowMs);
-    assert(Math.max(...pausesMs) < 1500, `The picture stood for ${Math.max(...pausesMs)} ms`);
+    const stood = `The picture stood for ${Math.round(Math.max(...pausesMs))} ms`;
+    assert(Math.max(...pausesMs) < 700, stood);
+    const numbers = frames.map(({ value }) => value);
     assert(
-      frames.every(({ value }) => value >= 15 * FRAME_RATE && value < 20 * FRAME_RATE),
-      `It showed frames ${frames.map(({ value }) => value).join()}`,
+      numbers.slice(0, FRAME_RATE).every((number) => Math.abs(number / FRAME_RATE - 17) < 2) &&
+        numbers.slice(1).every((number, index) => number > numbers[index]!),
+      `It showed frames ${numbers.join()}`,
     );
-    return expectDelay(rig, 0, rate);
+    return `${await expectDelay(rig, 0, rate)}. ${stood}`;
   };
 }
 
@@ -169,10 +170,12 @@ export const PLAYBACK_CASES: Record<string, Case> = {
     return expectDelay(rig, 300);
   },
 
-  'changes to 0.5× far from a keyframe': changesSpeed(0.5, false),
-  'changes to 2× far from a keyframe': changesSpeed(2, false),
-  'seeks at 0.5× far from a keyframe': changesSpeed(0.5, true),
-  'seeks at 2× far from a keyframe': changesSpeed(2, true),
+  'changes to 0.5× far from a keyframe': changesSpeed(1, 0.5),
+  'changes to 2× far from a keyframe': changesSpeed(1, 2),
+  'changes back from 4× far from a keyframe': changesSpeed(4, 1),
+  'changes back from 2× far from a keyframe': changesSpeed(2, 1),
+  'seeks at 0.5× far from a keyframe': changesSpeed(0.5, 0.5, true),
+  'seeks at 2× far from a keyframe': changesSpeed(2, 2, true),
 
   ...inEachFormat('plays, seeks and keeps time in', keepsTime),
   'fails on an MP4 with no index': failsOn('cut.mp4', readFileSync(mp4).subarray(0, 20_000)),

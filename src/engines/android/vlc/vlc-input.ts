@@ -27,6 +27,11 @@ const SETTLING_TICKS = 2;
 // viewer's once its clock has run again, which two reports of the time this far apart show.
 const CLOCK_RUN_MS = 150;
 
+// Queued frames keep the old speed, so on slowing down the picture waits after the last of them for
+// the time that they gained. Slowing by this ratio on each tick splits that wait into short ones.
+// A smaller step leaves the sound too little ahead for libVLC to put it right at once with silence.
+const MIN_SLOWING_RATIO = 1.14;
+
 let lastOpenId = 0;
 
 /**
@@ -51,6 +56,7 @@ export class VlcInput {
   private isWaking = false;
   private isMuted = false;
   private rate = 1;
+  private hasTickedAtRate = true;
   /** When the time has been reported since the last seek. */
   private reported: { firstMs: number; lastMs: number } | null = null;
   private delayMs: number;
@@ -129,6 +135,7 @@ export class VlcInput {
       this.state = kind;
     }
     if (kind === 'tick') this.ticksInState += 1;
+    if (kind === 'tick') this.hasTickedAtRate = true;
     if (this.hasSettled('playing')) this.isWaking = false;
     if (kind === 'buffering' || kind === 'buffered') this.isBuffering = kind === 'buffering';
     if (kind === 'buffering' && seek) seek.isBuffering = true;
@@ -174,7 +181,7 @@ export class VlcInput {
     if (paused && this.state === 'playing') this.player.setPaused(true);
     this.audioDelay.send(this.delayMs, rate, this.load.params.subtitleTrack !== null);
     const { firstMs = 0, lastMs = 0 } = this.reported ?? {};
-    if (this.isRunning() && lastMs - firstMs >= CLOCK_RUN_MS) this.setRate(rate);
+    if (this.isRunning() && lastMs - firstMs >= CLOCK_RUN_MS) this.approachRate(rate);
     // A paused seek lets one frame through. Sent too early, it lets through one from the old place.
     if (this.nextSeekMs !== null && !this.runningSeek && (!paused || this.hasSettled('paused'))) {
       this.setRate(1);
@@ -186,8 +193,17 @@ export class VlcInput {
     if (!paused && this.state === 'paused') this.player.setPaused(false);
   }
 
+  private approachRate(rate: number): void {
+    if (!this.hasTickedAtRate) return;
+    const ratio = this.rate / rate;
+    const steps = Math.max(1, Math.floor(Math.log(ratio) / Math.log(MIN_SLOWING_RATIO)));
+    this.setRate(rate * ratio ** ((steps - 1) / steps));
+  }
+
   private setRate(rate: number): void {
-    if (rate !== this.rate) this.player.setRate((this.rate = rate));
+    if (rate === this.rate) return;
+    this.hasTickedAtRate = false;
+    this.player.setRate((this.rate = rate));
   }
 
   private hasSettled(state: 'playing' | 'paused'): boolean {
