@@ -96,14 +96,20 @@ for (const privateSession of [false, true]) {
 }
 
 test.describe('the decoders alone', () => {
-  test.beforeEach(({ page, appUrl }) => openFramesRig(page, appUrl));
+  // One page serves them all, so FFmpeg is compiled once.
+  test.describe.configure({ mode: 'default' });
+  let page: Page;
+  const errors: Error[] = [];
+  test.beforeAll(async ({ browser, appUrl }) => {
+    page = await browser.newPage({ baseURL: appUrl });
+    page.on('pageerror', (error) => errors.push(error));
+    await openFramesRig(page, appUrl);
+  });
+  test.afterEach(() => expect(errors.splice(0)).toEqual([]));
+  test.afterAll(() => page.close());
 
   /** With `cancelAfterMs`, a read is cancelled. Null stands for a read that gave no frame. */
-  async function framesOf(
-    page: Page,
-    file: string,
-    requests: (FrameRequest & { cancelAfterMs?: number })[],
-  ) {
+  async function framesOf(file: string, requests: (FrameRequest & { cancelAfterMs?: number })[]) {
     await page.locator('input').setInputFiles(file);
     return page.evaluate(async (all) => {
       const source = await window.previews.open(56);
@@ -136,14 +142,14 @@ test.describe('the decoders alone', () => {
   };
 
   for (const [name, codecs] of Object.entries(CODECS)) {
-    test(`${name}: every frame is of the time that it claims`, async ({ page }) => {
+    test(`${name}: every frame is of the time that it claims`, async () => {
       // Either side of a change of mark, back and forth, and both ends.
       const times = [20_250, 20_245, 7900, 0, 31_990, 13_100];
       const requests = times.flatMap((timeMs): FrameRequest[] => [
         { timeMs, precision: 'key' },
         exactly(timeMs),
       ]);
-      const frames = await framesOf(page, marked(name, codecs), requests);
+      const frames = await framesOf(marked(name, codecs), requests);
       for (const [index, { timeMs, precision }] of requests.entries()) {
         const frame = frames[index]!;
         expect(Math.abs(frame.timeMs - timeMs)).toBeLessThanOrEqual(precision === 'key' ? 4000 : 0);
@@ -152,21 +158,26 @@ test.describe('the decoders alone', () => {
     });
   }
 
-  test('so is every frame of two recordings joined end to end', async ({ page }) => {
-    const parts = ['-t 10', '-ss 10'].map((cut) => marked('part.ts', `${cut} -an -c:v mpeg2video -g 15`));
+  test('so is every frame of two recordings joined end to end', async () => {
+    const parts = ['-t 10', '-ss 10'].map((cut) =>
+      marked('part.ts', `${cut} -an -c:v mpeg2video -g 15`),
+    );
     const joined = test.info().outputPath('joined.ts');
     writeFileSync(joined, Buffer.concat(parts.map((part) => readFileSync(part))));
     const times = [7100, 20_100, 9900, 10_100];
-    const frames = await framesOf(page, joined, times.map(exactly));
+    const frames = await framesOf(joined, times.map(exactly));
     expect(frames.map((frame) => markIn(frame!, wholeOf(frame!)))).toEqual(times.map(markAt));
   });
 
   for (const name of ['h264.mp4', 'open-gop.mkv', 'vp9.webm']) {
-    test(`${name}: frames stay right while the decoder goes on from where it is`, async ({ page }) => {
+    test(`${name}: frames stay right while the decoder goes on from where it is`, async () => {
       // On, back, over a keyframe, onto a frame that was left out, and to the end.
       const times = [5000, 5250, 5245, 5750, 4750, 6250, 5500, 8000, 7950, 31_500, 31_990, 250];
-      const requests = times.map((timeMs) => ({ ...exactly(timeMs), keepMs: [timeMs + 250, timeMs - 250] }));
-      const frames = await framesOf(page, marked(name, CODECS[name]), requests);
+      const requests = times.map((timeMs) => ({
+        ...exactly(timeMs),
+        keepMs: [timeMs + 250, timeMs - 250],
+      }));
+      const frames = await framesOf(marked(name, CODECS[name]), requests);
       expect(frames.map((frame) => markIn(frame!, wholeOf(frame!)))).toEqual(times.map(markAt));
     });
   }
@@ -175,7 +186,7 @@ test.describe('the decoders alone', () => {
     ['the browser', 'libx264'],
     ['FFmpeg', 'mpeg4'],
   ] as const) {
-    test(`${decoder} turns a picture upright, and gives it square pixels`, async ({ page }) => {
+    test(`${decoder} turns a picture upright, and gives it square pixels`, async () => {
       const redThenBlue =
         'color=red:s=32x64:d=1[a];color=blue:s=32x64:d=1[b];[a][b]hstack,setsar=2';
       const wide = clip('wide.mp4', ['-filter_complex', redThenBlue, '-c:v', codec]);
@@ -188,14 +199,14 @@ test.describe('the decoders alone', () => {
       const turned = test.info().outputPath('turned.mp4');
       writeFileSync(turned, bytes);
 
-      expect(await framesOf(page, wide, [exactly(0)])).toMatchObject([{ width: 56, height: 28 }]);
-      const [frame] = await framesOf(page, turned, [exactly(0)]);
+      expect(await framesOf(wide, [exactly(0)])).toMatchObject([{ width: 56, height: 28 }]);
+      const [frame] = await framesOf(turned, [exactly(0)]);
       expect(frame).toMatchObject({ width: 28, height: 56 });
       const isRedAt = (x: number, y: number) => frame!.data[(y * 28 + x) * 4]! > 128;
       expect([isRedAt(4, 4), isRedAt(24, 4), isRedAt(4, 52)]).toEqual([true, true, false]);
     });
 
-    test(`${decoder} is still right after many cancelled reads`, async ({ page }) => {
+    test(`${decoder} is still right after many cancelled reads`, async () => {
       const file = marked(
         'one-keyframe.mp4',
         `-an -c:v ${codec} -g 600 -sc_threshold ${codec === 'mpeg4' ? 1e9 : 0}`,
@@ -204,26 +215,26 @@ test.describe('the decoders alone', () => {
         ...exactly(29_000),
         cancelAfterMs: index * 2,
       }));
-      const frames = await framesOf(page, file, [exactly(0), ...cancelled, exactly(12_300)]);
+      const frames = await framesOf(file, [exactly(0), ...cancelled, exactly(12_300)]);
       expect(frames).toContain(null);
       expect(markIn(frames.at(-1)!, wholeOf(frames.at(-1)!))).toBe(markAt(12_300));
     });
 
-    test(`${decoder} gives what a half-downloaded film has, and no more`, async ({ page }) => {
+    test(`${decoder} gives what a half-downloaded film has, and no more`, async () => {
       const bytes = readFileSync(marked('whole.mkv', `-an -c:v ${codec} -g 40`));
       const half = test.info().outputPath('half.mkv');
       writeFileSync(half, bytes.subarray(0, bytes.length / 2));
 
-      const [early, late] = await framesOf(page, half, [exactly(5000), exactly(30_000)]);
+      const [early, late] = await framesOf(half, [exactly(5000), exactly(30_000)]);
       expect(markIn(early!, wholeOf(early!))).toBe(markAt(5000));
       // Its last frame is a true one, as long as it is not called the target's.
       expect(late && markIn(late, wholeOf(late))).toBe(late && markAt(late.timeMs));
     });
   }
 
-  test('a file that is no video gives nothing', async ({ page }) => {
+  test('a file that is no video gives nothing', async () => {
     const text = test.info().outputPath('text.mkv');
     writeFileSync(text, 'Not a video. '.repeat(1000));
-    expect(await framesOf(page, text, [exactly(0)])).toEqual([null]);
+    expect(await framesOf(text, [exactly(0)])).toEqual([null]);
   });
 });

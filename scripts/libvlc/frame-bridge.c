@@ -14,7 +14,7 @@
 #include <vlc/vlc.h>
 
 enum { WIDTH = 192, HEIGHT = 32, BARS = 12, TIMEOUT_SECONDS = 8, FASTEST_RATE = 31, MAX_REDRAWS = 6 };
-enum { DRAWN = 1, BUFFERING = 2, PAUSED = 4, STOPPED = 8 };
+enum { DRAWN = 1, BUFFERING, PAUSED, STOPPED };
 
 static libvlc_instance_t *vlc;
 static libvlc_media_player_t *player;
@@ -26,7 +26,8 @@ static uint8_t pixels[WIDTH * HEIGHT * 4];
 static pthread_mutex_t lock = PTHREAD_MUTEX_INITIALIZER;
 static pthread_cond_t changed = PTHREAD_COND_INITIALIZER;
 static int events[4096], posted, taken;
-static volatile int drawn_frame = -1;
+static volatile int drawn_frame;
+static volatile uint32_t drawn_hash;
 
 static void post(int event) {
   pthread_mutex_lock(&lock);
@@ -41,19 +42,19 @@ static void clear_events(void) {
   pthread_mutex_unlock(&lock);
 }
 
-/* Gives this event once it comes, or 0. */
+/* Whether this event comes in time. */
 static int await(int wanted) {
   int event = 0;
   struct timespec deadline;
   clock_gettime(CLOCK_REALTIME, &deadline);
   deadline.tv_sec += TIMEOUT_SECONDS;
   pthread_mutex_lock(&lock);
-  while (!(event & (wanted | STOPPED))) {
+  while (event != wanted && event != STOPPED) {
     if (taken < posted) event = events[taken++ % 4096];
     else if (pthread_cond_timedwait(&changed, &lock, &deadline)) break;
   }
   pthread_mutex_unlock(&lock);
-  return event & wanted;
+  return event == wanted;
 }
 
 static void on_event(const libvlc_event_t *event, void *unused) {
@@ -78,7 +79,9 @@ static void show_picture(void *unused, void *picture) {
     int x = (2 * bar + 1) * WIDTH / BARS / 2;
     frame |= (pixels[(HEIGHT / 2 * WIDTH + x) * 4 + 1] > 128) << bar;
   }
-  drawn_frame = frame;
+  uint32_t hash = 1;
+  for (size_t at = 0; at < sizeof pixels; at++) hash = hash * 31 + pixels[at];
+  drawn_frame = frame, drawn_hash = hash;
   post(DRAWN);
 }
 
@@ -118,13 +121,13 @@ static int read_at(long time_ms) {
     play(libvlc_media_new_fd(vlc, file));
     if (!await(PAUSED)) return is_ready_to_seek = 0;
   }
-  int before = drawn_frame;
+  uint32_t before = drawn_hash;
   clear_events();
   libvlc_media_player_set_time(player, time_ms);
   is_ready_to_seek = await(BUFFERING);
   for (int draws = 0; is_ready_to_seek && draws < MAX_REDRAWS; draws++) {
     is_ready_to_seek = await(DRAWN);
-    if (drawn_frame != before) break;
+    if (drawn_hash != before) break;
   }
   return is_ready_to_seek;
 }
@@ -134,7 +137,7 @@ static int read_last(uint64_t start, uint64_t end) {
   libvlc_media_player_set_rate(player, FASTEST_RATE);
   range_start = start, range_end = end, is_ready_to_seek = 0;
   play(libvlc_media_new_callbacks(vlc, open_range, read_range, seek_range, NULL, NULL));
-  return await(BUFFERING) && await(DRAWN) && await(PAUSED);
+  return await(BUFFERING) && await(PAUSED) && await(DRAWN);
 }
 
 int main(int argc, const char *const *argv) {

@@ -37,6 +37,8 @@ const FILES: Record<string, () => string> = {
     ),
   'MPEG-2 in TS': () => recoded('film.ts', MPEG2),
   'a program stream': () => recoded('film.mpg', MPEG2),
+  'an MPEG-1 stream with few pack headers': () =>
+    recoded('few-packs.mpg', `-an ${NOISE} -c:v mpeg1video -q:v 2 -g 15 -bf 2`),
   'a DVD': () => recoded('film.vob', `${MPEG2} -f dvd`),
   'joined TS': () => joined('ts'),
   'joined program streams': () => joined('mpg'),

@@ -9,16 +9,16 @@ const NOT_SEEKABLE_BY_THE_SYSTEM = /\.ts$/i;
 type Film = { uri: string; decoder: 'system' | 'vlc' };
 
 /** The films that are open, by handle. */
-export const openFilms = new Map<number, Film>();
+export const openReaders = new Map<number, Film>();
 let lastHandle = 0;
 
 function keep(film: Film) {
-  openFilms.set(++lastHandle, film);
+  openReaders.set(++lastHandle, film);
   return lastHandle;
 }
 
 function readable(handle: number) {
-  const film = openFilms.get(handle);
+  const film = openReaders.get(handle);
   const path = film && (phone.documents.get(film.uri) ?? filePath(film.uri));
   if (!film || !path || !phone.files.has(path)) throw nativeError('ERR_NO_FRAME');
   if (film.decoder === 'system' && UNKNOWN_TO_THE_SYSTEM.test(path))
@@ -54,7 +54,7 @@ export const frameReader = {
     return frameOf(`${readable(handle).decoder} bytes ${start} to ${end}`);
   },
   cancel: () => {},
-  close: (handle: number) => void openFilms.delete(handle),
+  close: (handle: number) => void openReaders.delete(handle),
 };
 
-phone.events.on('reset', () => openFilms.clear());
+phone.events.on('reset', () => openReaders.clear());

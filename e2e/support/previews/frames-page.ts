@@ -13,7 +13,7 @@ const previews = {
   async open(longestSide: number) {
     const file = previews.pickedFile();
     const probed = await probeMedia(blobSource(file));
-    const { uri } = mountFile(`/${file.name}`, async () => file);
+    const { uri } = mountFile(`/${crypto.randomUUID()}/${file.name}`, async () => file);
     return openFrames({ uri, info: probed.status === 'read' ? probed.info : null }, longestSide);
   },
 

@@ -3,7 +3,7 @@ import { build } from 'esbuild';
 
 import type {} from './frames-page';
 
-/** Loads `frames-page.ts` in place of the app, under the app's own headers and beside its workers. */
+/** Loads `frames-page.ts` in place of the app, beside its workers. */
 export async function openFramesRig(page: Page, appUrl: string): Promise<void> {
   const { outputFiles } = await build({
     entryPoints: ['e2e/support/previews/frames-page.ts'],

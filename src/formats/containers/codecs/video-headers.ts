@@ -10,7 +10,6 @@ export interface VideoFacts extends PictureFormat {
 
 export const START_CODE = [0, 0, 1];
 const MPEG_FRAME_RATES = [0, 24000 / 1001, 24, 25, 30000 / 1001, 30, 50, 60000 / 1001, 60];
-const H264_PROFILES = [66, 77, 88, 100, 110, 122, 244];
 const LONGEST_HEADER = 512;
 
 /** Each looks at what follows a start code, and answers if that is its codec's sequence header. */
@@ -35,19 +34,20 @@ export function factsFromPictures(codec: string, data: Uint8Array): VideoFacts |
   return null;
 }
 
-/**
- * Streams repeat it before each keyframe. One codec's code may be another's slice, so each is
- * taken with what must follow it.
- */
-export function hasSequenceHeader(data: Uint8Array): boolean {
-  for (let at = -1; (at = indexOfBytes(data, START_CODE, at + 1)) >= 0;) {
-    const [code = 0, second = 0, third] = data.subarray(at + 3, at + 6);
-    const isMpeg = code === 0xb3 || code === 0xb0;
-    const isH264 = (code & 0x9f) === 7 && code > 7 && H264_PROFILES.includes(second);
-    const isHevc = code === 0x40 && second === 0x01 && third === 0x0c;
-    if (isMpeg || isH264 || isHevc) return true;
-  }
-  return false;
+/** By codec, the start codes that streams repeat before each keyframe. */
+const SEQUENCE_CODES: Record<string, number[]> = {
+  mpeg1video: [0xb3, 0xb8],
+  mpeg2video: [0xb3, 0xb8],
+  mpeg4: [0xb0, 0xb3],
+  h264: [0x27, 0x47, 0x67],
+  hevc: [0x40],
+  vc1: [0x0f],
+};
+
+export function hasSequenceHeader(codec: string, data: Uint8Array): boolean {
+  return (SEQUENCE_CODES[codec] ?? []).some(
+    (code) => indexOfBytes(data, [...START_CODE, code]) >= 0,
+  );
 }
 
 /** For a program stream, which seldom names its video. Looks for a code that only one codec uses. */

@@ -1,9 +1,11 @@
 import type { ByteSource } from '@/formats/byte-source';
 
 import { BufferedFile, KB, MB, NO_BUDGET, type Span } from '../bytes/buffered-file';
+import { indexOfBytes } from '../bytes/byte-arrays';
+import { hasSequenceHeader } from '../codecs/video-headers';
 import type { MediaInfo } from '../media-info';
 import { byteRangeOf, partAt } from '../timeline';
-import { ProgramDemuxer } from './read-program-stream';
+import { PACK_START, ProgramDemuxer } from './read-program-stream';
 import { TransportDemuxer } from './read-transport-stream';
 import { TimestampReader } from './timestamp-reader';
 import { msBetween, msSince, type Timestamp } from './timestamps';
@@ -29,13 +31,14 @@ const REORDERED_MS = 1000;
  */
 export async function findFrameRange(
   source: ByteSource,
-  { container, timeline, sizeBytes }: MediaInfo,
+  { container, tracks, timeline, sizeBytes }: MediaInfo,
   positionMs: number,
   upTo: 'key' | 'exact',
 ): Promise<FrameRange | null> {
   const part = partAt(timeline, positionMs);
   const bytes = byteRangeOf(timeline, part, sizeBytes);
   const file = new BufferedFile(source, NO_BUDGET, bytes.end);
+  const codec = tracks.find(({ kind }) => kind === 'video')?.codec ?? 'unknown';
   const isTransport = container === 'mpegts';
   const demuxer = isTransport ? new TransportDemuxer() : new ProgramDemuxer();
   const opening = demuxer.timestamps(await file.bytes(bytes.start, STEP), bytes.start);
@@ -46,8 +49,8 @@ export async function findFrameRange(
 
   const isLate = ({ decodeMs }: Timestamp): boolean =>
     positionOf(decodeMs) > positionMs + REORDERED_MS;
-  const isUsableKey = ({ isKeyframe, presentationMs }: Timestamp): boolean =>
-    isKeyframe && positionOf(presentationMs) <= positionMs;
+  const isUsableKey = ({ payload, presentationMs }: Timestamp): boolean =>
+    positionOf(presentationMs) <= positionMs && hasSequenceHeader(codec, payload);
   const leadInOf = (pictures: Timestamp[], key: Timestamp | undefined): Timestamp | undefined =>
     isTransport
       ? pictures.findLast(
@@ -68,7 +71,8 @@ export async function findFrameRange(
   }
   const key = pictures.findLast(isUsableKey) ?? pictures[0];
   if (!key) return null;
-  const start = leadInOf(pictures, key)?.offset ?? Math.max(bytes.start, end - LONGEST_RANGE);
+  const leadIn = leadInOf(pictures, key)?.offset ?? Math.max(bytes.start, end - LONGEST_RANGE);
+  const start = isTransport ? leadIn : await packBefore(file, { start: bytes.start, end: leadIn });
   const wantedMs = upTo === 'key' ? positionOf(key.presentationMs) : positionMs;
 
   // Whatever is cut off, the latest picture so far shows last. The packet before a cut is lost.
@@ -81,6 +85,15 @@ export async function findFrameRange(
     best = { start, end: following[index + 2]?.offset ?? end, positionMs: latestMs };
   }
   return best && { ...best, positionMs: Math.max(0, Math.round(best.positionMs)) };
+}
+
+/** Only a pack header sets a player's clock, and MPEG-1 has one for many packets. */
+async function packBefore(file: BufferedFile, { start, end }: Span): Promise<number> {
+  const from = Math.max(start, end - 2 * STEP);
+  const bytes = await file.bytes(from, end - from + PACK_START.length);
+  let last = 0;
+  for (let at = -1; (at = indexOfBytes(bytes, PACK_START, at + 1)) >= 0;) last = at;
+  return from + last;
 }
 
 /** An offset soon after the first picture that is late. */

@@ -19,8 +19,9 @@ export const PES_PREFIX = 6;
 export function readPes(packet: Uint8Array): PesPacket {
   const fields = new ByteCursor(packet).skip(4);
   const end = PES_PREFIX + fields.uint(2);
-  const header = readHeader(fields);
-  return { ...header, payloadBytes: Math.max(0, end - fields.position), payload: fields.rest() };
+  const { time, decodeTime, isScrambled } = readHeader(fields);
+  const payloadBytes = Math.max(0, end - fields.position);
+  return { time, decodeTime, isScrambled, payloadBytes, payload: fields.rest() };
 }
 
 function readHeader(fields: ByteCursor): Omit<PesPacket, 'payload' | 'payloadBytes'> {
@@ -41,8 +42,13 @@ function readHeader(fields: ByteCursor): Omit<PesPacket, 'payload' | 'payloadByt
 
 /** A stream id tells sound from picture. The data has to tell the rest. */
 export function trackOfStreamId(id: number): Track | null {
-  if (id >> 4 === 0xe) return newTrack('video', 'unknown');
-  return id >> 5 === 6 ? newTrack('audio', 'mp2') : null;
+  const kind = kindOfStreamId(id);
+  return kind && newTrack(kind, kind === 'video' ? 'unknown' : 'mp2');
+}
+
+export function kindOfStreamId(id: number): 'video' | 'audio' | null {
+  if (id >> 4 === 0xe) return 'video';
+  return id >> 5 === 6 ? 'audio' : null;
 }
 
 function readTime(firstByte: number, rest: ByteCursor): number {

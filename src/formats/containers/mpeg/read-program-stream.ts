@@ -12,7 +12,7 @@ import { scanStream } from './stream-scan';
 import { type Timestamp, timestampOf } from './timestamps';
 
 const PACK = 0xba;
-const PACK_START = [...START_CODE, PACK];
+export const PACK_START = [...START_CODE, PACK];
 /** A recording opens with one, often in a pack of its own. */
 const SYSTEM_HEADER = 0xbb;
 const END_CODE_BYTES = 4;

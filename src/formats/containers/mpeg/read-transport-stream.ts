@@ -6,7 +6,7 @@ import type { ContainerInfo } from '../container-info';
 import type { Track } from '../media-info';
 import type { Demuxer } from './demuxer';
 import { ElementaryStream } from './elementary-stream';
-import { type PesPacket, readPes, trackOfStreamId } from './pes';
+import { kindOfStreamId, type PesPacket, readPes, trackOfStreamId } from './pes';
 import { type ListedStream, listedStreams, programMapPids, sectionLength } from './program-tables';
 import { scanStream } from './stream-scan';
 import { type Timestamp, timestampOf } from './timestamps';
@@ -52,10 +52,10 @@ export class TransportDemuxer implements Demuxer {
       const pes = pesStartedBy(packet);
       const at = tablesAt ?? packet.offset;
       tablesAt = packet.pid < FIRST_STREAM_PID || (packet.startsUnit && !pes) ? at : null;
-      const track =
-        pes && (trackOfStreamId(packet.payload[3]!) ?? this.listed.get(packet.pid)?.track);
-      if (!pes || !track || track.kind === 'subtitle') return;
-      const isVideo = track.kind === 'video';
+      if (!pes) return;
+      const kind = kindOfStreamId(packet.payload[3]!) ?? this.listed.get(packet.pid)?.track?.kind;
+      if (!kind || kind === 'subtitle') return;
+      const isVideo = kind === 'video';
       const timestamp = timestampOf(pes, { offset: offset + at, stream: packet.pid, isVideo });
       if (timestamp) found.push(timestamp);
     });

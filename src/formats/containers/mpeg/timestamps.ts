@@ -1,4 +1,3 @@
-import { hasSequenceHeader } from '../codecs/video-headers';
 import type { PesPacket } from './pes';
 
 export const TICKS_PER_MS = 90;
@@ -12,24 +11,26 @@ export interface Timestamp {
   /** The PID or stream id. */
   stream: number;
   isVideo: boolean;
-  /** Decoding can start in this packet. */
-  isKeyframe: boolean;
   presentationMs: number;
   /** Unlike the presentation time, it rises from packet to packet. */
   decodeMs: number;
   /** 0 where the packet does not say. */
   payloadBytes: number;
+  /** The start of the payload. */
+  payload: Uint8Array;
 }
 
 /** Null for a packet that has no time. */
 export function timestampOf(
   { time, decodeTime, payload, payloadBytes }: PesPacket,
-  place: Pick<Timestamp, 'offset' | 'stream' | 'isVideo'>,
+  { offset, stream, isVideo }: Pick<Timestamp, 'offset' | 'stream' | 'isVideo'>,
 ): Timestamp | null {
   if (time === null) return null;
   return {
-    ...place,
-    isKeyframe: place.isVideo && hasSequenceHeader(payload),
+    offset,
+    stream,
+    isVideo,
+    payload,
     presentationMs: time / TICKS_PER_MS,
     decodeMs: (decodeTime ?? time) / TICKS_PER_MS,
     payloadBytes,

@@ -10,7 +10,7 @@ import { msBetween, msSince, type Timestamp } from './timestamps';
 
 /** Enough for several hundred recordings in one file. */
 const SEARCH_BUDGET: Budget = { reads: 16_384, bytes: 1024 * MB, visits: 100_000 };
-const EDGE_LENGTHS = [256 * KB, MB, 4 * MB];
+const EDGE_LENGTHS = [128 * KB, MB, 4 * MB];
 /** Sound and picture that are stored side by side are due within this of each other. */
 const LONGEST_SKEW_MS = 60_000;
 /** Video CDs end with a few empty sectors. */
@@ -84,7 +84,7 @@ async function readJoin(
   reader: TimestampReader,
   { before, after }: ClockBreak,
 ): Promise<{ offset: number; around: Timestamp[] }> {
-  const margin = EDGE_LENGTHS[0]! / 2;
+  const margin = EDGE_LENGTHS[0]!;
   const around = await reader.between(Math.max(0, before.offset - margin), after.offset + margin);
   const distance = (one: Timestamp, other: Timestamp): number =>
     Math.abs(msBetween(one.decodeMs, other.decodeMs));

@@ -1,7 +1,7 @@
 import type { EncodedPacket, EncodedPacketSink } from 'mediabunny';
 
-/** Few enough that a cancelled read frees the decoder at once. */
-const MAX_QUEUED = 2;
+/** Enough to keep the decoder busy while a frame is painted, and few enough to be soon through. */
+const MAX_QUEUED = 6;
 /** A decoder that has been fed this far past a frame will not give it without being drained. */
 const LONGEST_DELAY_SECONDS = 2;
 

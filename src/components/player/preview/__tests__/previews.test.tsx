@@ -1,4 +1,4 @@
-import { frameText, openFilms } from '@test/android/frame-reader';
+import { frameText, openReaders } from '@test/android/frame-reader';
 import { APP_FOLDER, phone, STORAGE } from '@test/android/phone';
 import { addFilm, addStream } from '@test/android/playback/films';
 import { resetStorage } from '@test/storage';
@@ -58,16 +58,16 @@ afterEach(async () => {
 test('the keyframe shows, then the exact frame, from one decoder that closes with the film', async () => {
   render(<SeekPreview width={160} />);
   await play(film('A #1 100%?.mkv'));
-  const handles = [...openFilms.keys()];
+  const handles = [...openReaders.keys()];
   await pointAt(603_000, 10);
   expect(shown()).toBe('system 600000');
   await pass(200);
   expect(shown()).toBe('system 603000');
   await pointAt(null, 5000);
   expect(shown()).toBeNull();
-  expect([handles.length, [...openFilms.keys()]]).toEqual([1, handles]);
+  expect([handles.length, [...openReaders.keys()]]).toEqual([1, handles]);
   await act(async () => player.close());
-  expect(openFilms.size).toBe(0);
+  expect(openReaders.size).toBe(0);
 });
 
 test.each(['unknown.wmv', 'unseekable.ts'])('libVLC gives the frames of %s', async (name) => {
@@ -75,7 +75,7 @@ test.each(['unknown.wmv', 'unseekable.ts'])('libVLC gives the frames of %s', asy
   await play(film(name));
   await pointAt(603_000, 200);
   expect(shown()).toBe('vlc 603000');
-  expect([...openFilms.values()].map(({ decoder }) => decoder)).toEqual(['vlc']);
+  expect([...openReaders.values()].map(({ decoder }) => decoder)).toEqual(['vlc']);
 });
 
 test('a filled film answers at once, and the next film never shows its frames', async () => {
@@ -85,7 +85,7 @@ test('a filled film answers at once, and the next film never shows its frames', 
   act(() => requestPreview(1_201_000));
   expect(shown()).toBe('system 1200000');
   await play(addStream('https://example.test/live.m3u8'));
-  expect([shown(), openFilms.size]).toEqual([null, 0]);
+  expect([shown(), openReaders.size]).toEqual([null, 0]);
 });
 
 test('a row shows a stored picture from inside its film, and never its last film’s', async () => {
@@ -96,7 +96,7 @@ test('a row shows a stored picture from inside its film, and never its last film
   expect(shown()).toBeNull();
   await pass(10);
   expect(shown()).toBe('vlc 600000');
-  expect([savedPictures().length, openFilms.size, phone.openHandles.size]).toEqual([2, 0, 0]);
+  expect([savedPictures().length, openReaders.size, phone.openHandles.size]).toEqual([2, 0, 0]);
 });
 
 test('rows wait while a film plays, but the widget’s picture does not', async () => {
