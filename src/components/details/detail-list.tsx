@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/kit/button';
 import { Label } from '@/components/kit/label';
+import { useIsCramped } from '@/components/kit/use-is-cramped';
 import { system } from '@/device/system';
 import { useTranslator } from '@/i18n/translator';
 import { space } from '@/theme/tokens';
@@ -12,6 +13,7 @@ import { copyText, type DetailRow } from './detail-rows';
 
 export function DetailList({ rows }: { rows: DetailRow[] }): ReactElement {
   const { t } = useTranslator();
+  const isCramped = useIsCramped();
   const [copied, setCopied] = useState<string | null>(null);
   const text = `${copyText(rows)}\n${t('settings.version', { version: system.buildStamp })}`;
   async function copy(): Promise<void> {
@@ -22,13 +24,17 @@ export function DetailList({ rows }: { rows: DetailRow[] }): ReactElement {
       {rows
         .filter(({ lines }) => lines.some(Boolean))
         .map(({ label, lines }) => (
-          <View key={label} accessible style={styles.row}>
-            <Label variant="detail" muted style={styles.name}>
-              {label}
-            </Label>
-            <Label selectable style={styles.value}>
-              {lines.filter(Boolean).join('\n')}
-            </Label>
+          <View key={label} accessible style={isCramped ? styles.start : styles.row}>
+            <View style={[styles.start, !isCramped && styles.name]}>
+              <Label muted>{label}</Label>
+            </View>
+            <View style={[styles.start, !isCramped && styles.value]}>
+              {lines.filter(Boolean).map((line, index) => (
+                <Label key={index} selectable>
+                  {line}
+                </Label>
+              ))}
+            </View>
           </View>
         ))}
       <View style={styles.foot}>
@@ -43,7 +49,8 @@ export function DetailList({ rows }: { rows: DetailRow[] }): ReactElement {
 
 const styles = StyleSheet.create({
   list: { paddingHorizontal: space.sm, gap: space.sm },
-  row: { flexDirection: 'row', alignItems: 'baseline', gap: space.md },
+  row: { flexDirection: 'row', gap: space.md },
+  start: { alignItems: 'flex-start' },
   name: { width: '26%' },
   value: { flex: 1 },
   foot: { flexDirection: 'row', alignItems: 'center', gap: space.md },

@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { Label } from '@/components/kit/label';
 import { showMenu, type MenuAction } from '@/components/kit/menu';
 import { RoundButton } from '@/components/kit/round-button';
+import { useIsCramped } from '@/components/kit/use-is-cramped';
 import { useTranslator } from '@/i18n/translator';
 import { useScopedTheme } from '@/theme/theme';
 import { radius, space } from '@/theme/tokens';
@@ -17,6 +18,9 @@ export function SelectionBar({ selection }: { selection: Selection }): ReactElem
   const { colors } = useScopedTheme();
   const title = t('selection.count', { count: selection.videos.length });
   const { share, trash, ...others } = videoActions(t, selection.videos);
+  const isCramped = useIsCramped();
+  const inBar = isCramped ? [] : [share, trash];
+  const inMenu = [...Object.values(others), ...(isCramped ? [share, trash] : [])];
   const ending = (action: MenuAction | false): MenuAction | false =>
     action && {
       ...action,
@@ -48,7 +52,7 @@ export function SelectionBar({ selection }: { selection: Selection }): ReactElem
         disabled={!selection.selectAll}
         onPress={selection.selectAll}
       />
-      {[share, trash]
+      {inBar
         .map(ending)
         .map(
           (action) =>
@@ -66,7 +70,7 @@ export function SelectionBar({ selection }: { selection: Selection }): ReactElem
         icon="more-vert"
         disc="none"
         label={t('common.more')}
-        onPress={() => showMenu({ title, actions: Object.values(others).map(ending) })}
+        onPress={() => showMenu({ title, actions: inMenu.map(ending) })}
       />
     </View>
   );

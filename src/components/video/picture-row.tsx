@@ -62,7 +62,7 @@ export function PictureRow({
             </Label>
           ) : null}
         </View>
-        {mark}
+        {mark && <View style={isCramped && styles.besidePicture}>{mark}</View>}
       </Tappable>
       {trailing}
     </View>
@@ -81,6 +81,7 @@ const styles = StyleSheet.create({
   },
   stacked: { flexDirection: 'column', alignItems: 'stretch', gap: space.xs },
   picture: { width: 112, height: 63 },
+  besidePicture: { position: 'absolute', top: space.lg, end: space.sm },
   beside: { flex: 1 },
   text: { alignItems: 'flex-start', gap: 2 },
 });

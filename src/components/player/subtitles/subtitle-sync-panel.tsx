@@ -62,7 +62,11 @@ function SyncControls({ session }: SessionProps): ReactElement {
 
 function offsetMeaning({ t }: Translator, offsetMs: number): string {
   if (offsetMs === 0) return t('subtitles.notShifted');
-  const time = t('common.seconds', { value: Math.abs(offsetMs) / 1000 });
+  const sizeMs = Math.abs(offsetMs);
+  const time =
+    sizeMs < 1000
+      ? t('common.milliseconds', { value: sizeMs })
+      : t('common.seconds', { value: sizeMs / 1000 });
   return t(offsetMs > 0 ? 'subtitles.later' : 'subtitles.earlier', { time });
 }
 
