@@ -11,6 +11,7 @@ import type { Chapter, MediaInfo } from '@/formats/containers/media-info';
 import type { Playable } from '@/library/playable';
 import { OFFSET_RANGE_MS } from '@/settings/limits';
 import { snap } from '@/util/numbers';
+import { isStream } from '@/util/uris';
 
 import type { PlaybackError } from './core/diagnose';
 import type { DecoderPath } from './core/fallback';
@@ -110,6 +111,10 @@ export const IDLE_STATE: PlayerState = {
 /** Whether media time is passing. */
 export function isAdvancing({ phase, paused, buffering }: PlayerState): boolean {
   return phase === 'ready' && !paused && !buffering;
+}
+
+export function playsStream({ item }: PlayerState): boolean {
+  return item !== null && isStream(item.uri);
 }
 
 export function hasRunOut({ phase }: PlayerState): boolean {

@@ -1,7 +1,7 @@
 import type { Playing, Telemetry } from '@/telemetry/telemetry';
-import { isStream } from '@/util/uris';
 
 import type { Player } from './core/create-player';
+import { playsStream } from './player-state';
 
 /** Counts what plays, what needs the fallback and what fails, by kind of file. */
 export function reportUsage(
@@ -9,11 +9,9 @@ export function reportUsage(
   telemetry: Telemetry,
 ): void {
   function playing(): Playing {
-    const { engine, item, info } = player.state.getState();
-    return {
-      engine,
-      source: isStream(item?.uri ?? '') ? 'stream' : (info?.container ?? 'unknown'),
-    };
+    const state = player.state.getState();
+    const source = playsStream(state) ? 'stream' : (state.info?.container ?? 'unknown');
+    return { engine: state.engine, source };
   }
 
   player.state.subscribe(({ hasStarted, error }, before) => {

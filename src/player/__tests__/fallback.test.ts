@@ -236,6 +236,17 @@ describe('in auto mode', () => {
     expect(notices).toEqual([{ type: 'no-audio', codec: 'aac' }]);
   });
 
+  test('a long delay is kept when the file goes missing', async () => {
+    const { session, native, compatibility, open, state } = setUp();
+    native.capabilities.audioDelayMs = { min: -2000, max: 2000 };
+    await open();
+    session.setFileDelay(5000);
+    native.script = compatibility.script = () => ({ code: 'missing' });
+    await pass(500);
+    expect(state().error?.reason).toBe('file-missing');
+    expect(history.get(FILM.uri)?.audioDelayMs).toBe(5000);
+  });
+
   test('a delay that no engine can hold is brought within reach, and the film plays', async () => {
     const { session, native, compatibility, open, state } = setUp();
     native.capabilities.audioDelayMs = { min: -2000, max: 2000 };

@@ -10,7 +10,7 @@ import { isStream } from '@/util/uris';
 
 import { isAdvancing, rateInForce, type Notice, type PlayerState } from '../player-state';
 import type { ServerAnswer } from './ask-server';
-import { followLoad, followParams } from './follow-state';
+import { followParams, loadRequestOf } from './follow-state';
 import { IDLE_MACHINE, type Effect, type KnownPath, type MachineState } from './machine';
 import { createPlayhead } from './playhead';
 import type { Probe } from './probe-source';
@@ -111,13 +111,18 @@ export function createPlayer(dependencies: PlayerDependencies): Player {
     if (has('probe')) probe(state);
 
     const atMs = movedToMs ?? playhead.positionMs();
-    const isSameLoad = !followLoad(engines, state, before, atMs, probing);
-    if (isSameLoad && has('seek')) engines[state.engine].seek(atMs);
-    if (isSameLoad) followParams(engines[state.engine], state, before);
+    const isNewLoad = state.loadId !== before.loadId;
+    const engine = engines[state.engine];
+    if (before.load && (isNewLoad || !state.load)) engines[before.engine].stop();
+    if (state.load && isNewLoad) engine.load(loadRequestOf(state, atMs, probing));
+    else if (state.load) {
+      if (has('seek')) engine.seek(atMs);
+      followParams(engine, state, before);
+    }
 
     store.setState(state, true);
     if (movedToMs !== null) moved.emit(movedToMs);
-    const isReloaded = state.videoId === before.videoId && state.loadId !== before.loadId;
+    const isReloaded = isNewLoad && state.videoId === before.videoId;
     if (isReloaded || has('seek') || has('step-frame'))
       seeked.emit({ isFrameStep: has('step-frame') });
     for (const effect of effects) run(effect, state);

@@ -67,7 +67,8 @@ export function diagnose(evidence: Evidence): PlaybackError {
   if (reason) return { reason, detail, compatibilityMayHelp: false };
 
   const unreachable = evidence.isStream && diagnoseConnection(evidence);
-  if (unreachable) return { reason: 'stream-unreachable', ...unreachable };
+  if (unreachable)
+    return { reason: 'stream-unreachable', ...unreachable, compatibilityMayHelp: false };
   return { ...diagnoseContent(evidence), compatibilityMayHelp: isNative };
 }
 
@@ -77,22 +78,18 @@ export function findBlocker(probe: Probe | null): LoadError | null {
   return infoOf(probe)?.isProtected ? { code: 'drm' } : null;
 }
 
-function diagnoseConnection(evidence: Evidence): Omit<PlaybackError, 'reason'> | null {
+function diagnoseConnection(evidence: Evidence): Pick<PlaybackError, 'detail'> | null {
   const { error, cause, server } = evidence;
-  const found = (detail?: ErrorDetail): Omit<PlaybackError, 'reason'> => ({
-    detail,
-    compatibilityMayHelp: false,
-  });
   const httpStatus = error.httpStatus ?? server?.httpStatus ?? 0;
-  if (httpStatus === 404 || httpStatus === 410) return found('not-found');
-  if (httpStatus === 401 || httpStatus === 403) return found('forbidden');
-  if (httpStatus >= 400) return found();
-  if (server?.isWebPage && !evidence.hasPlayed) return found('web-page');
-  if (!server && !evidence.isConnected) return found('offline');
-  if (error.code === 'timeout') return found('timeout');
+  if (httpStatus === 404 || httpStatus === 410) return { detail: 'not-found' };
+  if (httpStatus === 401 || httpStatus === 403) return { detail: 'forbidden' };
+  if (httpStatus >= 400) return {};
+  if (server?.isWebPage && !evidence.hasPlayed) return { detail: 'web-page' };
+  if (!server && !evidence.isConnected) return { detail: 'offline' };
+  if (error.code === 'timeout') return { detail: 'timeout' };
   // libVLC says the same of a dead server as of a format that it cannot read.
   const isOfTheFormat = server !== null && cause !== null && !evidence.hasPlayed;
-  return error.code === 'network' && !isOfTheFormat ? found() : null;
+  return error.code === 'network' && !isOfTheFormat ? {} : null;
 }
 
 function diagnoseContent(evidence: Evidence): Omit<PlaybackError, 'compatibilityMayHelp'> {
@@ -100,16 +97,16 @@ function diagnoseContent(evidence: Evidence): Omit<PlaybackError, 'compatibility
   const info = infoOf(evidence.probe);
   const reason = 'unsupported-codec';
   if (info?.dataEndMs === 0) return { reason: 'corrupt-file' };
-  if (error.code === 'transient') return { reason, detail: error.code };
+  if (error.code === 'transient' || error.code === 'cross-origin')
+    return { reason, detail: error.code };
   if (error.isUnsupported) return { reason, codec: codecNames([error.codec]) };
+  // A codec that has just played, or that the engine has, is not the cause.
+  const hasPlayed = evidence.hasPlayed && error.code !== 'audio-decoder';
+  if (hasPlayed || error.code === 'ended-early') return { reason: 'corrupt-file' };
 
   const inUse = [tracksOf(info, 'video')[0], audioTrackInUse(info, evidence.audioTrack)];
   const named = error.codec ?? (info ? undefined : cause?.codec);
   const suspects = named ? [named] : inUse.flatMap((track) => track?.codec ?? []);
-  if (error.code === 'cross-origin') return { reason, detail: error.code };
-  // A codec that has just played, or that the engine has, is not the cause.
-  const hasPlayed = evidence.hasPlayed && error.code !== 'audio-decoder';
-  if (hasPlayed || error.code === 'ended-early') return { reason: 'corrupt-file' };
   const lacking = suspects.filter(
     (codec) => !(isNative ? NATIVE_CODECS : COMPATIBILITY_CODECS).test(codec),
   );

@@ -1,7 +1,6 @@
 import type { DriverEvent } from '@/engines/video-engine';
-import { isStream } from '@/util/uris';
 
-import { playbackParamsOf } from '../player-state';
+import { playbackParamsOf, playsStream } from '../player-state';
 import { endedEarly, isIncomplete, isPastEndOfData, RESTART_AFTER_MS } from '../resume';
 import { describeMedia } from './describe-media';
 import { findBlocker } from './diagnose';
@@ -57,12 +56,11 @@ export function handleEngineEvent(next: Transition, load: LoadState, event: Driv
 
 function handleTick(next: Transition, load: LoadState, received: number | undefined): void {
   const { nowMs } = next.context;
-  const { item, engine } = next.state;
   if (load.waitingSinceMs === null) return;
   if (load.stage === 'opening' && nowMs - load.beganAtMs >= LONGEST_OPENING_MS)
     return recover(next, { code: 'no-frame' });
-  const timeoutMs = TIMEOUT_MS[isStream(item?.uri ?? '') ? 'stream' : engine];
-  if (received !== undefined && received !== (load.received ?? 0))
+  const timeoutMs = TIMEOUT_MS[playsStream(next.state) ? 'stream' : next.state.engine];
+  if (received !== undefined && received !== load.received)
     next.setLoad({ received, waitingSinceMs: nowMs });
   else if (nowMs - load.waitingSinceMs >= timeoutMs) recover(next, { code: 'timeout' });
 }
@@ -108,14 +106,14 @@ function announceResume(next: Transition): void {
 }
 
 function reachEnd(next: Transition): void {
-  const { item, info, durationMs, decoderPath } = next.state;
+  const { info, durationMs, decoderPath } = next.state;
   next.setLoad({ isEndPending: false });
   if (isIncomplete(info)) return cutShort(next);
   if (!endedEarly(next.positionMs, durationMs)) {
     next.set({ phase: 'ended', paused: true, buffering: false, resume: null });
     return void next.effects.push({ type: 'ended' });
   }
-  if (isStream(item?.uri ?? '')) recover(next, { code: 'network' });
+  if (playsStream(next.state)) recover(next, { code: 'network' });
   else if (decoderPath === 'software') cutShort(next);
   else recover(next, { code: 'ended-early' });
 }

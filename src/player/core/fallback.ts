@@ -10,7 +10,6 @@ export type DecoderPath = (typeof DECODER_PATHS)[number];
 type Codes = LoadError['code'][];
 
 const NO_PATH_CAN_HELP: Codes = [
-  'missing',
   'permission',
   'network',
   'protocol',
@@ -61,6 +60,7 @@ export type Recovery = DecoderPath | 'retry' | 'revert-audio-track' | 'carry-on'
 /** Paths are taken in their order, and `native` again only as the last resort. So this ends. */
 export function chooseRecovery(situation: Situation): Recovery {
   const { mode, path, error, cause } = situation;
+  if (error.code === 'missing') return 'fail';
   const lastResort = path !== 'native' && cause && isNonFatal(cause) ? 'native' : 'fail';
   if (NO_PATH_CAN_HELP.includes(error.code)) return lastResort;
   // Asking a silent server again would only double the wait.

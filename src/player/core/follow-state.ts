@@ -1,29 +1,22 @@
-import type { Engines, PlaybackParams, VideoEngine } from '@/engines/video-engine';
+import type { LoadRequest, PlaybackParams, VideoEngine } from '@/engines/video-engine';
 
 import { playbackParamsOf } from '../player-state';
 import type { MachineState } from './machine';
 import { infoOf, type Probe } from './probe-source';
 
-/** Stops and loads the engines as the state now says. False if the load is still the same one. */
-export function followLoad(
-  engines: Engines,
-  now: MachineState,
-  before: MachineState,
+export function loadRequestOf(
+  state: MachineState,
   startMs: number,
   probing: Promise<Probe>,
-): boolean {
-  if (now.load && now.loadId === before.loadId) return false;
-  if (before.load) engines[before.engine].stop();
-  if (!now.load || !now.item) return true;
-  engines[now.engine].load({
-    ...playbackParamsOf(now),
+): LoadRequest {
+  return {
+    ...playbackParamsOf(state),
     startMs,
     info: probing.then(infoOf),
-    loadId: now.loadId,
-    uri: now.item.uri,
-    hardwareDecoding: now.decoderPath === 'hardware',
-  });
-  return true;
+    loadId: state.loadId,
+    uri: state.item?.uri ?? '',
+    hardwareDecoding: state.decoderPath === 'hardware',
+  };
 }
 
 export function followParams(engine: VideoEngine, now: MachineState, before: MachineState): void {

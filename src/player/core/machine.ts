@@ -20,7 +20,7 @@ export interface LoadState {
   beganAtMs: number;
   /** While a first frame, or the end of a stall, is awaited: when data last arrived. */
   waitingSinceMs: number | null;
-  received: number | undefined;
+  received: number;
   /** A frame is up, and then the probe has found no fault with it. */
   stage: 'opening' | 'started' | 'confirmed';
   /** An end counts once the probe has said whether all of the file played, and not in a pause. */

@@ -1,8 +1,7 @@
 import { OFFSET_RANGE_MS } from '@/settings/limits';
 import { clamp, snap } from '@/util/numbers';
-import { isStream } from '@/util/uris';
 
-import { playbackParamsOf } from '../player-state';
+import { playbackParamsOf, playsStream } from '../player-state';
 import { isNearEndOfData, isResumeStale } from '../resume';
 import { diagnose, type Findings } from './diagnose';
 import { chooseRecovery, firstPath, isNonFatal, isTrueOfFile, type DecoderPath } from './fallback';
@@ -31,7 +30,7 @@ export function load(next: Transition, path: DecoderPath): void {
       media: null,
       beganAtMs: nowMs,
       waitingSinceMs: nowMs,
-      received: undefined,
+      received: 0,
       stage: 'opening',
       isEndPending: false,
     },
@@ -58,7 +57,6 @@ export function recover(next: Transition, error: LoadError): void {
   }
   if (info?.dataEndMs === 0) return fail(next, error);
 
-  const hasAudioRequest = playbackParamsOf(state).audioTrack !== null;
   const recovery = chooseRecovery({
     mode: next.context.mode,
     path,
@@ -66,8 +64,8 @@ export function recover(next: Transition, error: LoadError): void {
     cause: state.fallbackCause,
     isLastResort: attempts.isLastResort,
     mayRetry: Math.abs(positionMs - (attempts.retriedAtMs ?? Infinity)) > SAME_FAULT_WITHIN_MS,
-    hasAudioRequest,
-    isStream: isStream(state.item?.uri ?? ''),
+    hasAudioRequest: playbackParamsOf(state).audioTrack !== null,
+    isStream: playsStream(state),
   });
   switch (recovery) {
     case 'fail':
@@ -85,19 +83,26 @@ export function recover(next: Transition, error: LoadError): void {
       next.set({ fallbackCause: null });
       next.setAttempts({ isLastResort: true, isWorthRemembering: true, pendingNotice: null });
       return load(next, 'native');
-    default: {
-      const cause = state.fallbackCause;
-      const wereAllTrue = !cause || isTrueOfFile(cause, hasAudioRequest);
-      next.setAttempts({ isWorthRemembering: wereAllTrue && isTrueOfFile(error, hasAudioRequest) });
-      if (path === 'native') {
-        next.set({ fallbackCause: error });
-        next.setAttempts({
-          pendingNotice: attempts.pendingNotice ?? { type: 'fell-back', cause: error },
-        });
-      }
-      return load(next, recovery);
-    }
+    case 'hardware':
+    case 'software':
+      return fallBack(next, recovery, error);
   }
+}
+
+function fallBack(next: Transition, path: DecoderPath, error: LoadError): void {
+  const { decoderPath, fallbackCause, attempts } = next.state;
+  const hasAudioRequest = playbackParamsOf(next.state).audioTrack !== null;
+  const errors = fallbackCause ? [fallbackCause, error] : [error];
+  next.setAttempts({
+    isWorthRemembering: errors.every((each) => isTrueOfFile(each, hasAudioRequest)),
+  });
+  if (decoderPath === 'native') {
+    next.set({ fallbackCause: error });
+    next.setAttempts({
+      pendingNotice: attempts.pendingNotice ?? { type: 'fell-back', cause: error },
+    });
+  }
+  load(next, path);
 }
 
 function revertAudioTrack(next: Transition, error: LoadError): void {
@@ -155,7 +160,7 @@ export function conclude(next: Transition, findings: Findings): void {
     error: lastError,
     cause: state.fallbackCause,
     isNative: state.decoderPath === 'native',
-    isStream: isStream(state.item?.uri ?? ''),
+    isStream: playsStream(state),
     hasPlayed: state.hasStarted,
     audioTrack: playbackParamsOf(state).audioTrack,
   });
