@@ -1,7 +1,7 @@
 import { clip } from '@test/clips';
 
 import { openEmptyApp, openFile } from './support/app';
-import { untilSound } from './support/formats/expect-playing';
+import { expectSilence, untilSound } from './support/formats/expect-playing';
 import { H264_AAC } from './support/measure/marked-clip';
 import { decibels, median, peak, slices, toneLevel } from './support/measure/signal';
 import { expect, test } from './support/measure/test';
@@ -26,7 +26,9 @@ for (const compatMode of ['off', 'always'] as const) {
     speaker,
   }) => {
     await openEmptyApp(page, { compatMode });
+    await expectSilence(speaker);
     await openFile(page, tones());
+    await page.locator('[data-picture]').waitFor();
     const fingers = await Fingers.on(page);
     const listen = async () => {
       await untilSound(speaker);
