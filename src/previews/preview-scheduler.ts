@@ -42,6 +42,8 @@ export interface PreviewTarget {
 interface PendingTarget extends PreviewTarget {
   requestedAt: number;
   isFast: boolean;
+  /** The frames to keep on the way to this one. Each delays it, so a finger that leapt gets few. */
+  keepMs: number[] | undefined;
   isResting: boolean;
   hasTriedKey: boolean;
   /** The times whose exact frames have been asked for. */
@@ -109,6 +111,7 @@ export class PreviewScheduler {
     const timeMs = Math.round(clamp(wantedMs, 0, durationMs));
     const requestedAt = performance.now();
     const before = this.target;
+    const isSmallMove = before?.nearby[0]?.includes(timeMs);
     return {
       timeMs,
       nearby: nearby.map((group) => group.filter((ms) => ms >= 0 && ms < durationMs)),
@@ -116,6 +119,7 @@ export class PreviewScheduler {
       isFast:
         !!before &&
         Math.abs(timeMs - before.timeMs) > FAST_FINGER * (requestedAt - before.requestedAt),
+      keepMs: isSmallMove ? nearby[0] : nearby[0]?.slice(0, 1),
       isResting: false,
       hasTriedKey: false,
       tried: new Set(),
@@ -146,7 +150,7 @@ export class PreviewScheduler {
   }
 
   private jobFor(target: PendingTarget): Job | null {
-    const { timeMs, tried } = target;
+    const { timeMs, keepMs, tried } = target;
     const { canResume } = this.source;
     const shown = this.cache.nearest(timeMs, this.reachMs);
     if (shown?.timeMs === timeMs || tried.has(timeMs)) return this.prefetchJob(target);
@@ -159,7 +163,7 @@ export class PreviewScheduler {
     tried.add(timeMs);
     return {
       yieldsTo: (next) => next === null || shown !== null || Math.abs(next - timeMs) > this.reachMs,
-      run: (signal) => this.read({ timeMs, precision: 'exact', keepMs: target.nearby[0] }, signal),
+      run: (signal) => this.read({ timeMs, precision: 'exact', keepMs }, signal),
     };
   }
 

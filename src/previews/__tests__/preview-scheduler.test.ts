@@ -88,7 +88,7 @@ test('with no keyframe in reach, the exact frame does not wait for a rest', asyn
 
 test('a decoder that can resume starts on the exact frame while the finger slows', async () => {
   const { scheduler, source } = start(scriptedSource({ canResume: true }));
-  pointAt(scheduler, 600_000);
+  pointAt(scheduler, 600_000, [[601_000]]);
   await pass(100);
   pointAt(scheduler, 601_000, [[602_000, 600_000]]);
   await pass(1);
