@@ -10,7 +10,8 @@ function findCycle(imports: Map<string, string[]>) {
     cleared.add(file);
     return cycle;
   }
-  const visitAll = (files, trail) => files.reduce((found, file) => found ?? visit(file, trail), null);
+  const visitAll = (files, trail) =>
+    files.reduce((found, file) => found ?? visit(file, trail), null);
   return visitAll([...imports.keys()], []);
 }
 
@@ -22,7 +23,11 @@ test('a cycle is found, and a shared import is none', () => {
 
 test.each(['android', 'web'])('no import goes in a circle on %s', async (platform) => {
   const { metafile } = await build({
-    entryPoints: ['index.ts', 'src/app/**/*', ...(platform === 'web' ? ['src/**/*.worker.ts'] : [])],
+    entryPoints: [
+      'index.ts',
+      'src/app/**/*',
+      ...(platform === 'web' ? ['src/**/*.worker.ts'] : []),
+    ],
     resolveExtensions: [`.${platform}.tsx`, `.${platform}.ts`, '.tsx', '.ts'],
     external: ['*.json', '*.mp4', '*.png', '*.jsbundle'],
     packages: 'external',
