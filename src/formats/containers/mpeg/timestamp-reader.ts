@@ -3,7 +3,7 @@ import type { Demuxer } from './demuxer';
 import type { Timestamp } from './timestamps';
 
 /** Most places have a picture in the first. */
-export const SAMPLE_LENGTHS = [16 * KB, 64 * KB, 256 * KB, MB, 4 * MB] as const;
+export const SAMPLE_LENGTHS = [32 * KB, 256 * KB, MB, 4 * MB] as const;
 
 /** Reads a stream's timestamps anywhere in the file, and follows the clock of one track. */
 export class TimestampReader {
