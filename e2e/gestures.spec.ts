@@ -88,6 +88,13 @@ for (const compatMode of ['off', 'always'] as const) {
     await expect(target(page)).toHaveText('0:16');
     await fingers.lift();
     await expectFrameAt(page, 16_000);
+
+    // A thumb that strays off the bar still drags.
+    await fingers.down([bar.x + bar.width / 2, y]);
+    await fingers.slideTo([bar.x + bar.width / 2, y - 30]);
+    await fingers.slideTo([bar.x + 12, y - 30]);
+    await expect(target(page)).toHaveText('0:00');
+    await fingers.lift();
   });
 }
 

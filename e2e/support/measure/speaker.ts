@@ -10,7 +10,7 @@ import { findProgram } from '../../../scripts/programs';
 
 export const SAMPLE_RATE = 48_000;
 const BYTES_PER_FRAME = 2 * Float32Array.BYTES_PER_ELEMENT;
-const START_PATIENCE_MS = 20_000;
+const START_TIMEOUT_MS = 20_000;
 
 /** The left channel, and the time of its first sample. */
 export interface Recording {
@@ -55,7 +55,7 @@ export class Speaker {
       { env: privateEnv, stdio: 'ignore' },
     );
     for (let waited = 0; !existsSync(socket); waited += 20) {
-      if (waited > START_PATIENCE_MS || server.exitCode !== null)
+      if (waited > START_TIMEOUT_MS || server.exitCode !== null)
         throw new Error('PulseAudio did not start');
       await pass(20);
     }

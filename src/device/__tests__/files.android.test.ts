@@ -31,9 +31,9 @@ describe('reading', () => {
 
   test('tells a missing file from a withdrawn permission', async () => {
     const uri = phone.addVideo(FILM);
-    await expect(files.open(`${uri}.gone`)).rejects.toMatchObject({ fault: 'missing' });
+    await expect(files.open(`${uri}.gone`)).rejects.toMatchObject({ code: 'missing' });
     phone.access = 'denied';
-    await expect(files.open(uri)).rejects.toMatchObject({ fault: 'permission' });
+    await expect(files.open(uri)).rejects.toMatchObject({ code: 'permission' });
   });
 });
 

@@ -24,8 +24,8 @@ export interface TextFile {
 }
 
 export class FileAccessError extends Error {
-  constructor(readonly fault: 'missing' | 'permission') {
-    super(`File access failed: ${fault}`);
+  constructor(readonly code: 'missing' | 'permission') {
+    super(`File access failed: ${code}`);
   }
 }
 

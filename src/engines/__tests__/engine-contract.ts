@@ -19,7 +19,7 @@ export interface ContractCase {
 }
 
 const POLL_MS = 25;
-const PATIENCE_MS = 20_000;
+const TIMEOUT_MS = 20_000;
 /** How long silence is listened to. */
 const QUIET_MS = 400;
 /** A playing engine may get this far before its first report, on a busy machine. */
@@ -42,7 +42,7 @@ function drive({ engine, playable, missingUri, pass }: ContractHarness) {
   }
 
   async function until(holds: () => boolean, claim: string) {
-    for (let waited = 0; waited < PATIENCE_MS && !holds(); waited += POLL_MS) await pass(POLL_MS);
+    for (let waited = 0; waited < TIMEOUT_MS && !holds(); waited += POLL_MS) await pass(POLL_MS);
     check(holds(), claim);
   }
 

@@ -9,6 +9,6 @@ export class DriverError extends Error {
 }
 
 export function errorCodeOf(error: unknown, otherwise: EngineErrorCode): EngineErrorCode {
-  if (error instanceof FileAccessError) return error.fault;
+  if (error instanceof FileAccessError) return error.code;
   return error instanceof DriverError ? error.code : otherwise;
 }

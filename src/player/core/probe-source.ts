@@ -3,7 +3,7 @@ import type { MediaInfo, ProbeResult } from '@/formats/containers/media-info';
 import { probeMedia } from '@/formats/containers/probe';
 import { isStream } from '@/util/uris';
 
-export type Probe = ProbeResult | { status: 'inaccessible'; code: FileAccessError['fault'] };
+export type Probe = ProbeResult | { status: 'inaccessible'; code: FileAccessError['code'] };
 
 export function infoOf(probe: Probe | null): MediaInfo | null {
   return probe?.status === 'read' ? probe.info : null;
@@ -20,7 +20,7 @@ export async function probeSource(
     return await probeMedia(file).finally(() => file.close());
   } catch (error) {
     return error instanceof FileAccessError && !isStream(uri)
-      ? { status: 'inaccessible', code: error.fault }
+      ? { status: 'inaccessible', code: error.code }
       : { status: 'unknown' };
   }
 }

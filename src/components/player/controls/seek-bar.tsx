@@ -36,11 +36,11 @@ function dropBarSeek(): void {
 
 function barGesture(barWidth: number): PanGesture {
   const along = ({ x, y }: Point): Point => ({ x: x - BAR_MARGIN, y });
-  // Raw touches, as on the picture: a tap is then a drag with no movement.
+  // Raw touches, as on the picture: a tap is then a drag with no movement. It may activate, as a
+  // browser reports a finger that has left the bar only to an active pan.
   return Gesture.Pan()
     .withTestId('bar-touches')
     .runOnJS(true)
-    .manualActivation(true)
     .onTouchesDown(({ numberOfTouches, changedTouches: [finger] }) =>
       numberOfTouches === 1 && finger ? beginSeek(along(finger), { barWidth }) : dropBarSeek(),
     )

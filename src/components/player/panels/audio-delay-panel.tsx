@@ -2,7 +2,7 @@ import { useEffect, useState, type ReactElement } from 'react';
 
 import { Chips } from '@/components/kit/chips';
 import { Kicker } from '@/components/kit/cluster';
-import { soundStandby } from '@/engines/sound-standby';
+import { audioStandby } from '@/engines/audio-standby';
 import { useTranslator } from '@/i18n/translator';
 import { totalDelayMs } from '@/player/player-state';
 import { player, usePlayer } from '@/player/player';
@@ -23,7 +23,7 @@ export function AudioDelayPanel(): ReactElement {
   const output = useAudioOutput();
   const isTuning = usePlayer((state) => state.item?.isTestPattern);
   const [editing, setEditing] = useState<'video' | 'output'>(isTuning ? 'output' : 'video');
-  useEffect(() => soundStandby.hold(), []);
+  useEffect(() => audioStandby.hold(), []);
 
   const parts = {
     video: { name: t('delay.video'), offsetMs: fileDelayMs, onChange: player.setFileDelay },

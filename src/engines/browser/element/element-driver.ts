@@ -6,7 +6,7 @@ import { isStream } from '@/util/uris';
 
 import type { Driver, Load } from '../../driver';
 import { FrameStepper } from '../../frame-stepper';
-import { soundStandby } from '../../sound-standby';
+import { audioStandby } from '../../audio-standby';
 import type { EngineMedia, PlaybackParams, Restriction } from '../../video-engine';
 import { hasSpeakersFor } from '../audio/audio-output';
 import { DecodedAudio } from '../audio/decoded-audio';
@@ -255,7 +255,7 @@ export class ElementDriver implements Driver {
       defaultTrack: usesFfmpeg && anyTrack !== null && flagged >= 0 ? flagged : anyTrack,
       canSync: !this.syncRestriction,
       needsDownmix: Boolean(this.file) && !hasSpeakersFor(tracks[ownTrack ?? -1]?.channels ?? 0),
-      isOnStandby: soundStandby.isOn || now >= this.standbyAt,
+      isOnStandby: audioStandby.isOn || now >= this.standbyAt,
     };
     this.audio.prepare(request, positionMs);
   }

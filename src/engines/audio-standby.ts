@@ -1,7 +1,7 @@
 let holders = 0;
 
 /** Says that the viewer is about to change the sound, so that a slow starter can get ready. */
-export const soundStandby = {
+export const audioStandby = {
   get isOn(): boolean {
     return holders > 0;
   },
