@@ -6,7 +6,12 @@ import type { Page } from '@playwright/test';
 import { corpusDir, hasCorpus } from '@test/corpus';
 
 import { button, openEmptyApp, openFile } from './support/app';
-import { expectPicture, expectSound, expectToneAlone } from './support/formats/expect-playing';
+import {
+  drainOutput,
+  expectPicture,
+  expectSound,
+  expectToneAlone,
+} from './support/formats/expect-playing';
 import { clipsIn, masterClip, MATRIX_SECONDS } from './support/formats/matrix';
 import { dubbed, firstHalfOf, pattern, relabelled, turned } from './support/formats/odd-files';
 import { referenceOf } from './support/formats/reference';
@@ -169,6 +174,7 @@ test('sound that no engine decodes leaves the picture playing, and says so', asy
   speaker,
 }) => {
   const source = pattern('AC-3.mp4', 'H.264', { audio: 'AC-3' });
+  await drainOutput(page);
   await Promise.all([
     page.getByText("This file's sound (AC-4) cannot be played.").waitFor(),
     expectToPlay(page, speaker, written('AC-4.mp4', relabelled(source, 'ac-3', 'ac-4'))),

@@ -4,7 +4,7 @@ import { expect, type Page } from '@playwright/test';
 import { PNG } from 'pngjs';
 
 import { median, peak, slices, toneLevel } from '../measure/signal';
-import type { Speaker } from '../measure/speaker';
+import { SAMPLE_RATE, type Speaker } from '../measure/speaker';
 import { pictureBox } from '../measure/sync';
 import { GRID, type Reference } from './reference';
 
@@ -51,6 +51,22 @@ export async function expectPicture(page: Page, { frames, shape }: Reference): P
     );
     expect(Math.min(...differences)).toBeLessThan(COLOUR_TOLERANCE);
   }).toPass({ timeout: TIMEOUT_MS, intervals: [POLL_MS] });
+}
+
+/**
+ * Chromium reuses an output stream from page to page. One that was closed in mid-sound leaves a few
+ * samples in it, which click when the next page starts it. This plays them out.
+ */
+export function drainOutput(page: Page): Promise<void> {
+  return page.evaluate(async (sampleRate) => {
+    const context = new AudioContext({ sampleRate, latencyHint: 'playback' });
+    const silence = new ConstantSourceNode(context, { offset: 0 });
+    silence.connect(context.destination);
+    silence.start();
+    silence.stop(0.2);
+    await new Promise((resolve) => (silence.onended = resolve));
+    await context.close();
+  }, SAMPLE_RATE);
 }
 
 /** The speaker is silent before `start`, and then gives the file's sound, or none if it has none. */
