@@ -22,6 +22,10 @@ export class Decoder<Job, Output> {
     this.worker = new WorkerClient(workerName);
   }
 
+  update(changes: Partial<Job>): void {
+    void this.worker.start().update(changes);
+  }
+
   /** Throws a `DriverError`, or an `AbortError` once cancelled. Abort a job that is left early. */
   async *decode(input: DecoderInput, job: Job, signal: AbortSignal): AsyncGenerator<Output> {
     const { worker } = this;

@@ -27,6 +27,8 @@ export interface DecoderApi<Job, Output> {
   /** Cancels the job before. A file on a server is read through the page, which caches it. */
   start(core: WebAssembly.Module, job: Job, size: number, input: Blob | ByteSource['read']): void;
   next(): Promise<DecoderResult<Output>>;
+  /** Changes the job under way, for a decoder that reads it as it goes. */
+  update(changes: Partial<Job>): void;
   cancel(): void;
 }
 
@@ -47,11 +49,12 @@ function commandInput(source: ByteSource, { timeline, part, seekMs }: Segment) {
 }
 
 /** The worker's end of a `Decoder`. An output's `data` moves to the page without a copy. */
-export function exposeDecoder<Job, Output extends object>(
+export function exposeDecoder<Job extends object, Output extends object>(
   decode: (job: Job, ffmpeg: Ffmpeg) => AsyncGenerator<Output>,
 ): void {
   let runner: FfmpegRunner | undefined;
-  let current: { outputs: AsyncGenerator<Output>; close(): Promise<unknown> } | null = null;
+  let current: { job: Job; outputs: AsyncGenerator<Output>; close(): Promise<unknown> } | null =
+    null;
   let idle: Promise<unknown> = Promise.resolve();
 
   const api: DecoderApi<Job, Output> = {
@@ -74,6 +77,7 @@ export function exposeDecoder<Job, Output extends object>(
         return yield* ffmpeg.run({ ...command, input, inputOptions }, abort.signal);
       });
       current = {
+        job,
         outputs,
         async close() {
           abort.abort();
@@ -89,6 +93,9 @@ export function exposeDecoder<Job, Output extends object>(
       } catch (error) {
         return { error: errorCodeOf(error, 'decoder') };
       }
+    },
+    update(changes) {
+      if (current) Object.assign(current.job, changes);
     },
     cancel() {
       idle = current?.close() ?? idle;

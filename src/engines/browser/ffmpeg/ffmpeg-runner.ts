@@ -23,6 +23,7 @@ export interface FfmpegCommand<Output> {
   onLog?(line: string): Output | null;
   /** The output, in pieces that never span two packets. They are only valid during the call. */
   onOutput(bytes: Uint8Array): Output | null;
+  beforePacket?(memory: ArrayBufferLike): void;
 }
 
 interface Run {
@@ -30,7 +31,7 @@ interface Run {
   log(line: string): void;
   write(bytes: Uint8Array): void;
   /** FFmpeg is suspended until this settles, and exits on true. */
-  betweenPackets(): Promise<boolean>;
+  betweenPackets(memory: ArrayBufferLike): Promise<boolean>;
 }
 
 function nextTask(): Promise<unknown> {
@@ -65,7 +66,8 @@ export class FfmpegRunner {
       input: new ReadAhead(command.input),
       log: (line) => keep(command.onLog?.(line)),
       write: (bytes) => keep(command.onOutput(bytes)),
-      async betweenPackets() {
+      async betweenPackets(memory) {
+        command.beforePacket?.(memory);
         if (performance.now() - sliceAt > TIME_SLICE_MS) {
           await nextTask();
           sliceAt = performance.now();
@@ -136,7 +138,9 @@ export class FfmpegRunner {
             if (path === INPUT_PATH) await this.current!.input.fill(position);
             return imports.x(fd!, ...rest);
           });
-          const C = new WebAssembly.Suspending(() => this.current!.betweenPackets());
+          const C = new WebAssembly.Suspending(() =>
+            this.current!.betweenPackets(core.HEAP8.buffer),
+          );
           WebAssembly.instantiate(this.compiled, { a: { ...imports, x, C } }).then(receive, reject);
         },
       }).then(resolve, reject);

@@ -4,6 +4,7 @@ import { FRAME_TIME_SLACK_MS } from '../../frame-step';
 import { DriverError } from '../driver-error';
 import type { Ffmpeg, Segment } from '../ffmpeg/expose-decoder';
 import { descriptionReader, type InputDescription } from '../ffmpeg/input-description';
+import { DecoderShortcuts, type Shortcut, SHORTCUT_OPTIONS } from './decoder-shortcuts';
 import { nextKeyframe, VIDEO_TRACK } from './next-keyframe';
 import { FRAME_FILTERS, type RawFrame, RawFrames } from './raw-frames';
 
@@ -19,6 +20,8 @@ export interface VideoJob {
    * the next keyframe. The last two trade quality for speed.
    */
   start: 'exact' | 'near-keyframe' | 'next-keyframe';
+  /** May change while the job runs. */
+  shortcut?: Shortcut;
   /** The probe's, if it could read the file. */
   timeline: Timeline | null;
   /** From an earlier job on this file. Without it, one comes before the frames. */
@@ -29,10 +32,10 @@ export interface VideoJob {
 export type VideoOutput = VideoDescription | RawFrame | { type: 'end'; lastMs: number };
 
 const DECODING: Record<VideoJob['start'], { options: string[]; filters: string }> = {
-  exact: { options: [], filters: `yadif=deint=interlaced,${FRAME_FILTERS}` },
+  exact: { options: SHORTCUT_OPTIONS, filters: `yadif=deint=interlaced,${FRAME_FILTERS}` },
   'near-keyframe': { options: ['-skip_loop_filter:v', 'all'], filters: FRAME_FILTERS },
   'next-keyframe': {
-    options: ['-skip_loop_filter:v', 'all', '-skip_frame:v', 'noref'],
+    options: SHORTCUT_OPTIONS,
     filters: `yadif=mode=send_frame_nospatial:deint=interlaced,${FRAME_FILTERS}`,
   },
 };
@@ -65,7 +68,10 @@ function timelineOf({ isIndexed, startMs }: InputDescription, probed: Timeline |
 
 /** A file's frames from one position on, timed on its timeline. */
 export async function* decodeVideo(job: VideoJob, ffmpeg: Ffmpeg): AsyncGenerator<VideoOutput> {
-  const { options, filters } = DECODING[job.start];
+  const { options } = DECODING[job.start];
+  // The deinterlacer holds a frame back, which would be a whole group of pictures.
+  const filters =
+    job.shortcut === 'all-but-keyframes' ? FRAME_FILTERS : DECODING[job.start].filters;
   let { description } = job;
   let lastMs: number | null = null;
   const currentTimeline = (): Timeline => description?.timeline ?? job.timeline ?? timelineFrom(0);
@@ -73,6 +79,7 @@ export async function* decodeVideo(job: VideoJob, ffmpeg: Ffmpeg): AsyncGenerato
   /** Returns false if the seek missed. */
   async function* pass(segment: Segment, targetMs: number): AsyncGenerator<VideoOutput, boolean> {
     const frames = new RawFrames();
+    const shortcuts = new DecoderShortcuts();
     const readDescription = descriptionReader();
     const seeks = segment.seekMs > segment.part.startMs;
     const isAnyKeyframe = job.start === 'near-keyframe';
@@ -87,6 +94,7 @@ export async function* decodeVideo(job: VideoJob, ffmpeg: Ffmpeg): AsyncGenerato
       ],
       onLog: (line) => (frames.read(line), description ? null : readDescription(line)),
       onOutput: (bytes) => frames.write(bytes),
+      beforePacket: (memory) => shortcuts.take(job.shortcut ?? 'none', memory),
     })) {
       if (!('data' in output)) {
         const timeline = timelineOf(output, job.timeline);

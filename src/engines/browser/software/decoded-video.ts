@@ -7,15 +7,15 @@ import { errorCodeOf } from '../driver-error';
 import { Decoder, type DecoderInput } from '../ffmpeg/decoder';
 import { showPicture } from '../stages';
 import type { VideoDescription, VideoJob, VideoOutput } from './decode-video';
+import type { Shortcut } from './decoder-shortcuts';
+import { LateFramePolicy, MAX_LATE_MS } from './late-frame-policy';
 import { type RawFrame, toVideoFrame } from './raw-frames';
 
 const ASSUMED_FRAME_RATE = 25;
 const QUEUE_BYTES = 48 << 20;
 const QUEUE_FRAMES = { min: 3, max: 16 };
-/** A frame whose time has been over for longer would be seen to be out of sync, so it is dropped. */
-const MAX_LATE_MS = 60;
-/** A decoder that has not caught up after this long is not going to. */
-const CATCH_UP_TIMEOUT_MS = 700;
+/** A first guess at how long a job takes to its first frame: half a second at 1080p, two at 4K. */
+const FRAME_BYTES_PER_START_UP_MS = 6000;
 
 const videoDecoder = new Decoder<VideoJob, VideoOutput>('video-decoder', 4);
 
@@ -27,8 +27,9 @@ export class DecodedVideo {
   shownMs = 0;
   /** Whether the frame sought last is on show. */
   hasLanded = false;
-  /** It fell behind, so it has skipped to a keyframe and leaves frames out until the next seek. */
-  isSkipping = false;
+  /** It fell behind since the last seek, so frames may be missing or coarse. */
+  hasSkipped = false;
+  isTooHeavy = false;
   private run: AbortController | null = null;
   private queue: RawFrame[] = [];
   private positionMs = 0;
@@ -60,8 +61,8 @@ export class DecodedVideo {
 
   seek(fromMs: number): void {
     if (this.isAbsent) return;
-    this.hasLanded = false;
-    this.restart(fromMs, 'exact');
+    this.hasLanded = this.hasSkipped = this.isTooHeavy = false;
+    this.restart(fromMs, 'exact', 'none');
   }
 
   /** Shows the newest frame that is due, and drops those before it. */
@@ -85,14 +86,13 @@ export class DecodedVideo {
     return 1000 / (this.description?.video[0]?.frameRate ?? ASSUMED_FRAME_RATE);
   }
 
-  private restart(fromMs: number, start: VideoJob['start']): void {
+  private restart(fromMs: number, start: VideoJob['start'], shortcut: Shortcut): void {
     this.run?.abort();
     const { signal } = (this.run = new AbortController());
     const { timeline, description } = this;
     this.queue = [];
     this.lastMs = null;
-    this.isSkipping = start === 'next-keyframe';
-    this.decode({ fromMs, start, timeline, description }, signal).catch((error) => {
+    this.decode({ fromMs, start, shortcut, timeline, description }, signal).catch((error) => {
       if (signal.aborted) return;
       const code = errorCodeOf(error, 'unknown');
       this.error = code === 'decoder' ? 'video-decoder' : code;
@@ -100,31 +100,33 @@ export class DecodedVideo {
     });
   }
 
-  private async decode(job: VideoJob, signal: AbortSignal): Promise<void> {
+  private async decode(job: Required<VideoJob>, signal: AbortSignal): Promise<void> {
     const startedAtMs = this.positionMs;
+    const policy = new LateFramePolicy(job.shortcut);
     /** How far playback moved while this job got going. The next skip aims that far ahead. */
     let startUpMs: number | undefined;
-    let lateSince = Infinity;
+    let capacity = QUEUE_FRAMES.max;
     for await (const output of videoDecoder.decode(this.input, job, signal)) {
       if (output.type === 'description') this.description = output;
       if (output.type === 'end') this.lastMs = output.lastMs;
       if (output.type === 'frame') {
-        const now = performance.now();
-        startUpMs ??= this.isSkipping ? this.positionMs - startedAtMs : 0;
-        const isLate =
-          this.hasLanded && this.positionMs - output.timeMs > this.frameMs + MAX_LATE_MS;
-        lateSince = isLate ? Math.min(lateSince, now) : Infinity;
-        if (now - lateSince > CATCH_UP_TIMEOUT_MS) {
-          return this.restart(this.positionMs + startUpMs, 'next-keyframe');
-        }
-        if (!isLate) this.queue.push(output);
+        startUpMs ??=
+          job.start === 'exact'
+            ? output.data.length / FRAME_BYTES_PER_START_UP_MS
+            : this.positionMs - startedAtMs;
+        capacity = clamp(QUEUE_BYTES / output.data.length, QUEUE_FRAMES.min, QUEUE_FRAMES.max);
+        const lateMs = this.positionMs - output.timeMs - this.frameMs;
+        if (!this.hasLanded || lateMs <= MAX_LATE_MS) this.queue.push(output);
+        const before = policy.shortcut;
+        if (this.hasLanded) policy.note(lateMs, this.queue.length >= capacity, performance.now());
+        const { shortcut, skipWith } = policy;
+        this.hasSkipped ||= shortcut !== 'none';
+        this.isTooHeavy ||= skipWith !== null || policy.isTooHeavy;
+        if (skipWith) return this.restart(this.positionMs + startUpMs, 'next-keyframe', skipWith);
+        if (shortcut !== before) videoDecoder.update({ shortcut });
       }
-      const room = output.type === 'frame' ? QUEUE_BYTES / output.data.length : Infinity;
       this.onChange();
-      while (
-        !signal.aborted &&
-        this.queue.length >= clamp(room, QUEUE_FRAMES.min, QUEUE_FRAMES.max)
-      ) {
+      while (!signal.aborted && this.queue.length >= capacity) {
         await new Promise<void>((resolve) => (this.onAdvance = resolve));
       }
     }

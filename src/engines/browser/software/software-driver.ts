@@ -66,7 +66,7 @@ export class SoftwareDriver implements Driver {
 
   stepFrame(direction: 1 | -1): void {
     this.pendingSteps += direction;
-    if (this.video.isSkipping) this.moveTo(this.heldMs, 'frame');
+    if (this.video.hasSkipped) this.moveTo(this.heldMs, 'frame');
     this.advance();
   }
 
@@ -128,7 +128,7 @@ export class SoftwareDriver implements Driver {
     const wantsToRun = !params.paused && !this.hasEnded && !this.clock;
     if (wantsToRun && this.landing === null && isAudioReady && !isStalled) this.run();
     reporter.waiting(reporter.hasStarted && (this.landing !== null || (wantsToRun && !this.clock)));
-    if (video.isSkipping) reporter.report({ type: 'warning', warning: 'too-heavy' });
+    if (video.isTooHeavy) reporter.report({ type: 'warning', warning: 'too-heavy' });
     if (this.clock) this.reportProgress();
     audio?.play(delayed(this.clock, params.audioDelayMs), params.audioEffects, volume.get());
   }
@@ -171,7 +171,7 @@ export class SoftwareDriver implements Driver {
     const audio = this.audio.current;
     const audioEndMs = audio ? (audio.endMs ?? Infinity) : -Infinity;
     // A decoder that skips ahead may overshoot the end.
-    const limitMs = this.video.isSkipping ? this.load.info?.durationMs : null;
+    const limitMs = this.video.hasSkipped ? this.load.info?.durationMs : null;
     const videoEndMs = Math.min(this.video.endMs ?? Infinity, limitMs ?? Infinity);
     const endMs = Math.max(videoEndMs, audioEndMs);
     // Delayed sound plays out over the last frame.
