@@ -1,3 +1,5 @@
+import { clamp } from '@/util/numbers';
+
 import { FRAMES_PER_MS, type PcmBuffer, silentStereo, type Stereo } from './pcm-buffer';
 
 /** Which sound belongs when, in sample frames of the film and of the output. */
@@ -11,6 +13,13 @@ export const HOP = 512;
 
 /** How far the sound may be off schedule: enough to line up the period of a low voice. */
 const LEEWAY = 10 * FRAMES_PER_MS;
+/** Drift, which is less than a step of delay, is made up in splices too short to lose a syllable. */
+const DRIFT = {
+  max: 38 * FRAMES_PER_MS,
+  splice: 6 * FRAMES_PER_MS,
+  search: 2 * FRAMES_PER_MS,
+  interval: 85 * FRAMES_PER_MS,
+};
 const COMPARISON_STRIDE = 4;
 
 const FADE_IN = Float32Array.from(
@@ -31,6 +40,8 @@ export class TimeStretcher {
   private readonly candidates = silentStereo(HOP + 2 * LEEWAY);
   /** Where `outgoing` came from. Null while silent. */
   private cursor: number | null = null;
+  private hasDrifted = false;
+  private splicedAt = -Infinity;
 
   constructor(private readonly buffer: PcmBuffer) {}
 
@@ -61,16 +72,25 @@ export class TimeStretcher {
     const hopEnd = schedule.mediaFrame + (outputFrame + HOP - schedule.outputFrame) * schedule.rate;
     const wanted = Math.round(hopEnd) - HOP;
     if (cursor === null) return wanted;
-    if (Math.abs(cursor - wanted) <= LEEWAY) return cursor;
-    return schedule.rate === 1 ? wanted : this.bestJoinNear(wanted);
+    const behind = wanted - cursor;
+    if (schedule.rate !== 1) return Math.abs(behind) <= LEEWAY ? cursor : this.bestJoinNear(wanted);
+    return Math.abs(behind) > DRIFT.max ? wanted : this.correctDrift(cursor, behind, outputFrame);
   }
 
-  private bestJoinNear(wanted: number): number {
-    this.buffer.read(wanted - LEEWAY, this.candidates);
+  private correctDrift(cursor: number, behind: number, outputFrame: number): number {
+    this.hasDrifted ||= Math.abs(behind) > LEEWAY;
+    if (!this.hasDrifted || outputFrame - this.splicedAt < DRIFT.interval) return cursor;
+    this.splicedAt = outputFrame;
+    this.hasDrifted = Math.abs(behind) > DRIFT.splice;
+    return this.bestJoinNear(cursor + clamp(behind, -DRIFT.splice, DRIFT.splice), DRIFT.search);
+  }
+
+  private bestJoinNear(wanted: number, radius = LEEWAY): number {
+    this.buffer.read(wanted - radius, this.candidates);
     const [left, right] = this.candidates;
     const [outgoingLeft, outgoingRight] = this.outgoing;
-    let best = { shift: LEEWAY, similarity: 0 };
-    for (let shift = 0; shift <= 2 * LEEWAY; shift += 1) {
+    let best = { shift: radius, similarity: 0 };
+    for (let shift = 0; shift <= 2 * radius; shift += 1) {
       let product = 0;
       let energy = Number.EPSILON;
       for (let i = 0; i < HOP; i += COMPARISON_STRIDE) {
@@ -82,6 +102,6 @@ export class TimeStretcher {
       const similarity = product / Math.sqrt(energy);
       if (similarity > best.similarity) best = { shift, similarity };
     }
-    return wanted - LEEWAY + best.shift;
+    return wanted - radius + best.shift;
   }
 }

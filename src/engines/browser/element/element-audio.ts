@@ -7,9 +7,9 @@ import type { MediaClock } from '../media-clock';
 import { INAUDIBLE } from './element-media';
 import { SyncedStart } from './synced-start';
 
-const HANDOVER_MS = 50;
-/** An element's volume jumps, so a bigger change at once would click. */
-const MAX_VOLUME_STEP = 0.34;
+const HANDOVER_MS = 120;
+/** An element's volume jumps, and two changes can fall into one audio buffer. More would click. */
+const MAX_VOLUME_STEP = 0.17;
 
 export interface AudioRequest {
   params: PlaybackParams;

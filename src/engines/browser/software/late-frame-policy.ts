@@ -60,8 +60,8 @@ export class LateFramePolicy {
     const forMs = (this.late.forMs = isLate ? this.late.forMs + passedMs : 0);
     const isLosing = frames > 1 && lateMs >= this.late.worstMs;
     this.late.worstMs = isLate ? Math.max(this.late.worstMs, lateMs) : 0;
-    const patienceMs = this.least === 'none' ? HOPELESS.forMs : HOPELESS.afterSkipMs;
-    const isFarBehind = lateMs > HOPELESS.lateMs || forMs > patienceMs;
+    const graceMs = this.least === 'none' ? HOPELESS.forMs : HOPELESS.afterSkipMs;
+    const isFarBehind = lateMs > HOPELESS.lateMs || forMs > graceMs;
     if (isLosing ? isFarBehind : frames > 1 && forMs > HOPELESS.evenIfGainingMs) {
       const isCrawling = forMs / frames > SLOWEST_FRAME_MS || this.least === 'all-but-keyframes';
       this.skipWith = isCrawling ? 'all-but-keyframes' : 'frames-and-deblocking';
