@@ -21,7 +21,6 @@ const FOREGROUND: Step[] = [
   ...[
     { name: 'libvlc', command: 'tsx scripts/libvlc/check.ts' },
     { name: 'browser', command: 'playwright test --grep-invert @measured' },
-    { name: 'measured', command: 'playwright test --grep @measured --workers 1' },
   ].map((step) => ({ ...step, needsSystemPackages: true })),
 ];
 // These use the processor time that is left over. The longest go first, so that none ends alone.
@@ -34,7 +33,15 @@ const BACKGROUND: Step[] = [
   { name: 'format', command: 'prettier --check --log-level warn .' },
   { name: 'unused', command: 'knip' },
 ];
-const NAMES = [...FOREGROUND, ...BACKGROUND].map(({ name }) => name);
+// A gap of a few milliseconds in the sound fails these, so nothing runs beside them.
+const ALONE: Step[] = [
+  {
+    name: 'measured',
+    command: 'playwright test --grep @measured --workers 1',
+    needsSystemPackages: true,
+  },
+];
+const NAMES = [...FOREGROUND, ...BACKGROUND, ...ALONE].map(({ name }) => name);
 
 /** Runs every step, or only those named: `npm test -- unit browser`. */
 export async function run(names: string[]): Promise<void> {
@@ -46,11 +53,11 @@ export async function run(names: string[]): Promise<void> {
 
   const wanted = new Set(names.length > 0 ? names : NAMES);
   if (wanted.has('browser') || wanted.has('measured')) wanted.add('build');
-  const [foreground = [], background = []] = [FOREGROUND, BACKGROUND].map((steps) =>
-    steps.filter(({ name }) => wanted.has(name)),
+  const [foreground = [], background = [], alone = []] = [FOREGROUND, BACKGROUND, ALONE].map(
+    (steps) => steps.filter(({ name }) => wanted.has(name)),
   );
   const systemPackages =
-    [...foreground, ...background].some((step) => step.needsSystemPackages) &&
+    [...foreground, ...background, ...alone].some((step) => step.needsSystemPackages) &&
     ensureSystemPackages();
   const results: Result[] = [];
   // Exiting, unlike dying of the signal, stops the background steps.
@@ -72,6 +79,7 @@ export async function run(names: string[]): Promise<void> {
       drain(background, succeedsInBackground),
     ),
   ]);
+  await drain(alone, succeeds);
 
   console.table(results);
   const failed = results.filter(({ passed }) => !passed).length;

@@ -140,7 +140,8 @@ function numberIn(metadata: Uint8Array, name: string): number | undefined {
 
 /** A tag's time is when it is decoded. H.264 and HEVC say how much later their picture shows. */
 function showingDelayMs({ type }: Tag, body: ByteCursor): number {
-  const codec = type === TagType.Video && body.remaining >= 5 && VIDEO_CODECS[body.uintAt(0, 1) & 0x8f];
+  const codec =
+    type === TagType.Video && body.remaining >= 5 && VIDEO_CODECS[body.uintAt(0, 1) & 0x8f];
   return codec === 'h264' || codec === 'hevc' ? (body.uintAt(2, 3) << 8) >> 8 : 0;
 }
 

@@ -17,6 +17,7 @@ import { history } from '../history';
 import { allVideos, findVideo, library } from '../library';
 import { folderSorts } from '../library-sort';
 import { rescan } from '../scan';
+import { updateNameIndex } from '../series/current-name-index';
 import { CARD, closeApp, FILMS, freshPhone, rename, stopAt, unmount } from './phone-library';
 import { StoreModel } from './store-model';
 import { titlesOf } from './videos';
@@ -44,6 +45,8 @@ beforeAll(() => {
   followCatalogue();
   followMovedVideos();
 });
+// Names are parsed in the background, which must not outlive this file.
+afterAll(() => updateNameIndex());
 beforeEach(freshPhone);
 afterEach(() => jest.restoreAllMocks());
 
@@ -96,9 +99,10 @@ describe('at the next start', () => {
   });
 
   test('damaged caches cost only the wait for a scan', async () => {
+    await updateNameIndex();
     await closeApp();
     const caches = [...phone.files.keys()].filter((path) => path.startsWith(APP_FOLDER));
-    expect(caches).toHaveLength(2);
+    expect(caches).toHaveLength(3);
     caches.forEach((path) => phone.addFile(path, phone.textOf(path)!.slice(0, 60)));
     expect(await showCachedHomeFeed()).toBe(false);
     await rescan();

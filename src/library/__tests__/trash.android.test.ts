@@ -11,6 +11,7 @@ import { emptyExpiredTrash, emptyTrash, isExpiryDue } from '../empty-trash';
 import { history } from '../history';
 import { allVideos, findVideo } from '../library';
 import { onVideosDeleted, rescan } from '../scan';
+import { updateNameIndex } from '../series/current-name-index';
 import { daysLeft, moveToTrash, trash } from '../trash';
 import { isVideoVisible } from '../visibility';
 import { CARD, closeApp, FILMS, freshPhone, rename, stopAt, unmount } from './phone-library';
@@ -37,6 +38,8 @@ async function addTrashed(path: string, daysAgo = 0) {
 }
 
 beforeAll(followCatalogue);
+// Names are parsed in the background, which must not outlive this file.
+afterAll(() => updateNameIndex());
 beforeEach(freshPhone);
 afterEach(() => jest.restoreAllMocks());
 

@@ -15,10 +15,11 @@ const FIRST_SCREEN_HEAD_START_MS = 100;
 /** Null until the first one is built. It may lag a moment behind the catalogue. */
 export const nameIndex = createStore<NameIndex | null>(() => null);
 
+export const updateNameIndex = coalesced(updateIndex);
+
 /** Parses the names that each new catalogue adds, and keeps them for the next start. */
 export function indexNames(): void {
-  const update = coalesced(updateIndex);
-  library.subscribe((now, before) => now.catalogue !== before.catalogue && void update());
+  library.subscribe((now, before) => now.catalogue !== before.catalogue && void updateNameIndex());
 }
 
 async function updateIndex(): Promise<void> {

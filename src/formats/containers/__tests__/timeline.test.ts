@@ -46,9 +46,7 @@ describe('a clock that starts late', () => {
     const { format } = await ffprobe(file);
     expect(await infoOf(readFileSync(file))).toMatchObject({
       durationMs: near(6000, 150),
-      timeline: [
-        { byteOffset: 0, startMs: 0, clockStartMs: near(1000 * format.start_time, 25) },
-      ],
+      timeline: [{ byteOffset: 0, startMs: 0, clockStartMs: near(1000 * format.start_time, 25) }],
       isTruncated: false,
     });
   });
