@@ -72,7 +72,6 @@ export async function markOnScreen(page: Page): Promise<number> {
 
 /** Each change of mark on the screen while `during` runs, by Chromium's screencast. */
 export async function watch(page: Page, during: () => Promise<unknown>): Promise<Sighting[]> {
-  const box = await pictureBox(page);
   const session = await page.context().newCDPSession(page);
   const frames: { data: string; at: number; pageWidth: number }[] = [];
   session.on('Page.screencastFrame', ({ data, metadata, sessionId }) => {
@@ -82,6 +81,8 @@ export async function watch(page: Page, during: () => Promise<unknown>): Promise
   await session.send('Page.startScreencast', { format: 'png', maxWidth: SCREENCAST_WIDTH });
   await during();
   await session.detach();
+  // Not sooner: the picture is still moving into place just after a panel has closed.
+  const box = await pictureBox(page);
 
   const seen = frames.map(({ data, at, pageWidth }) => {
     const picture = PNG.sync.read(Buffer.from(data, 'base64'));
