@@ -7,10 +7,13 @@ import { isPickedFile, PICKED_FOLDER } from './picked-files';
 
 // A page has no file system, so what the viewer hands it gets a path here.
 const loaders = new Map<string, () => Promise<Blob>>();
+const knownSizes = new Map<string, number>();
 const pendingMounts = new Set<Promise<unknown>>();
 
-export function mountFile(path: string, load: () => Promise<Blob>): FileEntry {
+/** `sizeBytes` is for a file that never changes, and would have to be downloaded to learn it. */
+export function mountFile(path: string, load: () => Promise<Blob>, sizeBytes?: number): FileEntry {
   loaders.set(path, load);
+  if (sizeBytes) knownSizes.set(path, sizeBytes);
   return entryAt(path);
 }
 
@@ -20,13 +23,25 @@ export function whileMounting<T>(work: Promise<T>): Promise<T> {
   return work.finally(() => pendingMounts.delete(work));
 }
 
-/** Rejects with a `FileAccessError`. A browser forgets picked files when the page reloads. */
-export async function blobOf(uri: string): Promise<Blob> {
+async function mountedPath(uri: string): Promise<string> {
   const path = filePath(uri) ?? '';
   if (!loaders.has(path)) await Promise.allSettled(pendingMounts);
-  const load = loaders.get(path);
+  return path;
+}
+
+/** Rejects with a `FileAccessError`. A browser forgets picked files when the page reloads. */
+export async function blobOf(uri: string): Promise<Blob> {
+  const load = loaders.get(await mountedPath(uri));
   if (!load) throw new FileAccessError(isPickedFile(uri) ? 'permission' : 'missing');
   return load().catch(asAccessError);
+}
+
+/** Changes whenever the file does. */
+export async function fileVersionOf(uri: string): Promise<string> {
+  const knownSize = knownSizes.get(await mountedPath(uri));
+  if (knownSize) return `${knownSize}/0`;
+  const blob = await blobOf(uri);
+  return `${blob.size}/${blob instanceof File ? blob.lastModified : 0}`;
 }
 
 export function blobSource(blob: Blob): ByteSource {
@@ -52,9 +67,7 @@ export async function entriesBeside(
   uri: string,
   subfolders: readonly string[],
 ): Promise<FileEntry[]> {
-  const path = filePath(uri) ?? '';
-  if (!loaders.has(path)) await Promise.allSettled(pendingMounts);
-  const folder = `${folderOf(path)}/`;
+  const folder = `${folderOf(await mountedPath(uri))}/`;
   const wanted = new Set(subfolders.map((each) => each.toLowerCase()));
   return [...loaders.keys()]
     .filter((other) => other.startsWith(folder))

@@ -45,7 +45,8 @@ export async function mountSamples(): Promise<IndexedVideo[]> {
   return samples.flatMap(({ path, sideCars, ...facts }, place) => {
     const systemId = `sample/${path}`;
     if (deleted.includes(systemId)) return [];
-    for (const file of [path, ...sideCars]) mountFile(SAMPLES_ROOT + file, () => download(file));
+    mountFile(SAMPLES_ROOT + path, () => download(path), facts.sizeBytes);
+    for (const file of sideCars) mountFile(SAMPLES_ROOT + file, () => download(file));
     const date = NEWEST_DATE - place * DATE_STEP_MS;
     return [{ ...facts, path: SAMPLES_ROOT + path, systemId, dateAdded: date, dateModified: date }];
   });

@@ -1,6 +1,6 @@
 import { createStore, del, get, keys, set } from 'idb-keyval';
 
-import { blobOf } from '@/device/files/browser-files';
+import { fileVersionOf } from '@/device/files/browser-files';
 
 import type { DiskCache } from './contract';
 
@@ -12,10 +12,7 @@ interface Saved {
 const store = createStore('thumbnails', 'pictures');
 
 export const diskCache: DiskCache = {
-  async versionOf(videoUri) {
-    const blob = await blobOf(videoUri);
-    return `${blob.size}/${blob instanceof File ? blob.lastModified : 0}`;
-  },
+  versionOf: fileVersionOf,
   find: async (name) => (await get<Saved>(name, store))?.image ?? null,
   async save(name, image) {
     await set(name, { image, savedAt: Date.now() } satisfies Saved, store);
