@@ -1,7 +1,6 @@
 import { ActionSheetProvider, useActionSheet } from '@expo/react-native-action-sheet';
 import { useEffect, useEffectEvent, useId, type ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
-import { useReducedMotion } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { createStore, useStore } from 'zustand';
 
@@ -11,6 +10,7 @@ import { space, textStyles } from '@/theme/tokens';
 
 import type { IconName } from './icon';
 import { ModalWindow } from './modal-window';
+import { useReducedMotion } from './motion';
 import { RowIcon } from './option-row';
 import { guardTouches } from './second-tap';
 import { BOTTOM_SHEET } from './sheet';

@@ -1,9 +1,9 @@
 import { useId, type ReactElement, type ReactNode } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View, type ViewStyle } from 'react-native';
-import { useReducedMotion } from 'react-native-reanimated';
 import { SafeAreaView } from 'react-native-safe-area-context';
 
 import { ModalWindow } from './modal-window';
+import { useReducedMotion } from './motion';
 import { acceptPress } from './second-tap';
 
 interface Props {

@@ -3,15 +3,15 @@ import { useIsFocused } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import Animated, { useAnimatedStyle, withTiming } from 'react-native-reanimated';
 
+import { Transition } from '@/components/kit/transition';
 import { ThemeScope, useScopedTheme } from '@/theme/theme';
 import { space } from '@/theme/tokens';
 
 import { useListFrame } from './list-frame';
 
 const SCRIM = ['rgba(0,0,0,0.62)', 'rgba(0,0,0,0.34)', 'rgba(0,0,0,0)'] as const;
-const FADE = { duration: 180 };
+const FADE_MS = 180;
 
 interface Props {
   isOverPicture: boolean;
@@ -23,14 +23,18 @@ export function PinnedBar({ isOverPicture, children }: Props): ReactElement {
   const { colors, look, shade } = useScopedTheme();
   const { side, barHeight } = useListFrame();
   const isFocused = useIsFocused();
-  const cover = useAnimatedStyle(() => ({ opacity: withTiming(isOverPicture ? 0 : 1, FADE) }));
+  const cover = { backgroundColor: colors.page, opacity: isOverPicture ? 0 : 1 };
   return (
     <View style={[styles.bar, { height: barHeight, paddingHorizontal: side + space.xs }]}>
       {isOverPicture && isFocused && <StatusBar style="light" />}
       {isOverPicture && (
         <LinearGradient colors={SCRIM} locations={[0, 0.55, 1]} style={styles.scrim} />
       )}
-      <Animated.View style={[StyleSheet.absoluteFill, { backgroundColor: colors.page }, cover]} />
+      <Transition
+        property="opacity"
+        durationMs={FADE_MS}
+        style={[StyleSheet.absoluteFill, cover]}
+      />
       <ThemeScope look={look} shade={isOverPicture && shade === 'light' ? 'dark' : shade}>
         <View style={styles.row}>{children}</View>
       </ThemeScope>

@@ -3,10 +3,10 @@ import { selectionAsync } from 'expo-haptics';
 import type { BottomTabBarProps } from 'expo-router/js-tabs';
 import type { ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
-import Animated, { useAnimatedStyle, withSpring } from 'react-native-reanimated';
 
 import { Label } from '@/components/kit/label';
 import { Tappable } from '@/components/kit/tappable';
+import { Transition } from '@/components/kit/transition';
 import { useTranslator } from '@/i18n/translator';
 import { useScopedTheme } from '@/theme/theme';
 import { iconSize, radius, SIDEWAYS_PHONE_BELOW, space, TOUCH_TARGET } from '@/theme/tokens';
@@ -23,7 +23,7 @@ const TABS = [
 const TAB_SHARE = 100 / TABS.length;
 // Any larger, and a quarter of a phone holds no whole word.
 const MAX_FONT_SCALE = 1.15;
-const SPRING = { damping: 18, stiffness: 200, mass: 0.8 };
+const SPRING_MS = 380;
 
 export function BottomTabs({ state, navigation, insets }: BottomTabBarProps): ReactElement | null {
   const { colors } = useScopedTheme();
@@ -31,9 +31,6 @@ export function BottomTabs({ state, navigation, insets }: BottomTabBarProps): Re
   const isCompact = useWindowDimensions().height < SIDEWAYS_PHONE_BELOW;
   const current = TABS.findIndex((tab) => tab.route === state.routes[state.index]?.name);
   const shift = `${current * (isRightToLeft ? -100 : 100)}%` as const;
-  const indicatorStyle = useAnimatedStyle(() => ({
-    transform: [{ translateX: withSpring(shift, SPRING) }],
-  }));
   const isKeyboardVisible = useIsKeyboardVisible();
   const padding = {
     paddingBottom: insets.bottom,
@@ -47,7 +44,12 @@ export function BottomTabs({ state, navigation, insets }: BottomTabBarProps): Re
       style={[styles.bar, padding, { backgroundColor: colors.page, borderColor: colors.hairline }]}
     >
       <View role="tablist" style={[styles.tabs, isCompact && styles.compactTabs]}>
-        <Animated.View aria-hidden style={[styles.indicator, indicatorStyle]}>
+        <Transition
+          aria-hidden
+          property="transform"
+          durationMs={SPRING_MS}
+          style={[styles.indicator, { transform: [{ translateX: shift }] }]}
+        >
           <View
             style={[
               styles.capsule,
@@ -55,7 +57,7 @@ export function BottomTabs({ state, navigation, insets }: BottomTabBarProps): Re
               { backgroundColor: colors.tonal },
             ]}
           />
-        </Animated.View>
+        </Transition>
         {TABS.map(({ route, icon, text }, index) => (
           <Tappable
             key={route}

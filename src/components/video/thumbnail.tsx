@@ -1,9 +1,9 @@
 import { Image } from 'expo-image';
 import { useEffect, useState, type ReactElement } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
-import { useReducedMotion } from 'react-native-reanimated';
 
 import { Icon } from '@/components/kit/icon';
+import { useReducedMotion } from '@/components/kit/motion';
 import type { ThumbnailSize } from '@/previews/thumbnail-store';
 import { thumbnails } from '@/previews/thumbnails';
 import { useScopedTheme } from '@/theme/theme';

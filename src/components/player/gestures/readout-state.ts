@@ -1,4 +1,3 @@
-import { makeMutable } from 'react-native-reanimated';
 import { createStore, useStore } from 'zustand';
 
 import type { IconName } from '@/components/kit/icon';
@@ -35,9 +34,6 @@ export const readouts = player.perVideo((onClose) => {
   return { store, hiding };
 });
 
-/** The bar follows this, with no render. */
-export const readoutLevel = makeMutable(0);
-
 export function hideReadout(): void {
   readouts().store.setState({ shown: false });
 }
@@ -52,7 +48,6 @@ export function pinReadout(isPinned: boolean): void {
 
 export function showReadout(readout: Readout): void {
   const { store } = readouts();
-  if (readout.level !== undefined) readoutLevel.set(readout.level);
   store.setState({ readout, shown: true });
   pinReadout(store.getState().isPinned);
 }

@@ -1,20 +1,24 @@
-import type { ReactElement } from 'react';
+import { useEffect, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import Animated, { useAnimatedStyle } from 'react-native-reanimated';
+import Animated, {
+  useAnimatedStyle,
+  useSharedValue,
+  type SharedValue,
+} from 'react-native-reanimated';
 
 import { Icon } from '@/components/kit/icon';
 import { Label } from '@/components/kit/label';
 import { LeftToRight } from '@/components/kit/reading-direction';
 import { useTranslator } from '@/i18n/translator';
 import { SKIP_ZONE_SHARE } from '@/player/gestures/recogniser';
-import { usePlayer } from '@/player/player';
+import { usePerVideo, usePlayer } from '@/player/player';
 import { iconSize, overPicture, radius, space } from '@/theme/tokens';
 import { clamp } from '@/util/numbers';
 
 import { areControlsInView, useChrome } from '../chrome';
 import { Fade } from '../controls/fade';
 import { useTopSlots } from '../stage/use-top-slots';
-import { readoutLevel, useReadout, useReadoutState } from './readout-state';
+import { readouts, useReadout, useReadoutState } from './readout-state';
 import { SeekReadout } from './seek-readout';
 
 const FADE_MS = 150;
@@ -88,18 +92,28 @@ function ReadoutHint(): ReactElement | null {
   );
 }
 
+/** It follows the level with no render. */
 function LevelBar(): ReactElement {
+  const { store } = usePerVideo(readouts);
+  const level = useSharedValue(store.getState().readout?.level ?? 0);
+  useEffect(() => store.subscribe(({ readout }) => level.set(readout?.level ?? 0)), [store, level]);
   return (
     <View style={styles.bar}>
-      <LevelFill from={0} color={overPicture.text} />
-      <LevelFill from={1} color={overPicture.boost} />
+      <LevelFill level={level} from={0} color={overPicture.text} />
+      <LevelFill level={level} from={1} color={overPicture.boost} />
     </View>
   );
 }
 
-function LevelFill({ from, color }: { from: number; color: string }): ReactElement {
+interface FillProps {
+  level: SharedValue<number>;
+  from: number;
+  color: string;
+}
+
+function LevelFill({ level, from, color }: FillProps): ReactElement {
   const raised = useAnimatedStyle(() => ({
-    transform: [{ translateY: (1 - clamp(readoutLevel.get() - from, 0, 1)) * GAUGE_HEIGHT }],
+    transform: [{ translateY: (1 - clamp(level.get() - from, 0, 1)) * GAUGE_HEIGHT }],
   }));
   return <Animated.View style={[StyleSheet.absoluteFill, { backgroundColor: color }, raised]} />;
 }
