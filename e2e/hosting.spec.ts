@@ -1,4 +1,5 @@
-import { openEmptyApp } from './support/app';
+import { button, openEmptyApp, openFile, pickWith } from './support/app';
+import { longFilm } from './support/films';
 import { expect, test } from './support/test';
 
 test('in a frame of another site, the fallback plays HEVC and draws its thumbnail', async ({
@@ -33,7 +34,38 @@ test.describe('in a German browser', () => {
     await openEmptyApp(page);
     await page.getByRole('tab').first().waitFor();
     expect(await page.getByRole('tab').last().getAttribute('aria-label')).toBe('Einstellungen');
+    await expect.poll(() => downloads.join()).toContain('/screens-');
     const names = downloads.flatMap((url) => /([\w-]+?)(-\w{32}\.js|\.wasm)$/.exec(url)?.[1] ?? []);
-    expect(names).toEqual(['index', 'de']);
+    expect(names).toEqual(['index', 'de', 'screens']);
   });
+});
+
+test('the first script leaves out the libraries that only other screens use', async ({ page }) => {
+  const scripts = ['index', 'screens'].map((name) => page.waitForResponse(`**/${name}-*.js`));
+  await openEmptyApp(page);
+  const [first, later] = await Promise.all(scripts.map(async (each) => (await each).text()));
+  for (const library of ['[Reanimated]', '[react-native-gesture-handler]']) {
+    expect([first.includes(library), later.includes(library)], library).toEqual([false, true]);
+  }
+});
+
+test("a video plays before the player's script has come, and stops if it never does", async ({
+  page,
+}) => {
+  let cutOff;
+  const isCutOff = new Promise((resolve) => (cutOff = resolve));
+  await page.route('**/screens-*.js', (route) => isCutOff.then(() => route.abort()));
+  await openEmptyApp(page);
+  await pickWith(button(page, 'Open file').first(), longFilm());
+  const video = await page.locator('video[data-picture]').elementHandle();
+  await expect.poll(() => video.evaluate(({ currentTime }) => currentTime)).toBeGreaterThan(0);
+
+  cutOff();
+  await expect(page.getByText('Something went wrong')).toBeVisible();
+  await expect.poll(() => video.getAttribute('src')).toBeNull();
+
+  await page.unrouteAll();
+  await button(page, 'Try again').click();
+  await openFile(page, longFilm());
+  await expect(page.getByTestId('elapsed')).toBeVisible();
 });

@@ -1,1 +1,3 @@
-export { FolderScreen as default } from '@/components/library/folder-screen';
+import { deferredScreen } from '@/components/shell/deferred-screen';
+
+export default deferredScreen('FolderScreen');

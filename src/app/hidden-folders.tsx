@@ -1,1 +1,3 @@
-export { HiddenFoldersScreen as default } from '@/components/library/hidden-folders-screen';
+import { deferredScreen } from '@/components/shell/deferred-screen';
+
+export default deferredScreen('HiddenFoldersScreen');

@@ -1,1 +1,3 @@
-export { OpenUrlScreen as default } from '@/components/streams/open-url-screen';
+import { deferredScreen } from '@/components/shell/deferred-screen';
+
+export default deferredScreen('OpenUrlScreen');

@@ -1,1 +1,3 @@
-export { PlayerScreen as default } from '@/components/player/player-screen';
+import { deferredScreen } from '@/components/shell/deferred-screen';
+
+export default deferredScreen('PlayerScreen');

@@ -1,1 +1,3 @@
-export { PlaylistScreen as default } from '@/components/playlists/playlist-screen';
+import { deferredScreen } from '@/components/shell/deferred-screen';
+
+export default deferredScreen('PlaylistScreen');

@@ -1,1 +1,3 @@
-export { TrashScreen as default } from '@/components/library/trash-screen';
+import { deferredScreen } from '@/components/shell/deferred-screen';
+
+export default deferredScreen('TrashScreen');

@@ -2,7 +2,7 @@ import { CompatibilityDriver } from './browser/compatibility-driver';
 import { ElementDriver } from './browser/element/element-driver';
 import { stageOf } from './browser/stages';
 import { createEngine } from './create-engine';
-import type { EngineCapabilities, Engines } from './video-engine';
+import type { EngineCapabilities, Engines, VideoEngine } from './video-engine';
 
 const capabilities: EngineCapabilities = {
   audioDelayMs: { min: -10_000, max: 10_000 },
@@ -10,11 +10,18 @@ const capabilities: EngineCapabilities = {
   pictureSubtitles: false,
 };
 
-export const engines: Engines = {
-  native: createEngine({
+function createElementEngine(video: () => HTMLVideoElement): VideoEngine {
+  return createEngine({
     capabilities,
-    loadDriver: (load) => new ElementDriver(stageOf('native').video, load, load.request),
-  }),
+    loadDriver: (load) => new ElementDriver(video(), load, load.request),
+  });
+}
+
+export const createOffscreenEngine = (): VideoEngine =>
+  createElementEngine(() => document.createElement('video'));
+
+export const engines: Engines = {
+  native: createElementEngine(() => stageOf('native').video),
   compatibility: createEngine({
     capabilities,
     loadDriver: (load) => new CompatibilityDriver(stageOf('compatibility'), load),

@@ -1,1 +1,3 @@
-export { PlaylistsScreen as default } from '@/components/playlists/playlists-screen';
+import { deferredScreen } from '@/components/shell/deferred-screen';
+
+export default deferredScreen('PlaylistsScreen');

@@ -1,1 +1,3 @@
-export { QueueScreen as default } from '@/components/queue/queue-screen';
+import { deferredScreen } from '@/components/shell/deferred-screen';
+
+export default deferredScreen('QueueScreen');

@@ -1,1 +1,3 @@
-export { ButtonsScreen as default } from '@/components/settings/buttons-screen';
+import { deferredScreen } from '@/components/shell/deferred-screen';
+
+export default deferredScreen('ButtonsScreen');

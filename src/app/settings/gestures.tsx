@@ -1,1 +1,3 @@
-export { GesturesScreen as default } from '@/components/settings/gestures-screen';
+import { deferredScreen } from '@/components/shell/deferred-screen';
+
+export default deferredScreen('GesturesScreen');

@@ -1,1 +1,3 @@
-export { LanguageScreen as default } from '@/components/settings/language-screen';
+import { deferredScreen } from '@/components/shell/deferred-screen';
+
+export default deferredScreen('LanguageScreen');

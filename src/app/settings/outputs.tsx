@@ -1,1 +1,3 @@
-export { OutputsScreen as default } from '@/components/settings/outputs-screen';
+import { deferredScreen } from '@/components/shell/deferred-screen';
+
+export default deferredScreen('OutputsScreen');

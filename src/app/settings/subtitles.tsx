@@ -1,1 +1,3 @@
-export { SubtitlesScreen as default } from '@/components/settings/subtitles-screen';
+import { deferredScreen } from '@/components/shell/deferred-screen';
+
+export default deferredScreen('SubtitlesScreen');

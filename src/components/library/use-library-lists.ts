@@ -3,6 +3,7 @@ import { useEffect, useMemo, useState, useSyncExternalStore } from 'react';
 import { AppState } from 'react-native';
 import { useStore } from 'zustand';
 
+import { isPickedFile } from '@/device/files/picked-files';
 import {
   isInView,
   searchMask,
@@ -23,7 +24,7 @@ import type { Playable } from '@/library/playable';
 import { continueWatching, type Continuable } from '@/library/progress';
 import { nameIndex } from '@/library/series/current-name-index';
 import { trash } from '@/library/trash';
-import { isPickedFile } from '@/device/files/picked-files';
+import { player } from '@/player/player';
 import { useAllRecords } from '@/storage/stored-collection';
 
 import type { Filter } from './library-bar';
@@ -36,9 +37,16 @@ function useExclusions(): Exclusions {
   return useMemo(() => ({ trashed, hidden }), [trashed, hidden]);
 }
 
+/** A video opens before its screen has focus, and closes after that has gone. */
+function subscribeBetweenVideos(onChange: () => void): () => void {
+  const notify = (): unknown => player.state.getState().item || onChange();
+  const subscriptions = [history.subscribe(notify), player.state.subscribe(notify)];
+  return () => subscriptions.forEach((unsubscribe) => unsubscribe());
+}
+
 /** Under the player it does not listen, or every saved position would cost a pass over the history. */
 export function useHistoryWhileFocused(): ReadonlyMap<string, PlaybackState> {
-  return useSyncExternalStore(useIsFocused() ? history.subscribe : ignoreChanges, history.all);
+  return useSyncExternalStore(useIsFocused() ? subscribeBetweenVideos : ignoreChanges, history.all);
 }
 
 /** Opened through another app, whose grant may end at any time. The media index knows nothing of it. */

@@ -7,6 +7,8 @@ export type Panel =
 
 /** What is drawn around the picture. */
 export interface Chrome {
+  /** False while the player opens, when the picture has the processor to itself. */
+  hasOpened: boolean;
   /** While locked, this is the unlock button alone. */
   controlsShown: boolean;
   /** Where a keyboard or D-pad is. `arriving` asks the main button to take focus. */
@@ -27,6 +29,7 @@ export interface Chrome {
 }
 
 export const chrome = createStore<Chrome>(() => ({
+  hasOpened: false,
   controlsShown: true,
   keyFocus: null,
   touchedAt: 0,

@@ -1,5 +1,5 @@
 import { Redirect } from 'expo-router';
-import type { ReactElement } from 'react';
+import { useLayoutEffect, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { player, usePlayer } from '@/player/player';
@@ -10,6 +10,7 @@ import { useChrome } from './chrome';
 import { Controls } from './controls/controls';
 import { usePlayerKeys } from './controls/use-player-keys';
 import { ErrorCard } from './error-card';
+import { replaceOpeningCover } from './opening-cover';
 import { PanelHost } from './panels/panel-host';
 import { PlayerMessages } from './player-messages';
 import { Stage } from './stage/stage';
@@ -17,6 +18,7 @@ import { useHasOpened } from './use-has-opened';
 import { usePlayerWindow } from './use-player-window';
 
 export function PlayerScreen(): ReactElement {
+  useLayoutEffect(replaceOpeningCover, []);
   // A reloaded page has the address but no video.
   return player.state.getState().item ? <OpenPlayer /> : <Redirect href="/" />;
 }

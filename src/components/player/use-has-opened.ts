@@ -1,20 +1,28 @@
-import { startTransition, useEffect, useState } from 'react';
+import { useDeferredValue, useEffect } from 'react';
 
 import { usePlayer } from '@/player/player';
+
+import { chrome, useChrome } from './chrome';
 
 // A slow start must not leave a black screen with no way back.
 const MAX_DEFER_MS = 300;
 // The engine reports its first frame a moment before that reaches the screen.
 const AFTER_FIRST_FRAME_MS = 50;
 
-/** False while the player opens, when the picture has the processor to itself. Then true for good. */
-export function useHasOpened(): boolean {
+export function useOpeningTimer(): void {
   const isLoading = usePlayer((state) => state.phase === 'loading');
-  const [hasOpened, setOpened] = useState(false);
   useEffect(() => {
-    const finish = (): void => startTransition(() => setOpened(true));
+    const finish = (): void => chrome.setState({ hasOpened: true });
     const timer = setTimeout(finish, isLoading ? MAX_DEFER_MS : AFTER_FIRST_FRAME_MS);
     return () => clearTimeout(timer);
   }, [isLoading]);
-  return hasOpened;
+}
+
+/** What waits for this is rendered in slices, between the picture's frames. */
+export function useHasOpened(): boolean {
+  useOpeningTimer();
+  return useDeferredValue(
+    useChrome((state) => state.hasOpened),
+    false,
+  );
 }

@@ -6,6 +6,8 @@ import type { PlayerItem } from '@/player/player-state';
 import type { ListOptions } from '@/player/session';
 import { withoutExtension } from '@/util/uris';
 
+import { openPlayerScreen } from './opening-cover';
+
 interface Options extends ListOptions {
   /** Puts the player in place of the current screen. */
   replace?: boolean;
@@ -19,9 +21,8 @@ export function watch(
 ): void {
   if (!items[index]) return;
   player.playList(items, index, list);
-  // Both return to a player that is already open, as there is only one session. The timer lets the
-  // load's first promises settle, which a render would otherwise overtake.
-  setTimeout(() => (replace ? router.dismissTo('/player') : router.navigate('/player')));
+  // Both return to a player that is already open, as there is only one session.
+  openPlayerScreen(() => (replace ? router.dismissTo('/player') : router.navigate('/player')));
 }
 
 export async function openFile(): Promise<void> {

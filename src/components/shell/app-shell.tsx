@@ -10,23 +10,24 @@ import { StatusBar } from 'expo-status-bar';
 import { setBackgroundColorAsync } from 'expo-system-ui';
 import { useEffect, useState, type ReactElement } from 'react';
 import { StyleSheet, useColorScheme } from 'react-native';
-import { GestureHandlerRootView } from 'react-native-gesture-handler';
-import { useReducedMotion } from 'react-native-reanimated';
 
 import { DetailsHost } from '@/components/details/details-sheet';
 import { FocusReturn } from '@/components/kit/focus-return';
 import { MenuHost } from '@/components/kit/menu';
+import { useReducedMotion } from '@/components/kit/motion';
 import { ReadingDirection } from '@/components/kit/reading-direction';
+import { OpeningCover } from '@/components/player/opening-cover';
 import { AddToPlaylistHost } from '@/components/playlists/add-to-playlist';
 import { useSetting } from '@/settings/settings';
 import { shadeOf } from '@/theme/looks';
 import { colorSchemeOf, ThemeScope, useScopedTheme } from '@/theme/theme';
 
-import { KeyboardInset } from './keyboard-inset';
 import { BottomMessages } from './bottom-messages';
+import { GestureRoot } from './gesture-root';
+import { KeyboardInset } from './keyboard-inset';
 import { followOutsideLinks } from './outside-links';
 import { startApp } from './start-app';
-import { warmUpPlayer } from './warm-up-player';
+import { preloadPlayerScreen, warmUpPlayer } from './warm-up-player';
 
 void preventAutoHideAsync();
 // Storage is read while the router starts. `useStarted` meets a failure again, and shows it.
@@ -52,17 +53,18 @@ export function AppShell(): ReactElement | null {
   if (!ready) return null;
   return (
     <ThemeScope look={look} shade={shade}>
-      <GestureHandlerRootView style={styles.fill}>
+      <GestureRoot style={styles.fill}>
         <ReadingDirection style={[styles.fill, colorSchemeOf(shade)]}>
           <KeyboardInset>
             <Screens />
             <BottomMessages />
           </KeyboardInset>
+          <OpeningCover loadScreen={preloadPlayerScreen} />
           <MenuHost />
           <AddToPlaylistHost />
           <DetailsHost />
         </ReadingDirection>
-      </GestureHandlerRootView>
+      </GestureRoot>
     </ThemeScope>
   );
 }

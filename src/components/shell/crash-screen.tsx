@@ -6,6 +6,7 @@ import { StyleSheet, View } from 'react-native';
 import { Button } from '@/components/kit/button';
 import { EmptyState } from '@/components/kit/empty-state';
 import { useTranslator } from '@/i18n/translator';
+import { player } from '@/player/player';
 import { telemetry } from '@/telemetry/app-telemetry';
 import { useScopedTheme } from '@/theme/theme';
 
@@ -13,6 +14,8 @@ export function CrashScreen({ error, retry }: ErrorBoundaryProps): ReactElement 
   const { colors } = useScopedTheme();
   const { t } = useTranslator();
   useEffect(hideSplash, []);
+  // A video starts before its screen, which may be what failed.
+  useEffect(() => player.close(), []);
   useEffect(() => void telemetry.crash(error), [error]);
   return (
     <View style={[styles.screen, { backgroundColor: colors.page }]}>

@@ -13,8 +13,11 @@ function loadParser(): typeof import('./parse-name') {
   return require('./parse-name');
 }
 
-/** Costly steps that are best taken while idle, and not when a picked file opens. */
-export const PARSER_WARM_UP = [loadParser, () => loadParser().parseName('Show.S01E01', '')];
+/** Costly steps, best taken before a picked file opens. V8 compiles a pattern on its second use. */
+export const PARSER_WARM_UP = [
+  loadParser,
+  ...['Show.S01E01', 'Film 2001 1080p'].map((name) => () => loadParser().parseName(name, '')),
+];
 
 function folderPathOf(video: Playable | Video): string {
   return 'folderPath' in video ? video.folderPath : folderOf(filePath(video.uri) ?? '/');
