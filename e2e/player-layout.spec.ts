@@ -11,10 +11,13 @@ import { expect, test } from './support/test';
 
 const CHAPTERS = 3000;
 const BACK_ZONE = 24;
+const NO_INSETS = { top: 0, right: 0, bottom: 0, left: 0 };
 const WINDOWS = [
-  { width: 320, height: 640, insets: { top: 0, right: 0, bottom: 0, left: 0 } },
+  { width: 320, height: 640, insets: NO_INSETS },
   { width: 390, height: 844, insets: { top: 47, right: 0, bottom: 34, left: 0 } },
   { width: 844, height: 390, insets: { top: 0, right: 47, bottom: 21, left: 47 } },
+  { width: 800, height: 360, insets: NO_INSETS },
+  { width: 568, height: 320, insets: NO_INSETS },
 ];
 const SCRIPT = ['I never thought we would get this far,\nand not before winter.', '{\\an8}CLOSED']
   .map((text, index) => `${index + 1}\n00:00:00,000 --> 00:01:39,900\n${text}\n\n`)

@@ -1,5 +1,8 @@
 import { clamp } from '@/util/numbers';
 
+// Tall enough for the marks of Thai and Vietnamese.
+export const LINE_HEIGHT = 1.35;
+export const MAX_FONT_SCALE = 1.3;
 const TEXT_SHARE_OF_HEIGHT = 0.05;
 // Fits the 42 letters that a line is written to.
 const TEXT_SHARE_OF_WIDTH = 0.041;
@@ -23,6 +26,15 @@ export function subtitleArea(
   const height = Math.min(stage.height, pictureHeight + 2 * BORDER_SHARE_OF_WIDTH * stage.width);
   const fitting = Math.min(stage.height * TEXT_SHARE_OF_HEIGHT, stage.width * TEXT_SHARE_OF_WIDTH);
   return { height, margin: (stage.height - height) / 2, baseSize: clamp(fitting, 9, 40) };
+}
+
+/** The height of a cue of two lines, at the viewer's size in per cent. */
+export function speechHeight(
+  window: { width: number; height: number; fontScale: number },
+  sizePercent: number,
+): number {
+  const fontSize = (subtitleArea(window, window.height).baseSize * sizePercent) / 100;
+  return 2 * LINE_HEIGHT * fontSize * Math.min(window.fontScale, MAX_FONT_SCALE);
 }
 
 /**

@@ -26,7 +26,10 @@ const WITH_ACTION_MS = 5000;
 // A screen reader has to speak the message and then be steered to its button.
 const SPOKEN_WITH_ACTION_MS = 20_000;
 
-const shown = createStore<{ message: Message | null }>(() => ({ message: null }));
+const shown = createStore<{ message: Message | null; height: number }>(() => ({
+  message: null,
+  height: TOUCH_TARGET,
+}));
 const dismissal = createTimeout(dismissMessage);
 
 /** A brief message above whatever screen is open. It replaces the one before. */
@@ -41,8 +44,9 @@ export function dismissMessage(): void {
   shown.setState({ message: null });
 }
 
-export function useHasMessage(): boolean {
-  return useStore(shown, ({ message }) => message !== null);
+/** 0 while there is none. */
+export function useMessageHeight(): number {
+  return useStore(shown, ({ message, height }) => (message ? height : 0));
 }
 
 interface Props {
@@ -54,7 +58,7 @@ interface Props {
 
 export function MessageHost({ place, overPicture }: Props): ReactElement {
   const { colors } = useScopedTheme();
-  const { message } = useStore(shown);
+  const message = useStore(shown, (state) => state.message);
   const isCramped = useIsCramped();
   const { fill, foreground, accent } = overPicture
     ? { fill: colors.raised, foreground: colors.text, accent: colors.accent }
@@ -69,6 +73,7 @@ export function MessageHost({ place, overPicture }: Props): ReactElement {
             !message.action && styles.untouchable,
             { backgroundColor: fill },
           ]}
+          onLayout={({ nativeEvent }) => shown.setState({ height: nativeEvent.layout.height })}
         >
           <Label color={foreground} style={styles.text}>
             {message.text}

@@ -13,12 +13,14 @@ import { useTopSlots } from './stage/use-top-slots';
 export function PlayerMessages(): ReactElement {
   const room = usePanelRoom();
   const { undo, message, coversTitle } = useTopSlots();
-  const side = useSideInset() + (coversTitle ? 2 * TOUCH_TARGET - space.gutter : -space.sm);
+  const side = useSideInset() - space.sm;
   const sides = { start: room?.marginStart ?? side, end: room?.marginEnd ?? side };
+  const beyondButtons = side + 2 * TOUCH_TARGET - space.sm;
+  const messageSides = coversTitle ? { start: beyondButtons, end: beyondButtons } : sides;
   const buttons = (
     <>
       <SeekUndoButton place={{ top: undo, ...sides }} />
-      <MessageHost overPicture place={{ top: message, ...sides }} />
+      <MessageHost overPicture place={{ top: message, ...messageSides }} />
     </>
   );
   return room ? buttons : <OverSkipZones>{buttons}</OverSkipZones>;

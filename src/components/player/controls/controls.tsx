@@ -6,6 +6,7 @@ import { Icon } from '@/components/kit/icon';
 import { RoundButton } from '@/components/kit/round-button';
 import { Label } from '@/components/kit/label';
 import { goBack } from '@/components/kit/page';
+import { LeftToRight } from '@/components/kit/reading-direction';
 import { VideoTitle } from '@/components/video/video-title';
 import { wasReachedByKeys } from '@/device/focus';
 import { useTranslator } from '@/i18n/translator';
@@ -20,7 +21,7 @@ import { setLocked, UnlockButton } from './lock';
 import { TouchBarrier } from './touch-barrier';
 import { Timeline } from './timeline';
 import { ToolButtons } from './tool-buttons';
-import { Transport } from './transport';
+import { DockedTransport, Transport } from './transport';
 import { UpNextCard, UpNextLine } from './up-next-card';
 import { useAutoHide } from './use-auto-hide';
 import { useSideInset } from './use-side-inset';
@@ -133,7 +134,10 @@ function BottomBar(): ReactElement {
           <ChapterStrip />
         </>
       )}
-      <Timeline />
+      <LeftToRight style={styles.row}>
+        <DockedTransport />
+        <Timeline />
+      </LeftToRight>
       <View style={styles.lastRow}>
         {sideways && (
           <View style={styles.beside}>

@@ -2,7 +2,6 @@ import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Label } from '@/components/kit/label';
-import { LeftToRight } from '@/components/kit/reading-direction';
 import { timeText } from '@/components/video/time-text';
 import { wasReachedByKeys } from '@/device/focus';
 import { useTranslator } from '@/i18n/translator';
@@ -26,7 +25,7 @@ export function Timeline(): ReactElement {
   // A drag from the bar's end must not be the system's Back.
   const marginHorizontal = Math.max(0, Math.max(left, right) - useSideInset());
   return (
-    <LeftToRight style={{ marginHorizontal }}>
+    <View style={{ flex: 1, marginHorizontal }}>
       {cannotSeek ? (
         <UnseekableTime durationMs={durationMs} />
       ) : (
@@ -34,7 +33,7 @@ export function Timeline(): ReactElement {
           <SeekBar />
         </Position>
       )}
-    </LeftToRight>
+    </View>
   );
 }
 

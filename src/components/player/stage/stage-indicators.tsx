@@ -17,7 +17,7 @@ import { iconSize, overPicture, space } from '@/theme/tokens';
 
 import { areControlsInView, useChrome } from '../chrome';
 import { CONTROLS_FADE_MS, Fade } from '../controls/fade';
-import { useTransportInset } from '../controls/use-transport-inset';
+import { useStageLayout } from './use-stage-layout';
 
 // Most seeks are over sooner, and a spinner would only flash.
 const SPINNER_DELAY_MS = 400;
@@ -75,7 +75,7 @@ function LateSpinner(): ReactElement | null {
     const timer = setTimeout(() => setDue(true), SPINNER_DELAY_MS);
     return () => clearTimeout(timer);
   }, []);
-  const transportInset = useTransportInset();
+  const { transportInset } = useStageLayout();
   const bottom = useChrome(areControlsInView) ? transportInset : 0;
   if (!isDue) return null;
   return (
@@ -87,7 +87,7 @@ function LateSpinner(): ReactElement | null {
 
 export function AudioOnlyIndicator(): ReactElement | null {
   const { t } = useTranslator();
-  const marginBottom = useTransportInset() / 2;
+  const marginBottom = useStageLayout().transportInset / 2;
   if (!usePlayer(({ hasStarted, phase, picture }) => hasStarted && phase !== 'loading' && !picture))
     return null;
   return (

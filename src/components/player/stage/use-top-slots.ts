@@ -1,35 +1,51 @@
 import { useWindowDimensions } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { useHasMessage } from '@/components/kit/messages';
-import { space, TOUCH_TARGET } from '@/theme/tokens';
+import { useMessageHeight } from '@/components/kit/messages';
+import { space, textStyles, TOUCH_TARGET } from '@/theme/tokens';
 
 import { useChrome } from '../chrome';
-import { MAIN_DISC, useTransportInset } from '../controls/use-transport-inset';
 import { useUndoTargetMs } from '../gestures/jumps';
-
-const SLOT_HEIGHT = TOUCH_TARGET + space.sm;
-// The title and the sign of a private session, at the usual text size.
-const TITLES_HEIGHT = 38;
+import { useStageLayout } from './use-stage-layout';
 
 interface TopSlots {
   undo: number;
   message: number;
   readout: number;
-  /** The first slot lies over the title, between the bar's buttons. */
+  /** The message lies between the top bar's buttons. */
   coversTitle: boolean;
 }
 
-/** What comes and goes at the top is stacked in this order: under the title, unless Play is there. */
+/**
+ * What comes and goes at the top, stacked under the title in this order. A message that does not fit
+ * there covers the title. So does a readout or, if that place is taken, the subtitles.
+ */
 export function useTopSlots(): TopSlots {
-  const { height, fontScale } = useWindowDimensions();
-  const { top } = useSafeAreaInsets();
+  const { fontScale } = useWindowDimensions();
+  const overTitle = useSafeAreaInsets().top + space.sm;
+  const { free, speechTop } = useStageLayout();
+  // Beside a panel there is neither a title nor a play button.
   const hasPanel = useChrome((state) => state.panel !== null);
-  const hasUndo = useUndoTargetMs() !== null;
-  const underTitle = top + Math.max(TOUCH_TARGET, TITLES_HEIGHT * fontScale) + space.gutter;
-  const playTop = (height - useTransportInset() - MAIN_DISC) / 2;
-  const coversTitle = !hasPanel && playTop < underTitle + TOUCH_TARGET;
-  const undo = hasPanel || coversTitle ? top + space.sm : underTitle;
-  const message = undo + (hasUndo ? SLOT_HEIGHT : 0);
-  return { undo, message, readout: message + (useHasMessage() ? SLOT_HEIGHT : 0), coversTitle };
+  const { top, bottom } = hasPanel ? { top: overTitle, bottom: Infinity } : free;
+  const capsuleHeight = Math.max(
+    TOUCH_TARGET,
+    textStyles.title.lineHeight * fontScale + 2 * space.sm,
+  );
+  const undoHeight = useUndoTargetMs() === null ? 0 : capsuleHeight;
+  const messageHeight = useMessageHeight();
+
+  const coversTitle = messageHeight > 0 && below(top, undoHeight) + messageHeight > bottom;
+  const undo = coversTitle ? Math.max(top, below(overTitle, messageHeight)) : top;
+  const afterUndo = below(undo, undoHeight);
+  const last = coversTitle ? afterUndo : below(afterUndo, messageHeight);
+  return {
+    undo,
+    message: coversTitle ? overTitle : afterUndo,
+    readout: last + capsuleHeight <= bottom ? last : coversTitle ? speechTop : overTitle,
+    coversTitle,
+  };
+}
+
+function below(top: number, height: number): number {
+  return height === 0 ? top : top + height + space.sm;
 }

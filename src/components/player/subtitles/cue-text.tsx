@@ -3,10 +3,8 @@ import { StyleSheet, Text } from 'react-native';
 
 import type { CueContent } from '@/formats/subtitles/cue';
 import { useSetting } from '@/settings/settings';
+import { LINE_HEIGHT, MAX_FONT_SCALE } from '@/subtitles/subtitle-area';
 import { overPicture, radius } from '@/theme/tokens';
-
-// Tall enough for the marks of Thai and Vietnamese.
-const LINE_HEIGHT = 1.35;
 
 interface Props {
   content: Pick<CueContent, 'text' | 'spans'>;
@@ -25,7 +23,7 @@ export function CueText({ content, baseSize }: Props): ReactElement {
     backgroundColor: useSetting('subBg'),
   };
   return (
-    <Text maxFontSizeMultiplier={1.3} style={[styles.cue, style]}>
+    <Text maxFontSizeMultiplier={MAX_FONT_SCALE} style={[styles.cue, style]}>
       <CueSpans content={content} />
     </Text>
   );

@@ -1,9 +1,7 @@
-import { useSyncExternalStore } from 'react';
-
 import type { TextKey } from '@/i18n/translator';
 import { SLOTS } from '@/subtitles/choices';
 
-import { openSubtitles, useSubtitles } from './use-subtitles';
+import { openSubtitles, useSubtitleState } from './use-subtitles';
 
 /** Why the subtitle offset would change nothing: the engine draws all that is shown. Or null. */
 export function fixedTimingReason(): TextKey | null {
@@ -16,8 +14,6 @@ export function fixedTimingReason(): TextKey | null {
   return kind ? `subtitles.${kind}Fixed` : null;
 }
 
-const never = () => (): void => undefined;
-
 export function useFixedTimingReason(): TextKey | null {
-  return useSyncExternalStore(useSubtitles()?.state.subscribe ?? never, fixedTimingReason);
+  return useSubtitleState(fixedTimingReason);
 }

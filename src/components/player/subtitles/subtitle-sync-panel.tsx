@@ -90,6 +90,12 @@ function CurrentLine({ session, slot }: SessionProps & { slot: Slot | undefined 
 
 const styles = StyleSheet.create({
   // Two lines high, so that the buttons below never move under a waiting finger.
-  box: { minHeight: 64, justifyContent: 'center', padding: space.sm, borderRadius: radius.picture },
+  box: {
+    minHeight: 64,
+    justifyContent: 'center',
+    marginBottom: space.xs,
+    padding: space.sm,
+    borderRadius: radius.picture,
+  },
   line: { textAlign: 'center' },
 });

@@ -12,6 +12,7 @@ import { useScopedTheme } from '@/theme/theme';
 
 import { openPanel } from '../chrome';
 import { PanelNote } from '../panels/panel-parts';
+import { TOOL_ICONS } from '../tools';
 import { EncodingChoice } from './encoding-choice';
 import { SubtitleStyleControls } from './subtitle-style-controls';
 import { subtitleName, SubtitleOption } from './subtitle-option';
@@ -55,7 +56,7 @@ function SubtitleChoices({ session }: SessionProps): ReactElement {
       {hiddenFiles === 'untilGranted' && <FolderGrant session={session} />}
       <FilePicker session={session} slot={slot} />
       <OptionRow
-        icon="more-time"
+        icon={TOOL_ICONS.subtitleSync}
         label={t('tool.subtitleSync')}
         onPress={() => openPanel('subtitleSync')}
       />

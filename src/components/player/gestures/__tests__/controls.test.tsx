@@ -1,14 +1,18 @@
 import { phone } from '@test/android/phone';
 import { addStream } from '@test/android/playback/films';
 import { output } from '@test/android/playback/output';
-import { act, fireEvent, screen } from '@testing-library/react-native';
-import { AccessibilityInfo } from 'react-native';
+import { act, fireEvent, renderHook, screen } from '@testing-library/react-native';
+import { AccessibilityInfo, Dimensions } from 'react-native';
 
+import { showMessage } from '@/components/kit/messages';
 import { bookmarks } from '@/library/bookmarks';
 import { history } from '@/library/history';
 import { player } from '@/player/player';
 import { settings, updateSettings } from '@/settings/settings';
 
+import { chrome } from '../../chrome';
+import { useStageLayout } from '../../stage/use-stage-layout';
+import { useTopSlots } from '../../stage/use-top-slots';
 import {
   button,
   film,
@@ -220,6 +224,29 @@ test('a removed bookmark can be put back from beside the panel', async () => {
   fireEvent.press(button('Undo'));
   expect(bookmarks.get(item.uri)).toHaveLength(1);
 });
+
+test.each([
+  [390, 844, 'in the middle'],
+  [844, 390, 'in the middle'],
+  [800, 360, 'in the middle'],
+  [560, 330, 'beside the bar'],
+])(
+  'at %i×%i the undo and a message keep clear of Play, which is %s',
+  async (width, height, place) => {
+    Dimensions.set({ window: { width, height, scale: 3, fontScale: 1 } });
+    await openPlayer();
+    await act(async () => chrome.setState({ bottomBarHeight: 122 }));
+    await pressKey('5');
+    await act(async () => showMessage('Saved'));
+    expect(screen.getAllByRole('button', { name: 'Pause' })).toHaveLength(1);
+    const { result } = renderHook(() => ({ ...useStageLayout(), ...useTopSlots() }));
+    const { isTransportDocked, transportInset, speechTop, undo, message } = result.current;
+    expect(isTransportDocked).toBe(place === 'beside the bar');
+    const limit = isTransportDocked ? speechTop : (height - transportInset - 72) / 2;
+    expect(Math.max(undo, message) + 48).toBeLessThanOrEqual(limit);
+    expect(Math.abs(undo - message)).toBeGreaterThanOrEqual(48);
+  },
+);
 
 test('a preset puts hand-set bands aside, and Custom brings them back', async () => {
   await openPlayer();
