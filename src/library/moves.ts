@@ -1,5 +1,6 @@
 import type { Change } from '@/storage/records';
 import type { StoredCollection } from '@/storage/stored-collection';
+import { nameOf } from '@/util/paths';
 import type { Unsubscribe } from '@/util/signal';
 
 import type { Catalogue } from './catalogue';
@@ -27,7 +28,7 @@ export function changesForMoves(
   found: readonly Video[],
 ): Change[] {
   const moved = new Map(moves.map(({ from, to }) => [from.uri, to]));
-  const folderMoves = renamedFolders(moves, before.videos, found);
+  const folderMoves = movedFolders(moves, before.videos, found);
   const formerIds = new Map(
     [...before.videos, ...before.departed].map(({ uri, systemId }) => [uri, systemId]),
   );
@@ -36,30 +37,35 @@ export function changesForMoves(
     .map(({ to }) => to.uri);
   return [
     ...videoRecordMoves(moved, new Set(replacedUris)),
-    ...folderRecordMoves(hiddenFolders, folderMoves),
-    ...folderRecordMoves(folderSorts, folderMoves),
+    ...folderRecordCopies(hiddenFolders, folderMoves),
+    ...folderRecordCopies(folderSorts, folderMoves),
     ...[...handlers].flatMap((handler) => handler(moved)),
   ];
 }
 
 type FolderMove = readonly [from: string, to: string];
 
-/** A folder that is gone, whose videos are in one that is new. */
-function renamedFolders(
+/**
+ * A folder that has none of its videos left, with the one that took them: one that had none of its
+ * own, or its namesake, which a slow move to a card fills over several scans.
+ */
+function movedFolders(
   moves: readonly Move[],
   before: readonly Video[],
   found: readonly Video[],
 ): FolderMove[] {
-  const oldFolders = new Set(before.map(({ folderPath }) => folderPath));
-  const folders = new Set(found.map(({ folderPath }) => folderPath));
+  const unmoved = new Set(before.map(({ uri }) => uri));
+  moves.forEach(({ from, to }) => [from, to].forEach(({ uri }) => unmoved.delete(uri)));
+  const kept = new Set(found.filter(({ uri }) => unmoved.has(uri)).map((each) => each.folderPath));
   return moves
     .map(({ from, to }): FolderMove => [from.folderPath, to.folderPath])
-    .filter(([from, to]) => !folders.has(from) && !oldFolders.has(to));
+    .filter(([from, to]) => !kept.has(from) && (!kept.has(to) || nameOf(from) === nameOf(to)));
 }
 
-function folderRecordMoves<T>(records: StoredCollection<T>, moves: FolderMove[]): Change[] {
+/** The old path keeps its record too, since a camera or a messenger makes its folder again. */
+function folderRecordCopies<T>(records: StoredCollection<T>, moves: FolderMove[]): Change[] {
   return moves.flatMap(([from, to]) => {
     const value = records.get(from);
-    return value === undefined ? [] : [records.change(from, null), records.change(to, value)];
+    return value === undefined ? [] : [records.change(to, value)];
   });
 }

@@ -7,6 +7,7 @@ import { translate, type TextKey } from '@/i18n/translator';
 import { lastVideo } from '@/library/last-video';
 import type { Playable } from '@/library/playable';
 import { rescan } from '@/library/scan';
+import { isVideoVisible } from '@/library/visibility';
 import { player } from '@/player/player';
 import { mayPlayFromOutside, readOutsideLink, RESUME_LINK } from '@/playlists/outside-link';
 import { readPlaylistFile } from '@/playlists/playlist-files';
@@ -23,7 +24,7 @@ async function fileOutcome(uri: string): Promise<Outcome> {
   await rescan();
   const playlist = await readPlaylistFile(file);
   if (playlist.status !== 'read') return `playlists.${playlist.status}`;
-  const items = playlist.items.filter((item) => mayPlayFromOutside(item.uri));
+  const items = playlist.items.filter(({ uri }) => mayPlayFromOutside(uri) && isVideoVisible(uri));
   return items.length > 0 ? items : 'playlists.nothingToPlay';
 }
 

@@ -181,14 +181,55 @@ describe('progress, bookmarks and the star', () => {
   });
 });
 
-test('a folder stays hidden and keeps its order under a new name', async () => {
-  await addWatched(`${FILMS}/Film.mp4`);
-  folderSorts.put(FILMS, { key: 'size', descending: true });
-  hiddenFolders.put(FILMS, true);
-  rename(`${FILMS}/Film.mp4`, `${STORAGE}/Private/Film.mp4`);
-  await rescan();
-  expect([...hiddenFolders.all().keys()]).toEqual([`${STORAGE}/Private`]);
-  expect([...folderSorts.all().keys()]).toEqual([`${STORAGE}/Private`]);
+describe('a hidden folder', () => {
+  const OTHER = `${STORAGE}/Other`;
+  const isHidden = (path) => hiddenFolders.get(path) === true;
+  const move = (name, from, to) => rename(`${from}/${name}`, `${to}/${name}`);
+
+  beforeEach(async () => {
+    phone.addVideo(`${FILMS}/A.mp4`);
+    phone.addVideo(`${FILMS}/B.mp4`);
+    hiddenFolders.put(FILMS, true);
+    await rescan();
+  });
+
+  test.each([false, true])(
+    'stays hidden and keeps its order under a new name, with the old one in use again: %s',
+    async (isMadeAgain) => {
+      folderSorts.put(FILMS, { key: 'size', descending: true });
+      ['A.mp4', 'B.mp4'].forEach((name) => move(name, FILMS, OTHER));
+      if (isMadeAgain) phone.addVideo(`${FILMS}/New.mp4`);
+      await rescan();
+      expect([FILMS, OTHER].map(isHidden)).toEqual([true, true]);
+      expect(folderSorts.get(OTHER)).toEqual({ key: 'size', descending: true });
+    },
+  );
+
+  test('stays hidden when it takes the name that another folder gave up', async () => {
+    phone.addVideo(`${OTHER}/C.mp4`);
+    await rescan();
+    move('C.mp4', OTHER, `${STORAGE}/Third`);
+    ['A.mp4', 'B.mp4'].forEach((name) => move(name, FILMS, OTHER));
+    await rescan();
+    expect([OTHER, `${STORAGE}/Third`].map(isHidden)).toEqual([true, false]);
+  });
+
+  test('is hidden at the end of a move that several scans saw', async () => {
+    for (const name of ['A.mp4', 'B.mp4']) {
+      move(name, FILMS, CARD);
+      await rescan();
+    }
+    expect(isHidden(CARD)).toBe(true);
+  });
+
+  test('hides no other folder that its videos are moved to', async () => {
+    phone.addVideo(`${OTHER}/C.mp4`);
+    move('A.mp4', FILMS, `${STORAGE}/Third`);
+    await rescan();
+    move('B.mp4', FILMS, OTHER);
+    await rescan();
+    expect([...hiddenFolders.all().keys()]).toEqual([FILMS]);
+  });
 });
 
 describe('renumbered episodes keep their own history and playlist places', () => {

@@ -6,6 +6,7 @@ import { disk } from '@test/fake-async-storage';
 import { screen } from '@testing-library/react-native';
 import { router } from 'expo-router';
 
+import { hiddenFolders } from '@/library/hidden-folders';
 import { player } from '@/player/player';
 
 const FILM = `${STORAGE}/Movies/50% #1.mkv`;
@@ -56,6 +57,15 @@ test('a playlist plays its playable entries in order, and is not stored', async 
   expect(output.current().uri).toBe(uri);
   await quitApp();
   expect([...disk.entries.keys()]).toEqual([`playback/${uri}`]);
+});
+
+test('a playlist does not start with a hidden folder’s video', async () => {
+  const [hidden, uri] = [addFilm(`${STORAGE}/Private/Diary.mkv`), addFilm(FILM)];
+  phone.addFile(LIST, `${hidden}\n${uri}`);
+  await launchApp();
+  await happen(() => hiddenFolders.put(`${STORAGE}/Private`, true));
+  await send(phone.lend(LIST));
+  expect(output.current().uri).toBe(uri);
 });
 
 test.each([
