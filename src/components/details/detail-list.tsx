@@ -24,7 +24,7 @@ export function DetailList({ rows }: { rows: DetailRow[] }): ReactElement {
       {rows
         .filter(({ lines }) => lines.some(Boolean))
         .map(({ label, lines }) => (
-          <View key={label} accessible style={isCramped ? styles.start : styles.row}>
+          <View key={label} accessible style={!isCramped && styles.row}>
             <View style={[styles.start, !isCramped && styles.name]}>
               <Label muted>{label}</Label>
             </View>

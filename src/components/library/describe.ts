@@ -1,5 +1,9 @@
 import { timeText } from '@/components/video/time-text';
-import type { Translate, Translator } from '@/i18n/translator';
+import {
+  translator as currentTranslator,
+  type Translate,
+  type Translator,
+} from '@/i18n/translator';
 import { folderTitle, isBuiltInStorage } from '@/library/folder-names';
 import type { PlaybackState } from '@/library/history';
 import { isInProgress } from '@/library/progress';
@@ -11,7 +15,10 @@ const GIGABYTE = 1e9;
 const dateFormats = new Map<string, Intl.DateTimeFormat>();
 
 export function joinDetails(...parts: (string | false | undefined)[]): string {
-  return parts.filter(Boolean).join(' · ');
+  const present = parts.filter(Boolean);
+  if (present.length < 2 || !currentTranslator.getState().isRightToLeft) return present.join(' · ');
+  // Unless each part is isolated, a number after a Latin name joins that name and leaves its unit.
+  return `\u200f${present.map((part) => `\u2068${part}\u2069`).join(' · ')}`;
 }
 
 export function folderName(t: Translate, path: string, name = folderTitle(path)): string {

@@ -20,7 +20,7 @@ interface ListFrame {
 }
 
 export function useListFrame(): ListFrame {
-  const { width, height } = useWindowDimensions();
+  const { width, height, fontScale } = useWindowDimensions();
   const { top, left, right } = useSafeAreaInsets();
   const side = Math.max(left, right, (width - MAX_CONTENT_WIDTH) / 2);
   const isLow = height < SIDEWAYS_PHONE_BELOW;
@@ -28,7 +28,7 @@ export function useListFrame(): ListFrame {
     side,
     isLow,
     barHeight: top + TOUCH_TARGET + 2 * space.sm,
-    columns: width - 2 * side >= TWO_COLUMNS_FROM ? 2 : 1,
+    columns: (width - 2 * side) / Math.max(1, fontScale) >= TWO_COLUMNS_FROM ? 2 : 1,
     bannerHeight: (fraction, min, max) =>
       top + (isLow ? SIDEWAYS_BANNER : clamp(height * fraction, min, max)),
   };

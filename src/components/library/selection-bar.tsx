@@ -1,10 +1,9 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { Label } from '@/components/kit/label';
 import { showMenu, type MenuAction } from '@/components/kit/menu';
 import { RoundButton } from '@/components/kit/round-button';
-import { useIsCramped } from '@/components/kit/use-is-cramped';
 import { useTranslator } from '@/i18n/translator';
 import { useScopedTheme } from '@/theme/theme';
 import { radius, space } from '@/theme/tokens';
@@ -12,13 +11,17 @@ import { radius, space } from '@/theme/tokens';
 import type { Selection } from './use-selection';
 import { videoActions } from './video-actions';
 
+// Five buttons and the count.
+const WIDTH_FOR_ALL_BUTTONS = 350;
+
 /** Takes the place of a list's own bar while videos are selected. */
 export function SelectionBar({ selection }: { selection: Selection }): ReactElement {
   const { t } = useTranslator();
   const { colors } = useScopedTheme();
   const title = t('selection.count', { count: selection.videos.length });
   const { share, trash, ...others } = videoActions(t, selection.videos);
-  const isCramped = useIsCramped();
+  const { width, fontScale } = useWindowDimensions();
+  const isCramped = width / fontScale < WIDTH_FOR_ALL_BUTTONS;
   const inBar = isCramped ? [] : [share, trash];
   const inMenu = [...Object.values(others), ...(isCramped ? [share, trash] : [])];
   const ending = (action: MenuAction | false): MenuAction | false =>

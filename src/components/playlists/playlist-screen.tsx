@@ -35,8 +35,11 @@ export function PlaylistScreen(): ReactElement {
     );
   }
   return (
-    <Page title={playlist.name} actions={<PlaylistMenu playlist={playlist} onDeleted={goBack} />}>
-      <PlayBar count={entries.length} onPlay={() => playEntries(entries)} />
+    <Page
+      title={playlist.name}
+      actions={<PlaylistMenu playlist={playlist} onDeleted={goBack} />}
+      toolbar={<PlayBar count={entries.length} onPlay={() => playEntries(entries)} />}
+    >
       <EntryList
         listId={id}
         emptyIcon="playlist-add"

@@ -1,7 +1,7 @@
 import { FlashList } from '@shopify/flash-list';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
-import { ActivityIndicator, StyleSheet, View } from 'react-native';
+import { ActivityIndicator, StyleSheet } from 'react-native';
 
 import { Button } from '@/components/kit/button';
 import { EmptyState } from '@/components/kit/empty-state';
@@ -43,25 +43,25 @@ export function PlaylistsScreen(): ReactElement {
     else setError(`playlists.${outcome.status}`);
   }
 
+  const toolbar = (
+    <>
+      <Button
+        kind="filled"
+        icon="add"
+        label={t('playlists.new')}
+        onPress={() => setIsNaming(true)}
+      />
+      <Button
+        icon="file-open"
+        label={t('playlists.import')}
+        disabled={isImporting}
+        onPress={() => importFile().catch(() => setError('playlists.unreadable'))}
+      />
+      {isImporting && <ActivityIndicator aria-label={t('common.loading')} color={colors.accent} />}
+    </>
+  );
   return (
-    <Page isTab title={t('tabs.playlists')}>
-      <View style={styles.actions}>
-        <Button
-          kind="filled"
-          icon="add"
-          label={t('playlists.new')}
-          onPress={() => setIsNaming(true)}
-        />
-        <Button
-          icon="file-open"
-          label={t('playlists.import')}
-          disabled={isImporting}
-          onPress={() => importFile().catch(() => setError('playlists.unreadable'))}
-        />
-        {isImporting && (
-          <ActivityIndicator aria-label={t('common.loading')} color={colors.accent} />
-        )}
-      </View>
+    <Page isTab title={t('tabs.playlists')} toolbar={toolbar}>
       {error && (
         <Label role="alert" aria-live="polite" color={colors.danger} style={styles.error}>
           {t(error)}
@@ -102,12 +102,5 @@ function ListedPlaylist({ playlist }: { playlist: Playlist }): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  actions: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    columnGap: space.sm,
-    paddingHorizontal: space.gutter,
-    paddingBottom: space.xs,
-  },
   error: { alignSelf: 'flex-start', paddingHorizontal: space.gutter, paddingVertical: space.sm },
 });

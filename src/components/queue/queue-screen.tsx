@@ -27,6 +27,7 @@ export function QueueScreen(): ReactElement {
     <Page
       isTab
       title={t('tabs.queue')}
+      toolbar={<PlayBar count={length} onPlay={() => start(nextInQueue())} />}
       actions={
         length > 0 && (
           <TrailingButton
@@ -38,7 +39,6 @@ export function QueueScreen(): ReactElement {
         )
       }
     >
-      <PlayBar count={length} onPlay={() => start(nextInQueue())} />
       <EntryList listId={QUEUE_ID} emptyIcon="queue-play-next" onPlay={start} />
     </Page>
   );

@@ -40,7 +40,7 @@ export function PictureRow({
   ...rest
 }: Props): ReactElement {
   const { colors } = useScopedTheme();
-  const isCramped = useIsCramped();
+  const isCramped = useIsCramped({ spansWindow: true });
   return (
     <View style={[styles.row, style]}>
       <Tappable
@@ -80,8 +80,9 @@ const styles = StyleSheet.create({
     borderRadius: radius.tile,
   },
   stacked: { flexDirection: 'column', alignItems: 'stretch', gap: space.xs },
-  picture: { width: 112, height: 63 },
+  // Beside two controls on a small phone, the picture gives way to the title.
+  picture: { width: 112, minWidth: 88, aspectRatio: 16 / 9, flexShrink: 100 },
   besidePicture: { position: 'absolute', top: space.lg, end: space.sm },
-  beside: { flex: 1 },
+  beside: { flexBasis: 150, flexGrow: 1, flexShrink: 1 },
   text: { alignItems: 'flex-start', gap: 2 },
 });

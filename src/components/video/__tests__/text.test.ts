@@ -1,5 +1,6 @@
+import { joinDetails } from '@/components/library/describe';
 import { loadLanguage } from '@/i18n/languages';
-import { createTranslator } from '@/i18n/translator';
+import { createTranslator, translator } from '@/i18n/translator';
 
 import { splitForMiddleCut } from '../middle-cut';
 import { timeText } from '../time-text';
@@ -11,6 +12,14 @@ test.each([
   ['bn', '১:০৪:০৭.২৫০'],
 ])('a time in %s is %s', async (tag, text) => {
   expect(timeText(createTranslator(await loadLanguage(tag)), 3_847_250, true)).toBe(text);
+});
+
+test('right to left, a number after a Latin name stays with its unit', async () => {
+  expect(joinDetails('H.264', false, '8 bit')).toBe('H.264 · 8 bit');
+  translator.setState(createTranslator(await loadLanguage('ar')));
+  const text = joinDetails('H.264', false, '8 بت');
+  translator.setState(translator.getInitialState());
+  expect(text).toBe('\u200f\u2068H.264\u2069 · \u20688 بت\u2069');
 });
 
 test.each([
