@@ -10,6 +10,8 @@ const MAY_HAVE_TAGS = /[<{&\\]/;
 // Only what is shaped like a tag goes, so that `I <3 you`, `a < b` and `{sighs}` stay.
 const TAG = new RegExp(
   [
+    // Quotation marks from a keyboard without « and », which are written as they are.
+    String.raw`<<[^<>\n]+>>`,
     String.raw`<(\/?)([a-z][a-z\d]*)(?:\s*\/?|\.[^<>@]*|\s[^<>=]*=[^<>]*)>`,
     String.raw`< ?(\/?) ?(i|u|font|v|lang)(?:\s[^<>]*)?>`,
     String.raw`<\d+:[\d:.]+>|<\/\s*(?:[a-z]+\s*)?(?:>|$)`,
@@ -33,6 +35,7 @@ export function readTaggedText(source: string, isHtml: boolean, atTop: boolean):
   for (let tag = TAG.exec(source); tag; tag = TAG.exec(source)) {
     if (tag.index > from) builder.write(unescaped(source.slice(from, tag.index), isHtml));
     from = tag.index + tag[0].length;
+    if (tag[0].startsWith('<<')) builder.write(unescaped(tag[0], isHtml));
     const name = (tag[2] ?? tag[4] ?? tag[8])?.toLowerCase();
     const opens = !(tag[1] || tag[3] || tag[7]);
     if (name === 'i' || name === 'em') builder.italic = opens;

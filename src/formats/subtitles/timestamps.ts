@@ -38,7 +38,9 @@ function matchedTime(match: RegExpExecArray, first: number): number {
   // On Hermes, `+` is much quicker than `Number()`.
   const minutes = +(match[first] ?? 0) * 60 + +(match[first + 1] ?? 0);
   const fraction = match[first + 3] ?? '';
-  const fractionMs = +(fraction.length === 3 ? fraction : `${fraction}000`.slice(0, 3));
+  // Programs that round the milliseconds by themselves write `,1000` for a whole second.
+  const isMs = fraction.length === 3 || fraction === '1000';
+  const fractionMs = +(isMs ? fraction : `${fraction}000`.slice(0, 3));
   return (minutes * 60 + +(match[first + 2] ?? 0)) * 1000 + fractionMs;
 }
 

@@ -74,12 +74,18 @@ test.each([
   ['One<br>Two\\NThree', 'One\nTwo\nThree'],
   ['One\n\nTwo', 'One\nTwo'],
   ['I <3 you, and a < b > c {sighs}', 'I <3 you, and a < b > c {sighs}'],
+  ['<<Bonjour>>, <<<u>Anna</u>>>', '<<Bonjour>>, <<Anna>>'],
   ['Left --> right', 'Left --> right'],
   ['AT&T &amp; R&D &lt;i&gt;', 'AT&T & R&D <i>'],
   ['<img src=x onerror=alert(1)>Safe', 'Safe'],
   ['C:\\New\\home', 'C:\\New\\home'],
 ])('SubRip shows %j as %j', (source, text) => {
   expect(inSubRip(source)).toMatchObject({ text, spans: null });
+});
+
+test('milliseconds that were rounded up to 1000 are a whole second', () => {
+  const [cue] = parseText('1\n00:00:07,1000 --> 00:00:09,5000\nHello\n');
+  expect(cue).toMatchObject({ startMs: 8000, endMs: 9500 });
 });
 
 test('italic and bold are kept, in every format', () => {
