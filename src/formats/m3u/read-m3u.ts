@@ -27,6 +27,8 @@ const HLS_TAG =
 const EXTINF = /^#EXTINF\b[ \t]*:?/i;
 const HEADER = /^#EXTM3U/i;
 const NAME = /^#PLAYLIST\s*:/i;
+// Passed over in runs, which is far quicker on Hermes than line by line.
+const COMMENTS = /(?:#(?!EXTINF|EXTM3U|EXT-X-|PLAYLIST)[^\n]*\n){1,500}/iy;
 const ATTRIBUTES_THEN_COMMA = /^(?:[^",]|"[^"]*")*,/;
 const NAME_ATTRIBUTE = /\btvg-name="([^"]*)"/i;
 const LOCATION = /^(?:[a-z][\w+.-]*:[/\\]|\/[^/\s]|\\\\)|^(?![;<]|\/\/ ).*\S\.[a-z\d]{2,5}$/i;
@@ -87,6 +89,10 @@ export function readM3uText(text: string): M3uFile {
     } else if (HLS_TAG.test(line)) return { status: 'hls' };
     else if (HEADER.test(line)) isExtended = true;
     else if (NAME.test(line)) name ??= line.replace(NAME, '').trim() || null;
+    else {
+      COMMENTS.lastIndex = end + 1;
+      if (COMMENTS.test(clean)) end = COMMENTS.lastIndex - 1;
+    }
   }
 
   const isPlainList = items.length > 0 && items.length >= otherLines && !BINARY.test(text);

@@ -16,6 +16,7 @@ export type RemoteDecoder = {
 };
 
 const PIECE_LENGTH = 32_768;
+const ESCAPE = 0x1b;
 const LEAD_IN_BYTES = 1024;
 const DETECTOR_READS_BYTES = 200_000;
 
@@ -41,7 +42,8 @@ function isMostlyUtf8(bytes: Uint8Array): boolean {
 
 function detectEncoding(bytes: Uint8Array): string {
   // The detector weighs only the first 16 kB, which may be all English lines or an embedded font.
-  const asciiLength = bytes.findIndex((byte) => byte === 0 || byte > 0x7f);
+  const asciiLength = bytes.findIndex((byte) => byte > 0x7f || byte === 0 || byte === ESCAPE);
+  if (asciiLength < 0) return 'utf-8';
   const telling = bytes.subarray(Math.max(0, asciiLength - LEAD_IN_BYTES));
   if (isMostlyUtf8(telling)) return 'utf-8';
   const { encoding } = chardet.detect(telling, { excludeEncodings: UNUSED_ENCODINGS });
