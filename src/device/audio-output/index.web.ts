@@ -1,20 +1,17 @@
-import { createSignal } from '@/util/signal';
+import { createStore } from 'zustand';
 
 import type { AudioOutput, AudioOutputDevice } from './contract';
 
 const SPEAKER: AudioOutputDevice = { id: 'speaker', kind: 'speaker', name: null };
 
-let output = SPEAKER;
-const changed = createSignal<AudioOutputDevice>();
+const output = createStore(() => SPEAKER);
 
 // A browser names its outputs only to a page that may use the microphone, which we never ask for.
 async function refresh(): Promise<void> {
   const devices = await navigator.mediaDevices.enumerateDevices();
   const name = devices.find(({ kind }) => kind === 'audiooutput')?.label.replace(/^Default - /, '');
   const next: AudioOutputDevice = name ? { id: name, kind: 'other', name } : SPEAKER;
-  if (next.id === output.id) return;
-  output = next;
-  changed.emit(output);
+  if (next.id !== output.getState().id) output.setState(next, true);
 }
 
 if ('mediaDevices' in navigator) {
@@ -22,4 +19,4 @@ if ('mediaDevices' in navigator) {
   void refresh();
 }
 
-export const audioOutput: AudioOutput = { current: () => output, onChange: changed.subscribe };
+export const audioOutput: AudioOutput = { current: output.getState, onChange: output.subscribe };

@@ -2,6 +2,7 @@ import { hardwareKeys } from '@modules/hardware-keys';
 
 import { whileWindowExists } from '../window-calls';
 import type { Keys } from './contract';
+import { oneAtATime } from './one-at-a-time';
 
 /** `KeyEvent`'s codes for the keys that type nothing. The rest go by the character they type. */
 const NAMED_KEYS = new Map([
@@ -30,11 +31,8 @@ const NAMED_KEYS = new Map([
   [160, 'Enter'], // On the number pad.
 ]);
 
-let releaseCurrent: (() => void) | null = null;
-
 export const keys: Keys = {
-  capture(names, onKey) {
-    releaseCurrent?.();
+  capture: oneAtATime((names, onKey) => {
     const subscription = hardwareKeys.addListener('onKey', ({ keyCode, codePoint }) => {
       const name = NAMED_KEYS.get(keyCode) ?? String.fromCodePoint(codePoint);
       // A press can still be on its way from an older capture.
@@ -44,13 +42,9 @@ export const keys: Keys = {
     const codePoints = names.flatMap((name) => (name.length === 1 ? name.charCodeAt(0) : []));
     whileWindowExists(hardwareKeys.capture(keyCodes, codePoints));
 
-    const release = (): void => {
-      if (releaseCurrent !== release) return;
-      releaseCurrent = null;
+    return () => {
       subscription.remove();
       whileWindowExists(hardwareKeys.capture([], []));
     };
-    releaseCurrent = release;
-    return release;
-  },
+  }),
 };

@@ -1,11 +1,8 @@
 import type { Keys } from './contract';
-
-let current: AbortController | null = null;
+import { oneAtATime } from './one-at-a-time';
 
 export const keys: Keys = {
-  capture(names, onKey) {
-    current?.abort();
-    const capture = (current = new AbortController());
+  capture: oneAtATime((names, onKey) => {
     const onKeyDown = (event: KeyboardEvent): void => {
       const key = event.key.length === 1 ? event.key.toLowerCase() : event.key;
       const isShortcut = event.ctrlKey || event.metaKey || event.altKey;
@@ -14,7 +11,7 @@ export const keys: Keys = {
       event.stopPropagation();
       onKey(key);
     };
-    window.addEventListener('keydown', onKeyDown, { capture: true, signal: capture.signal });
-    return () => capture.abort();
-  },
+    window.addEventListener('keydown', onKeyDown, true);
+    return () => window.removeEventListener('keydown', onKeyDown, true);
+  }),
 };

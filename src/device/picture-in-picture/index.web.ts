@@ -1,3 +1,5 @@
+import { createStore } from 'zustand';
+
 import { createSignal } from '@/util/signal';
 
 import type { PictureInPicture, PictureInPictureChange } from './contract';
@@ -8,7 +10,8 @@ const LEAVE_ACTION = 'enterpictureinpicture' as MediaSessionAction;
 type Picture = HTMLVideoElement | HTMLCanvasElement;
 
 const changes = createSignal<PictureInPictureChange>();
-let pipSource: Picture | null = null;
+/** What the small window shows, or is about to. */
+const source = createStore<Picture | null>(() => null);
 
 /** Only a video element can enter picture-in-picture, so a canvas gets one that mirrors it. */
 async function mirrorOf(canvas: HTMLCanvasElement): Promise<HTMLVideoElement> {
@@ -28,16 +31,20 @@ function shownPicture(): Picture | null {
 }
 
 async function requestPip(picture: Picture): Promise<void> {
-  pipSource = picture;
+  source.setState(picture, true);
   const video = picture instanceof HTMLCanvasElement ? await mirrorOf(picture) : picture;
   await video.requestPictureInPicture();
-  video.addEventListener('leavepictureinpicture', () => pipSource === picture && handleLeave(), {
-    once: true,
-  });
+  video.addEventListener(
+    'leavepictureinpicture',
+    () => source.getState() === picture && handleLeave(),
+    {
+      once: true,
+    },
+  );
 }
 
 function handleLeave(): void {
-  pipSource = null;
+  source.setState(null, true);
   stageObserver.disconnect();
   changes.emit(document.hidden ? 'closed' : 'expanded');
 }
@@ -50,12 +57,12 @@ function exit(): void {
 const stageObserver = new MutationObserver(() => {
   const picture = shownPicture();
   if (!document.querySelector('[data-engine]')) exit();
-  else if (picture && picture !== pipSource) requestPip(picture).catch(exit);
+  else if (picture && picture !== source.getState()) requestPip(picture).catch(exit);
 });
 
 function enter(): void {
   const picture = shownPicture();
-  if (!picture || pipSource) return;
+  if (!picture || source.getState()) return;
   requestPip(picture).then(
     () => {
       const attributeFilter = ['data-picture'];
@@ -63,7 +70,7 @@ function enter(): void {
       changes.emit('entered');
     },
     // The browser may refuse, and the video then simply stays in the page.
-    () => (pipSource = null),
+    () => source.setState(null, true),
   );
 }
 
@@ -79,7 +86,7 @@ export const pictureInPicture: PictureInPicture = {
   enter,
   onChange: changes.subscribe,
   onHidden(listener) {
-    const check = (): void => void (document.hidden && !pipSource && listener());
+    const check = (): void => void (document.hidden && !source.getState() && listener());
     document.addEventListener('visibilitychange', check);
     return () => document.removeEventListener('visibilitychange', check);
   },

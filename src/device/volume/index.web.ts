@@ -1,18 +1,17 @@
+import { createStore } from 'zustand';
+
 import { clamp } from '@/util/numbers';
-import { createSignal } from '@/util/signal';
 
 import type { Volume } from './contract';
 
 // A page cannot reach the system's volume. The browser engines apply this level themselves.
-let level = 1;
-const changed = createSignal<number>();
+const level = createStore(() => 1);
 
 export const volume: Volume = {
-  get: () => level,
+  get: level.getState,
   set(wanted) {
-    level = clamp(Math.round(wanted * 100) / 100, 0, 1);
-    changed.emit(level);
-    return level;
+    level.setState(clamp(Math.round(wanted * 100) / 100, 0, 1));
+    return level.getState();
   },
-  onChange: changed.subscribe,
+  onChange: level.subscribe,
 };
