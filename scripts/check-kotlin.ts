@@ -6,6 +6,7 @@ import { execFileSync } from 'node:child_process';
 import { existsSync, mkdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 
+import { checkWidgetSize } from './android/check-widget-size';
 import { bundledJar, ensureKotlin, kotlinc } from './android/kotlin-compiler';
 import { errorsIn, type KotlinError } from './android/kotlin-errors';
 import { importsOf, kotlinFiles, localModules } from './android/kotlin-sources';
@@ -82,6 +83,7 @@ async function runTests(): Promise<void> {
     const mainClass = `${packageName}.${path.basename(test, '.kt')}Kt`;
     execFileSync('java', ['-cp', classPath, mainClass], { stdio: 'inherit' });
   }
+  checkWidgetSize(SCRATCH);
 }
 
 async function main([flag, ...named]: string[]): Promise<void> {
