@@ -1,6 +1,7 @@
 const androidPreset = require('jest-expo/android/jest-preset');
 
 const SOURCE = '\\.[jt]sx?$';
+const TRANSFORMER = '<rootDir>/test/transformer.js';
 const [, babelOptions] = androidPreset.transform[SOURCE];
 
 const shared = {
@@ -14,6 +15,8 @@ const shared = {
     '^@react-native-async-storage/async-storage$': '<rootDir>/test/fake-async-storage.ts',
   },
   setupFilesAfterEnv: ['<rootDir>/test/seed-properties.ts', '<rootDir>/test/short-stacks.ts'],
+  // A global is many times slower to reach in Jest's sandbox than a local.
+  sandboxInjectedGlobals: ['Array', 'Math', 'Number', 'Object', 'String', 'Uint8Array'],
   transformIgnorePatterns: [
     '/node_modules/(?!(react-native|@react-native|expo|@expo|standard-navigation|@pchmn|@material|@shopify|@exodus|@viren070|make-plural|iso-639-2|iconv-lite))',
     '/node_modules/react-native-reanimated/plugin/',
@@ -33,7 +36,7 @@ module.exports = {
       testEnvironment: 'node',
       testMatch: ['**/__tests__/**/*.test.ts'],
       testPathIgnorePatterns: ['\\.android\\.test\\.ts$'],
-      transform: { [SOURCE]: '<rootDir>/test/esbuild-transformer.js' },
+      transform: { [SOURCE]: [TRANSFORMER, {}] },
     },
     {
       // The Android app, with only the native boundary faked.
@@ -44,8 +47,8 @@ module.exports = {
         ...androidPreset.transform,
         // Metro turns `import()` into a `require` itself, so Expo's preset leaves it alone.
         [SOURCE]: [
-          'babel-jest',
-          { ...babelOptions, plugins: ['@babel/plugin-transform-dynamic-import'] },
+          TRANSFORMER,
+          { babel: { ...babelOptions, plugins: ['@babel/plugin-transform-dynamic-import'] } },
         ],
       },
       testMatch: ['**/__tests__/**/*.test.tsx', '**/__tests__/**/*.android.test.ts'],

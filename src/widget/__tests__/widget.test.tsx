@@ -8,11 +8,16 @@ import { router } from 'expo-router';
 import { watch } from '@/components/player/watch';
 import { rename } from '@/library/__tests__/phone-library';
 import { hiddenFolders } from '@/library/hidden-folders';
-import * as lastVideoModule from '@/library/last-video';
+import { lastVideo } from '@/library/last-video';
 import { findVideo } from '@/library/library';
 import { moveToTrash, trash } from '@/library/trash';
 import { player } from '@/player/player';
 import { updateSettings } from '@/settings/settings';
+
+jest.mock('@/library/last-video', () => {
+  const real = jest.requireActual('@/library/last-video');
+  return { ...real, lastVideo: jest.fn(real.lastVideo) };
+});
 
 const HARBOUR = `${STORAGE}/Movies/Harbour.mkv`;
 const DIARY = `${STORAGE}/Private/Diary.mkv`;
@@ -59,7 +64,7 @@ test('is neither worked out nor drawn again at each save of the position', async
   await happen(() => phone.sendLink(harbour));
   await pass(2000);
   const drawings = phone.widget.drawings.length;
-  const search = jest.spyOn(lastVideoModule, 'lastVideo');
+  const search = jest.mocked(lastVideo).mockClear();
   await pass(11_000);
   expect(search).not.toHaveBeenCalled();
   expect(phone.widget.drawings).toHaveLength(drawings);
