@@ -9,6 +9,9 @@ const { buildTextDecoder } = require('./scripts/build-text-decoder');
 const config = getDefaultConfig(__dirname);
 // Left to itself, Metro uses one of two cores.
 config.maxWorkers = Math.max(2, config.maxWorkers);
+config.transformer.minifierPath = require.resolve('./scripts/minify');
+// esbuild shortens the names of a module's parameters itself.
+config.transformer.unstable_disableNormalizePseudoGlobals = true;
 
 // An asset of the Android app, which has to exist before Metro lists the files.
 buildTextDecoder();
