@@ -63,6 +63,8 @@ export async function checkBundle(scratch: string): Promise<void> {
     ...['export:embed', '--platform', 'android', '--entry-file', 'index.ts', '--dev', 'false'],
     ...['--bundle-output', bundle, '--sourcemap-output', `${bundle}.map`],
     ...['--minify', String(!HERMESC)],
+    // Each worker warms Babel up afresh, and other steps have the other cores.
+    ...['--max-workers', '1'],
   ]);
   const map = JSON.parse(readFileSync(`${bundle}.map`, 'utf8')) as SourceMap;
   checkSources(map);
