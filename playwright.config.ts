@@ -7,7 +7,18 @@ export default defineConfig({
   timeout: 60_000,
   expect: { timeout: 15_000 },
   fullyParallel: true,
-  workers: 2,
+  // A test waits for about a third of its time.
+  workers: 3,
   reporter: 'list',
-  use: { launchOptions, viewport: UPRIGHT, hasTouch: true, locale: 'en-GB', actionTimeout: 15_000 },
+  use: {
+    launchOptions,
+    // A new context costs a process, and the app compiled afresh.
+    reuseContext: true,
+    // Or each click waits for a sheet to come to rest. Specs about touch and timing keep the motion.
+    contextOptions: { reducedMotion: 'reduce' },
+    viewport: UPRIGHT,
+    hasTouch: true,
+    locale: 'en-GB',
+    actionTimeout: 15_000,
+  },
 });

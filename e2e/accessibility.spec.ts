@@ -59,8 +59,7 @@ async function openPausedFilm(page: Page) {
   await pressControl(page, 'Pause');
 }
 
-// Nothing is then measured half way through a fade.
-test.use({ contextOptions: { reducedMotion: 'reduce' } });
+test.use({ keepsThumbnails: true });
 test.beforeEach(({ page }) => seedUsedLibrary(page));
 
 test.describe('axe-core finds nothing, and every control is 48 dp,', () => {

@@ -5,8 +5,6 @@ import { longFilm } from './support/films';
 import { closePanel, leavePlayer, openTool } from './support/player';
 import { expect, test } from './support/test';
 
-test.use({ contextOptions: { reducedMotion: 'reduce' } });
-
 test('check 11: a backup restores everything, and a corrupted one changes nothing', async ({
   page,
   context,

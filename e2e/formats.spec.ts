@@ -15,6 +15,7 @@ import {
 import { clipsIn, masterClip, MATRIX_SECONDS } from './support/formats/matrix';
 import { dubbed, firstHalfOf, pattern, relabelled, turned } from './support/formats/odd-files';
 import { referenceOf } from './support/formats/reference';
+import { plugInHeadset, pressOnHeadset } from './support/headset';
 import { MARK_MS } from './support/measure/marked-clip';
 import type { Speaker } from './support/measure/speaker';
 import { markOnScreen } from './support/measure/sync';
@@ -32,7 +33,10 @@ const CUT_SHORT = 'The file ends here.';
 const CODEC_PER_ENGINE = ['H.264', 'HEVC'] as const;
 
 test.use({ viewport: { width: 480, height: 320 } });
-test.beforeEach(({ page }) => openEmptyApp(page));
+test.beforeEach(async ({ page }) => {
+  await plugInHeadset(page);
+  await openEmptyApp(page);
+});
 
 const failure = (page: Page) => page.getByTestId('playback-error');
 const saved = (page: Page, file: string) => savedState(page, path.parse(file).name);
@@ -62,8 +66,16 @@ async function expectToPlay(
   await expect(failure(page)).toBeHidden();
 }
 
+/** Not by key: that can be undone for five seconds, and until then the video counts as unfinished. */
+async function seekToShare(page: Page, file: string, share: number) {
+  await expect.poll(() => saved(page, file), { intervals: [20] }).toHaveProperty('durationMs');
+  const { durationMs } = await saved(page, file);
+  await pressOnHeadset(page, 'seekto', { seekTime: (share * durationMs) / 1000 });
+}
+
 async function expectToFinish(page: Page, file: string) {
-  await pressKeys(page, '9', 'MediaPlay');
+  await seekToShare(page, file, 0.9);
+  await pressKeys(page, 'MediaPlay');
   await expect.poll(() => saved(page, file), { intervals: [50] }).toMatchObject({ finished: true });
 }
 
@@ -87,7 +99,8 @@ for (const containers of [
     const reference = referenceOf(masterClip());
     await each(page, containers.flatMap(clipsIn), async (file) => {
       await expectToPlay(page, speaker, file, reference);
-      await pressKeys(page, 'MediaPause', '5');
+      await pressKeys(page, 'MediaPause');
+      await seekToShare(page, file, 0.5);
       await expect
         .poll(() => markOnScreen(page), { intervals: [20] })
         .toBe(Math.floor((MATRIX_SECONDS * 500) / MARK_MS));

@@ -53,6 +53,8 @@ async function expectFrameAt(page: Page, timeMs: number) {
     .toBe(timeMs);
 }
 
+test.use({ contextOptions: { reducedMotion: 'no-preference' } });
+
 for (const compatMode of ['off', 'always'] as const) {
   test(`a seek lands on the frame of the time shown, with compatibility ${compatMode}`, async ({
     page,

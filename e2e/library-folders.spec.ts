@@ -52,8 +52,6 @@ async function emptyTrash(page: Page, answer: 'accept' | 'dismiss') {
   return question;
 }
 
-test.use({ contextOptions: { reducedMotion: 'reduce' } });
-
 test('a chosen folder is remembered, plays, and its star follows a rename', async ({ page }) => {
   await chooseFolderWith(page, ['One.webm', 'Two.WEBM', 'notes.txt']);
   await expect.poll(() => rowTitles(page)).toEqual(['One', 'Two']);

@@ -31,6 +31,8 @@ async function openFromMenu(page: Page, name: string) {
   await button(page, name).click();
 }
 
+test.use({ keepsThumbnails: true, contextOptions: { reducedMotion: 'no-preference' } });
+
 test('check 10: a trashed video is back in its folder after Undo', async ({ page }) => {
   await openEpisodes(page);
   await row(page, EPISODES[1]).click({ delay: 900 });
@@ -42,29 +44,33 @@ test('check 10: a trashed video is back in its folder after Undo', async ({ page
   await expect.poll(() => rowTitles(page)).toEqual(EPISODES);
 });
 
-test('search ignores case and accents; the sort and the star narrow it, and are kept', async ({
-  page,
-}) => {
-  await openApp(page);
-  await expect(button(page, 'Films, 3 videos').getByTestId('thumbnail')).toHaveCount(3);
-  await expectAccessible(page);
-  await button(page, 'Search').click();
-  await page.keyboard.type("COTE D'");
-  await expect.poll(() => rowTitles(page)).toEqual(['Côte d’Azur']);
-  await page.getByRole('searchbox').fill('nothing like it');
-  await expect(heading(page, 'No matching videos')).toBeVisible();
+test.describe(() => {
+  test.use({ keepsThumbnails: false });
 
-  await page.getByRole('searchbox').fill('episode');
-  await button(page, 'Sort').click();
-  await page.getByRole('radio', { name: 'Duration' }).click();
-  await expect.poll(() => rowTitles(page)).toEqual([1, 3, 0, 2].map((index) => EPISODES[index]));
-  await chooseAction(page, EPISODES[0], 'Add to Favourites');
-  await chooseAction(page, EPISODES[3], 'Add to Favourites');
+  test('search ignores case and accents; the sort and the star narrow it, and are kept', async ({
+    page,
+  }) => {
+    await openApp(page);
+    await expect(button(page, 'Films, 3 videos').getByTestId('thumbnail')).toHaveCount(3);
+    await expectAccessible(page);
+    await button(page, 'Search').click();
+    await page.keyboard.type("COTE D'");
+    await expect.poll(() => rowTitles(page)).toEqual(['Côte d’Azur']);
+    await page.getByRole('searchbox').fill('nothing like it');
+    await expect(heading(page, 'No matching videos')).toBeVisible();
 
-  await page.reload();
-  await expect(heading(page, 'Favourites')).toBeVisible();
-  await page.getByRole('switch', { name: 'Favourites' }).click();
-  await expect.poll(() => rowTitles(page)).toEqual([EPISODES[3], EPISODES[0]]);
+    await page.getByRole('searchbox').fill('episode');
+    await button(page, 'Sort').click();
+    await page.getByRole('radio', { name: 'Duration' }).click();
+    await expect.poll(() => rowTitles(page)).toEqual([1, 3, 0, 2].map((index) => EPISODES[index]));
+    await chooseAction(page, EPISODES[0], 'Add to Favourites');
+    await chooseAction(page, EPISODES[3], 'Add to Favourites');
+
+    await page.reload();
+    await expect(heading(page, 'Favourites')).toBeVisible();
+    await page.getByRole('switch', { name: 'Favourites' }).click();
+    await expect.poll(() => rowTitles(page)).toEqual([EPISODES[3], EPISODES[0]]);
+  });
 });
 
 test('a hidden folder leaves every list, until it is shown again', async ({ page }) => {

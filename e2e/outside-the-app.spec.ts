@@ -1,6 +1,7 @@
 import type { Page } from '@playwright/test';
 
 import { openApp } from './support/app';
+import { plugInHeadset, pressOnHeadset } from './support/headset';
 import { row } from './support/library';
 import { leavePlayer, openTool } from './support/player';
 import { expect, test } from './support/test';
@@ -20,32 +21,21 @@ function pictureInPictureMoves(page: Page) {
   });
 }
 
-/** No test can press a headset's key, so this calls the handler that the browser would. */
-async function headset(page: Page) {
-  await page.addInitScript(() => {
-    const { setActionHandler } = MediaSession.prototype;
-    MediaSession.prototype.setActionHandler = function (action, handler) {
-      (window.handlers ??= {})[action] = handler;
-      setActionHandler.call(this, action, handler);
-    };
-  });
-  return (action: string, details = {}) =>
-    page.evaluate(([name, more]) => window.handlers[name](more), [action, details]);
-}
+test.use({ keepsThumbnails: true });
 
 for (const compatMode of ['auto', 'always'] as const) {
   test(`the media session has the title, and its keys work, in ${compatMode} mode`, async ({
     page,
   }) => {
-    const press = await headset(page);
+    await plugInHeadset(page);
     await openApp(page, { compatMode });
     await row(page, 'Wild Places').click();
     await row(page, 'Episode 1 - Forest').click();
     await expect.poll(mediaSessionOf(page)).toEqual(['Episode 1 - Forest', 'playing']);
-    await press('nexttrack');
+    await pressOnHeadset(page, 'nexttrack');
     await expect.poll(mediaSessionOf(page)).toEqual(['Episode 2 - Desert', 'playing']);
-    await press('pause');
-    await press('seekto', { seekTime: 7 });
+    await pressOnHeadset(page, 'pause');
+    await pressOnHeadset(page, 'seekto', { seekTime: 7 });
     await expect.poll(mediaSessionOf(page)).toEqual(['Episode 2 - Desert', 'paused']);
     await expect(page.getByTestId('elapsed')).toHaveText('0:07');
     await leavePlayer(page);
@@ -56,7 +46,7 @@ for (const compatMode of ['auto', 'always'] as const) {
 test('picture-in-picture follows a folder from engine to engine, and closes with the player', async ({
   page,
 }) => {
-  const press = await headset(page);
+  await plugInHeadset(page);
   await openApp(page);
   await row(page, 'Films').click();
   await row(page, 'Neon Harbour').click();
@@ -65,7 +55,7 @@ test('picture-in-picture follows a folder from engine to engine, and closes with
 
   // The second is HEVC.
   for (const title of ['Northern Lights', 'The Long Way Home']) {
-    await press('nexttrack');
+    await pressOnHeadset(page, 'nexttrack');
     await expect.poll(mediaSessionOf(page)).toEqual([title, 'playing']);
     await expect.poll(() => pictureInPictureMoves(page)).toBe(true);
   }

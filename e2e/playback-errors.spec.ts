@@ -6,6 +6,7 @@ import { clip } from '@test/clips';
 
 import { button, openEmptyApp, openFile } from './support/app';
 import { hevcFilm } from './support/films';
+import { ENCODERS } from './support/formats/matrix';
 import { goBackFromPlayer, openTool, savedState } from './support/player';
 import { expect, test } from './support/test';
 
@@ -39,7 +40,7 @@ for (const compatMode of ['auto', 'always', 'off'] as const) {
     await expect(overlay(page)).toContainText('This file is a picture, not a video.');
     await goBackFromPlayer(page);
 
-    const tracks = '-map 0 -map 1 -map 1 -c:a aac -metadata:s:a:0 language=eng';
+    const tracks = `-map 0 -map 1 -map 1 ${ENCODERS.AAC} -metadata:s:a:0 language=eng`;
     const film = bytesOf(
       'two.mkv',
       `-t 60 ${H264} ${tracks} -metadata:s:a:1 language=fre -write_crc32 0`,

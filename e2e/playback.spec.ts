@@ -52,7 +52,7 @@ test('check 2: a video stopped at 10:00 reopens there, and is in Continue Watchi
 test('check 4: HEVC plays through the fallback, and the second time without it', async ({
   page,
 }) => {
-  await openApp(page);
+  await openEmptyApp(page);
   await openFile(page, hevcFilm());
   await expect(page.getByText('Playing in compatibility mode')).toBeVisible();
   await expectPicture(page);
@@ -70,7 +70,7 @@ test('check 4: HEVC plays through the fallback, and the second time without it',
 test('check 4: with compatibility off, the overlay names the codec and offers it', async ({
   page,
 }) => {
-  await openApp(page);
+  await openEmptyApp(page);
   await page.getByRole('tab', { name: 'Settings' }).click();
   await page
     .getByRole('radiogroup', { name: 'Compatibility mode' })
@@ -85,7 +85,7 @@ test('check 4: with compatibility off, the overlay names the codec and offers it
 });
 
 test('switching engine by hand keeps the place and the pause', async ({ page }) => {
-  await openApp(page);
+  await openEmptyApp(page);
   await openPaused(page, longFilm());
   await goToChapter(page, 'Ten later');
   await pressControl(page, 'All tools');

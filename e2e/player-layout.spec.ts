@@ -66,6 +66,8 @@ async function clashes(page: Page, { width, height, insets }) {
   ]);
 }
 
+test.use({ keepsThumbnails: true });
+
 test('with every tool in effect, nothing overlaps or leaves the safe area', async ({ page }) => {
   const buttons = PLAYER_TOOLS.slice(0, 9).concat('rotate');
   await openApp(page, { buttons, volumeBoost: 150, defaultSpeed: 1.75, skipSec: 4 });
@@ -95,4 +97,5 @@ test('with every tool in effect, nothing overlaps or leaves the safe area', asyn
     const [bar] = await boxesOf(page.getByTestId('seek-bar'));
     expect(Math.min(bar.left, window.width - bar.right)).toBeGreaterThanOrEqual(BACK_ZONE);
   }
+  await session.detach();
 });

@@ -32,7 +32,7 @@ const storedQueue = (page) =>
     return texts.filter((_, index) => index % 2);
   });
 
-test.use({ contextOptions: { reducedMotion: 'reduce' } });
+test.use({ keepsThumbnails: true });
 
 test('check 8: queue A, B and C, drag C to the top, and C plays next', async ({ page }) => {
   await openApp(page);

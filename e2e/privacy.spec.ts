@@ -46,8 +46,6 @@ async function flip(page: Page, name: string) {
   await page.getByRole('tab', { name: 'Library' }).click();
 }
 
-test.use({ contextOptions: { reducedMotion: 'reduce' } });
-
 test('check 12: statistics are anonymous, and stop when switched off', async ({ page }) => {
   const reports = await listen(page);
   await openEmptyApp(page);

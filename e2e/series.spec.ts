@@ -19,6 +19,8 @@ async function choose(page: Page, tool: string, name: string | RegExp) {
   await closePanel(page);
 }
 
+test.use({ keepsThumbnails: true });
+
 test('three episodes, whose tracks come in different orders, keep what was chosen on the first', async ({
   page,
 }) => {

@@ -18,6 +18,8 @@ const elapsed = (page: Page) => page.getByTestId('elapsed');
 
 const EPISODES = /^More options: .*(Forest|Desert|Summit|Dusk)/;
 
+test.use({ keepsThumbnails: true, contextOptions: { reducedMotion: 'no-preference' } });
+
 test('neither a long press nor a double tap chooses from the menu that it opens', async ({
   page,
 }) => {

@@ -46,6 +46,8 @@ function pick(page: Page, content: string | Uint8Array) {
   return pickWith(button(page, 'Choose a subtitle file'), file);
 }
 
+test.use({ keepsThumbnails: true });
+
 for (const compatMode of ['off', 'always'] as const) {
   test(`check 5: Heard, then Saw 2 s later, aligns the line (compatibility ${compatMode})`, async ({
     page,

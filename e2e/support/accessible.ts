@@ -13,7 +13,11 @@ export async function expectAccessible(page: Page, name = page.url()): Promise<v
   const scope = (await dialog.count()) > 0 ? '[role=dialog]' : 'html';
   // By default every run loads axe-core afresh, and opens a second page to gather its findings.
   const axeSource = (await page.evaluate(() => 'axe' in window)) ? ';' : undefined;
-  const axe = new AxeBuilder({ page, axeSource }).setLegacyMode().include(scope).withTags(WCAG_AA);
+  const axe = new AxeBuilder({ page, axeSource })
+    .options({ resultTypes: ['violations'] })
+    .setLegacyMode()
+    .include(scope)
+    .withTags(WCAG_AA);
   const { violations } = await axe.analyze();
   const tooSmall = await page
     .locator(scope)

@@ -1,6 +1,6 @@
-import { mkdirSync, writeFileSync } from 'node:fs';
-
 import { clip } from '@test/clips';
+
+import { ENCODERS } from './formats/matrix';
 
 const PICTURE = ['-f', 'lavfi', '-i', 'testsrc2=s=160x90:r=5'];
 const TONE = ['-f', 'lavfi', '-i', 'sine=r=8000'];
@@ -18,19 +18,16 @@ export function longFilm(): string {
     ([title, startMs], index, all) =>
       `[CHAPTER]\nTIMEBASE=1/1000\nSTART=${startMs}\nEND=${all[index + 1]?.[1] ?? 720_000}\ntitle=${title}\n`,
   );
-  mkdirSync('.cache/clips', { recursive: true });
-  const metadata = `.cache/clips/long-film-${process.env.TEST_PARALLEL_INDEX}.txt`;
-  writeFileSync(metadata, `;FFMETADATA1\n${chapters.join('')}`);
-  const encoding =
-    '-map_chapters 2 -t 720 -c:v libx264 -preset ultrafast -g 25 -pix_fmt yuv420p -c:a aac -aac_coder fast -b:a 16k';
-  return clip('Long #1 100%?.mp4', [...PICTURE, ...TONE, '-i', metadata, ...encoding.split(' ')]);
+  const metadata = Buffer.from(`;FFMETADATA1\n${chapters.join('')}`).toString('base64');
+  const options = `-f ffmetadata -i data:text/plain;base64,${metadata} -map_chapters 2 -t 720
+    -c:v libx264 -preset ultrafast -g 25 -pix_fmt yuv420p ${ENCODERS.AAC}`;
+  return clip('Long #1 100%?.mp4', [...PICTURE, ...TONE, ...options.split(/\s+/)]);
 }
 
 /** HEVC, which the test browser cannot decode, with English stereo and French 5.1 sound. */
 export function hevcFilm(): string {
   const tracks =
     '-map 0 -map 1 -map 1 -ac:a:0 2 -ac:a:1 6 -ar 48000 -metadata:s:a:0 language=eng -metadata:s:a:1 language=fre';
-  const encoding =
-    '-t 60 -c:v libx265 -preset ultrafast -x265-params log-level=none -c:a aac -aac_coder fast';
+  const encoding = `-t 60 ${ENCODERS.HEVC} ${ENCODERS.AAC} -cutoff 4000`;
   return clip('映画.mkv', [...PICTURE, ...TONE, ...`${tracks} ${encoding}`.split(' ')]);
 }

@@ -11,7 +11,8 @@ export const ENCODERS = {
   'MPEG-4': '-c:v mpeg4 -bf 1 -q:v 4',
   WMV: '-c:v wmv2 -q:v 4',
   Sorenson: '-c:v flv -q:v 4',
-  AAC: '-c:a aac -aac_coder fast',
+  // At a fixed bit rate, the encoder spends most of its time trying to fill it.
+  AAC: '-c:a aac -aac_coder fast -q:a 1 -aac_pns 0 -aac_tns 0',
   MP3: '-c:a libmp3lame -ar 44100',
   FLAC: '-c:a flac -strict experimental',
   Opus: '-c:a libopus',

@@ -21,7 +21,9 @@ export function dubbed(name: string, frenchEncoder: string): string {
   const languages = '-metadata:s:a:0 language=eng -metadata:s:a:1 language=fre';
   return clip(name, [
     ...['-i', pattern('400.mp4', 'H.264', { seconds: 40, hertz: 400 })],
-    ...`-f lavfi -i sine=f=1000:r=48000 ${tracks} ${languages} -aac_coder fast`.split(' '),
+    ...`-f lavfi -i sine=f=1000:r=48000 ${tracks} ${languages} -aac_coder fast -b:a:1 48k`.split(
+      ' ',
+    ),
   ]);
 }
 
