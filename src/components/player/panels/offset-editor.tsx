@@ -79,6 +79,6 @@ export function OffsetEditor({ label, offsetMs, onChange }: Props): ReactElement
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'flex-end', gap: space.sm },
-  field: { flex: 1 },
+  row: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'flex-end', gap: space.sm },
+  field: { flexGrow: 1, flexBasis: 160 },
 });

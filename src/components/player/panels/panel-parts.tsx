@@ -1,5 +1,5 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { Label } from '@/components/kit/label';
 import { LeftToRight } from '@/components/kit/reading-direction';
@@ -29,7 +29,7 @@ const LINE_ROOM = 540;
 /** The value that a panel is about. A long one shrinks, as a second line would move its buttons. */
 export function PanelValue({ children }: { children: string }): ReactElement {
   const fontSize = clamp(
-    LINE_ROOM / children.length,
+    LINE_ROOM / (children.length * useWindowDimensions().fontScale),
     textStyles.body.fontSize,
     textStyles.heading.fontSize,
   );

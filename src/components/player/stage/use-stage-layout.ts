@@ -19,7 +19,6 @@ interface StageLayout {
   isTransportDocked: boolean;
   /** The band under the title that neither the play button nor the subtitles take. */
   free: { top: number; bottom: number };
-  speechTop: number;
 }
 
 /**
@@ -40,6 +39,5 @@ export function useStageLayout(): StageLayout {
     transportInset: isTransportDocked ? 0 : height - MAIN_DISC - 2 * playTop,
     isTransportDocked,
     free: { top, bottom: isTransportDocked ? speechTop : playTop },
-    speechTop,
   };
 }

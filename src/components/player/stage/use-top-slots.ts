@@ -6,7 +6,7 @@ import { space, textStyles, TOUCH_TARGET } from '@/theme/tokens';
 
 import { useChrome } from '../chrome';
 import { useUndoTargetMs } from '../gestures/jumps';
-import { useStageLayout } from './use-stage-layout';
+import { MAIN_DISC, useStageLayout } from './use-stage-layout';
 
 interface TopSlots {
   undo: number;
@@ -18,12 +18,12 @@ interface TopSlots {
 
 /**
  * What comes and goes at the top, stacked under the title in this order. A message that does not fit
- * there covers the title. So does a readout or, if that place is taken, the subtitles.
+ * there covers the title. A readout is drawn under the bars, so it goes below Play instead.
  */
 export function useTopSlots(): TopSlots {
   const { fontScale } = useWindowDimensions();
   const overTitle = useSafeAreaInsets().top + space.sm;
-  const { free, speechTop } = useStageLayout();
+  const { free, isTransportDocked } = useStageLayout();
   // Beside a panel there is neither a title nor a play button.
   const hasPanel = useChrome((state) => state.panel !== null);
   const { top, bottom } = hasPanel ? { top: overTitle, bottom: Infinity } : free;
@@ -38,10 +38,11 @@ export function useTopSlots(): TopSlots {
   const undo = coversTitle ? Math.max(top, below(overTitle, messageHeight)) : top;
   const afterUndo = below(undo, undoHeight);
   const last = coversTitle ? afterUndo : below(afterUndo, messageHeight);
+  const underPlay = below(bottom, isTransportDocked ? 0 : MAIN_DISC);
   return {
     undo,
     message: coversTitle ? overTitle : afterUndo,
-    readout: last + capsuleHeight <= bottom ? last : coversTitle ? speechTop : overTitle,
+    readout: last + capsuleHeight <= bottom ? last : underPlay,
     coversTitle,
   };
 }

@@ -240,9 +240,9 @@ test.each([
     await act(async () => showMessage('Saved'));
     expect(screen.getAllByRole('button', { name: 'Pause' })).toHaveLength(1);
     const { result } = renderHook(() => ({ ...useStageLayout(), ...useTopSlots() }));
-    const { isTransportDocked, transportInset, speechTop, undo, message } = result.current;
+    const { isTransportDocked, transportInset, free, undo, message } = result.current;
     expect(isTransportDocked).toBe(place === 'beside the bar');
-    const limit = isTransportDocked ? speechTop : (height - transportInset - 72) / 2;
+    const limit = isTransportDocked ? free.bottom : (height - transportInset - 72) / 2;
     expect(Math.max(undo, message) + 48).toBeLessThanOrEqual(limit);
     expect(Math.abs(undo - message)).toBeGreaterThanOrEqual(48);
   },
