@@ -132,6 +132,20 @@ test('a D-pad returns to the row that it left the Library by', async () => {
   expect(button('Films, 1 video')).toHaveProp('hasTVPreferredFocus', true);
 });
 
+test('a row that reports its size after a search has removed it does no harm', async () => {
+  for (const name of ['One', 'Two', 'Three']) phone.addVideo(`${FILMS}/${name}.mp4`);
+  await openApp();
+  await press('Search');
+  fireEvent.changeText(screen.getByPlaceholderText('Search'), 'films');
+  await pass(600);
+  const cell = screen.UNSAFE_getAllByProps({ index: 2 }).find(({ props }) => props.onLayout);
+  const { onLayout } = cell.props;
+  fireEvent.changeText(screen.getByPlaceholderText('Search'), 'one');
+  await pass(600);
+  await act(async () => onLayout({ nativeEvent: { layout: { width: 390, height: 80 } } }));
+  expect(button(/^One/)).toBeOnTheScreen();
+});
+
 test('Back closes the search before it leaves the screen', async () => {
   const listen = jest.spyOn(BackHandler, 'addEventListener');
   await openApp();
