@@ -7,6 +7,9 @@ import type { Frame, FrameRequest, FrameSource } from './sources/frame-source';
 export const CACHE_BYTES = 16 << 20;
 /** A decoder that cannot resume starts on the exact frame once the finger has rested this long. */
 export const REST_MS = 120;
+/** A brisk finger has stopped sooner: when this many of its moves have failed to come. */
+const MISSED_MOVES = 2.5;
+const SHORTEST_REST_MS = 50;
 /** Above this many seconds of video a second, the finger outruns all but keyframes. */
 const FAST_FINGER = 120;
 /** The fill lets playback settle for this long after it starts, seeks or resumes. */
@@ -14,6 +17,7 @@ export const SETTLE_MS = 500;
 /** The rest of the reach is for a finger that falls between two filled positions. */
 const COVERED_SHARE_OF_REACH = 0.75;
 const NEIGHBOURS_WITHOUT_RESUME = 4;
+const KEPT_ON_THE_WAY = 16;
 const MAX_FILL_FAILURES = 8;
 
 /** How far from the target a frame may lie and still stand in for it. */
@@ -33,7 +37,7 @@ export interface PreviewHost {
 export interface PreviewTarget {
   timeMs: number;
   /**
-   * Where the finger may go next, in groups that are each decoded in one pass, nearest first. The
+   * Where the finger may go next, in groups, the likeliest group and the nearest time first. The
    * nearer half of each is made ready ahead, and the rest is kept if it is passed.
    */
   nearby: number[][];
@@ -42,8 +46,9 @@ export interface PreviewTarget {
 interface PendingTarget extends PreviewTarget {
   requestedAt: number;
   isFast: boolean;
-  /** The frames to keep on the way to this one. Each delays it, so a finger that leapt gets few. */
+  /** The frames to keep as well. Earlier ones delay this one, so only a finger going back gets them. */
   keepMs: number[] | undefined;
+  restMs: number;
   isResting: boolean;
   hasTriedKey: boolean;
   /** The times whose exact frames have been asked for. */
@@ -51,8 +56,8 @@ interface PendingTarget extends PreviewTarget {
 }
 
 interface Job {
-  /** Whether it should make way for a finger at this time. */
-  yieldsTo(timeMs: number | null): boolean;
+  /** Whether it should make way for this request. */
+  yieldsTo(next: PreviewTarget | null): boolean;
   run(signal: AbortSignal): Promise<void>;
 }
 
@@ -82,15 +87,13 @@ export class PreviewScheduler {
     const before = this.target;
     if (this.isClosed || (!wanted && !before)) return;
     const target = wanted && this.pendingTarget(wanted);
-    const timeMs = target?.timeMs ?? null;
-    if (before && target && target.timeMs === before.timeMs) {
-      before.nearby = target.nearby;
-      return void this.work();
+    if (before && target?.timeMs === before.timeMs) before.nearby = target.nearby;
+    else {
+      this.target = target;
+      this.showBest();
+      this.wait(target?.restMs ?? SETTLE_MS);
     }
-    this.target = target;
-    this.showBest();
-    if (this.running?.job.yieldsTo(timeMs)) this.running.abort.abort();
-    this.wait(target ? REST_MS : SETTLE_MS);
+    if (this.running?.job.yieldsTo(target)) this.running.abort.abort();
     void this.work();
   }
 
@@ -111,15 +114,16 @@ export class PreviewScheduler {
     const timeMs = Math.round(clamp(wantedMs, 0, durationMs));
     const requestedAt = performance.now();
     const before = this.target;
-    const isSmallMove = before?.nearby[0]?.includes(timeMs);
+    const moveMs = before ? requestedAt - before.requestedAt : Infinity;
+    const isSteppingBack =
+      before && timeMs < before.timeMs && before.nearby.flat().some((ms) => ms <= timeMs);
     return {
       timeMs,
       nearby: nearby.map((group) => group.filter((ms) => ms >= 0 && ms < durationMs)),
       requestedAt,
-      isFast:
-        !!before &&
-        Math.abs(timeMs - before.timeMs) > FAST_FINGER * (requestedAt - before.requestedAt),
-      keepMs: isSmallMove ? nearby[0] : nearby[0]?.slice(0, 1),
+      isFast: !!before && Math.abs(timeMs - before.timeMs) > FAST_FINGER * moveMs,
+      keepMs: nearby[0]?.slice(0, KEPT_ON_THE_WAY).filter((ms) => isSteppingBack || ms > timeMs),
+      restMs: clamp(MISSED_MOVES * moveMs, SHORTEST_REST_MS, REST_MS),
       isResting: false,
       hasTriedKey: false,
       tried: new Set(),
@@ -154,15 +158,23 @@ export class PreviewScheduler {
     const { canResume } = this.source;
     const shown = this.cache.nearest(timeMs, this.reachMs);
     if (shown?.timeMs === timeMs || tried.has(timeMs)) return this.prefetchJob(target);
+    const isLeftBehind = (next: PreviewTarget | null): boolean =>
+      !next || Math.abs(next.timeMs - timeMs) > this.reachMs;
     if (!target.hasTriedKey && (!shown || !canResume || target.isFast)) {
       target.hasTriedKey = true;
-      // Left to finish, or a finger that never stops would never get a frame.
-      return { yieldsTo: () => false, run: (signal) => this.readKeyframe(timeMs, signal) };
+      return {
+        // One that may yet show is finished, or a finger that never stops would get no frame.
+        yieldsTo: (next) => !!canResume && isLeftBehind(next),
+        run: (signal) =>
+          canResume
+            ? this.read({ timeMs, precision: 'key', keepMs }, signal)
+            : this.readKeyframe(timeMs, signal),
+      };
     }
     if (shown && !canResume && !target.isResting) return null;
     tried.add(timeMs);
     return {
-      yieldsTo: (next) => next === null || shown !== null || Math.abs(next - timeMs) > this.reachMs,
+      yieldsTo: (next) => isLeftBehind(next) || (shown !== null && next?.timeMs !== timeMs),
       run: (signal) => this.read({ timeMs, precision: 'exact', keepMs }, signal),
     };
   }
@@ -170,19 +182,21 @@ export class PreviewScheduler {
   private prefetchJob({ nearby, tried, isResting }: PendingTarget): Job | null {
     const { canResume } = this.source;
     if (!canResume && !isResting) return null;
-    for (const keepMs of nearby) {
-      // Without resuming, each frame costs a whole seek that the finger may have to wait for.
-      const timeMs = keepMs
-        .slice(0, canResume ? keepMs.length / 2 : NEIGHBOURS_WITHOUT_RESUME)
-        .find((ms) => !tried.has(ms) && !this.cache.nearest(ms, 0));
-      if (timeMs === undefined) continue;
-      tried.add(timeMs);
-      return {
-        yieldsTo: (next) => next === null || (next !== timeMs && !this.cache.nearest(next, 0)),
-        run: (signal) => this.read({ timeMs, precision: 'exact', keepMs }, signal),
-      };
-    }
-    return null;
+    // Without resuming, each frame costs a whole seek that the finger may have to wait for.
+    const worthReading = canResume
+      ? nearby.flatMap((group) => group.slice(0, group.length / 2))
+      : nearby[0]?.slice(0, NEIGHBOURS_WITHOUT_RESUME);
+    const timeMs = worthReading?.find((ms) => !tried.has(ms) && !this.cache.nearest(ms, 0));
+    if (timeMs === undefined) return null;
+    tried.add(timeMs);
+    const isWanted = (next: PreviewTarget): boolean =>
+      this.cache.nearest(next.timeMs, 0)
+        ? next.nearby.flat().includes(timeMs)
+        : next.timeMs === timeMs;
+    return {
+      yieldsTo: (next) => !next || !isWanted(next),
+      run: (signal) => this.read({ timeMs, precision: 'exact', keepMs: nearby.flat() }, signal),
+    };
   }
 
   private fillJob(): Job | null {

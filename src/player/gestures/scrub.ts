@@ -15,6 +15,7 @@ const GEAR_HYSTERESIS_DP = 8;
 const SHORT_CLIP_MS = 30_000;
 const NEARBY_SECONDS = 6;
 const NEARBY_FRAMES = 32;
+const NEARBY_FRAMES_IN_OTHER_GEARS = 8;
 
 export type Gear = 'free' | 'seconds' | 'frames';
 
@@ -92,18 +93,16 @@ function withTarget(scrub: Scrub): Scrub {
   };
 }
 
-/** The targets that a small move may come to, for the preview to make ready: seconds, frames or both. */
+/** The targets that a small move may come to, for the preview to make ready, in groups. */
 export function nearbyTargets(scrub: Scrub): number[][] {
-  const { timeline, targetMs, gear } = scrub;
+  const { timeline, targetMs } = scrub;
   const outwards = (reach: number, at: (count: number) => number): number[] =>
     Array.from({ length: 2 * reach }, (_, index) => at((index % 2 ? -1 : 1) * ((index >> 1) + 1)));
-  const seconds = outwards(NEARBY_SECONDS, (count) => targetMs + 1000 * count);
-  if (gear === 'free' && !isFrameExact(scrub)) return [seconds];
-  const frames = outwards(NEARBY_FRAMES, (count) =>
-    Math.ceil(frameFrom(timeline, targetMs, count)),
-  );
-  // A finger in the seconds gear is often on its way up to the frames.
-  return isFrameExact(scrub) ? [frames] : [seconds, frames];
+  const second = (count: number): number => targetMs + 1000 * count;
+  const frame = (count: number): number => Math.ceil(frameFrom(timeline, targetMs, count));
+  if (isFrameExact(scrub)) return [outwards(NEARBY_FRAMES, frame)];
+  // A finger rises to the frames sooner than they can be decoded from a far keyframe.
+  return [outwards(NEARBY_SECONDS, second), outwards(NEARBY_FRAMES_IN_OTHER_GEARS, frame)];
 }
 
 export function beginScrub(timeline: Timeline, positionMs: number, { x, y }: Point): Scrub {

@@ -92,11 +92,64 @@ test('a decoder that can resume starts on the exact frame while the finger slows
   await pass(100);
   pointAt(scheduler, 601_000, [[602_000, 600_000]]);
   await pass(1);
-  expect(source.reads.at(-1)).toEqual({
-    timeMs: 601_000,
-    precision: 'exact',
-    keepMs: [602_000, 600_000],
+  expect(source.reads.at(-1)).toEqual({ timeMs: 601_000, precision: 'exact', keepMs: [602_000] });
+});
+
+test.each([
+  ['a step back', 604_000, [605_000, 603_000]],
+  ['a step on', 606_000, [607_000]],
+  ['a leap back', 595_000, [596_000]],
+])('only a finger going back waits for earlier frames: %s', async (_, timeMs, keepMs) => {
+  const { scheduler, source } = start(scriptedSource({ canResume: true }));
+  const around = (ms) => [[ms + 1000, ms - 1000]];
+  pointAt(scheduler, 605_000, around(605_000));
+  await pass(100);
+  pointAt(scheduler, timeMs, around(timeMs));
+  await pass(1);
+  expect(source.reads.at(-1)).toEqual({ timeMs, precision: 'exact', keepMs });
+});
+
+test('its keyframe is read on the way to the exact frame, and dropped once out of reach', async () => {
+  const { scheduler, source } = start(scriptedSource({ canResume: true }));
+  pointAt(scheduler, 603_000, [[604_000]]);
+  await pass(10);
+  pointAt(scheduler, 903_000, [[904_000]]);
+  await pass(41);
+  expect(source.reads.slice(1)).toEqual([
+    { timeMs: 903_000, precision: 'key', keepMs: [904_000] },
+    { timeMs: 903_000, precision: 'exact', keepMs: [904_000] },
+  ]);
+});
+
+test('a pass for the next second keeps the frames beside the finger, and ends with their gear', async () => {
+  const { scheduler, source } = start(scriptedSource({ canResume: true }));
+  const frames = [603_040, 602_960];
+  pointAt(scheduler, 603_000, [[604_000, 602_000], frames]);
+  await pass(350);
+  expect(source.reads.at(-1)).toMatchObject({
+    timeMs: 604_000,
+    keepMs: [604_000, 602_000, ...frames],
   });
+  pointAt(scheduler, 603_000, [frames]);
+  await pass(1);
+  expect(source.reads.at(-1)).toMatchObject({ timeMs: 603_040 });
+});
+
+test.each([
+  [16, 50],
+  [40, 100],
+  [100, 120],
+])('a finger that moved every %d ms has stopped after %d', async (moveMs, restMs) => {
+  const { scheduler, source } = start(scriptedSource({ keyCostMs: 1 }));
+  const exactReads = () => source.reads.filter(({ precision }) => precision === 'exact');
+  for (const timeMs of [601_000, 602_000, 603_000]) {
+    await pass(moveMs);
+    pointAt(scheduler, timeMs);
+  }
+  await pass(restMs - 1);
+  expect(exactReads()).toEqual([]);
+  await pass(1);
+  expect(exactReads()).toMatchObject([{ timeMs: 603_000 }]);
 });
 
 test('but gives a fast finger keyframes', async () => {

@@ -42,6 +42,12 @@ test('neither a cancelled read nor a closed film opens the other decoder', async
   expect([await closed, fallback.reads]).toEqual([null, []]);
 });
 
+test('a keyframe on the way to other frames may fail as an exact frame may', async () => {
+  const { primary, source } = open(() => true);
+  await source.read({ timeMs: 0, precision: 'key', keepMs: [1000] }, new AbortController().signal);
+  expect(primary.isClosed).toBe(false);
+});
+
 test('a decoder that fails only on exact frames keeps the keyframes', async () => {
   const { primary, fallback, source, read } = open((timeMs) => timeMs % 10_000 !== 0);
   for (const timeMs of [1000, 2000]) {

@@ -22,7 +22,10 @@ export interface FrameRequest {
   timeMs: number;
   /** `key` takes whichever frame near the time is cheapest. `exact` takes the one showing then. */
   precision: 'key' | 'exact';
-  /** Times that may be asked for next. A decoder that passes them on its way can keep them. */
+  /**
+   * Times that may be asked for next. A decoder that can resume keeps those that it passes, and
+   * stays on its way to the others, so its `key` is then the keyframe before the time.
+   */
   keepMs?: number[];
 }
 

@@ -40,7 +40,8 @@ export function withFallback(openPrimary: OpenFrames, openFallback: OpenFrames):
       },
       keyframeNear: (timeMs) => attempt((from) => from.keyframeNear(timeMs)),
       async read(request, signal) {
-        const isExact = request.precision === 'exact';
+        // Keeping frames means decoding past the keyframe, as for an exact frame.
+        const isExact = request.precision === 'exact' || !!request.keepMs?.length;
         const frame = await attempt((from) => from.read(request, signal), { isExact, signal });
         if (!isExact) failuresLeft = FAILURES_AFTER_A_FRAME;
         return frame;

@@ -3,6 +3,8 @@ import type { DecodedFrame } from '../frame-source';
 declare const FileReaderSync: new () => { readAsDataURL(blob: Blob): string };
 
 const JPEG_QUALITY = 0.75;
+/** Fewer of a frame's rows to each of the picture's would make fine detail shimmer. */
+const ROWS_PER_ROW = 2;
 const SWATCH_SIDE = 12;
 
 /** How the picture is shown: its size in square pixels before turning, then turned, then mirrored. */
@@ -23,6 +25,27 @@ function swatchOf({ data, width, height }: ImageData): number[] {
       centre(Math.floor(cell / SWATCH_SIDE), height),
     ];
     return pixels.getUint32((y * width + x) * 4) >>> 8;
+  });
+}
+
+/**
+ * The frame without the rows that a picture of this height can spare. Drawing turns all of a frame
+ * into RGB before it shrinks it, which can take longer than decoding it did.
+ */
+async function thinRows(frame: VideoFrame, height: number): Promise<VideoFrame> {
+  const { format, visibleRect, colorSpace, timestamp } = frame;
+  const step = Math.floor((visibleRect?.height ?? 0) / height / ROWS_PER_ROW);
+  if (step < 2 || !format || !visibleRect) return frame;
+  const bytes = new Uint8Array(frame.allocationSize());
+  const planes = await frame.copyTo(bytes).finally(() => frame.close());
+  return new VideoFrame(bytes, {
+    format,
+    timestamp,
+    colorSpace: colorSpace.toJSON(),
+    codedWidth: visibleRect.width,
+    // Colour planes have a row for every two.
+    codedHeight: 2 * Math.floor(visibleRect.height / step / 2),
+    layout: planes.map(({ offset, stride }) => ({ offset, stride: stride * step })),
   });
 }
 
@@ -47,8 +70,9 @@ export async function paintFrame(
   context.translate(canvas.width / 2, canvas.height / 2);
   if (orientation.isMirrored) context.scale(-1, 1);
   context.rotate((orientation.degrees * Math.PI) / 180);
-  context.drawImage(frame, -width / 2, -height / 2, width, height);
-  frame.close();
+  const thinned = await thinRows(frame, height);
+  context.drawImage(thinned, -width / 2, -height / 2, width, height);
+  thinned.close();
   const jpeg = await canvas.convertToBlob({ type: 'image/jpeg', quality: JPEG_QUALITY });
   return {
     image: new FileReaderSync().readAsDataURL(jpeg),

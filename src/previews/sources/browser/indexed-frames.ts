@@ -31,10 +31,15 @@ export const openIndexedFrames: OpenFrames = ({ uri, info }, longestSide) => {
   return {
     canResume: true,
     keyframeNear: (timeMs) => call((video) => video.keyframeNear(timeMs)),
-    read(request, signal) {
-      signal.addEventListener('abort', () => send('cancel'));
-      return call((video) => video.read(request));
-    },
+    // The worker's answer to a cancel would wait for the page to draw, and the next read with it.
+    read: (request, signal) =>
+      new Promise((resolve, reject) => {
+        signal.addEventListener('abort', () => {
+          send('cancel');
+          reject(signal.reason);
+        });
+        call((video) => video.read(request)).then(resolve, reject);
+      }),
     close: () => send('close'),
   };
 };

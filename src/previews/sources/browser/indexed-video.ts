@@ -1,6 +1,6 @@
 import { LRUCache } from 'lru-cache';
 import {
-  BlobSource,
+  CustomSource,
   type EncodedPacket,
   EncodedPacketSink,
   Input,
@@ -12,6 +12,7 @@ import {
 
 import { blobSource } from '@/device/files/browser-files';
 import { FRAME_TIME_SLACK_MS } from '@/engines/frame-step';
+import type { ByteSource } from '@/formats/byte-source';
 
 import type { DecodedFrame, FrameRequest } from '../frame-source';
 import { cuedKeyframes, nearestCued } from './cued-keyframes';
@@ -34,7 +35,7 @@ interface Track {
   pictures: LRUCache<number, Promise<Omit<DecodedFrame, 'timeMs'>>>;
 }
 
-async function openTrack(input: Input, file: Blob, longestSide: number): Promise<Track> {
+async function openTrack(input: Input, bytes: ByteSource, longestSide: number): Promise<Track> {
   const [track] = await input.getVideoTracks();
   const config = await track?.getDecoderConfig();
   if (!track || !config || !(await VideoDecoder.isConfigSupported(config)).supported) {
@@ -54,7 +55,7 @@ async function openTrack(input: Input, file: Blob, longestSide: number): Promise
     packets,
     firstKey,
     pictures,
-    cuedMs: await cuedKeyframes(blobSource(file), track.id).catch(() => []),
+    cuedMs: await cuedKeyframes(bytes, track.id).catch(() => []),
     decoder: new PacketDecoder(config, packets, nonReferenceTest(config), (frame) => {
       pictures.set(frame.timestamp, paintFrame(frame, longestSide, orientation));
     }),
@@ -64,10 +65,14 @@ async function openTrack(input: Input, file: Blob, longestSide: number): Promise
 const secondsAt = (timeMs: number): number => (timeMs + FRAME_TIME_SLACK_MS) / 1000;
 const timeOf = (packet: EncodedPacket): number => Math.round(packet.timestamp * 1000);
 
-async function nearestKey({ packets, firstKey }: Track, timeMs: number): Promise<EncodedPacket> {
-  const before = (await packets.getKeyPacket(secondsAt(timeMs), INDEX_ONLY)) ?? firstKey;
+async function keyBefore({ packets, firstKey }: Track, timeMs: number): Promise<EncodedPacket> {
+  return (await packets.getKeyPacket(secondsAt(timeMs), INDEX_ONLY)) ?? firstKey;
+}
+
+async function nearestKey(track: Track, timeMs: number): Promise<EncodedPacket> {
+  const before = await keyBefore(track, timeMs);
   const earlyMs = timeMs - timeOf(before);
-  const after = earlyMs > 0 ? await packets.getNextKeyPacket(before, INDEX_ONLY) : null;
+  const after = earlyMs > 0 ? await track.packets.getNextKeyPacket(before, INDEX_ONLY) : null;
   return after && timeOf(after) - timeMs < earlyMs ? after : before;
 }
 
@@ -87,6 +92,7 @@ export class IndexedVideo {
   private readonly input: Input;
   private readonly track: Promise<Track>;
   private reading = new AbortController();
+  private lastRead: Promise<unknown> = Promise.resolve();
 
   constructor(
     file: Blob,
@@ -94,15 +100,18 @@ export class IndexedVideo {
     private readonly originMs: number,
     longestSide: number,
   ) {
-    const source = new BlobSource(file, {
+    const bytes = blobSource(file);
+    const source = new CustomSource({
+      getSize: () => bytes.size,
+      read: (start, end) => bytes.read(start, end - start),
       maxCacheSize: READ_CACHE_BYTES,
-      // A stream reader would go on to buffer megabytes past each keyframe.
-      useStreamReader: false,
+      // Each read is a trip to another process, and reads of a frame or two starve the decoder.
+      prefetchProfile: 'network',
       // If a read-ahead fails, so does the read that needs those bytes.
       handleUnhandledError: () => undefined,
     });
     this.input = new Input({ source, formats: [MP4, QTFF, MATROSKA, WEBM] });
-    this.track = openTrack(this.input, file, longestSide);
+    this.track = openTrack(this.input, bytes, longestSide);
     this.track.catch(() => undefined);
   }
 
@@ -113,27 +122,12 @@ export class IndexedVideo {
     return Math.max(0, keyMs - this.originMs);
   }
 
-  async read({ timeMs, precision, keepMs = [] }: FrameRequest): Promise<DecodedFrame> {
+  /** It starts once the read before, which must be over or cancelled, has let go of the decoder. */
+  read(request: FrameRequest): Promise<DecodedFrame> {
     const { signal } = (this.reading = new AbortController());
-    const track = await this.track;
-    const { originMs } = this;
-    const clockMs = timeMs + originMs;
-    const exact =
-      precision === 'exact' && (await track.packets.getPacket(secondsAt(clockMs), INDEX_ONLY));
-    const wanted = exact || (await nearestKey(track, clockMs));
-    const isUseful = (packet: EncodedPacket): boolean =>
-      !track.pictures.has(packet.microsecondTimestamp) &&
-      keepMs.some((ms) => showsAt(packet, ms + originMs));
-    if (!track.pictures.has(wanted.microsecondTimestamp)) {
-      await track.decoder.decode({ wanted, isOneOff: keepMs.length === 0, isUseful }, signal);
-    }
-    const picture = await track.pictures.get(wanted.microsecondTimestamp);
-    if (!picture) throw new Error('The decoder gave no frame');
-
-    const frameMs = Math.max(0, timeOf(wanted) - originMs);
-    if (!exact) return { ...picture, timeMs: frameMs };
-    const isLastFrame = timeMs - frameMs > LAST_FRAME_HOLDS_MS && (await isLast(track, wanted));
-    return { ...picture, timeMs: exactTimeMs(timeMs, frameMs, isLastFrame) };
+    const frame = this.lastRead.then(() => this.decode(request, signal));
+    this.lastRead = frame.catch(() => undefined);
+    return frame;
   }
 
   cancel(): void {
@@ -144,5 +138,32 @@ export class IndexedVideo {
     this.cancel();
     this.input.dispose();
     this.track.then(({ decoder }) => decoder.close()).catch(() => undefined);
+  }
+
+  private async decode(
+    { timeMs, precision, keepMs = [] }: FrameRequest,
+    signal: AbortSignal,
+  ): Promise<DecodedFrame> {
+    signal.throwIfAborted();
+    const track = await this.track;
+    const { originMs } = this;
+    const clockMs = timeMs + originMs;
+    const exact =
+      precision === 'exact' && (await track.packets.getPacket(secondsAt(clockMs), INDEX_ONLY));
+    const isOneOff = keepMs.length === 0;
+    const wanted = exact || (await (isOneOff ? nearestKey : keyBefore)(track, clockMs));
+    const isUseful = (packet: EncodedPacket): boolean =>
+      !track.pictures.has(packet.microsecondTimestamp) &&
+      keepMs.some((ms) => showsAt(packet, ms + originMs));
+    if (!track.pictures.has(wanted.microsecondTimestamp)) {
+      await track.decoder.decode({ wanted, isOneOff, isUseful }, signal);
+    }
+    const picture = await track.pictures.get(wanted.microsecondTimestamp);
+    if (!picture) throw new Error('The decoder gave no frame');
+
+    const frameMs = Math.max(0, timeOf(wanted) - originMs);
+    if (!exact) return { ...picture, timeMs: frameMs };
+    const isLastFrame = timeMs - frameMs > LAST_FRAME_HOLDS_MS && (await isLast(track, wanted));
+    return { ...picture, timeMs: exactTimeMs(timeMs, frameMs, isLastFrame) };
   }
 }

@@ -41,7 +41,8 @@ export class PacketDecoder {
   /** Ends when the wanted frame has been given to `onFrame`, or the decoder has passed over it. */
   async decode({ wanted, isOneOff, isUseful }: DecodeRequest, signal: AbortSignal): Promise<void> {
     const decoder = this.openDecoder();
-    const run = await this.runTo(wanted, decoder);
+    const run = await this.runTo(wanted, decoder, signal);
+    signal.addEventListener('abort', () => this.wakeUp?.());
     const isOwed = (): boolean =>
       this.awaited.has(wanted.microsecondTimestamp) ||
       (run.next?.sequenceNumber ?? Infinity) <= wanted.sequenceNumber;
@@ -63,13 +64,17 @@ export class PacketDecoder {
       // The run ends here if the next packet cannot be read.
       run.next = null;
       if (!isOver) run.next = await this.packets.getNextPacket(packet);
-      while (decoder.state === 'configured' && decoder.decodeQueueSize > MAX_QUEUED) {
+      // What follows the wanted frame only pushes it out, and more would slow its painting.
+      // What follows a keyframe is the way to the next read.
+      const isPushing = packet.sequenceNumber >= wanted.sequenceNumber && wanted.type !== 'key';
+      const maxQueued = isPushing ? 0 : MAX_QUEUED;
+      while (decoder.decodeQueueSize > maxQueued && isOwed() && !signal.aborted) {
         await new Promise<void>((resolve) => (this.wakeUp = resolve));
       }
     }
     if (!isOwed()) return;
     await decoder.flush();
-    this.awaited.clear();
+    this.run = null;
   }
 
   close(): void {
@@ -78,16 +83,25 @@ export class PacketDecoder {
   }
 
   /** The present run if it leads to the wanted frame as soon as a new one would. */
-  private async runTo(wanted: EncodedPacket, decoder: VideoDecoder): Promise<Run> {
+  private async runTo(
+    wanted: EncodedPacket,
+    decoder: VideoDecoder,
+    signal: AbortSignal,
+  ): Promise<Run> {
     const { run } = this;
     if (run && this.awaited.has(wanted.microsecondTimestamp)) return run;
     const key = await this.packets.getKeyPacket(wanted.timestamp);
+    signal.throwIfAborted();
     if (!key) throw new Error('The frame has no keyframe before it');
     if (run?.next && run.key.sequenceNumber <= key.sequenceNumber) {
       const next = run.next.sequenceNumber;
       if (key.sequenceNumber <= next && next <= wanted.sequenceNumber) return run;
     }
-    if (run) await decoder.flush();
+    if (run) {
+      // Draining would first decode all that is queued for a place that the finger has left.
+      decoder.reset();
+      decoder.configure(this.config);
+    }
     this.awaited.clear();
     return (this.run = { key, next: key });
   }
@@ -97,8 +111,11 @@ export class PacketDecoder {
     if (this.decoder?.state === 'configured') return this.decoder;
     this.run = null;
     this.decoder = new VideoDecoder({
-      output: (frame) =>
-        this.awaited.delete(frame.timestamp) ? this.onFrame(frame) : frame.close(),
+      output: (frame) => {
+        if (this.awaited.delete(frame.timestamp)) this.onFrame(frame);
+        else frame.close();
+        this.wakeUp?.();
+      },
       error: () => this.wakeUp?.(),
     });
     this.decoder.ondequeue = () => this.wakeUp?.();
