@@ -16,14 +16,15 @@
 #include <unistd.h>
 #include <vlc/vlc.h>
 
-enum { WIDTH = 192, HEIGHT = 32, COLUMNS = 12, ROWS = 4, SAMPLE_RATE = 48000, LEVEL_STEP = 128 };
+#include "memory-output.h"
+
+enum { COLUMNS = 12, ROWS = 4, SAMPLE_RATE = 48000, LEVEL_STEP = 128 };
 
 static libvlc_instance_t *vlc;
 static libvlc_media_player_t *player;
 static libvlc_media_t *media;
 static int descriptor = -1, last_mark, is_buffering;
 static volatile int open_id, is_silent, is_ticking;
-static uint8_t pixels[WIDTH * HEIGHT * 4];
 
 static double now_ms(void) { return libvlc_clock() / 1000.0; }
 
@@ -54,8 +55,6 @@ static void on_event(const libvlc_event_t *event, void *unused) {
   case libvlc_MediaPlayerSeekableChanged: return report("changed", 0, now_ms());
   }
 }
-
-static void *lock_picture(void *unused, void **planes) { return *planes = pixels; }
 
 /* The mean green of each cell of a grid, and how much each line differs from the next. */
 static void show_picture(void *unused, void *picture) {
@@ -132,8 +131,7 @@ static void open_media(void) {
   if (!has_surface) libvlc_media_add_option(media, ":no-video");
   player = libvlc_media_player_new_from_media(media);
   last_mark = -2, is_buffering = 0;
-  libvlc_video_set_callbacks(player, lock_picture, NULL, show_picture, NULL);
-  libvlc_video_set_format(player, "RV32", WIDTH, HEIGHT, WIDTH * 4);
+  draw_to_memory(player, show_picture);
   libvlc_audio_set_callbacks(player, play_sound, NULL, NULL, flush_sound, drain_sound, NULL);
   libvlc_audio_set_volume_callback(player, set_volume);
   libvlc_audio_set_format(player, "S16N", SAMPLE_RATE, 1);

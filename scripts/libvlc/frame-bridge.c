@@ -13,15 +13,16 @@
 #include <unistd.h>
 #include <vlc/vlc.h>
 
-enum { WIDTH = 192, HEIGHT = 32, BARS = 12, TIMEOUT_SECONDS = 8, FASTEST_RATE = 31, MAX_REDRAWS = 6 };
+#include "memory-output.h"
+
+enum { BARS = 12, TIMEOUT_SECONDS = 8, FASTEST_RATE = 31, MAX_REDRAWS = 6 };
 enum { DRAWN = 1, BUFFERING, PAUSED, STOPPED };
 
 static libvlc_instance_t *vlc;
 static libvlc_media_player_t *player;
-static int file, is_ready_to_seek;
+static int file, is_ready_to_seek, range_draws;
 static volatile int is_buffering;
 static uint64_t range_start, range_end, range_at;
-static uint8_t pixels[WIDTH * HEIGHT * 4];
 
 static pthread_mutex_t lock = PTHREAD_MUTEX_INITIALIZER;
 static pthread_cond_t changed = PTHREAD_COND_INITIALIZER;
@@ -43,18 +44,18 @@ static void clear_events(void) {
 }
 
 /* Whether this event comes in time. */
-static int await(int wanted) {
-  int event = 0;
+static int await(int wanted, void (*on_drawn)(void)) {
   struct timespec deadline;
   clock_gettime(CLOCK_REALTIME, &deadline);
   deadline.tv_sec += TIMEOUT_SECONDS;
-  pthread_mutex_lock(&lock);
-  while (event != wanted && event != STOPPED) {
-    if (taken < posted) event = events[taken++ % 4096];
-    else if (pthread_cond_timedwait(&changed, &lock, &deadline)) break;
+  for (;;) {
+    pthread_mutex_lock(&lock);
+    while (taken == posted && !pthread_cond_timedwait(&changed, &lock, &deadline)) continue;
+    int event = taken < posted ? events[taken++ % 4096] : STOPPED;
+    pthread_mutex_unlock(&lock);
+    if (event == DRAWN && on_drawn) on_drawn();
+    if (event == wanted || event == STOPPED) return event == wanted;
   }
-  pthread_mutex_unlock(&lock);
-  return event == wanted;
 }
 
 static void on_event(const libvlc_event_t *event, void *unused) {
@@ -70,8 +71,6 @@ static void on_event(const libvlc_event_t *event, void *unused) {
   case libvlc_MediaPlayerEncounteredError: return post(STOPPED);
   }
 }
-
-static void *lock_picture(void *unused, void **planes) { return *planes = pixels; }
 
 static void show_picture(void *unused, void *picture) {
   int frame = 0;
@@ -119,25 +118,29 @@ static int read_at(long time_ms) {
     libvlc_media_player_set_media(player, NULL);
     lseek(file, 0, SEEK_SET);
     play(libvlc_media_new_fd(vlc, file));
-    if (!await(PAUSED)) return is_ready_to_seek = 0;
+    if (!await(PAUSED, NULL)) return is_ready_to_seek = 0;
   }
   uint32_t before = drawn_hash;
   clear_events();
   libvlc_media_player_set_time(player, time_ms);
-  is_ready_to_seek = await(BUFFERING);
+  is_ready_to_seek = await(BUFFERING, NULL);
   for (int draws = 0; is_ready_to_seek && draws < MAX_REDRAWS; draws++) {
-    is_ready_to_seek = await(DRAWN);
+    is_ready_to_seek = await(DRAWN, NULL);
     if (drawn_hash != before) break;
   }
   return is_ready_to_seek;
 }
 
+static void look_for_end(void) {
+  if (++range_draws > 1) libvlc_media_player_set_rate(player, FASTEST_RATE);
+}
+
 static int read_last(uint64_t start, uint64_t end) {
   libvlc_media_player_set_media(player, NULL);
   libvlc_media_player_set_rate(player, FASTEST_RATE);
-  range_start = start, range_end = end, is_ready_to_seek = 0;
+  range_start = start, range_end = end, range_draws = is_ready_to_seek = 0;
   play(libvlc_media_new_callbacks(vlc, open_range, read_range, seek_range, NULL, NULL));
-  return await(BUFFERING) && await(PAUSED) && await(DRAWN);
+  return await(BUFFERING, NULL) && await(PAUSED, look_for_end) && await(DRAWN, NULL);
 }
 
 int main(int argc, const char *const *argv) {
@@ -145,8 +148,7 @@ int main(int argc, const char *const *argv) {
   file = open(argv[1], O_RDONLY);
   if (!(vlc = libvlc_new(argc - 2, argv + 2))) return 1;
   player = libvlc_media_player_new(vlc);
-  libvlc_video_set_callbacks(player, lock_picture, NULL, show_picture, NULL);
-  libvlc_video_set_format(player, "RV32", WIDTH, HEIGHT, WIDTH * 4);
+  draw_to_memory(player, show_picture);
   for (int type = libvlc_MediaPlayerOpening; type <= libvlc_MediaPlayerEncounteredError; type++)
     libvlc_event_attach(libvlc_media_player_event_manager(player), type, on_event, NULL);
 

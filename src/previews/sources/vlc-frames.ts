@@ -10,8 +10,13 @@ export type VlcFrameReader = Pick<
   'openWithVlc' | 'read' | 'readLast' | 'cancel' | 'close'
 >;
 
-/** One unknown option stops libVLC from starting. A paused or hurried output finds every frame late. */
-const INSTANCE_OPTIONS = ['--no-video-title-show', '--no-osd', '--no-drop-late-frames'];
+/** One unknown option stops libVLC from starting. */
+const INSTANCE_OPTIONS = [
+  // Each new output would load the system's fonts.
+  ...['--no-video-title-show', '--no-osd', '--text-renderer=none'],
+  // A paused or hurried output finds every frame late.
+  '--no-drop-late-frames',
+];
 const MEDIA_OPTIONS = [
   ...[':no-audio', ':no-spu', ':no-sub-autodetect-file', ':play-and-pause'],
   // In software, which leaves the phone's few hardware decoders to playback.
@@ -19,10 +24,16 @@ const MEDIA_OPTIONS = [
   // Or a read that falls behind the clock would throw away what has been decoded.
   ':clock-jitter=0',
 ];
-/** libVLC's own demuxers each treat a late clock differently. FFmpeg's count from its start. */
-const FFMPEG_DEMUXER = ':demux=avformat,any';
+/** A range ends on a picture that others refer to, so only such pictures are decoded. */
+const RANGE_OPTIONS = [':avcodec-skip-frame=1'];
 /** A paused player draws its frame again a dozen times a second, so an unused one is closed. */
 export const IDLE_MS = 10_000;
+
+function seekingOptions(info: Video['info']): string[] {
+  // libVLC's own demuxers each treat a late clock differently, and in ASF go back seconds too far.
+  const needsFfmpeg = (info?.timeline[0].clockStartMs ?? 0) > 0 || info?.container === 'asf';
+  return [':start-paused', ...(needsFfmpeg ? [':demux=avformat,any'] : [])];
+}
 
 export function decodedFrame({ jpeg, swatch }: NativeFrame, timeMs: number): DecodedFrame {
   return { timeMs, image: `data:image/jpeg;base64,${jpeg}`, swatch };
@@ -41,13 +52,9 @@ export function openVlcFrames(
 
   function openPlayer(signal: AbortSignal): number {
     if (isClosed || signal.aborted) throw new Error('The frame is no longer wanted');
-    const hasLateClock = (info?.timeline[0].clockStartMs ?? 0) > 0;
-    const seeking = isMpegStream(info)
-      ? []
-      : [':start-paused', ...(hasLateClock ? [FFMPEG_DEMUXER] : [])];
     const opened = (handle ??= reader.openWithVlc(uri, longestSide, INSTANCE_OPTIONS, [
       ...MEDIA_OPTIONS,
-      ...seeking,
+      ...(isMpegStream(info) ? RANGE_OPTIONS : seekingOptions(info)),
     ]));
     // A seek that is cut short would cost a new opening, and is soon over.
     if (isMpegStream(info)) signal.addEventListener('abort', () => reader.cancel(opened));
