@@ -10,17 +10,18 @@ import { PREVIEW_CASES } from './preview-cases';
 import { Rig } from './rig';
 import { STREAM_CASES } from './stream-cases';
 
+// The long cases come first, so that none is left running alone.
 const CASES = {
   ...DELAY_CASES,
+  ...PLAYBACK_CASES,
   ...ODD_CASES,
   ...STREAM_CASES,
-  ...PLAYBACK_CASES,
+  ...Object.fromEntries(Object.entries(CORPUS_CASES).reverse()),
   ...PREVIEW_CASES,
-  ...CORPUS_CASES,
 };
 
 // The clips are tiny, so a case mostly waits.
-const AT_ONCE = 12;
+const AT_ONCE = 16;
 
 const waiting = Object.entries(CASES).filter(([name]) => name.includes(process.argv[2] ?? ''));
 

@@ -51,10 +51,12 @@ interface Opened {
 }
 
 async function open(rig: Rig, file: string): Promise<Opened> {
+  // Until the probe answers, the player shows libVLC's own length.
+  const probed = await probeSource(files, fileUri(file));
   const player = createPlayer({
     engines: { native: createFakeEngine(), compatibility: rig.engine },
     compatMode: () => 'always',
-    probe: (uri) => probeSource(files, uri),
+    probe: async () => probed,
     isConnected: async () => true,
     askServer: async () => null,
     rememberPath() {},
@@ -132,6 +134,9 @@ function plays(file: string, known?: Contents): Case {
       await rig.playsOn(name.endsWith('.ts') ? KEYFRAME_INTERVAL_MS : 0);
       await rig.clockRuns();
       const picture = pictures.at(-1);
+      // The position follows libVLC's time on the next tick.
+      const before = rig.last('progress');
+      await rig.until(() => rig.last('progress') !== before || rig.last('ended'), 'a position');
       const positionMs = player.positionMs();
       player.close();
       assert(positionMs >= targetMs && positionMs < targetMs + 4000, `It is at ${positionMs} ms`);

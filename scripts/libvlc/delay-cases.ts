@@ -5,6 +5,8 @@ import type { Case, Rig } from './rig';
 import { recoded } from './timed-clip';
 
 const ALLOWED_ERROR_MS = 20;
+/** What libVLC has queued plays first. */
+export const STEP_TAKES_MS = 3000;
 
 const lateSound = recoded('late.mkv', '-c:v copy -af adelay=300 -c:a pcm_s16le');
 
@@ -13,6 +15,28 @@ export async function expectDelay(rig: Rig, wantedMs: number, rate = 1): Promise
   const result = `${wantedMs} ms measured ${Math.round(measuredMs)}`;
   assert(Math.abs(measuredMs - wantedMs) <= ALLOWED_ERROR_MS, result);
   return result;
+}
+
+/** A small change must come with no seek, which would decode from the keyframe before. */
+async function expectStep(rig: Rig, audioDelayMs: number, rate: number): Promise<string> {
+  let hasSought = false;
+  rig.player.addListener('onEvent', ({ kind }) => (hasSought ||= kind === 'buffering'));
+  rig.engine.setParams({ audioDelayMs });
+  await sleep(STEP_TAKES_MS);
+  const result = await expectDelay(rig, audioDelayMs, rate);
+  assert(!hasSought, `The step to ${audioDelayMs} ms took a seek`);
+  return result;
+}
+
+function steps(rate: number, fromMs: number, ...delaysMs: number[]): Case {
+  return async (rig) => {
+    await rig.start({ startMs: 5000, audioDelayMs: fromMs });
+    await rig.playsOn(200);
+    rig.engine.setRate(rate);
+    const results = [await expectDelay(rig, fromMs, rate)];
+    for (const delayMs of delaysMs) results.push(await expectStep(rig, delayMs, rate));
+    return results.join(', ');
+  };
 }
 
 function liveDelays(...delaysMs: number[]): Case {
@@ -27,29 +51,38 @@ function liveDelays(...delaysMs: number[]): Case {
   };
 }
 
-function delayAfter(audioDelayMs: number, change: (rig: Rig) => void, rate = 1): Case {
+function delayAfter(audioDelayMs: number, change: (rig: Rig) => void): Case {
   return async (rig) => {
     await rig.start({ audioDelayMs });
     await rig.playsOn(200);
     change(rig);
-    return expectDelay(rig, audioDelayMs, rate);
+    return expectDelay(rig, audioDelayMs);
   };
 }
 
 export const DELAY_CASES: Record<string, Case> = {
-  'delay, earlier': liveDelays(-50, -500, -2000, -1500, -10_000, 0),
-  'delay, later': liveDelays(0, 50, 500, 2000),
+  'delay at 0.5×': steps(0.5, 500, 550),
+  'delay at 1.25×': steps(1.25, 0, -50),
+  'delay at 2×': steps(2, -500, -450, -500),
+  'delay in steps, earlier': steps(1, 0, -50, -500),
+  'delay in steps, later': steps(1, 0, 50, 500),
+  'delay in steps, back from early': steps(1, -2000, -1500),
+  'delay in leaps': liveDelays(-2000, -10_000, 0, 2000),
   'delay, latest': liveDelays(10_000),
   async 'delay built into a file, as a control'(rig) {
     rig.load(lateSound);
     return expectDelay(rig, 300);
   },
-  'delay from the start': delayAfter(-2000, () => {}),
   'delay after a seek': delayAfter(500, ({ engine }) => engine.seek(5000)),
   'delay after a track switch': delayAfter(-500, (rig) => rig.engine.setParams({ audioTrack: 1 })),
-  'delay at 0.5×': delayAfter(500, ({ engine }) => engine.setRate(0.5), 0.5),
-  'delay at 1.25×': delayAfter(0, ({ engine }) => engine.setRate(1.25), 1.25),
-  'delay at 2×': delayAfter(-500, ({ engine }) => engine.setRate(2), 2),
+
+  async 'delay in a leap while paused'(rig) {
+    await rig.start({ paused: true });
+    rig.engine.setParams({ audioDelayMs: 600 });
+    await sleep(1000);
+    rig.engine.play();
+    return expectDelay(rig, 600);
+  },
 
   async 'delay after a burst of twenty steps'(rig) {
     await rig.start();
@@ -57,6 +90,7 @@ export const DELAY_CASES: Record<string, Case> = {
       rig.engine.setParams({ audioDelayMs: 50 * step });
       await sleep(30);
     }
+    await sleep(STEP_TAKES_MS);
     return expectDelay(rig, 1000);
   },
 

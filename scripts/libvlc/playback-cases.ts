@@ -6,7 +6,7 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import { engineContract } from '@/engines/__tests__/engine-contract';
 import { fileUri } from '@/util/uris';
 
-import { expectDelay } from './delay-cases';
+import { expectDelay, STEP_TAKES_MS } from './delay-cases';
 import type { Case } from './rig';
 import { DURATION_MS, FRAME_RATE, MIDDLE_MS, recoded, timedClip } from './timed-clip';
 
@@ -167,6 +167,7 @@ export const PLAYBACK_CASES: Record<string, Case> = {
     assert.equal(ticks, 0);
     assert.equal(rig.last('tracks')?.media.audioTrack, 1);
     rig.engine.play();
+    await sleep(STEP_TAKES_MS);
     return expectDelay(rig, 300);
   },
 

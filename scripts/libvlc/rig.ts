@@ -28,6 +28,10 @@ export const files: Pick<Files, 'open'> = {
   },
 };
 
+const uriOf = (location: string): string => (isStream(location) ? location : fileUri(location));
+const probe = (location: string): LoadRequest['info'] =>
+  probeSource(files, uriOf(location)).then(infoOf);
+
 const median = (sorted: number[]): number => sorted[sorted.length >> 1] ?? NaN;
 
 /** What it returns is printed beside its name. */
@@ -59,18 +63,14 @@ export class Rig {
   }
 
   load(location: string, request: Partial<LoadRequest> = {}): void {
-    const uri = isStream(location) ? location : fileUri(location);
-    this.engine.load({
-      loadId: 1,
-      uri,
-      info: probeSource(files, uri).then(infoOf),
-      ...PLAIN_LOAD,
-      ...request,
-    });
+    const { info = probe(location) } = request;
+    this.engine.load({ loadId: 1, uri: uriOf(location), info, ...PLAIN_LOAD, ...request });
   }
 
+  /** Probes first, since on a busy machine a late answer would reopen the file in mid-measurement. */
   async start(request: Partial<LoadRequest> = {}, location = timedClip()): Promise<void> {
-    this.load(location, { startMs: MIDDLE_MS, ...request });
+    const info = Promise.resolve(await probe(location));
+    this.load(location, { startMs: MIDDLE_MS, info, ...request });
     await this.until(() => this.last('started'), 'a start');
   }
 

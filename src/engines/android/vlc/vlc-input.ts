@@ -16,8 +16,8 @@ export type VlcPlayer = Omit<typeof vlcPlayer, keyof InstanceType<typeof NativeM
 // A paused seek close to the end never finishes buffering, and an ignored one never begins.
 const SEEK_TIMEOUT_TICKS = 5;
 
-// Where a seek is slow or inexact, a change of delay up to this is left to libVLC to absorb.
-const ABSORBED_MS = 500;
+// A change of delay up to this is not worth a seek, which decodes from the keyframe before.
+const MAX_STEP_MS = 500;
 
 // The decoder looks at the pause only between frames, so it takes this long to follow a change.
 const SETTLING_TICKS = 2;
@@ -36,7 +36,7 @@ let lastOpenId = 0;
 
 /**
  * One opening of the media, and the order of calls that keeps libVLC's clock true: one seek at a
- * time, and a seek after each change of delay, since what is queued keeps the old timing.
+ * time, and a seek after a large change of delay, since what is queued keeps the old timing.
  */
 export class VlcInput {
   readonly openId = ++lastOpenId;
@@ -59,7 +59,6 @@ export class VlcInput {
   private hasTickedAtRate = true;
   /** When the time has been reported since the last seek. */
   private reported: { firstMs: number; lastMs: number } | null = null;
-  private delayMs: number;
   private delayAtLastTickMs: number;
 
   constructor(
@@ -71,7 +70,7 @@ export class VlcInput {
   ) {
     const { uri, hardwareDecoding } = load.request;
     const { audioDelayMs, audioTrack } = load.params;
-    this.delayMs = this.delayAtLastTickMs = audioDelayMs;
+    this.delayAtLastTickMs = audioDelayMs;
     this.audioDelay = new VlcAudioDelay(player, audioDelayMs);
     this.clock = new VlcClock(isStream(uri));
     this.clock.jumpTo(startMs);
@@ -99,8 +98,8 @@ export class VlcInput {
 
   /** Paused, with nothing left that counts ticks. */
   get isIdle(): boolean {
-    const isDelaySent = this.delayMs === this.load.params.audioDelayMs;
-    return this.hasSettled('paused') && !this.isSeeking && !this.isWaking && isDelaySent;
+    const owesLeap = this.delayChange() === 'leap';
+    return this.hasSettled('paused') && !this.isSeeking && !this.isWaking && !owesLeap;
   }
 
   /** libVLC has not yet acted on the last seek, so an end that it reports is from before it. */
@@ -138,6 +137,7 @@ export class VlcInput {
     if (kind === 'tick') this.hasTickedAtRate = true;
     if (this.hasSettled('playing')) this.isWaking = false;
     if (kind === 'buffering' || kind === 'buffered') this.isBuffering = kind === 'buffering';
+    if (kind === 'buffering' || kind === 'paused') this.audioDelay.onOutputRestart();
     if (kind === 'buffering' && seek) seek.isBuffering = true;
     if (kind === 'buffered' && seek?.isBuffering) this.runningSeek = null;
     if (kind === 'time' && this.isRunning()) {
@@ -152,20 +152,22 @@ export class VlcInput {
     this.clock.setRate(this.isRunning() ? this.rate : 0);
   }
 
-  /**
-   * Call on each tick, so that a burst of steps makes one change. Returns false if the delay needs
-   * a new opening.
-   */
+  /** Call on each tick. Returns false if the delay needs a new opening. */
   followDelay(): boolean {
-    const wantedMs = this.load.params.audioDelayMs;
+    const { audioDelay } = this;
+    const { params } = this.load;
+    const wantedMs = params.audioDelayMs;
     const isSteady = wantedMs === this.delayAtLastTickMs;
     this.delayAtLastTickMs = wantedMs;
-    if (!isSteady || this.state === 'opening') return true;
-    if (this.audioDelay.needsReopening(this.load.params)) return false;
+    if (this.state === 'opening') return true;
+    if (isSteady && audioDelay.needsReopening(params)) return false;
 
-    const absorbedMs = this.seeksCheaply() ? 0 : ABSORBED_MS;
-    if (Math.abs(wantedMs - this.delayMs) > absorbedMs) this.refresh();
-    this.delayMs = wantedMs;
+    const change = this.delayChange();
+    if (change === 'step' && this.isRunning()) audioDelay.approach(wantedMs, this.rate);
+    if (change === 'leap' && isSteady) {
+      if (this.seeksCheaply() || audioDelay.distanceTo(wantedMs) > MAX_STEP_MS) this.refresh();
+      audioDelay.jumpTo(wantedMs);
+    }
     return true;
   }
 
@@ -179,7 +181,7 @@ export class VlcInput {
     if (isWaking) return;
 
     if (paused && this.state === 'playing') this.player.setPaused(true);
-    this.audioDelay.send(this.delayMs, rate, this.load.params.subtitleTrack !== null);
+    this.audioDelay.send(rate, this.load.params.subtitleTrack !== null);
     const { firstMs = 0, lastMs = 0 } = this.reported ?? {};
     if (this.isRunning() && lastMs - firstMs >= CLOCK_RUN_MS) this.approachRate(rate);
     // A paused seek lets one frame through. Sent too early, it lets through one from the old place.
@@ -191,6 +193,14 @@ export class VlcInput {
       this.nextSeekMs = null;
     }
     if (!paused && this.state === 'paused') this.player.setPaused(false);
+  }
+
+  /** A step holds the picture by way of the subtitle delay, which drawn subtitles cannot spare. */
+  private delayChange(): 'step' | 'leap' | null {
+    const { audioDelayMs, subtitleTrack } = this.load.params;
+    const distanceMs = this.audioDelay.distanceTo(audioDelayMs);
+    if (distanceMs === 0) return null;
+    return distanceMs <= MAX_STEP_MS && subtitleTrack === null ? 'step' : 'leap';
   }
 
   private approachRate(rate: number): void {
