@@ -1,4 +1,4 @@
-const ASSUMED_FRAME_RATE = 25;
+export const ASSUMED_FRAME_RATE = 25;
 
 /** Containers round frame times to the millisecond, so a frame may begin just after its time. */
 export const FRAME_TIME_SLACK_MS = 1;

@@ -4,7 +4,6 @@ import { isStream } from '@/util/uris';
 
 import type { Driver, Load } from '../driver';
 import type { PlaybackParams } from '../video-engine';
-import { errorCodeOf } from './driver-error';
 import { ElementDriver } from './element/element-driver';
 import { canDecode, readsContainer } from './element/element-media';
 import { openInput } from './media-input';
@@ -33,9 +32,9 @@ export class CompatibilityDriver implements Driver {
   private startMs: number;
 
   constructor(stage: Stage, load: Load) {
-    const reporter = new Reporter(load, this.opening.signal, () => HttpFile.bytesReceived);
+    const reporter = new Reporter(load, () => HttpFile.bytesReceived, this.opening.signal);
     this.startMs = load.request.startMs;
-    this.open(stage, load).catch((error) => reporter.failed(errorCodeOf(error, 'unknown')));
+    this.open(stage, load).catch(reporter.threw);
   }
 
   apply = (params: PlaybackParams): void => this.driver?.apply(params);
@@ -49,7 +48,6 @@ export class CompatibilityDriver implements Driver {
 
   stop(): void {
     this.life.abort();
-    this.opening.abort();
     this.driver?.stop();
   }
 

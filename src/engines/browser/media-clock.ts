@@ -1,4 +1,4 @@
-/** Says where playback is at any moment. Moments are `performance.now()` values. */
+/** Says where playback is at any moment. On the page, moments are `performance.now()` values. */
 export interface MediaClock {
   positionMs: number;
   /** When playback is at `positionMs`. If that lies ahead, it waits there until then. */

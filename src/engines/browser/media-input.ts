@@ -1,5 +1,6 @@
 import { blobOf } from '@/device/files/browser-files';
 import { HttpFile, isFileResponse } from '@/device/files/http-file';
+import type { MediaInfo } from '@/formats/containers/media-info';
 import { isStream } from '@/util/uris';
 
 const PREFETCH_BLOCKS = 4;
@@ -15,6 +16,15 @@ export async function openInput(uri: string, signal: AbortSignal): Promise<Blob 
 
 /** `forbidden`: the server answers, but does not let a web page read what it says. */
 export type StreamAccess = 'file' | 'readable' | 'forbidden' | 'unreachable';
+
+/** What is known so far of where an element's load comes from. It is read until `signal`. */
+export interface Source {
+  blob: Blob | null;
+  access: StreamAccess;
+  /** The probe's reading of an HLS stream's first segment. */
+  segment?: MediaInfo | null;
+  signal: AbortSignal;
+}
 
 export async function streamAccess(uri: string): Promise<StreamAccess> {
   const headersOnly = new AbortController();

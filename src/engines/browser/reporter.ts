@@ -1,5 +1,6 @@
 import type { Load } from '../driver';
 import type { DriverEvent, EngineErrorCode, EngineMedia } from '../video-engine';
+import { errorCodeOf } from './driver-error';
 import { WorkerClient } from './worker-client';
 
 const POLL_MS = 25;
@@ -14,20 +15,21 @@ const timer = new WorkerClient<(ms: number) => void>('ticker');
 /** Polls a driver, and turns the state that it tells into the contract's events. */
 export class Reporter {
   hasStarted = false;
+  hasEnded = false;
   private progressAt = 0;
   private tickAt = 0;
   private waitingSince: number | null = null;
   private seeks = 0;
 
-  /** Polling ends with `signal`. `poll` gives the count of a stream's data so far. */
+  /** Polling ends with the load, or `signal`. `poll` gives the count of a stream's data so far. */
   constructor(
     private readonly load: Load,
-    signal: AbortSignal,
     poll: () => number,
+    signal?: AbortSignal,
   ) {
     const wait = (): unknown =>
       timer.call((sleep) => sleep(POLL_MS)).then(wake, () => setTimeout(wake, POLL_MS));
-    const wake = (): unknown => signal.aborted || (wait(), this.tick(poll()));
+    const wake = (): unknown => !load.isOpen || signal?.aborted || (wait(), this.tick(poll()));
     wait();
   }
 
@@ -48,7 +50,8 @@ export class Reporter {
   }
 
   /** A seek has overtaken the positions that are still on their way. */
-  dropPositions(): void {
+  sought(): void {
+    this.hasEnded = false;
     this.seeks += 1;
   }
 
@@ -67,6 +70,7 @@ export class Reporter {
   }
 
   endedAt(positionMs: number): void {
+    this.hasEnded = true;
     this.position(positionMs);
     this.report({ type: 'ended' });
   }
@@ -74,6 +78,8 @@ export class Reporter {
   failed(code: EngineErrorCode, codec?: string | null): void {
     this.report({ type: 'error', code, ...(codec && code.endsWith('decoder') && { codec }) });
   }
+
+  threw = (error: unknown): void => this.failed(errorCodeOf(error, 'unknown'));
 
   /** Listeners answer with commands, which must not land in the middle of a driver's step. */
   report(event: DriverEvent): void {

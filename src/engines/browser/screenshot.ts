@@ -5,8 +5,7 @@ const KEPT_MS = 60_000;
 export async function saveScreenshot(source: ImageBitmapSource): Promise<string> {
   const picture = await createImageBitmap(source);
   const canvas = new OffscreenCanvas(picture.width, picture.height);
-  canvas.getContext('2d')?.drawImage(picture, 0, 0);
-  picture.close();
+  canvas.getContext('bitmaprenderer')?.transferFromImageBitmap(picture);
   const address = URL.createObjectURL(await canvas.convertToBlob({ type: 'image/png' }));
   setTimeout(() => URL.revokeObjectURL(address), KEPT_MS);
   return address;

@@ -8,24 +8,15 @@ export interface Stage {
 }
 
 const FILL = 'position:absolute;inset:0;width:100%;height:100%;pointer-events:none';
+const PICTURE = `style="${FILL};object-fit:contain;opacity:0"`;
 
 const stages: Partial<Record<EngineKind, Stage>> = {};
 
 function createStage(kind: EngineKind): Stage {
-  const root = document.createElement('div');
-  const video = document.createElement('video');
-  const canvas = document.createElement('canvas');
-  root.style.cssText = FILL;
+  const root = Object.assign(document.createElement('div'), { style: FILL, ariaHidden: 'true' });
   root.dataset.engine = kind;
-  root.ariaHidden = 'true';
-  video.playsInline = true;
-  video.preload = 'auto';
-  for (const picture of [video, canvas]) {
-    picture.style.cssText = `${FILL};object-fit:contain`;
-    showPicture(picture, false);
-  }
-  root.append(video, canvas);
-  return { root, video, canvas };
+  root.innerHTML = `<video playsinline preload="auto" ${PICTURE}></video><canvas ${PICTURE}></canvas>`;
+  return { root, video: root.querySelector('video')!, canvas: root.querySelector('canvas')! };
 }
 
 export function stageOf(kind: EngineKind): Stage {

@@ -11,7 +11,17 @@ export class WorkerClient<Api> {
   constructor(private readonly name: string) {}
 
   start(): Remote<Api> {
-    return (this.remote ??= this.spawn());
+    if (this.remote) return this.remote;
+    const worker = startWorker(this.name);
+    worker.onerror = (event: Event) => {
+      worker.terminate();
+      this.remote = null;
+      // A script that could not be fetched gives a plain event.
+      const error = new DriverError(event instanceof ErrorEvent ? 'unknown' : 'unavailable');
+      this.pending.forEach((reject) => reject(error));
+      this.pending.clear();
+    };
+    return (this.remote = wrap<Api>(worker));
   }
 
   /** Rejects if the worker dies, where Comlink alone would never answer. */
@@ -22,18 +32,5 @@ export class WorkerClient<Api> {
         .then(resolve, reject)
         .finally(() => this.pending.delete(reject));
     });
-  }
-
-  private spawn(): Remote<Api> {
-    const worker = startWorker(this.name);
-    worker.onerror = (event: Event) => {
-      worker.terminate();
-      this.remote = null;
-      // A script that could not be fetched gives a plain event.
-      const error = new DriverError(event instanceof ErrorEvent ? 'unknown' : 'unavailable');
-      this.pending.forEach((reject) => reject(error));
-      this.pending.clear();
-    };
-    return wrap(worker);
   }
 }

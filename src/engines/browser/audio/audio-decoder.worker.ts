@@ -1,9 +1,7 @@
 import { partAt, type Timeline } from '@/formats/containers/timeline';
 
-import { DriverError } from '../driver-error';
 import { exposeDecoder } from '../ffmpeg/expose-decoder';
-import { PcmChunker } from './pcm-chunker';
-import { frameCount, FRAMES_PER_MS, type PcmChunk, SAMPLE_RATE } from './pcm-buffer';
+import { CHANNELS, CHUNK_FRAMES, FRAMES_PER_MS, placeAfter, SAMPLE_RATE } from './pcm-buffer';
 
 export interface AudioJob {
   track: number;
@@ -14,30 +12,35 @@ export interface AudioJob {
 
 /** Covers a decoder's warm-up, and sound that a container stores apart from its picture. */
 const PREROLL_MS = 1500;
+// By itself, FFmpeg would spread mono 3 dB quieter than `<video>` does.
+const TO_STEREO = 'aformat=flt:channel_layouts=mono|stereo,pan=stereo|FL=FL+FC|FR=FR+FC';
+/** Each chunk's time is in the log before its samples are written. */
+const TO_CHUNKS = `asetnsamples=${CHUNK_FRAMES}:pad=0,ashowinfo`;
+const CHUNK_TIME = /\] n:\d+ pts:(-?\d+)/;
 
-// Mono stays mono, because FFmpeg would spread it 3 dB quieter than `<video>` does.
-const FILTERS = `aresample=${SAMPLE_RATE},aformat=sample_fmts=flt:channel_layouts=mono|stereo,ashowinfo`;
-
-exposeDecoder<AudioJob, PcmChunk>(async function* ({ track, timeline, fromMs }, ffmpeg) {
-  let hasDecoded = false;
+exposeDecoder(async function* ({ track, timeline, fromMs }: AudioJob, ffmpeg) {
+  let [endFrame, exitCode] = [NaN, 0];
   for (const part of timeline.slice(timeline.indexOf(partAt(timeline, fromMs)))) {
-    const chunker = new PcmChunker(Math.round((part.startMs - part.clockStartMs) * FRAMES_PER_MS));
-    const isWanted = (chunk: PcmChunk | null): PcmChunk | null => {
-      hasDecoded ||= chunk !== null;
-      return chunk && chunk.frame + frameCount(chunk) > fromMs * FRAMES_PER_MS ? chunk : null;
-    };
-    const exitCode = yield* ffmpeg(
+    const offsetFrames = Math.round((part.startMs - part.clockStartMs) * FRAMES_PER_MS);
+    const times: string[] = [];
+    const trim = `atrim=start_pts=${Math.round(fromMs * FRAMES_PER_MS) - offsetFrames}`;
+    const filters = `aresample=${SAMPLE_RATE},${TO_STEREO},${trim},${TO_CHUNKS}`;
+    exitCode = yield* ffmpeg(
       { timeline, part, seekMs: fromMs - PREROLL_MS },
       {
         // Opening a file decodes some of its picture, unless told not to.
         inputOptions: ['-skip_frame:v', 'all'],
-        outputOptions: ['-map', `0:a:${track}`, '-af', FILTERS, '-f', 'f32le'],
-        onLog: (line) => (chunker.read(line), null),
-        onOutput: (bytes) => isWanted(chunker.write(bytes)),
+        outputOptions: ['-map', `0:a:${track}`, '-af', filters, '-f', 'f32le'],
+        onLog: (line) => void times.push(...(CHUNK_TIME.exec(line)?.slice(1) ?? [])),
+        onOutput(bytes) {
+          const frame = placeAfter(endFrame, Number(times.shift()) + offsetFrames);
+          // One sample that is not a number would silence the equaliser for good.
+          const data = new Float32Array(bytes.slice().buffer).map((sample) => sample || 0);
+          endFrame = frame + data.length / CHANNELS;
+          return { frame, data };
+        },
       },
     );
-    const rest = isWanted(chunker.flush());
-    if (rest) yield rest;
-    if (!hasDecoded && exitCode !== 0 && part === timeline.at(-1)) throw new DriverError('decoder');
   }
+  if (isNaN(endFrame) && exitCode !== 0) throw new Error('No sound could be decoded');
 });

@@ -1,11 +1,13 @@
 import { generatedAddress } from '@/util/generated-files';
+import { createTimeout } from '@/util/timeout';
+
+import type { AudioEffects } from '../../audio-effects';
 import type { MediaClock } from '../media-clock';
-import { onUserGesture } from '../user-gesture';
-import { FRAMES_PER_MS, SAMPLE_RATE } from './pcm-buffer';
 import type { StretcherMessage } from './audio.audio-worklet';
-import { CHAIN_DELAY_MS, EffectsChain } from './effects-chain';
-import { type Schedule, HOP } from './time-stretcher';
+import { CHAIN_DELAY_MS, createEffectsChain, type EffectsChain } from './effects-chain';
 import { MedianFilter } from './median-filter';
+import { FRAMES_PER_MS, SAMPLE_RATE } from './pcm-buffer';
+import { HOP } from './time-stretcher';
 
 /** A browser that refuses sound never says so. After this long the picture goes ahead alone. */
 const MAX_WAKE_MS = 1000;
@@ -13,36 +15,20 @@ const IDLE_MS = 3000;
 const USUAL_LATENCY_MS = 60;
 const MESSAGE_MS = 10;
 
-/** The page's one Web Audio graph. It sleeps while nobody holds it. */
+/** The page's one Web Audio graph. It sleeps unless `apply` is called often. */
 class AudioOutput {
   static shared: AudioOutput | undefined;
   readonly context = new AudioContext({ sampleRate: SAMPLE_RATE, latencyHint: 'playback' });
+  readonly loaded = this.load().catch(() => false);
   /** Null until the worklet has loaded. */
   chain: EffectsChain | null = null;
-  readonly loaded: Promise<void>;
   private stretcher: AudioWorkletNode | null = null;
-  private holders = 0;
-  private wokenAt = 0;
-  private sleep: ReturnType<typeof setTimeout> | undefined;
-  private readonly clockOffsets = new MedianFilter();
-
-  constructor() {
-    const { context } = this;
-    this.loaded = context.audioWorklet
-      .addModule(generatedAddress('audio.audio-worklet.js'))
-      .then(() => {
-        this.chain = new EffectsChain(context);
-        this.stretcher = new AudioWorkletNode(context, 'stretcher', {
-          numberOfInputs: 0,
-          outputChannelCount: [2],
-        });
-        this.stretcher.connect(this.chain.input);
-      });
-    // Whoever needs the worklet hears of its failure.
-    this.loaded.catch(() => null);
-    context.onstatechange = () => this.clockOffsets.reset();
-    onUserGesture(() => this.holders > 0 && void context.resume());
-  }
+  private wokenAt = Infinity;
+  private clockOffsets = new MedianFilter();
+  private readonly sleep = createTimeout(() => {
+    this.wokenAt = Infinity;
+    void this.context.suspend();
+  });
 
   /** Whether sound is flowing, or is no longer worth waiting for. */
   get isSettled(): boolean {
@@ -50,16 +36,13 @@ class AudioOutput {
     return isFlowing || performance.now() - this.wokenAt > MAX_WAKE_MS;
   }
 
-  /** Keeps it running until `signal`. */
-  hold(signal: AbortSignal): void {
-    clearTimeout(this.sleep);
-    if (this.context.state !== 'running' || !this.stretcher) this.wokenAt = performance.now();
-    void this.context.resume();
-    this.holders += 1;
-    signal.addEventListener('abort', () => {
-      this.holders -= 1;
-      if (this.holders === 0) this.sleep = setTimeout(() => void this.context.suspend(), IDLE_MS);
-    });
+  apply(effects: AudioEffects, level: number): void {
+    // A browser may keep a page silent until it is touched.
+    const isPermitted = this.context.state !== 'running' && navigator.userActivation.isActive;
+    if (this.wokenAt === Infinity || isPermitted) void this.context.resume();
+    this.wokenAt = Math.min(this.wokenAt, performance.now());
+    this.sleep.start(IDLE_MS);
+    this.chain?.apply(effects, level);
   }
 
   /** The first moment at which a sound asked for now can be heard whole. */
@@ -73,26 +56,30 @@ class AudioOutput {
   /** Plays the chunks so that it is heard in step with `clock`. Null fades it out. */
   play(clock: MediaClock | null): void {
     const offset = this.clockOffset();
-    const schedule: Schedule | null =
-      clock && offset !== null
-        ? {
-            mediaFrame: clock.positionMs * FRAMES_PER_MS,
-            outputFrame: (clock.at + offset - CHAIN_DELAY_MS) * FRAMES_PER_MS,
-            rate: clock.rate,
-          }
-        : null;
-    this.send(schedule);
+    this.send(
+      clock && offset !== null ? { ...clock, at: clock.at + offset - CHAIN_DELAY_MS } : null,
+    );
   }
 
   send(message: StretcherMessage, transfer: Transferable[] = []): void {
     this.stretcher?.port.postMessage(message, transfer);
   }
 
+  private async load(): Promise<boolean> {
+    const { context } = this;
+    context.onstatechange = () => (this.clockOffsets = new MedianFilter());
+    await context.audioWorklet.addModule(generatedAddress('audio.audio-worklet.js'));
+    this.chain = createEffectsChain(context);
+    this.stretcher = new AudioWorkletNode(context, 'stretcher', { outputChannelCount: [2] });
+    this.stretcher.connect(this.chain.input);
+    return true;
+  }
+
   /** The context's time minus the page's, at the speakers. */
   private clockOffset(): number | null {
     const { contextTime, performanceTime } = this.context.getOutputTimestamp();
     if (this.context.state !== 'running' || !contextTime || !performanceTime) return null;
-    return this.clockOffsets.addIfNew(contextTime * 1000 - performanceTime);
+    return this.clockOffsets.add(contextTime * 1000 - performanceTime);
   }
 }
 

@@ -14,13 +14,6 @@ function peakingDb(centreHz: number, gainDb: number, hertz: number): number {
   return 10 * Math.log10((distance + gain) / (distance + 1 / gain));
 }
 
-function responseDb(gainsDb: readonly number[], hertz: number): number {
-  return BAND_FREQUENCIES_HZ.reduce<number>(
-    (sum, centreHz, band) => sum + peakingDb(centreHz, gainsDb[band] ?? 0, hertz),
-    0,
-  );
-}
-
 /**
  * The filter gains that give each band what its slider says. A filter spills into the bands beside
  * it, so the sliders' own values would overshoot by up to half as much again.
@@ -29,7 +22,8 @@ export function filterGainsDb(bandsDb: readonly number[]): number[] {
   const gainsDb = BAND_FREQUENCIES_HZ.map(() => 0);
   for (let round = 0; round < CORRECTIONS; round += 1) {
     BAND_FREQUENCIES_HZ.forEach((hertz, band) => {
-      gainsDb[band]! += (bandsDb[band] ?? 0) - responseDb(gainsDb, hertz);
+      const partsDb = BAND_FREQUENCIES_HZ.map((each, at) => peakingDb(each, gainsDb[at]!, hertz));
+      gainsDb[band]! += (bandsDb[band] ?? 0) - partsDb.reduce((sum, partDb) => sum + partDb);
     });
   }
   return gainsDb;

@@ -7,8 +7,8 @@ import { Decoder, type DecoderInput } from '../ffmpeg/decoder';
 import type { MediaClock } from '../media-clock';
 import type { AudioJob } from './audio-decoder.worker';
 import { audioOutput } from './audio-output';
-import { frameCount, FRAMES_PER_MS, type PcmChunk } from './pcm-buffer';
-import type { SyncedAudio } from './synced-audio';
+import { CHANNELS, FRAMES_PER_MS, type PcmChunk } from './pcm-buffer';
+import type { SyncedAudio } from './track-audio';
 
 /** Decoded before the playhead, so that a burst of delay steps finds its sound at hand. */
 const HISTORY_MS = 1500;
@@ -21,16 +21,15 @@ const MAX_REWIND_MS = 10_000;
 /** Sound that starts no later than this is not heard to be early. */
 const MAX_LATE_START_MS = 100;
 
-const audioDecoder = new Decoder<AudioJob, PcmChunk>('audio-decoder', 4);
+const audioDecoder = new Decoder<AudioJob, PcmChunk>('audio-decoder', 16);
 
 /** One audio track of a file, decoded by FFmpeg and played through the effects. One plays at a time. */
 export class DecodedAudio implements SyncedAudio {
   isOpen = false;
   hasGaps = false;
   error: EngineErrorCode | null = null;
-  endMs: number | null = null;
+  endMs = Infinity;
   private readonly output = audioOutput();
-  private readonly life = new AbortController();
   private run: AbortController | null = null;
   private positionMs = 0;
   private earliestMs = Infinity;
@@ -43,17 +42,11 @@ export class DecodedAudio implements SyncedAudio {
     private readonly timeline: Timeline,
     readonly track: number,
     private readonly onChange: () => void,
-  ) {
-    this.output.hold(this.life.signal);
-  }
+  ) {}
 
   get isReady(): boolean {
     const isDecoded = (this.decodedMs ?? -Infinity) >= this.positionMs + READY_AHEAD_MS;
-    return (isDecoded || this.endMs !== null) && this.output.isSettled;
-  }
-
-  get isInSync(): boolean {
-    return this.isReady;
+    return (isDecoded || this.endMs < Infinity) && this.output.isSettled;
   }
 
   earliestStart(): number {
@@ -64,7 +57,7 @@ export class DecodedAudio implements SyncedAudio {
     if (this.error) return;
     const positionMs = (this.positionMs = Math.max(0, wantedMs));
     const reachMs = (this.decodedMs ?? this.earliestMs + HISTORY_MS) + MAX_CATCH_UP_MS;
-    if (positionMs < this.earliestMs || (positionMs > reachMs && this.endMs === null)) {
+    if (positionMs < this.earliestMs || (positionMs > reachMs && this.endMs === Infinity)) {
       this.restart();
     }
     this.earliestMs = Math.max(this.earliestMs, positionMs - MAX_REWIND_MS);
@@ -72,21 +65,20 @@ export class DecodedAudio implements SyncedAudio {
   }
 
   play(clock: MediaClock | null, effects: AudioEffects, level: number): void {
-    this.output.chain?.apply(effects, level);
+    this.output.apply(effects, level);
     this.output.play(this.decodedMs === null ? null : clock);
   }
 
   close(): void {
-    this.life.abort();
     this.run?.abort();
     this.output.play(null);
   }
 
   private restart(): void {
-    this.run?.abort();
+    this.close();
     const { signal } = (this.run = new AbortController());
-    this.output.play(null);
-    this.decodedMs = this.endMs = null;
+    this.decodedMs = null;
+    this.endMs = Infinity;
     this.earliestMs = this.positionMs - HISTORY_MS;
     this.decode(signal).catch((error) => {
       if (signal.aborted) return;
@@ -100,15 +92,15 @@ export class DecodedAudio implements SyncedAudio {
     const { output, track, timeline, positionMs: startMs, earliestMs: fromMs } = this;
     const input = await this.input;
     for await (const chunk of audioDecoder.decode(input, { track, timeline, fromMs }, signal)) {
-      await output.loaded.catch(() => Promise.reject(new DriverError('unavailable')));
+      if (!(await output.loaded)) throw new DriverError('unavailable');
       signal.throwIfAborted();
-      const chunkMs = chunk.frame / FRAMES_PER_MS;
+      const [chunkMs, wasReady] = [chunk.frame / FRAMES_PER_MS, this.isReady];
       if (this.decodedMs === null) output.send('clear');
       this.hasGaps ||= chunkMs > (this.decodedMs ?? startMs + MAX_LATE_START_MS) + 1;
-      this.decodedMs = chunkMs + frameCount(chunk) / FRAMES_PER_MS;
+      this.decodedMs = chunkMs + chunk.data.length / CHANNELS / FRAMES_PER_MS;
       this.isOpen = true;
       output.send(chunk, [chunk.data.buffer]);
-      this.onChange();
+      if (this.isReady !== wasReady) this.onChange();
       while (!signal.aborted && this.decodedMs! > this.positionMs + MAX_AHEAD_MS) {
         await new Promise<void>((resolve) => (this.onAdvance = resolve));
       }

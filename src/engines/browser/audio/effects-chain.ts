@@ -20,54 +20,42 @@ const COMPRESSOR_DELAY_MS = 6;
 /** The same whatever the settings, so that no effect shifts the sync. */
 export const CHAIN_DELAY_MS = COMPRESSOR_DELAY_MS + BLOCK / FRAMES_PER_MS;
 
-/** Ten bands, the night-mode compressor, gain, limiter and volume, ending in the speakers. */
-export class EffectsChain {
-  readonly input: AudioNode;
-  private readonly bands: BiquadFilterNode[];
-  private readonly plainGain: GainNode;
-  private readonly nightGain: GainNode;
-  private readonly limiter: AudioWorkletNode;
-  private readonly volume: GainNode;
-  private applied: { effects: AudioEffects; level: number } | null = null;
-
-  constructor(private readonly context: AudioContext) {
-    const stereo: AudioNodeOptions = { channelCount: 2, channelCountMode: 'explicit' };
-    this.input = new GainNode(context, stereo);
-    this.bands = BAND_FREQUENCIES_HZ.map(
-      (frequency) => new BiquadFilterNode(context, { type: 'peaking', frequency, Q: ONE_OCTAVE_Q }),
-    );
-    this.plainGain = new GainNode(context);
-    this.nightGain = new GainNode(context, { gain: 0 });
-    this.limiter = new AudioWorkletNode(context, 'limiter', { ...stereo, outputChannelCount: [2] });
-    this.volume = new GainNode(context, { gain: 0 });
-
-    const equalised = this.bands.reduce<AudioNode>((node, band) => node.connect(band), this.input);
-    equalised
-      .connect(new DelayNode(context, { delayTime: COMPRESSOR_DELAY_MS / 1000 }))
-      .connect(this.plainGain)
-      .connect(this.limiter);
-    equalised
-      .connect(new DynamicsCompressorNode(context, COMPRESSOR))
-      .connect(this.nightGain)
-      .connect(this.limiter);
-    this.limiter.connect(this.volume).connect(context.destination);
-  }
-
+export interface EffectsChain {
+  input: AudioNode;
   /** `level` is an amplitude from 0 to 1. Every change glides, so that none clicks. */
-  apply(effects: AudioEffects, level: number): void {
-    if (level !== this.applied?.level) this.glide(this.volume.gain, level);
-    if (effects !== this.applied?.effects) {
-      const gainsDb = filterGainsDb(effects.bandsDb);
-      this.bands.forEach((band, index) => this.glide(band.gain, gainsDb[index]!));
-      this.glide(this.plainGain.gain, effects.nightMode ? 0 : effects.gain);
-      this.glide(this.nightGain.gain, effects.nightMode ? effects.gain * NIGHT_GAIN : 0);
-      this.limiter.port.postMessage(isFlat(effects) ? 1 : CEILING);
-    }
-    this.applied = { effects, level };
-  }
+  apply(effects: AudioEffects, level: number): void;
+}
 
-  private glide(parameter: AudioParam, value: number): void {
-    if (this.applied) parameter.setTargetAtTime(value, this.context.currentTime, GLIDE_SECONDS);
-    else parameter.value = value;
+/** Ten bands, the night-mode compressor, gain, limiter and volume, ending in the speakers. */
+export function createEffectsChain(context: AudioContext): EffectsChain {
+  const input = new GainNode(context, { channelCount: 2, channelCountMode: 'explicit' });
+  const bands = BAND_FREQUENCIES_HZ.map(
+    (frequency) => new BiquadFilterNode(context, { type: 'peaking', frequency, Q: ONE_OCTAVE_Q }),
+  );
+  const delay = new DelayNode(context, { delayTime: COMPRESSOR_DELAY_MS / 1000 });
+  const compressor = new DynamicsCompressorNode(context, COMPRESSOR);
+  const [plain, night] = [new GainNode(context), new GainNode(context, { gain: 0 })];
+  const limiter = new AudioWorkletNode(context, 'limiter', { outputChannelCount: [2] });
+  const volume = new GainNode(context, { gain: 0 });
+  const equalised = bands.reduce<AudioNode>((node, band) => node.connect(band), input);
+  equalised.connect(delay).connect(plain).connect(limiter);
+  equalised.connect(compressor).connect(night).connect(limiter);
+  limiter.connect(volume).connect(context.destination);
+
+  let applied: { effects: AudioEffects; level: number } | undefined;
+  function glide({ gain }: { gain: AudioParam }, value: number): void {
+    if (applied) gain.setTargetAtTime(value, context.currentTime, GLIDE_SECONDS);
+    else gain.value = value;
   }
+  function apply(effects: AudioEffects, level: number): void {
+    if (level !== applied?.level) glide(volume, level);
+    if (effects !== applied?.effects) {
+      filterGainsDb(effects.bandsDb).forEach((bandDb, index) => glide(bands[index]!, bandDb));
+      glide(plain, effects.nightMode ? 0 : effects.gain);
+      glide(night, effects.nightMode ? effects.gain * NIGHT_GAIN : 0);
+      limiter.parameters.get('ceiling')!.value = isFlat(effects) ? 1 : CEILING;
+    }
+    applied = { effects, level };
+  }
+  return { input, apply };
 }

@@ -1,5 +1,3 @@
-import { silentStereo, type Stereo } from './pcm-buffer';
-
 /** Web Audio's block, which is also how far the limiter looks ahead. */
 export const BLOCK = 128;
 
@@ -11,12 +9,12 @@ const RELEASE = 0.01;
 
 /** Turns the sound down smoothly just before a peak, so that no sample passes the ceiling. */
 export class Limiter {
-  private readonly delayed = silentStereo(BLOCK);
+  private readonly delayed = [new Float32Array(BLOCK), new Float32Array(BLOCK)];
   private delayedGain = 1;
   private gain = 1;
 
-  /** Writes the block before `input` to `output`. */
-  process(input: Stereo, output: Stereo, ceiling: number): void {
+  /** Writes the block before `input` to `output`. A silent input may have no channels. */
+  process(input: Float32Array[], output: Float32Array[], ceiling: number): void {
     let peak = ceiling;
     for (const samples of input)
       for (const sample of samples) peak = Math.max(peak, Math.abs(sample));
@@ -26,7 +24,7 @@ export class Limiter {
     this.delayed.forEach((delayed, channel) => {
       const samples = output[channel]!;
       for (let i = 0; i < BLOCK; i += 1) samples[i] = delayed[i]! * (this.gain + slope * (i + 1));
-      delayed.set(input[channel]!);
+      delayed.fill(0).set(input[channel] ?? []);
     });
     this.delayedGain = inputGain;
     this.gain = nextGain;

@@ -3,23 +3,12 @@ const READINGS = 21;
 
 /** The median of a clock's last readings, which saw up and down with the speakers' buffer. */
 export class MedianFilter {
-  private readings: number[] = [];
+  private readonly readings: number[] = [];
 
+  /** A reading counts once, however often it is read before the clock is updated. */
   add(reading: number): number {
-    this.readings = [...this.readings, reading].slice(-READINGS);
-    return this.median;
-  }
-
-  /** For a clock that is read more often than it is updated. */
-  addIfNew(reading: number): number {
-    return reading === this.readings.at(-1) ? this.median : this.add(reading);
-  }
-
-  reset(): void {
-    this.readings = [];
-  }
-
-  private get median(): number {
-    return [...this.readings].sort((a, b) => a - b)[this.readings.length >> 1]!;
+    if (reading !== this.readings.at(-1)) this.readings.push(reading);
+    if (this.readings.length > READINGS) this.readings.shift();
+    return this.readings.toSorted((a, b) => a - b)[this.readings.length >> 1]!;
   }
 }

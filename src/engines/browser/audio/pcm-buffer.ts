@@ -1,55 +1,42 @@
 export const SAMPLE_RATE = 48_000;
 export const FRAMES_PER_MS = SAMPLE_RATE / 1000;
+/** Samples are interleaved stereo throughout. */
+export const CHANNELS = 2;
 
-const CAPACITY_FRAMES = 20 * SAMPLE_RATE;
+/** Short, because sound on both sides of a gap in the timestamps can share a chunk. */
+export const CHUNK_FRAMES = 1024;
 
-export type Stereo = [left: Float32Array, right: Float32Array];
+const MAX_CHUNKS = (20 * SAMPLE_RATE) / CHUNK_FRAMES;
+/** Timestamps that stray less than this have only been rounded. */
+const MAX_JITTER_FRAMES = 30 * FRAMES_PER_MS;
 
 export interface PcmChunk {
   /** Its position, in sample frames since the start of the film. */
   frame: number;
-  channels: number;
-  /** Interleaved mono or stereo. */
   data: Float32Array<ArrayBuffer>;
 }
 
-export function frameCount({ data, channels }: PcmChunk): number {
-  return data.length / channels;
+/** Where a chunk with this timestamp goes, given where the one before it ended. */
+export function placeAfter(endFrame: number, frame: number): number {
+  return Math.abs(frame - endFrame) <= MAX_JITTER_FRAMES ? endFrame : frame;
 }
 
 /** The decoded sound around the playhead. A new delay is only a read from another place. */
 export class PcmBuffer {
-  private chunks: PcmChunk[] = [];
-  private frames = 0;
-
-  clear(): void {
-    this.chunks = [];
-    this.frames = 0;
-  }
+  chunks: PcmChunk[] = [];
 
   append(chunk: PcmChunk): void {
-    this.chunks.push(chunk);
-    this.frames += frameCount(chunk);
-    while (this.frames > CAPACITY_FRAMES) this.frames -= frameCount(this.chunks.shift()!);
+    if (this.chunks.push(chunk) > MAX_CHUNKS) this.chunks.shift();
   }
 
-  /** Fills `into` from `frame` on, with silence wherever nothing is held. */
-  read(frame: number, [left, right]: Stereo): void {
-    left.fill(0);
-    right.fill(0);
-    for (const chunk of this.chunks) {
-      const { data, channels } = chunk;
-      const shift = frame - chunk.frame;
-      const end = Math.min(left.length, frameCount(chunk) - shift);
-      for (let index = Math.max(0, -shift); index < end; index += 1) {
-        // One sample that is not a number would silence the equaliser for good.
-        left[index] = data[(index + shift) * channels] || 0;
-        right[index] = data[(index + shift + 1) * channels - 1] || 0;
-      }
+  /** Fills `into` from `from` on, with silence wherever nothing is held, or if `from` is null. */
+  read(from: number | null, into: Float32Array): void {
+    into.fill(0);
+    if (from === null) return;
+    for (const { frame, data } of this.chunks) {
+      const shift = (from - frame) * CHANNELS;
+      if (shift >= data.length || shift <= -into.length) continue;
+      into.set(data.subarray(Math.max(0, shift), shift + into.length), Math.max(0, -shift));
     }
   }
-}
-
-export function silentStereo(frames: number): Stereo {
-  return [new Float32Array(frames), new Float32Array(frames)];
 }

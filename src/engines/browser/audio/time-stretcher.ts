@@ -1,13 +1,7 @@
 import { clamp } from '@/util/numbers';
 
-import { FRAMES_PER_MS, type PcmBuffer, silentStereo, type Stereo } from './pcm-buffer';
-
-/** Which sound belongs when, in sample frames of the film and of the output. */
-export interface Schedule {
-  mediaFrame: number;
-  outputFrame: number;
-  rate: number;
-}
+import type { MediaClock } from '../media-clock';
+import { CHANNELS, FRAMES_PER_MS, type PcmBuffer } from './pcm-buffer';
 
 export const HOP = 512;
 
@@ -20,24 +14,21 @@ const DRIFT = {
   search: 2 * FRAMES_PER_MS,
   interval: 85 * FRAMES_PER_MS,
 };
-const COMPARISON_STRIDE = 4;
+const COMPARISON_STRIDE = 4 * CHANNELS;
 
-const FADE_IN = Float32Array.from(
-  { length: HOP },
-  (_, i) => Math.sin((Math.PI * i) / HOP / 2) ** 2,
-);
+const FADE_IN = new Float32Array(HOP).map((_, i) => Math.sin((Math.PI * i) / HOP / 2) ** 2);
 
 /**
- * Plays the buffer to a schedule, by waveform-similarity overlap-add. While the sound is on schedule
+ * Plays the buffer to a clock, by waveform-similarity overlap-add. While the sound is on schedule
  * it comes out untouched. Otherwise it cross-fades to where it should be, which serves alike for
  * starting, stopping, a new delay, clock drift, and another speed at the same pitch.
  */
 export class TimeStretcher {
-  schedule: Schedule | null = null;
-  private readonly output = silentStereo(HOP);
-  private readonly incoming = silentStereo(HOP);
-  private readonly outgoing = silentStereo(HOP);
-  private readonly candidates = silentStereo(HOP + 2 * LEEWAY);
+  /** Its moments are the output's own. */
+  clock: MediaClock | null = null;
+  readonly output = new Float32Array(HOP * CHANNELS);
+  private readonly outgoing = new Float32Array(HOP * CHANNELS);
+  private readonly candidates = new Float32Array((HOP + 2 * LEEWAY) * CHANNELS);
   /** Where `outgoing` came from. Null while silent. */
   private cursor: number | null = null;
   private hasDrifted = false;
@@ -45,35 +36,25 @@ export class TimeStretcher {
 
   constructor(private readonly buffer: PcmBuffer) {}
 
-  /** The `HOP` frames that begin at `outputFrame`. */
-  render(outputFrame: number): Stereo {
+  /** Fills `output` with the `HOP` frames that begin at `outputFrame`. */
+  render(outputFrame: number): void {
+    const { buffer, output, outgoing } = this;
     const from = this.chooseFrame(outputFrame);
-    this.fill(this.incoming, from);
-    this.output.forEach((samples, channel) => {
-      const [incoming, outgoing] = [this.incoming[channel]!, this.outgoing[channel]!];
-      for (let i = 0; i < HOP; i += 1) {
-        samples[i] = outgoing[i]! + (incoming[i]! - outgoing[i]!) * FADE_IN[i]!;
-      }
-    });
+    buffer.read(from, output);
+    outgoing.forEach((old, i) => (output[i] = old + (output[i]! - old) * FADE_IN[i >> 1]!));
     this.cursor = from === null ? null : from + HOP;
-    this.fill(this.outgoing, this.cursor);
-    return this.output;
-  }
-
-  private fill(stereo: Stereo, from: number | null): void {
-    if (from === null) stereo.forEach((samples) => samples.fill(0));
-    else this.buffer.read(from, stereo);
+    buffer.read(this.cursor, outgoing);
   }
 
   private chooseFrame(outputFrame: number): number | null {
-    const { schedule, cursor } = this;
-    // The fade-in ends before the schedule begins, so that the first sound is whole.
-    if (!schedule || outputFrame + 2 * HOP <= schedule.outputFrame) return null;
-    const hopEnd = schedule.mediaFrame + (outputFrame + HOP - schedule.outputFrame) * schedule.rate;
-    const wanted = Math.round(hopEnd) - HOP;
+    const { clock, cursor } = this;
+    const untilHopEnd = outputFrame + HOP - (clock?.at ?? 0) * FRAMES_PER_MS;
+    // The fade-in ends before the clock starts, so that the first sound is whole.
+    if (!clock || untilHopEnd <= -HOP) return null;
+    const wanted = Math.round(clock.positionMs * FRAMES_PER_MS + untilHopEnd * clock.rate) - HOP;
     if (cursor === null) return wanted;
     const behind = wanted - cursor;
-    if (schedule.rate !== 1) return Math.abs(behind) <= LEEWAY ? cursor : this.bestJoinNear(wanted);
+    if (clock.rate !== 1) return Math.abs(behind) <= LEEWAY ? cursor : this.bestJoinNear(wanted);
     return Math.abs(behind) > DRIFT.max ? wanted : this.correctDrift(cursor, behind, outputFrame);
   }
 
@@ -81,23 +62,24 @@ export class TimeStretcher {
     this.hasDrifted ||= Math.abs(behind) > LEEWAY;
     if (!this.hasDrifted || outputFrame - this.splicedAt < DRIFT.interval) return cursor;
     this.splicedAt = outputFrame;
-    this.hasDrifted = Math.abs(behind) > DRIFT.splice;
-    return this.bestJoinNear(cursor + clamp(behind, -DRIFT.splice, DRIFT.splice), DRIFT.search);
+    // Going back loses nothing, so it may go faster.
+    const splice = clamp(behind, -2 * DRIFT.splice, DRIFT.splice);
+    this.hasDrifted = splice !== behind;
+    return this.bestJoinNear(cursor + splice, DRIFT.search);
   }
 
   private bestJoinNear(wanted: number, radius = LEEWAY): number {
-    this.buffer.read(wanted - radius, this.candidates);
-    const [left, right] = this.candidates;
-    const [outgoingLeft, outgoingRight] = this.outgoing;
+    const { candidates, outgoing } = this;
+    this.buffer.read(wanted - radius, candidates);
     let best = { shift: radius, similarity: 0 };
     for (let shift = 0; shift <= 2 * radius; shift += 1) {
       let product = 0;
       let energy = Number.EPSILON;
-      for (let i = 0; i < HOP; i += COMPARISON_STRIDE) {
-        const l = left[shift + i]!;
-        const r = right[shift + i]!;
-        product += l * outgoingLeft[i]! + r * outgoingRight[i]!;
-        energy += l * l + r * r;
+      for (let i = 0; i < outgoing.length; i += COMPARISON_STRIDE) {
+        const left = candidates[shift * CHANNELS + i]!;
+        const right = candidates[shift * CHANNELS + i + 1]!;
+        product += left * outgoing[i]! + right * outgoing[i + 1]!;
+        energy += left * left + right * right;
       }
       const similarity = product / Math.sqrt(energy);
       if (similarity > best.similarity) best = { shift, similarity };

@@ -1,47 +1,45 @@
 import { clamp } from '@/util/numbers';
 
+import { type MediaClock, positionAt } from '../media-clock';
+
 /** Further off than this, sound is not fit to be heard while it gets back in sync. */
 export const MAX_DRIFT_MS = 250;
 
-const TOLERANCE_MS = 22;
-/** From a change of speed until the next seek, Chromium plays this much later than it says. */
-const STRETCH_DELAY_MS = 28;
+/** Less than a step of delay, and more than an element's time jitters. */
+const TOLERANCE_MS = 35;
 const MAX_RATE_CHANGE = 0.5;
-/** The shortest correction. A tick more or less then changes its effect by little. */
-const MIN_CORRECTION_MS = 100;
 /** An element's time shows a new speed only once the sound that it has buffered is out. */
 const SETTLE_MS = 150;
-const CHASE_MS = 400;
+/** Over how long to make up a step's remainder, a lag within the tolerance, and one beyond hearing. */
+const EASE_MS = { step: 35, trim: 2000, chase: 400 };
+/** The fastest that browsers play. Where a server allows no seeking, it catches up this way. */
+const MAX_RATE = 16;
+/** On a return to 1×, Chromium stops stretching the sound, with a click and a jump of 25 ms. */
+const MIN_STRETCH = 0.002;
 
-/**
- * Keeps an element in sync by running it a little fast or slow. It makes one correction at a time
- * and then looks again, because every change of speed is faintly heard.
- */
+/** Keeps an element in sync by running it fast or slow. */
 export class DriftCorrection {
-  private rateChange = 0;
-  private endsAt = -Infinity;
-  private hasStretched = false;
+  /** What is left to make up. It is reckoned, because the element tells only later. */
+  private owedMs = 0;
+  private settledAt = 0;
+  private last: { clock: MediaClock; now: number; rateChange: number } | null = null;
 
-  /** Call it while the element stands still. */
-  restart(isSeeking: boolean): void {
-    this.hasStretched &&= !isSeeking;
-    this.endsAt = performance.now();
-  }
-
-  /** The factor for the element's speed, given how late its sound is. */
-  rateFactor(lagMs: number): number {
+  /** Call it often. The element's speed, given how late its sound is for `clock`. */
+  rateFor(clock: MediaClock, lagMs: number, isRunning: boolean): number {
     const now = performance.now();
-    if (lagMs > MAX_DRIFT_MS) {
-      this.endsAt = now;
-      return 1 + lagMs / CHASE_MS;
-    }
-    const stretchedMs = lagMs + STRETCH_DELAY_MS;
-    const isOff = Math.abs(this.hasStretched ? stretchedMs : lagMs) > TOLERANCE_MS;
-    if (isOff && now >= this.endsAt + SETTLE_MS) {
-      this.hasStretched = true;
-      this.rateChange = clamp(stretchedMs / MIN_CORRECTION_MS, -MAX_RATE_CHANGE, MAX_RATE_CHANGE);
-      this.endsAt = now + Math.max(MIN_CORRECTION_MS, Math.abs(stretchedMs) / MAX_RATE_CHANGE);
-    }
-    return now < this.endsAt ? 1 + this.rateChange : 1;
+    const isChasing = lagMs > MAX_DRIFT_MS;
+    const last = isRunning && !isChasing && this.last;
+    if (last) {
+      const jumpMs = (positionAt(clock, now) - positionAt(last.clock, now)) / clock.rate;
+      this.owedMs -= last.rateChange * (now - last.now);
+      if (Math.abs(jumpMs) > TOLERANCE_MS) this.owedMs += jumpMs;
+      else if (now > this.settledAt && Math.abs(lagMs) > TOLERANCE_MS) this.owedMs = lagMs;
+    } else this.owedMs = 0;
+    if (!last || Math.abs(this.owedMs) > 1) this.settledAt = now + SETTLE_MS;
+    const rateChange = clamp(this.owedMs / EASE_MS.step, -MAX_RATE_CHANGE, MAX_RATE_CHANGE);
+    this.last = { clock, now, rateChange };
+    const trim = now > this.settledAt ? lagMs / EASE_MS.trim : 0;
+    const rate = clock.rate * (1 + (isChasing ? lagMs / EASE_MS.chase : rateChange + trim));
+    return Math.abs(rate - 1) < MIN_STRETCH ? 1 + MIN_STRETCH : Math.min(rate, MAX_RATE);
   }
 }

@@ -1,9 +1,12 @@
 import { type MediaClock, positionAt } from '../media-clock';
 import { FRAME_TIME_SLACK_MS } from '../../frame-step';
+import { outputLatencyMs } from '../audio/audio-output';
 import { MedianFilter } from '../audio/median-filter';
 
 /** How far past its last reading an element may really have got when it says that it has ended. */
 const END_SLACK_MS = 500;
+/** An element's time stutters for this long after a start or a change of speed. */
+export const STUTTER_MS = 100;
 
 /** An element's time, made fit for sound to follow. */
 export class ElementClock {
@@ -14,8 +17,9 @@ export class ElementClock {
   private last: MediaClock = { positionMs: 0, at: 0, rate: 0 };
   private sought = this.last;
   private endMs: number | null = null;
+  private steadyAt = 0;
   /** Where the picture would have been at the page's moment 0, which is constant while it runs. */
-  private readonly offset = new MedianFilter();
+  private offset = new MedianFilter();
 
   constructor(private readonly video: HTMLVideoElement) {}
 
@@ -26,6 +30,13 @@ export class ElementClock {
   /** The last reading. After the picture's end it runs on, so that delayed sound can play out. */
   get positionMs(): number {
     return this.last.positionMs;
+  }
+
+  /** From being told to play until it moves. After a mere pause, it runs as if it moved at once. */
+  get startLatencyMs(): number {
+    return this.pictureMs - this.sought.positionMs > 10 * FRAME_TIME_SLACK_MS
+      ? 0
+      : outputLatencyMs();
   }
 
   /** Just after a seek: how much further the element is than playing on would explain. */
@@ -59,7 +70,8 @@ export class ElementClock {
     this.isMoving =
       canMove && (this.isMoving || positionMs > last.positionMs + FRAME_TIME_SLACK_MS * 2);
     this.last = { positionMs, at, rate };
-    if (!this.isMoving || rate !== last.rate) this.offset.reset();
+    if (!this.isMoving || rate !== last.rate) this.steadyAt = at + STUTTER_MS;
+    if (at < this.steadyAt) this.offset = new MedianFilter();
     if (!this.isMoving) return null;
     return { positionMs: this.offset.add(positionMs - at * rate) + at * rate, at, rate };
   }

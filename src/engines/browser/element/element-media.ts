@@ -56,6 +56,11 @@ export function ownAudioTrack(video: HTMLVideoElement, info: MediaInfo | null): 
   return Math.max(0, index);
 }
 
+/** How far an element can seek, or −1 while it does not know. */
+export function seekableMs({ seekable }: HTMLMediaElement): number {
+  return seekable.length > 0 ? seekable.end(seekable.length - 1) * 1000 : -1;
+}
+
 export function isLive({ src, duration }: HTMLVideoElement): boolean {
   return duration === Infinity && isStream(src);
 }
@@ -66,11 +71,11 @@ export function subtitleTracks(video: HTMLVideoElement): TextTrack[] {
 }
 
 export function elementMedia(video: HTMLVideoElement, audioTrack: number | null): EngineMedia {
-  const { duration, seekable, videoWidth, videoHeight } = video;
+  const { duration, videoWidth, videoHeight } = video;
   const unknown = { codec: null, language: null, channels: null, title: null };
   return {
     durationMs: Number.isFinite(duration) ? Math.round(duration * 1000) : null,
-    seekable: seekable.length > 0 && seekable.end(seekable.length - 1) > 0,
+    seekable: seekableMs(video) > 0,
     picture: videoWidth > 0 ? { width: videoWidth, height: videoHeight } : null,
     audioTrack,
     audioTracks: audioTrack === null ? [] : [unknown],

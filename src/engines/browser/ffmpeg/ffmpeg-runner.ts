@@ -1,48 +1,68 @@
 import createCore, { type Core } from '@ffmpeg/core';
 
 import type { ByteSource } from '@/formats/byte-source';
+import { BufferedFile, KB, MB, NO_BUDGET } from '@/formats/containers/bytes/buffered-file';
+import { byteRangeOf, type Timeline, type TimelinePart } from '@/formats/containers/timeline';
+import { createSerialQueue } from '@/util/serial-queue';
 
-import { ReadAhead } from './read-ahead';
-
-const INPUT_FOLDER = '/input';
-const INPUT_PATH = `${INPUT_FOLDER}/media`;
-const OUTPUT_DEVICE = '/dev/output';
-const OUTPUT_DEVICE_NUMBER = 64;
-
+const INPUT_PATH = '/media';
+const STDOUT = 1;
+/** FFmpeg asks for 32 kB at a time, and each read of a source is a trip to another process. */
+const BLOCK_BYTES = 256 * KB;
 // Every run leaks a little of the instance's heap, and a heap never shrinks.
 const MAX_RUNS = 25;
-const MAX_IDLE_HEAP_BYTES = 128 << 20;
+const MAX_IDLE_HEAP_BYTES = 128 * MB;
 /** The longest that a run keeps its worker from hearing messages, packet allowing. */
 const TIME_SLICE_MS = 10;
 
-/** Reads `ffmpeg <inputOptions> -i <input> <outputOptions>`. What a callback returns is yielded. */
-export interface FfmpegCommand<Output> {
-  input: ByteSource;
+/** One part of a file, from the keyframe before `seekMs`, or without an index from near there. */
+export interface Segment {
+  timeline: Timeline;
+  part: TimelinePart;
+  seekMs: number;
+}
+
+/** Reads `ffmpeg <inputOptions> -i <segment> <outputOptions>`. What a callback returns is yielded. */
+interface FfmpegCommand<Output> {
   inputOptions: string[];
   outputOptions: string[];
-  onLog?(line: string): Output | null;
+  onLog?(line: string): Output | null | undefined;
   /** The output, in pieces that never span two packets. They are only valid during the call. */
   onOutput(bytes: Uint8Array): Output | null;
   beforePacket?(memory: ArrayBufferLike): void;
 }
 
+/** FFmpeg on the job's file. Its times are the file's own clock, with every gap left in. */
+export type Ffmpeg = <Output>(
+  segment: Segment,
+  command: FfmpegCommand<Output>,
+) => AsyncGenerator<Output, number>;
+
 interface Run {
-  input: ReadAhead;
+  size: number;
+  /** At least one byte, except at the end of the input. */
+  read(position: number): Promise<Uint8Array>;
   log(line: string): void;
   write(bytes: Uint8Array): void;
   /** FFmpeg is suspended until this settles, and exits on true. */
   betweenPackets(memory: ArrayBufferLike): Promise<boolean>;
 }
 
-function nextTask(): Promise<unknown> {
-  const { port1, port2 } = new MessageChannel();
-  port2.postMessage(null);
-  return new Promise((resolve) => (port1.onmessage = resolve)).then(() => port1.close());
+function argumentsOf({ part, seekMs }: Segment, command: FfmpegCommand<unknown>): string[] {
+  const clockMs = Math.floor(part.clockStartMs + seekMs - part.startMs);
+  const seek = ['-seek_timestamp', '1', '-noaccurate_seek', '-ss', `${clockMs}ms`];
+  return [
+    ...['ffmpeg', '-nostdin', '-hide_banner', '-nostats', ...command.inputOptions],
+    // Without some offset, FFmpeg may count a transport stream from the mapped track's own start.
+    ...['-copyts', '-itsoffset', '1us', ...(seekMs > part.startMs ? seek : [])],
+    ...['-i', INPUT_PATH, ...command.outputOptions, '-flush_packets', '1', `pipe:${STDOUT}`],
+  ];
 }
 
 /** Runs FFmpeg commands in a worker, one at a time. A run goes only as far as it is iterated. */
 export class FfmpegRunner {
-  private instance: Promise<{ core: Core; output: string }>;
+  private readonly enqueue = createSerialQueue();
+  private instance: Promise<Core>;
   private current: Run | null = null;
   private runs = 0;
 
@@ -52,59 +72,53 @@ export class FfmpegRunner {
 
   /** Returns the exit code. Throws on `signal`, if the input cannot be read, or if FFmpeg crashes. */
   async *run<Output>(
-    command: FfmpegCommand<Output>,
+    source: ByteSource,
     signal: AbortSignal,
+    segment: Segment,
+    command: FfmpegCommand<Output>,
   ): AsyncGenerator<Output, number> {
+    const { start, end } = byteRangeOf(segment.timeline, segment.part, source.size);
+    const file = new BufferedFile(source, NO_BUDGET, end);
     const outputs: Output[] = [];
     const keep = (output?: Output | null): void => void (output && outputs.push(output));
-    let suspension = Promise.withResolvers<void>();
-    let resume: ((shouldExit: boolean) => void) | null = null;
-    let [isDone, hasExited, sliceAt] = [false, false, performance.now()];
-
-    signal.throwIfAborted();
-    const exit = this.execute(command, {
-      input: new ReadAhead(command.input),
-      log: (line) => keep(command.onLog?.(line)),
-      write: (bytes) => keep(command.onOutput(bytes)),
-      async betweenPackets(memory) {
-        command.beforePacket?.(memory);
-        if (performance.now() - sliceAt > TIME_SLICE_MS) {
-          await nextTask();
-          sliceAt = performance.now();
-        }
-        if (isDone || signal.aborted || outputs.length === 0) return isDone || signal.aborted;
-        suspension.resolve();
-        return new Promise((resolve) => (resume = resolve));
-      },
+    // Settles with the way to resume FFmpeg, or with null once it has exited.
+    let suspension = Promise.withResolvers<((shouldExit: boolean) => void) | null>();
+    const exit = this.enqueue(() => {
+      signal.throwIfAborted();
+      return this.execute(argumentsOf(segment, command), {
+        size: end - start,
+        read: (position) => file.bytes(start + position, BLOCK_BYTES - (position % BLOCK_BYTES)),
+        log: (line) => keep(command.onLog?.(line)),
+        write: (bytes) => keep(command.onOutput(bytes)),
+        betweenPackets(memory) {
+          command.beforePacket?.(memory);
+          return new Promise((resume) => suspension.resolve(resume));
+        },
+      });
     });
-    const exited = exit.catch(() => null).then(() => ((hasExited = true), suspension.resolve()));
-    const proceed = (): void => resume?.(isDone);
-    try {
-      while (!hasExited || outputs.length > 0) {
-        if (!hasExited) await suspension.promise;
-        suspension = Promise.withResolvers();
+    void exit.catch(() => null).then(() => suspension.resolve(null));
+
+    for (let sliceAt = performance.now(); ;) {
+      const resume = await suspension.promise;
+      suspension = Promise.withResolvers();
+      try {
+        if (performance.now() - sliceAt > TIME_SLICE_MS) {
+          sliceAt = await scheduler.postTask(() => performance.now());
+        }
         signal.throwIfAborted();
         yield* outputs.splice(0);
-        proceed();
+        if (!resume) return await exit;
+        resume(false);
+      } finally {
+        // Only a run that is left here has not been resumed yet.
+        resume?.(true);
       }
-      signal.throwIfAborted();
-      return await exit;
-    } finally {
-      isDone = true;
-      proceed();
-      await exited;
     }
   }
 
-  private async execute(command: FfmpegCommand<unknown>, run: Run): Promise<number> {
-    const { core, output } = await this.instance;
-    const { FS, asm } = core;
-    const blobs = [{ name: 'media', data: { size: command.input.size } }];
-    const args = [
-      ...['ffmpeg', '-nostdin', '-hide_banner', '-nostats', ...command.inputOptions],
-      ...['-i', INPUT_PATH, ...command.outputOptions, '-flush_packets', '1', output],
-    ];
-    FS.mount(FS.filesystems.WORKERFS, { blobs }, INPUT_FOLDER);
+  private async execute(args: string[], run: Run): Promise<number> {
+    const core = await this.instance;
+    const { asm } = core;
     this.current = run;
     this.runs += 1;
     core.ret = -1;
@@ -120,7 +134,6 @@ export class FfmpegRunner {
     } finally {
       asm.Ea(stackTop);
       this.current = null;
-      FS.unmount(INPUT_FOLDER);
       if (this.runs >= MAX_RUNS || core.HEAP8.byteLength > MAX_IDLE_HEAP_BYTES) {
         this.instance = this.instantiate();
       }
@@ -128,40 +141,36 @@ export class FfmpegRunner {
     return core.ret;
   }
 
-  private async instantiate(): Promise<{ core: Core; output: string }> {
+  private async instantiate(): Promise<Core> {
     this.runs = 0;
-    const core = await new Promise<Core>((resolve, reject) => {
-      createCore({
-        instantiateWasm: ({ a: imports }, receive) => {
-          const x = new WebAssembly.Suspending(async (fd, ...rest) => {
-            const { path, position } = core.FS.getStream(fd!);
-            if (path === INPUT_PATH) await this.current!.input.fill(position);
-            return imports.x(fd!, ...rest);
-          });
-          const C = new WebAssembly.Suspending(() =>
-            this.current!.betweenPackets(core.HEAP8.buffer),
-          );
-          WebAssembly.instantiate(this.compiled, { a: { ...imports, x, C } }).then(receive, reject);
-        },
-      }).then(resolve, reject);
+    let fetched: Uint8Array;
+    const core: Core = await createCore({
+      instantiateWasm: ({ a: imports }, receive) => {
+        const x = new WebAssembly.Suspending(async (fd, ...rest) => {
+          const { path, position } = core.FS.getStream(fd!);
+          if (path === INPUT_PATH) fetched = await this.current!.read(position);
+          return imports.x(fd!, ...rest);
+        });
+        const C = new WebAssembly.Suspending(() => this.current!.betweenPackets(core.HEAP8.buffer));
+        receive(new WebAssembly.Instance(this.compiled, { a: { ...imports, x, C } }));
+      },
     });
     core.setLogger(({ message }) => this.current?.log(message));
-
-    const { FS } = core;
-    FS.filesystems.WORKERFS.stream_ops.read = ({ position }, heap, offset, length) => {
-      const bytes = this.current!.input.read(position, length);
-      new Uint8Array(heap.buffer).set(bytes, offset);
-      return bytes.length;
+    const { node } = core.FS.open(INPUT_PATH, 'w');
+    Object.defineProperty(node, 'usedBytes', { get: () => this.current!.size });
+    node.stream_ops = {
+      ...node.stream_ops,
+      read(_stream, heap, offset, length) {
+        new Uint8Array(heap.buffer).set(fetched.subarray(0, length), offset);
+        return Math.min(length, fetched.length);
+      },
     };
-    const device = FS.makedev(OUTPUT_DEVICE_NUMBER, 0);
-    FS.registerDevice(device, {
+    core.FS.getStream(STDOUT).stream_ops = {
       write: (_stream, heap, offset, length) => {
         this.current?.write(new Uint8Array(heap.buffer, offset, length));
         return length;
       },
-    });
-    FS.mkdev(OUTPUT_DEVICE, device);
-    FS.mkdir(INPUT_FOLDER);
-    return { core, output: `pipe:${FS.open(OUTPUT_DEVICE, 'w').fd}` };
+    };
+    return core;
   }
 }

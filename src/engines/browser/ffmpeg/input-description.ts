@@ -59,11 +59,9 @@ function parseDescription(lines: string[]): InputDescription {
 /** Feed it a run's log. It answers once, as soon as the description is whole. */
 export function descriptionReader(): (line: string) => InputDescription | null {
   const lines: string[] = [];
-  let isDone = false;
   return (line) => {
-    if (isDone) return null;
-    if (lines.length === 0 ? line.startsWith('Input #0, ') : line.startsWith(' ')) lines.push(line);
-    else isDone = lines.length > 0;
-    return isDone ? parseDescription(lines) : null;
+    if (line.startsWith(lines.length === 0 ? 'Input #0, ' : ' ')) lines.push(line);
+    else if (lines.length > 0) return parseDescription(lines.splice(0));
+    return null;
   };
 }

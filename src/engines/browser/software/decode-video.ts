@@ -2,7 +2,7 @@ import { partAt, type Timeline, timelineFrom } from '@/formats/containers/timeli
 
 import { FRAME_TIME_SLACK_MS } from '../../frame-step';
 import { DriverError } from '../driver-error';
-import type { Ffmpeg, Segment } from '../ffmpeg/expose-decoder';
+import type { Ffmpeg, Segment } from '../ffmpeg/ffmpeg-runner';
 import { descriptionReader, type InputDescription } from '../ffmpeg/input-description';
 import { DecoderShortcuts, type Shortcut, SHORTCUT_OPTIONS } from './decoder-shortcuts';
 import { nextKeyframe, VIDEO_TRACK } from './next-keyframe';
@@ -31,14 +31,12 @@ export interface VideoJob {
 /** `end` has the time of the file's last frame, which may have been skipped. */
 export type VideoOutput = VideoDescription | RawFrame | { type: 'end'; lastMs: number };
 
-const DECODING: Record<VideoJob['start'], { options: string[]; filters: string }> = {
-  exact: { options: SHORTCUT_OPTIONS, filters: `yadif=deint=interlaced,${FRAME_FILTERS}` },
-  'near-keyframe': { options: ['-skip_loop_filter:v', 'all'], filters: FRAME_FILTERS },
-  'next-keyframe': {
-    options: SHORTCUT_OPTIONS,
-    filters: `yadif=mode=send_frame_nospatial:deint=interlaced,${FRAME_FILTERS}`,
-  },
-};
+function filtersOf({ start, shortcut }: VideoJob): string {
+  // The deinterlacer holds a frame back, which would be a whole group of pictures.
+  if (start === 'near-keyframe' || shortcut === 'all-but-keyframes') return FRAME_FILTERS;
+  const mode = start === 'exact' ? 'send_frame' : 'send_frame_nospatial';
+  return `yadif=mode=${mode}:deint=interlaced,${FRAME_FILTERS}`;
+}
 
 /**
  * Where frames are reordered, FFmpeg seeks 3/23 s earlier than it is asked to in most containers.
@@ -68,10 +66,6 @@ function timelineOf({ isIndexed, startMs }: InputDescription, probed: Timeline |
 
 /** A file's frames from one position on, timed on its timeline. */
 export async function* decodeVideo(job: VideoJob, ffmpeg: Ffmpeg): AsyncGenerator<VideoOutput> {
-  const { options } = DECODING[job.start];
-  // The deinterlacer holds a frame back, which would be a whole group of pictures.
-  const filters =
-    job.shortcut === 'all-but-keyframes' ? FRAME_FILTERS : DECODING[job.start].filters;
   let { description } = job;
   let lastMs: number | null = null;
   const currentTimeline = (): Timeline => description?.timeline ?? job.timeline ?? timelineFrom(0);
@@ -87,9 +81,9 @@ export async function* decodeVideo(job: VideoJob, ffmpeg: Ffmpeg): AsyncGenerato
     let held: RawFrame | null = null;
     let [hasLanded, skipped] = [false, 0];
     for await (const output of ffmpeg<RawFrame | InputDescription>(segment, {
-      inputOptions: options,
+      inputOptions: isAnyKeyframe ? ['-skip_loop_filter:v', 'all'] : SHORTCUT_OPTIONS,
       outputOptions: [
-        ...[...VIDEO_TRACK, '-vf', filters, '-autoscale', '0'],
+        ...[...VIDEO_TRACK, '-vf', filtersOf(job), '-autoscale', '0'],
         ...['-fps_mode', 'passthrough', '-f', 'rawvideo'],
       ],
       onLog: (line) => (frames.read(line), description ? null : readDescription(line)),

@@ -1,7 +1,7 @@
 import type { Timeline } from '@/formats/containers/timeline';
 import { clamp } from '@/util/numbers';
 
-import { FRAME_TIME_SLACK_MS } from '../../frame-step';
+import { ASSUMED_FRAME_RATE, FRAME_TIME_SLACK_MS } from '../../frame-step';
 import type { EngineErrorCode, VideoSize } from '../../video-engine';
 import { errorCodeOf } from '../driver-error';
 import { Decoder, type DecoderInput } from '../ffmpeg/decoder';
@@ -11,7 +11,6 @@ import type { Shortcut } from './decoder-shortcuts';
 import { LateFramePolicy, MAX_LATE_MS } from './late-frame-policy';
 import { type RawFrame, toVideoFrame } from './raw-frames';
 
-const ASSUMED_FRAME_RATE = 25;
 const QUEUE_BYTES = 48 << 20;
 const QUEUE_FRAMES = { min: 3, max: 16 };
 /** A first guess at how long a job takes to its first frame: half a second at 1080p, two at 4K. */
@@ -33,6 +32,8 @@ export class DecodedVideo {
   private run: AbortController | null = null;
   private queue: RawFrame[] = [];
   private positionMs = 0;
+  /** Steps by hand use up the decoder's lead too, but no frame is late for them. */
+  private isRunning = false;
   private onAdvance: (() => void) | null = null;
   /** Null until the decoder has reached the end. */
   private lastMs: number | null = null;
@@ -61,12 +62,13 @@ export class DecodedVideo {
 
   seek(fromMs: number): void {
     if (this.isAbsent) return;
-    this.hasLanded = this.hasSkipped = this.isTooHeavy = false;
+    this.hasLanded = this.isRunning = this.hasSkipped = this.isTooHeavy = false;
     this.restart(fromMs, 'exact', 'none');
   }
 
   /** Shows the newest frame that is due, and drops those before it. */
-  present(positionMs: number): void {
+  present(positionMs: number, isRunning: boolean): void {
+    this.isRunning = isRunning;
     this.positionMs = positionMs;
     const due = this.queue.findLastIndex(
       ({ timeMs }) => timeMs <= positionMs + FRAME_TIME_SLACK_MS,
@@ -118,7 +120,7 @@ export class DecodedVideo {
         const lateMs = this.positionMs - output.timeMs - this.frameMs;
         if (!this.hasLanded || lateMs <= MAX_LATE_MS) this.queue.push(output);
         const before = policy.shortcut;
-        if (this.hasLanded) policy.note(lateMs, this.queue.length >= capacity, performance.now());
+        if (this.isRunning) policy.note(lateMs, this.queue.length >= capacity, performance.now());
         const { shortcut, skipWith } = policy;
         this.hasSkipped ||= shortcut !== 'none';
         this.isTooHeavy ||= skipWith !== null || policy.isTooHeavy;
@@ -135,13 +137,12 @@ export class DecodedVideo {
   private draw(raw: RawFrame): void {
     const { canvas } = this;
     const frame = toVideoFrame(raw);
-    const { displayWidth: width, displayHeight: height } = frame;
-    if (canvas.width !== width || canvas.height !== height)
-      Object.assign(canvas, { width, height });
+    const size = { width: frame.displayWidth, height: frame.displayHeight };
+    if (canvas.width !== size.width || canvas.height !== size.height) Object.assign(canvas, size);
     canvas.getContext('2d', { alpha: false })?.drawImage(frame, 0, 0);
     frame.close();
     if (!this.size) showPicture(canvas, true);
-    this.size = { width, height };
+    this.size = size;
     this.shownMs = raw.timeMs;
     this.hasLanded = true;
   }

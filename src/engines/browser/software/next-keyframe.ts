@@ -1,4 +1,4 @@
-import type { Ffmpeg, Segment } from '../ffmpeg/expose-decoder';
+import type { Ffmpeg, Segment } from '../ffmpeg/ffmpeg-runner';
 
 export const VIDEO_TRACK = ['-map', '0:V:0'];
 

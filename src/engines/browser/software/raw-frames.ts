@@ -19,44 +19,32 @@ const FRAME =
   /\] n: *\d+ pts: *(-?\d+|NOPTS) .* fmt:(\w+) sar:(\d+)\/(\d+) s:(\d+)x(\d+) .* iskey:(\d) type:(.)/;
 const COLOR = /color_range:(\w+) color_space:(\S+) color_primaries:\S+ color_trc:(\S+)/;
 const MAX_STANDARD_DEFINITION_HEIGHT = 576;
-
 const HDR_TRANSFERS: Record<string, string> = { smpte2084: 'pq', 'arib-std-b67': 'hlg' };
 
-function colorSpace(space: string, transfer: string, height: number): VideoColorSpaceInit {
+function colorSpace(space: string, transfer: string, height: number): object {
   if (space.startsWith('bt2020')) {
-    // TypeScript's list of colour spaces is shorter than the standard's.
-    const wide = {
+    return {
       matrix: 'bt2020-ncl',
       primaries: 'bt2020',
       transfer: HDR_TRANSFERS[transfer] ?? 'bt709',
     };
-    return wide as VideoColorSpaceInit;
   }
-  const isHighDefinition =
-    space === 'bt709' || (space === 'unknown' && height > MAX_STANDARD_DEFINITION_HEIGHT);
-  return {
-    matrix: isHighDefinition ? 'bt709' : 'smpte170m',
-    primaries: 'bt709',
-    transfer: 'bt709',
-  };
+  const isHigh = space === 'unknown' ? height > MAX_STANDARD_DEFINITION_HEIGHT : space === 'bt709';
+  return { matrix: isHigh ? 'bt709' : 'smpte170m', primaries: 'bt709', transfer: 'bt709' };
 }
 
 /** Pairs the `showinfo` filter's lines with the raw frames that follow them. */
 export class RawFrames {
   private readonly described: RawFrame[] = [];
+  private frameLine: string[] = [];
   private lastTimeMs = 0;
   private filled = 0;
 
+  /** A frame's colours come on a later line than the rest. */
   read(line: string): void {
-    const frame = FRAME.exec(line);
-    if (frame) return this.describe(frame);
-    const [, range, space = '', transfer = ''] = COLOR.exec(line) ?? [];
-    const layout = this.described.at(-1)?.layout;
-    if (!range || !layout) return;
-    layout.colorSpace = {
-      ...colorSpace(space, transfer, Math.min(layout.codedWidth, layout.codedHeight)),
-      fullRange: range === 'pc' || layout.colorSpace?.fullRange,
-    };
+    this.frameLine = FRAME.exec(line) ?? this.frameLine;
+    const colorLine = COLOR.exec(line);
+    if (colorLine) this.describe(this.frameLine, colorLine);
   }
 
   /** Gives the frame that this piece completes, timed by the file's clock. */
@@ -70,7 +58,8 @@ export class RawFrames {
     return this.described.shift()!;
   }
 
-  private describe([, time, format, wide, tall, width, height, key, type]: string[]): void {
+  private describe(frameLine: string[], [, range, space, transfer]: string[]): void {
+    const [, time, format, wide, tall, width, height, key, type] = frameLine;
     const [codedWidth, codedHeight] = [Number(width), Number(height)];
     const pixelAspect = Number(wide) / Number(tall) || 1;
     if (time !== 'NOPTS') this.lastTimeMs = Number(time) / 1000;
@@ -88,7 +77,10 @@ export class RawFrames {
         // Stretched, never squeezed, as `<video>` does.
         displayWidth: Math.round(codedWidth * Math.max(1, pixelAspect)),
         displayHeight: Math.round(codedHeight / Math.min(1, pixelAspect)),
-        colorSpace: { fullRange: format === 'yuvj420p' },
+        colorSpace: {
+          ...colorSpace(space!, transfer!, Math.min(codedWidth, codedHeight)),
+          fullRange: range === 'pc' || format === 'yuvj420p',
+        },
       },
     });
   }

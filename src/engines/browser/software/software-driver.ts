@@ -5,20 +5,19 @@ import { tracksOf } from '@/formats/containers/media-info';
 import type { Driver, Load } from '../../driver';
 import { FRAME_TIME_SLACK_MS } from '../../frame-step';
 import type { EngineMedia, PlaybackParams } from '../../video-engine';
-import { delayed } from '../audio/synced-audio';
+import { DecodedAudio } from '../audio/decoded-audio';
+import { TrackAudio } from '../audio/track-audio';
 import { type MediaClock, positionAt } from '../media-clock';
 import { Reporter } from '../reporter';
 import { saveScreenshot } from '../screenshot';
 import type { VideoDescription } from './decode-video';
 import { DecodedVideo } from './decoded-video';
-import { TrackAudio } from './track-audio';
 
 /** From drawing a frame to its being on the screen, and half the wait for the next chance. */
 const DISPLAY_LEAD_MS = 20;
 
 /** A load on FFmpeg. Picture and sound are decoded apart, and both follow the page's clock. */
 export class SoftwareDriver implements Driver {
-  private readonly life = new AbortController();
   private readonly reporter: Reporter;
   private readonly video: DecodedVideo;
   private readonly audio: TrackAudio;
@@ -26,7 +25,6 @@ export class SoftwareDriver implements Driver {
   private clock: MediaClock | null = null;
   private landing: 'position' | 'frame' | null = 'position';
   private pendingSteps = 0;
-  private hasEnded = false;
   private animation = 0;
 
   constructor(
@@ -36,12 +34,14 @@ export class SoftwareDriver implements Driver {
     private heldMs: number,
   ) {
     const onChange = (): void => void (this.clock ?? this.advance());
-    this.reporter = new Reporter(load, this.life.signal, () => {
+    this.reporter = new Reporter(load, () => {
       this.advance();
       return HttpFile.bytesReceived;
     });
     this.video = new DecodedVideo(canvas, input, load.info?.timeline ?? null, onChange);
-    this.audio = new TrackAudio(input, onChange);
+    this.audio = new TrackAudio(
+      (track) => new DecodedAudio(input, this.video.description!.timeline, track, onChange),
+    );
     this.video.seek(heldMs);
   }
 
@@ -58,7 +58,6 @@ export class SoftwareDriver implements Driver {
   }
 
   seek(positionMs: number): void {
-    this.reporter.dropPositions();
     this.pendingSteps = 0;
     this.moveTo(positionMs, 'position');
     this.advance();
@@ -75,7 +74,6 @@ export class SoftwareDriver implements Driver {
   }
 
   stop(): void {
-    this.life.abort();
     cancelAnimationFrame(this.animation);
     this.video.close();
     this.audio.current?.close();
@@ -94,7 +92,7 @@ export class SoftwareDriver implements Driver {
   private moveTo(positionMs: number, landing: 'position' | 'frame'): void {
     this.hold(positionMs);
     this.landing = landing;
-    this.hasEnded = false;
+    this.reporter.sought();
     this.video.seek(positionMs);
   }
 
@@ -105,7 +103,10 @@ export class SoftwareDriver implements Driver {
     if (video.error) return reporter.failed(video.error, description?.video[0]?.codec);
     if (!description) return;
 
-    this.audio.prepare(description, params.audioTrack, this.positionMs - params.audioDelayMs);
+    const tracks = [...description.audio.keys()];
+    const defaults = [...tracks.filter((each) => description.audio[each]!.isDefault), ...tracks];
+    const chosen = tracks.find((each) => each === params.audioTrack) ?? null;
+    this.audio.prepare(this.audio.choose(chosen, defaults), this.positionMs, params);
     const { current: audio, error } = this.audio;
     const track = audio?.track ?? 0;
     const stream = tracksOf(this.load.info ?? null, 'audio')[track] ?? description.audio[track];
@@ -115,29 +116,24 @@ export class SoftwareDriver implements Driver {
     }
 
     // A hidden tab has no animation frames, but picture-in-picture may still be watching.
-    if (!this.clock || document.hidden) video.present(this.positionMs);
+    if (!this.clock || document.hidden) video.present(this.positionMs, this.clock !== null);
     if ((video.hasLanded || video.isAbsent) && (audio?.isOpen ?? true)) {
       reporter.media(this.media(description));
-      this.land();
+      if (this.landing === 'frame') this.heldMs = Math.max(0, video.shownMs);
+      if (this.landing !== null) reporter.position(this.heldMs);
+      this.landing = null;
       this.takeStep();
     }
     const isAudioReady = audio?.isReady ?? true;
     const hasRunDry = video.nextMs === undefined || !isAudioReady;
     const isStalled = input instanceof HttpFile && input.isWaiting && (hasRunDry || !this.clock);
     if (isStalled) this.hold(this.positionMs);
-    const wantsToRun = !params.paused && !this.hasEnded && !this.clock;
+    const wantsToRun = !params.paused && !reporter.hasEnded && !this.clock;
     if (wantsToRun && this.landing === null && isAudioReady && !isStalled) this.run();
     reporter.waiting(reporter.hasStarted && (this.landing !== null || (wantsToRun && !this.clock)));
     if (video.isTooHeavy) reporter.report({ type: 'warning', warning: 'too-heavy' });
     if (this.clock) this.reportProgress();
-    audio?.play(delayed(this.clock, params.audioDelayMs), params.audioEffects, volume.get());
-  }
-
-  private land(): void {
-    if (this.landing === null) return;
-    if (this.landing === 'frame') this.heldMs = Math.max(0, this.video.shownMs);
-    this.landing = null;
-    this.reporter.position(this.heldMs);
+    this.audio.play(this.clock, params, volume.get());
   }
 
   private takeStep(): void {
@@ -151,7 +147,7 @@ export class SoftwareDriver implements Driver {
     } else if (this.pendingSteps > 0 && nextMs !== undefined) {
       this.pendingSteps -= 1;
       this.heldMs = nextMs ?? this.heldMs;
-      video.present(this.heldMs);
+      video.present(this.heldMs, false);
       this.reporter.position(this.heldMs);
     }
   }
@@ -160,7 +156,7 @@ export class SoftwareDriver implements Driver {
     const at = this.audio.current?.earliestStart() ?? performance.now();
     this.clock = { positionMs: this.heldMs, at, rate: this.load.params.rate };
     const animate = (moment: number): void => {
-      if (this.clock) this.video.present(positionAt(this.clock, moment + DISPLAY_LEAD_MS));
+      if (this.clock) this.video.present(positionAt(this.clock, moment + DISPLAY_LEAD_MS), true);
       this.animation = requestAnimationFrame(animate);
     };
     this.animation = requestAnimationFrame(animate);
@@ -168,8 +164,7 @@ export class SoftwareDriver implements Driver {
 
   private reportProgress(): void {
     const { positionMs } = this;
-    const audio = this.audio.current;
-    const audioEndMs = audio ? (audio.endMs ?? Infinity) : -Infinity;
+    const audioEndMs = this.audio.current?.endMs ?? -Infinity;
     // A decoder that skips ahead may overshoot the end.
     const limitMs = this.video.hasSkipped ? this.load.info?.durationMs : null;
     const videoEndMs = Math.min(this.video.endMs ?? Infinity, limitMs ?? Infinity);
@@ -179,7 +174,6 @@ export class SoftwareDriver implements Driver {
       return this.reporter.playingAt(Math.min(positionMs, endMs));
     }
     this.hold(positionMs);
-    this.hasEnded = true;
     this.reporter.endedAt(endMs);
   }
 
