@@ -1,17 +1,18 @@
 import type { Page } from '@playwright/test';
 
 import { button, openApp, openFile } from './support/app';
-import { expectSilence } from './support/formats/expect-playing';
+import { expectSilence, untilSound } from './support/formats/expect-playing';
 import { ENGINE_KINDS, mediaOf, pick, setParams, start } from './support/measure/engine-rig';
 import { expectOffset } from './support/measure/expect-offset';
 import {
   BEEP_SHARE,
   H264_AAC,
+  markedClip,
   TIMING_FRAME_RATE,
   TIMING_MARK_MS,
   timingClip,
 } from './support/measure/marked-clip';
-import { peak, steepestStep } from './support/measure/signal';
+import { peak, slices, steepestStep } from './support/measure/signal';
 import { beepsIn, markOnScreen, untilBeeps, watch } from './support/measure/sync';
 import { expect, test } from './support/measure/test';
 import { sine, toneClip } from './support/measure/tone-clip';
@@ -19,14 +20,16 @@ import { playOn, typeDelay } from './support/measure/viewer';
 import { closePanel, leavePlayer, openTool, pressControl } from './support/player';
 
 /** Built into the film's second audio track. */
-const LATE_TRACK_MS = 2 * TIMING_MARK_MS;
-const BEEP_MS = BEEP_SHARE * TIMING_MARK_MS;
+const LATE_TRACK_MS = 250;
+const SHORT_MARK_MS = 125;
+const BEEP_MS = BEEP_SHARE * SHORT_MARK_MS;
 /** The time within which a step must be heard on a stream. */
 const STREAM_STEP_MS = 300;
-const SHORT_MARKS = [0, 1, 2, 3, 4, 5];
+const SHORT_MARKS = [0, 1, 2, 3];
 
 const film = () => timingClip('Marks.mp4', { seconds: 60, tracksLateMs: [0, LATE_TRACK_MS] });
-const shortFilm = () => timingClip('Short.mp4', { seconds: 0.75 });
+const shortFilm = () =>
+  markedClip('Short.mp4', { seconds: 0.5, markMs: SHORT_MARK_MS, frameRate: TIMING_FRAME_RATE });
 const sheet = (page: Page) => page.getByRole('dialog');
 const choice = (page: Page, name: RegExp) => sheet(page).getByRole('radio', { name });
 
@@ -75,7 +78,7 @@ for (const kind of ENGINE_KINDS) {
       await expectOffset(page, speaker, -1050);
 
       await page.keyboard.press('MediaPlayPause');
-      await expectSilence(speaker, TIMING_MARK_MS);
+      await expectSilence(speaker, 2 * TIMING_MARK_MS);
       await page.keyboard.press('MediaPlayPause');
       await expectOffset(page, speaker, -1050);
 
@@ -100,7 +103,7 @@ for (const kind of ENGINE_KINDS) {
 
       async function expectWholeBeeps(marks: number[]) {
         // What was played before the pause would be counted as a beep.
-        await expectSilence(speaker, TIMING_MARK_MS);
+        await expectSilence(speaker, SHORT_MARK_MS);
         const recording = await speaker.record(async () => {
           await page.keyboard.press('0');
           await page.keyboard.press('MediaPlayPause');
@@ -118,7 +121,7 @@ for (const kind of ENGINE_KINDS) {
       await pressKey(page, 'j', 6);
       // What belongs before the first frame has no picture to go with.
       await expectWholeBeeps(SHORT_MARKS.slice(2));
-      await pressKey(page, 'k', 15);
+      await pressKey(page, 'k', 10);
       await choose(page, 'Repeat', /^This video/);
       await expectWholeBeeps([...SHORT_MARKS, 0, 1]);
     });
@@ -131,9 +134,12 @@ test('a burst of taps through zero makes no loud click @measured', async ({ page
   const level = 0.4;
   await playOn(page, 'native', toneClip(sine(110, level)));
   await page.keyboard.press('1');
-  await openTool(page, 'Audio delay');
+  // A seek cuts the element's own sound.
+  await page.waitForFunction(() => document.querySelector('video')!.currentTime > 6.2);
   const { samples } = await speaker.record(async () => {
-    await button(page, '−50 ms').click({ clickCount: 5, delay: 30 });
+    await page.keyboard.press('j');
+    await openTool(page, 'Audio delay');
+    await button(page, '−50 ms').click({ clickCount: 4, delay: 30 });
     await button(page, '+50 ms').click({ clickCount: 15, delay: 30 });
     await page.waitForTimeout(300);
   });
@@ -183,7 +189,7 @@ test('the control: a late track measures late, until it is synced by ear @measur
   await openTool(page, 'Audio delay');
   await button(page, 'Saw it').click();
   await pressKey(page, '.', (LATE_TRACK_MS * TIMING_FRAME_RATE) / 1000);
-  await expect.poll(() => markOnScreen(page)).toBe(2);
+  await expect.poll(() => markOnScreen(page)).toBe(LATE_TRACK_MS / TIMING_MARK_MS);
   await button(page, 'Heard it').click();
   await expect(sheet(page)).toContainText('Sound plays 250 ms earlier');
   await page.keyboard.press('MediaPlayPause');
@@ -214,6 +220,22 @@ for (const [server, manner] of Object.entries({
     expect(seekable).toBe(Boolean(manner.ranges));
   });
 }
+
+test('steps on a stream make no click and no gap @measured', async ({ rig, speaker, clips }) => {
+  const level = 0.4;
+  const uri = clips.addressOf(toneClip(sine(110, level)), { ranges: true });
+  await expectSilence(speaker);
+  await start(rig, { uri, startMs: 1000, audioDelayMs: 50 });
+  await untilSound(speaker);
+  const { samples } = await speaker.record(async () => {
+    for (const audioDelayMs of [0, -50, 0, 50]) {
+      await setParams(rig, { audioDelayMs });
+      await rig.waitForTimeout(STREAM_STEP_MS);
+    }
+  });
+  expect(Math.min(...slices(samples, 20).map(peak))).toBeGreaterThan(level / 2);
+  expect(steepestStep(samples)).toBeLessThan(level / 10);
+});
 
 test('a live stream plays on, and says what it cannot do @measured', async ({
   rig,

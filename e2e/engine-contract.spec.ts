@@ -81,7 +81,7 @@ for (const container of ['mkv', 'ts']) {
     // At 2×, this is gigabytes of frames a second, which no machine hands over.
     const source = '-f lavfi -i color=s=1920x1080:r=500:d=0.5 -c:v libx264 -preset ultrafast';
     const loop = clip('dense.mkv', source.split(' '));
-    const film = clip(`dense.${container}`, ['-stream_loop', '15', '-i', loop, '-c', 'copy']);
+    const film = clip(`dense.${container}`, ['-stream_loop', '9', '-i', loop, '-c', 'copy']);
     await pick(rig, 'compatibility', film);
     await rig.evaluate(logDrawnFrames);
     const { outcome, endMs, warning, drawn } = await rig.evaluate(async () => {
@@ -91,7 +91,7 @@ for (const container of ['mkv', 'ts']) {
       const { warning } = last('warning');
       return { outcome, warning, endMs: last('progress').positionMs, drawn: window.drawn };
     });
-    expect([outcome, warning, Math.round(endMs / 1000)]).toEqual(['ended', 'too-heavy', 8]);
+    expect([outcome, warning, Math.round(endMs / 1000)]).toEqual(['ended', 'too-heavy', 5]);
     const timesMs = drawn.map(({ timeMs }) => timeMs);
     expect(timesMs).toEqual(timesMs.toSorted((a, b) => a - b));
     const landings = timesMs.filter((ms, index) => ms - timesMs[index - 1] > 400);

@@ -10,7 +10,14 @@ import { ENCODERS } from './support/formats/matrix';
 import { pattern, relabelled } from './support/formats/odd-files';
 import { ENGINE_KINDS, mediaOf, pick, seek, setParams, start } from './support/measure/engine-rig';
 import { expectOffset } from './support/measure/expect-offset';
-import { H264_AAC, MARK_MS, markedClip, timingClip } from './support/measure/marked-clip';
+import {
+  H264_AAC,
+  MARK_MS,
+  markedClip,
+  MARKS,
+  TIMING_MARK_MS,
+  timingClip,
+} from './support/measure/marked-clip';
 import { markOnScreen } from './support/measure/sync';
 import { expect, test } from './support/measure/test';
 import { goBackFromPlayer } from './support/player';
@@ -89,9 +96,13 @@ for (const [container, codecs] of [
     await pick(rig, 'compatibility', written(`Joined.${container}`, Buffer.concat(parts)));
     await start(rig, { paused: true });
     expect(Math.round((await mediaOf(rig)).durationMs / 1000)).toBe(24);
-    for (const second of [14, 7]) {
-      await seek(rig, second * 1000 + 90);
-      await expect.poll(() => markOnScreen(rig), QUICKLY).toBe(second * 8);
+    for (const positionMs of [14_000, 7000]) {
+      // The first part's sound overhangs its picture, which puts the second a little later.
+      await seek(rig, positionMs + 90);
+      const mark = (positionMs / TIMING_MARK_MS) % MARKS;
+      await expect
+        .poll(async () => [0, 1].includes((await markOnScreen(rig)) - mark), QUICKLY)
+        .toBe(true);
     }
     await seek(rig, 9800);
     await setParams(rig, { paused: false });

@@ -1,9 +1,13 @@
+import { setTimeout as pass } from 'node:timers/promises';
+
 import type { Page } from '@playwright/test';
+
+import { clip } from '@test/clips';
 
 import { BAND_FREQUENCIES_HZ, NO_AUDIO_EFFECTS, withBassBoost } from '@/engines/audio-effects';
 
 import { button } from './support/app';
-import { untilSound } from './support/formats/expect-playing';
+import { expectSilence, untilSound } from './support/formats/expect-playing';
 import { ENGINE_KINDS, pick, setParams, start } from './support/measure/engine-rig';
 import { expectOffset } from './support/measure/expect-offset';
 import { timingClip } from './support/measure/marked-clip';
@@ -17,10 +21,13 @@ import { closePanel, openTool } from './support/player';
 /** Low enough that ten boosted tones stay clear of the limiter. */
 const BAND_LEVEL = 0.02;
 const ALLOWED_ERROR_DB = 0.5;
-/** Long enough to tell 31 Hz from 62 Hz. */
-const SLICE_MS = 130;
+/** Two periods of 31 Hz, the least that tells it from 62 Hz. */
+const SLICE_MS = 64.5;
+/** From a change until it has come out of the speaker. */
+const LATENCY_MS = 100;
 /** For night mode to settle on a new level. */
-const COMPRESSOR_MS = 500;
+const COMPRESSOR_MS = 300;
+const STREAM_START_MS = 300;
 const VOICE_HZ = 1000;
 const [WHISPER, BLAST] = [0.01, 0.8];
 
@@ -29,13 +36,14 @@ const sheet = (page: Page) => page.getByRole('dialog');
 /** A tone in every band, then from six tenths a blast, and from eight a whisper. */
 function tones(): string {
   const bands = BAND_FREQUENCIES_HZ.map((hertz) => sine(hertz, BAND_LEVEL)).join('+');
-  return toneClip(`if(lt(t,36),${bands},${sine(VOICE_HZ, `if(lt(t,48),${BLAST},${WHISPER})`)})`);
+  return toneClip(bands, bands, bands, sine(VOICE_HZ, BLAST), sine(VOICE_HZ, WHISPER));
 }
 
 /** How much louder than `level` each tone is heard: the median of seven slices, once sound has come. */
 async function gainsDb(speaker: Speaker, tonesHz: readonly number[], level: number) {
   await untilSound(speaker);
-  const { samples } = await speaker.listen(7.2 * SLICE_MS);
+  await pass(LATENCY_MS);
+  const samples = await speaker.take(7 * SLICE_MS);
   return tonesHz.map((hertz) => decibels(toneLevel(samples, hertz, SLICE_MS) / level));
 }
 
@@ -104,18 +112,37 @@ test('effects leave the sync alone, on and off again @measured', async ({ page, 
   await expectOffset(page, speaker, 0);
 });
 
-test('surround sound keeps its levels when a delay starts, and reaches the effects @measured', async ({
-  rig,
-  speaker,
-}) => {
-  const tonesHz = [250, 1000, 4000];
-  const [left, centre, rear] = tonesHz.map((hertz) => sine(hertz, BAND_LEVEL));
-  await pick(rig, 'native', toneClip(left!, '0', centre!, '0', rear!, '0'));
-  await start(rig);
-  await expectGains(speaker, [0, -3, -3], tonesHz);
-  await setParams(rig, { audioDelayMs: 50 });
-  await expectGains(speaker, [0, -3, -3], tonesHz);
-  const bandsDb = withBassBoost(NO_AUDIO_EFFECTS.bandsDb, 100);
-  await setParams(rig, { audioEffects: { ...NO_AUDIO_EFFECTS, bandsDb } });
-  await expectGains(speaker, [3, -3, -3], tonesHz);
+for (const source of ['a file', 'a file at an address', 'HLS'] as const) {
+  test(`surround sound from ${source} keeps its levels when a delay or an effect starts @measured`, async ({
+    rig,
+    speaker,
+    clips,
+  }) => {
+    const tonesHz = [250, 1000, 4000];
+    const [left, centre, rear] = tonesHz.map((hertz) => sine(hertz, BAND_LEVEL));
+    const file = toneClip([left, 0, centre, 0, rear, 0].join('|'));
+    const hls = '-t 12 -c:v libx264 -g 10 -c:a aac -aac_coder fast -hls_playlist_type vod';
+    const served = source === 'HLS' ? clip('Surround.m3u8', ['-i', file, ...hls.split(' ')]) : file;
+    await pick(rig, 'native', file);
+    await expectSilence(speaker);
+    const uri = clips.addressOf(served, { ranges: true, cors: true });
+    await start(rig, source === 'a file' ? {} : { uri });
+    // A stream may start before its channels are known.
+    if (source !== 'a file') await rig.waitForTimeout(STREAM_START_MS);
+    await expectGains(speaker, [0, -3, -3], tonesHz);
+    await setParams(rig, { audioDelayMs: 50 });
+    await expectGains(speaker, [0, -3, -3], tonesHz);
+    const bandsDb = withBassBoost(NO_AUDIO_EFFECTS.bandsDb, 100);
+    await setParams(rig, { audioEffects: { ...NO_AUDIO_EFFECTS, bandsDb } });
+    await expectGains(speaker, [3, -3, -3], tonesHz);
+  });
+}
+
+test('an effect leaves a stream in sync @measured', async ({ rig, speaker, clips }) => {
+  const uri = clips.addressOf(timingClip('Marks.mp4', { seconds: 15 }), {
+    ranges: true,
+    cors: true,
+  });
+  await start(rig, { uri, audioEffects: { ...NO_AUDIO_EFFECTS, gain: 1.5 } });
+  await expectOffset(rig, speaker, 0);
 });

@@ -1,4 +1,5 @@
 import { clip } from '../../../test/clips';
+import { looped } from './tone-clip';
 
 /**
  * Every quarter second is a mark. The picture shows its number as bars, red for one and blue for
@@ -10,12 +11,12 @@ export const MARKS = 2 ** BARS;
 export const BEEP_LEVEL = 0.4;
 export const FRAME_RATE = 20;
 export const TIMING_FRAME_RATE = 40;
-export const TIMING_MARK_MS = 125;
+export const TIMING_MARK_MS = 50;
 /** The share of a mark for which its beep lasts. */
 export const BEEP_SHARE = 0.5;
 
 const LOWEST_HZ = 400;
-const HZ_PER_MARK = 25;
+const HZ_PER_MARK = 50;
 
 export function pitchOf(mark: number): number {
   return LOWEST_HZ + HZ_PER_MARK * mark;
@@ -54,8 +55,9 @@ export function markedClip(
     `geq=r='255*${bit}':g=0:b='255-255*${bit}'`,
     'scale=224:128:flags=neighbor,setsar=1,format=yuv420p',
   ].join();
+  const cycleSeconds = Math.min(seconds, (MARKS * markMs) / 1000);
   const sounds = tracksLateMs.map(
-    (lateMs) => `aevalsrc='${beeps(lateMs, markMs)}':s=48000:d=${seconds}`,
+    (lateMs) => `${looped(beeps(lateMs, markMs), cycleSeconds)},atrim=end=${seconds}`,
   );
   const sources = [picture, ...sounds];
   return clip(name, [

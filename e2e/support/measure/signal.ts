@@ -14,16 +14,21 @@ export function peak(samples: Float32Array): number {
   return samples.reduce((highest, sample) => Math.max(highest, Math.abs(sample)), 0);
 }
 
-/** The amplitude of the sine of this frequency, through a Hann window. */
-export function amplitudeAt(samples: Float32Array, hertz: number): number {
-  let [real, imaginary] = [0, 0];
-  samples.forEach((sample, index) => {
-    const windowed = sample * Math.sin((Math.PI * index) / samples.length) ** 2;
-    const phase = (2 * Math.PI * hertz * index) / SAMPLE_RATE;
-    real += windowed * Math.cos(phase);
-    imaginary += windowed * Math.sin(phase);
+/** The amplitude of the sine of each frequency, by Goertzel's method through a Hann window. */
+export function amplitudesAt(samples: Float32Array, tonesHz: number[]): number[] {
+  const windowed = samples.map(
+    (sample, index) => sample * Math.sin((Math.PI * index) / samples.length) ** 2,
+  );
+  return tonesHz.map((hertz) => {
+    const factor = 2 * Math.cos((2 * Math.PI * hertz) / SAMPLE_RATE);
+    let [last, before] = [0, 0];
+    for (let index = 0; index < windowed.length; index += 1) {
+      const next = windowed[index]! + factor * last - before;
+      before = last;
+      last = next;
+    }
+    return (4 * Math.sqrt(last ** 2 + before ** 2 - factor * last * before)) / samples.length;
   });
-  return (4 * Math.hypot(real, imaginary)) / samples.length;
 }
 
 export function slices(samples: Float32Array, sliceMs: number): Float32Array[] {
@@ -35,7 +40,7 @@ export function slices(samples: Float32Array, sliceMs: number): Float32Array[] {
 
 /** A steady tone's level. The median passes over a busy machine's drop-outs. */
 export function toneLevel(samples: Float32Array, hertz: number, sliceMs = 100): number {
-  return median(slices(samples, sliceMs).map((slice) => amplitudeAt(slice, hertz)));
+  return median(slices(samples, sliceMs).map((slice) => amplitudesAt(slice, [hertz])[0]!));
 }
 
 /** The biggest step between neighbouring samples. A click is one far above the tone's own. */

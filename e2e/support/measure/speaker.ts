@@ -95,6 +95,15 @@ export class Speaker {
     return this.record(() => pass(durationMs));
   }
 
+  /** Exactly this much sound, which a timer on a busy machine would not give. */
+  async take(durationMs: number): Promise<Float32Array> {
+    const frames = (durationMs * SAMPLE_RATE) / 1000;
+    const { samples } = await this.record(async () => {
+      while (this.bytes < frames * BYTES_PER_FRAME) await pass(5);
+    });
+    return samples.subarray(0, frames);
+  }
+
   async stop(): Promise<void> {
     for (const program of this.programs) {
       if (program.kill()) await once(program, 'exit');

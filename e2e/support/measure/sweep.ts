@@ -11,8 +11,7 @@ const ARRIVED_WITHIN_MS = 15;
 
 /** A tone that rises through each second, so that its pitch gives its position at every moment. */
 export function sweepClip(): string {
-  const seconds = 'mod(t,1)';
-  return toneClip(`0.4*sin(2*PI*(${LOWEST_HZ}+${500 * HZ_PER_MS}*${seconds})*${seconds})`);
+  return toneClip(`0.4*sin(2*PI*(${LOWEST_HZ}+${500 * HZ_PER_MS}*t)*t)`);
 }
 
 function hertzOf(tone: Float32Array): number {
@@ -37,10 +36,15 @@ export function shiftIn({ samples, startedAt }: Recording): { byMs: number; at: 
   const firstMs = lagsMs.find((lagMs, index) => Math.abs(lagMs - lagsMs[index + 1]!) < 1) ?? NaN;
   const shiftsMs = lagsMs.map((lagMs) => withinSweep(lagMs - firstMs));
   const byMs = median(shiftsMs.slice(-STEADY_SLICES));
-  const arrival = shiftsMs.findIndex((_, index) =>
-    shiftsMs
-      .slice(index, index + STEADY_SLICES)
-      .every((shiftMs) => Math.abs(shiftMs - byMs) < ARRIVED_WITHIN_MS),
+  const hasArrived = shiftsMs.map((shiftMs) => Math.abs(shiftMs - byMs) < ARRIVED_WITHIN_MS);
+  const isRestart = (index: number): boolean =>
+    Math.abs(withinSweep(index * SLICE_MS - firstMs - byMs)) < SLICE_MS;
+  const arrival = hasArrived.findIndex(
+    (isThere, first) =>
+      isThere &&
+      hasArrived
+        .slice(first, first + STEADY_SLICES)
+        .every((stays, index) => stays || isRestart(first + index)),
   );
   return { byMs, at: arrival < 0 ? Infinity : startedAt + arrival * SLICE_MS };
 }

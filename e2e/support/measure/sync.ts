@@ -4,14 +4,17 @@ import type { Page } from '@playwright/test';
 import { PNG } from 'pngjs';
 
 import { BEEP_LEVEL, TIMING_MARK_MS, markIn, MARKS, pitchOf } from './marked-clip';
-import { amplitudeAt, median, SAMPLES_PER_MS } from './signal';
+import { amplitudesAt, median, SAMPLES_PER_MS } from './signal';
 import type { Recording, Speaker } from './speaker';
 
 const CYCLE_MS = MARKS * TIMING_MARK_MS;
-const QUIET_MS = 12;
-const PITCH_WINDOW = 40 * SAMPLES_PER_MS;
-const SCREENCAST_WIDTH = 200;
+const QUIET_MS = 6;
+const PITCH_WINDOW = 20 * SAMPLES_PER_MS;
+const PITCHES_HZ = Array.from({ length: MARKS }, (_, mark) => pitchOf(mark));
+const SCREENCAST_WIDTH = 100;
 const READINGS = 5;
+/** These last 150 ms, which a change may take to be heard. */
+const SETTLING_BEEPS = 3;
 const POLL_MS = 20;
 const TIMEOUT_MS = 15_000;
 
@@ -40,7 +43,7 @@ function burstsIn(samples: Float32Array) {
 export function beepsIn({ samples, startedAt }: Recording): Beep[] {
   return burstsIn(samples).map(({ start, end }) => {
     const beep = samples.subarray(start, start + PITCH_WINDOW);
-    const levels = Array.from({ length: MARKS }, (_, mark) => amplitudeAt(beep, pitchOf(mark)));
+    const levels = amplitudesAt(beep, PITCHES_HZ);
     return {
       mark: levels.indexOf(Math.max(...levels)),
       at: startedAt + start / SAMPLES_PER_MS,
@@ -93,7 +96,7 @@ export async function watch(page: Page, during: () => Promise<unknown>): Promise
   return seen.filter(({ mark }, index) => index > 0 && mark !== seen[index - 1]!.mark);
 }
 
-/** How much later `heard` is than the picture, in media time. The marks repeat every 16 s. */
+/** How much later `heard` is than the picture, in media time. The marks repeat every 6.4 s. */
 export function offsetOf(heard: Sighting, seen: Sighting[], rate: number, nearMs = 0): number {
   return median(
     seen.map(({ mark, at }) => {
@@ -118,13 +121,14 @@ export async function untilBeeps(speaker: Speaker, count: number): Promise<void>
   }
 }
 
-/** How much later each of the next five beeps is than the picture, in media time. */
+/** How much later each of five beeps in a row is than the picture, in media time. */
 export async function measureOffsetsMs(
   page: Page,
   speaker: Speaker,
   nearMs: number,
   rate = 1,
 ): Promise<number[]> {
-  const { seen, heard } = await observe(page, speaker, () => untilBeeps(speaker, READINGS));
-  return heard.slice(0, READINGS).map((beep) => offsetOf(beep, seen, rate, nearMs));
+  const beeps = SETTLING_BEEPS + READINGS;
+  const { seen, heard } = await observe(page, speaker, () => untilBeeps(speaker, beeps));
+  return heard.slice(SETTLING_BEEPS, beeps).map((beep) => offsetOf(beep, seen, rate, nearMs));
 }
