@@ -14,7 +14,8 @@ export async function pressControl(page: Page, name: string | RegExp): Promise<v
   // On a busy machine a click can time out after it has landed, and must not be made again.
   const presses = await page.evaluateHandle(() => {
     const seen = { count: 0 };
-    addEventListener('click', ({ target }) => target.closest('button') && seen.count++, true);
+    const count = ({ target }: Event) => (target as Element).closest('button') && seen.count++;
+    addEventListener('click', count, true);
     return seen;
   });
   await expect(async () => {
