@@ -14,8 +14,11 @@ export async function pressControl(page: Page, name: string | RegExp): Promise<v
   // On a busy machine a click can time out after it has landed, and must not be made again.
   const presses = await page.evaluateHandle(() => {
     const seen = { count: 0 };
-    const count = ({ target }: Event) => (target as Element).closest('button') && seen.count++;
-    addEventListener('click', count, true);
+    addEventListener(
+      'click',
+      ({ target }) => (target as Element).closest('button') && seen.count++,
+      true,
+    );
     return seen;
   });
   await expect(async () => {
