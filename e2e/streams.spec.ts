@@ -6,11 +6,14 @@ import { expectPicture, expectSound } from './support/formats/expect-playing';
 import { pattern } from './support/formats/odd-files';
 import { referenceOf } from './support/formats/reference';
 import { serveHls } from './support/hls-server';
-import { start } from './support/measure/engine-rig';
+import { mediaOf, setParams, start } from './support/measure/engine-rig';
 import { expect, test } from './support/measure/test';
+import { toneClip } from './support/measure/tone-clip';
 import { goBackFromPlayer, leavePlayer } from './support/player';
 
 test.use({ viewport: UPRIGHT });
+
+const QUICKLY = { intervals: [20] };
 
 let server;
 test.beforeAll(async () => (server = await serveHls()));
@@ -145,6 +148,28 @@ test('a file at an address gets the fallback where the page may read it, and els
   }
   await enter(page, clips.addressOf(wmv));
   await expect(failure(page)).toContainText('does not let a web page read it');
+});
+
+test('a stream’s own subtitles are listed, and drawn while chosen', async ({ rig, clips }) => {
+  await start(rig, { uri: clips.addressOf(toneClip('0')) });
+  await rig.waitForFunction(() => window.rig.last('progress')?.positionMs > 200);
+  const bare = await rig.screenshot();
+  // Chromium offers none of a stream's subtitles, so the test gives the element its track.
+  const track = await rig.evaluateHandle(() => {
+    const cues = new Blob(['WEBVTT\n\n00:00.000 --> 00:30.000\nAhoy'], { type: 'text/vtt' });
+    const facts = { src: URL.createObjectURL(cues), srclang: 'en', label: 'English' };
+    const element = Object.assign(document.createElement('track'), facts);
+    return document.querySelector('video').appendChild(element);
+  });
+  await expect
+    .poll(() => mediaOf(rig), QUICKLY)
+    .toMatchObject({ subtitleTracks: [{ language: 'en', title: 'English' }] });
+  for (const subtitleTrack of [null, 0, null]) {
+    await setParams(rig, { subtitleTrack });
+    const isDrawn = async () => !(await rig.screenshot()).equals(bare);
+    await expect.poll(isDrawn, QUICKLY).toBe(subtitleTrack !== null);
+  }
+  await track.evaluate((element) => element.remove());
 });
 
 test('a slow stream’s ticks show that data is arriving, on both engines', async ({
