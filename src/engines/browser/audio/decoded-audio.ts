@@ -94,13 +94,14 @@ export class DecodedAudio implements SyncedAudio {
     for await (const chunk of audioDecoder.decode(input, { track, timeline, fromMs }, signal)) {
       if (!(await output.loaded)) throw new DriverError('unavailable');
       signal.throwIfAborted();
-      const [chunkMs, wasReady] = [chunk.frame / FRAMES_PER_MS, this.isReady];
+      const { isOpen: wasOpen, isReady: wasReady } = this;
+      const chunkMs = chunk.frame / FRAMES_PER_MS;
       if (this.decodedMs === null) output.send('clear');
       this.hasGaps ||= chunkMs > (this.decodedMs ?? startMs + MAX_LATE_START_MS) + 1;
       this.decodedMs = chunkMs + chunk.data.length / CHANNELS / FRAMES_PER_MS;
       this.isOpen = true;
       output.send(chunk, [chunk.data.buffer]);
-      if (this.isReady !== wasReady) this.onChange();
+      if (!wasOpen || this.isReady !== wasReady) this.onChange();
       while (!signal.aborted && this.decodedMs! > this.positionMs + MAX_AHEAD_MS) {
         await new Promise<void>((resolve) => (this.onAdvance = resolve));
       }

@@ -11,7 +11,8 @@ export type DecoderInput = Blob | ByteSource;
 
 /** A run is paused through JSPI, and its sound needs an audio worklet, so a secure page. */
 export function canRunFfmpeg(): boolean {
-  return 'Suspending' in WebAssembly && 'VideoFrame' in globalThis && isSecureContext;
+  const hasClasses = 'VideoFrame' in globalThis && 'Scheduler' in globalThis;
+  return 'Suspending' in WebAssembly && hasClasses && isSecureContext;
 }
 
 async function compileFfmpeg(): Promise<WebAssembly.Module> {

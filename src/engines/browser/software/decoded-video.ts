@@ -70,9 +70,8 @@ export class DecodedVideo {
   present(positionMs: number, isRunning: boolean): void {
     this.isRunning = isRunning;
     this.positionMs = positionMs;
-    const due = this.queue.findLastIndex(
-      ({ timeMs }) => timeMs <= positionMs + FRAME_TIME_SLACK_MS,
-    );
+    const dueMs = positionMs + FRAME_TIME_SLACK_MS;
+    const due = this.queue.findLastIndex(({ timeMs }) => timeMs <= dueMs);
     const frame = this.queue.splice(0, this.hasLanded ? due + 1 : 1).at(-1);
     if (frame) this.draw(frame);
     this.onAdvance?.();
