@@ -17,7 +17,8 @@ export const SETTLE_MS = 500;
 /** The rest of the reach is for a finger that falls between two filled positions. */
 const COVERED_SHARE_OF_REACH = 0.75;
 const NEIGHBOURS_WITHOUT_RESUME = 4;
-const KEPT_ON_THE_WAY = 16;
+const KEPT_OF_FIRST_GROUP = 16;
+const KEPT_OF_OTHER_GROUPS = 8;
 const MAX_FILL_FAILURES = 8;
 
 /** How far from the target a frame may lie and still stand in for it. */
@@ -46,8 +47,7 @@ export interface PreviewTarget {
 interface PendingTarget extends PreviewTarget {
   requestedAt: number;
   isFast: boolean;
-  /** The frames to keep as well. Earlier ones delay this one, so only a finger going back gets them. */
-  keepMs: number[] | undefined;
+  keepMs: number[];
   restMs: number;
   isResting: boolean;
   hasTriedKey: boolean;
@@ -59,6 +59,18 @@ interface Job {
   /** Whether it should make way for this request. */
   yieldsTo(next: PreviewTarget | null): boolean;
   run(signal: AbortSignal): Promise<void>;
+}
+
+/** The times to keep while decoding one. Earlier ones delay it, so few are kept for most moves. */
+function keptWith(
+  timeMs: number,
+  [first = [], ...others]: number[][],
+  isSteppingBack: boolean,
+): number[] {
+  return [
+    ...first.slice(0, KEPT_OF_FIRST_GROUP).filter((ms) => isSteppingBack || ms > timeMs),
+    ...others.flatMap((group) => group.slice(0, KEPT_OF_OTHER_GROUPS)),
+  ];
 }
 
 /** Decides what one video's decoder does next: the finger's newest request, or else the fill. */
@@ -116,13 +128,13 @@ export class PreviewScheduler {
     const before = this.target;
     const moveMs = before ? requestedAt - before.requestedAt : Infinity;
     const isSteppingBack =
-      before && timeMs < before.timeMs && before.nearby.flat().some((ms) => ms <= timeMs);
+      !!before && timeMs < before.timeMs && before.nearby.flat().some((ms) => ms <= timeMs);
     return {
       timeMs,
       nearby: nearby.map((group) => group.filter((ms) => ms >= 0 && ms < durationMs)),
       requestedAt,
       isFast: !!before && Math.abs(timeMs - before.timeMs) > FAST_FINGER * moveMs,
-      keepMs: nearby[0]?.slice(0, KEPT_ON_THE_WAY).filter((ms) => isSteppingBack || ms > timeMs),
+      keepMs: keptWith(timeMs, nearby, isSteppingBack),
       restMs: clamp(MISSED_MOVES * moveMs, SHORTEST_REST_MS, REST_MS),
       isResting: false,
       hasTriedKey: false,

@@ -121,6 +121,14 @@ test('its keyframe is read on the way to the exact frame, and dropped once out o
   ]);
 });
 
+test('the nearest frames either way are kept with the exact one', async () => {
+  const { scheduler, source } = start(scriptedSource({ canResume: true }));
+  const frames = [1, 2, 3, 4, 5].flatMap((count) => [603_000 + 40 * count, 603_000 - 40 * count]);
+  pointAt(scheduler, 603_000, [[604_000, 602_000], frames]);
+  await pass(41);
+  expect(source.reads.at(-1)!.keepMs).toEqual([604_000, ...frames.slice(0, 8)]);
+});
+
 test('a pass for the next second keeps the frames beside the finger, and ends with their gear', async () => {
   const { scheduler, source } = start(scriptedSource({ canResume: true }));
   const frames = [603_040, 602_960];

@@ -7,6 +7,8 @@ const JPEG_QUALITY = 0.75;
 const ROWS_PER_ROW = 2;
 const SWATCH_SIDE = 12;
 
+export type Picture = Omit<DecodedFrame, 'timeMs'>;
+
 /** How the picture is shown: its size in square pixels before turning, then turned, then mirrored. */
 export interface Orientation {
   width: number;
@@ -59,7 +61,7 @@ export async function paintFrame(
     degrees: 0,
     isMirrored: false,
   },
-): Promise<Omit<DecodedFrame, 'timeMs'>> {
+): Promise<Picture> {
   const scale = Math.min(1, longestSide / Math.max(orientation.width, orientation.height));
   const shrunk = (side: number): number => Math.max(1, Math.round(side * scale));
   const [width, height] = [shrunk(orientation.width), shrunk(orientation.height)];

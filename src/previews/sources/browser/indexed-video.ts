@@ -17,7 +17,7 @@ import type { ByteSource } from '@/formats/byte-source';
 import type { DecodedFrame, FrameRequest } from '../frame-source';
 import { cuedKeyframes, nearestCued } from './cued-keyframes';
 import { exactTimeMs, LAST_FRAME_HOLDS_MS } from './exact-time';
-import { paintFrame, type Orientation } from './frame-painter';
+import { paintFrame, type Orientation, type Picture } from './frame-painter';
 import { nonReferenceTest } from './non-reference-frames';
 import { PacketDecoder } from './packet-decoder';
 
@@ -32,7 +32,7 @@ interface Track {
   cuedMs: number[];
   decoder: PacketDecoder;
   /** Frames that were decoded on the way to others, by timestamp. */
-  pictures: LRUCache<number, Promise<Omit<DecodedFrame, 'timeMs'>>>;
+  pictures: LRUCache<number, Promise<Picture>>;
 }
 
 async function openTrack(input: Input, bytes: ByteSource, longestSide: number): Promise<Track> {
@@ -51,13 +51,17 @@ async function openTrack(input: Input, bytes: ByteSource, longestSide: number): 
     isMirrored: await track.getFlip(),
   };
   const pictures: Track['pictures'] = new LRUCache({ max: KEPT_PICTURES });
+  async function paint(frame: VideoFrame, holdMs: number): Promise<Picture> {
+    if (holdMs) await new Promise((resolve) => setTimeout(resolve, holdMs));
+    return paintFrame(frame, longestSide, orientation);
+  }
   return {
     packets,
     firstKey,
     pictures,
     cuedMs: await cuedKeyframes(bytes, track.id).catch(() => []),
-    decoder: new PacketDecoder(config, packets, nonReferenceTest(config), (frame) => {
-      pictures.set(frame.timestamp, paintFrame(frame, longestSide, orientation));
+    decoder: new PacketDecoder(config, packets, nonReferenceTest(config), (frame, holdMs) => {
+      pictures.set(frame.timestamp, paint(frame, holdMs));
     }),
   };
 }

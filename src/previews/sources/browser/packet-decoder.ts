@@ -5,6 +5,10 @@ const MAX_QUEUED = 6;
 /** A decoder that has been fed this far past a frame will not give it without being drained. */
 const LONGEST_DELAY_SECONDS = 2;
 
+/** The frames this close to the wanted one come out with it, and are held back while it is painted. */
+const NEIGHBOUR_MICROSECONDS = 200_000;
+const NEIGHBOUR_HOLD_MS = 60;
+
 export interface DecodeRequest {
   wanted: EncodedPacket;
   /** Drains the decoder behind the wanted packet, which is sooner but ends the run. */
@@ -28,18 +32,20 @@ export class PacketDecoder {
   private run: Run | null = null;
   /** The timestamps of the frames that have gone in and are to be kept when they come out. */
   private readonly awaited = new Set<number>();
+  private wantedTimestamp = 0;
   private wakeUp: (() => void) | null = null;
 
   constructor(
     private readonly config: VideoDecoderConfig,
     private readonly packets: EncodedPacketSink,
     private readonly isNonReference: (packet: Uint8Array) => boolean,
-    /** Gets the wanted and the useful frames, and must close them. */
-    private readonly onFrame: (frame: VideoFrame) => void,
+    /** Gets the wanted and the useful frames, to paint after `holdMs` and then close. */
+    private readonly onFrame: (frame: VideoFrame, holdMs: number) => void,
   ) {}
 
   /** Ends when the wanted frame has been given to `onFrame`, or the decoder has passed over it. */
   async decode({ wanted, isOneOff, isUseful }: DecodeRequest, signal: AbortSignal): Promise<void> {
+    this.wantedTimestamp = wanted.microsecondTimestamp;
     const decoder = this.openDecoder();
     const run = await this.runTo(wanted, decoder, signal);
     signal.addEventListener('abort', () => this.wakeUp?.());
@@ -112,7 +118,9 @@ export class PacketDecoder {
     this.run = null;
     this.decoder = new VideoDecoder({
       output: (frame) => {
-        if (this.awaited.delete(frame.timestamp)) this.onFrame(frame);
+        const distance = Math.abs(frame.timestamp - this.wantedTimestamp);
+        const holdMs = distance > 0 && distance < NEIGHBOUR_MICROSECONDS ? NEIGHBOUR_HOLD_MS : 0;
+        if (this.awaited.delete(frame.timestamp)) this.onFrame(frame, holdMs);
         else frame.close();
         this.wakeUp?.();
       },
