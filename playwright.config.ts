@@ -7,8 +7,7 @@ export default defineConfig({
   timeout: 60_000,
   expect: { timeout: 15_000 },
   fullyParallel: true,
-  // A test waits for about a third of its time.
-  workers: 3,
+  workers: 2,
   reporter: 'list',
   use: {
     launchOptions,

@@ -3,7 +3,9 @@ import { once } from 'node:events';
 
 // Linux shares the processor between sessions before it looks at a process's own niceness, and
 // Chromium runs in a session of its own. So a background command gets a session too, and lowers both.
-const LOWER_PRIORITY = '{ echo 19 > /proc/self/autogroup; } 2> /dev/null; exec nice -n 19';
+// In the idle class, it also makes way at once for a thread that wakes.
+const LOWER_PRIORITY =
+  '{ echo 19 > /proc/self/autogroup; chrt --idle --pid 0 $$; } 2> /dev/null; exec nice -n 19';
 
 /** Runs a command with its output shown. Resolves to whether it succeeded. */
 export async function succeeds(command: string): Promise<boolean> {

@@ -6,6 +6,7 @@ import { ensureSystemPackages } from './system-packages';
 interface Step {
   name: string;
   command: string;
+  needsBuild?: boolean;
   needsSystemPackages?: boolean;
 }
 
@@ -15,14 +16,13 @@ interface Result {
   seconds: number;
 }
 
+const BUILD: Step = { name: 'build', command: 'npm run -s build' };
 // These play in real time, one after the other, and spend much of it waiting.
 const FOREGROUND: Step[] = [
-  { name: 'build', command: 'npm run -s build' },
-  ...[
-    { name: 'libvlc', command: 'tsx scripts/libvlc/check.ts' },
-    { name: 'browser', command: 'playwright test --grep-invert @measured' },
-  ].map((step) => ({ ...step, needsSystemPackages: true })),
-];
+  { name: 'libvlc', command: 'tsx scripts/libvlc/check.ts' },
+  { name: 'browser', command: 'playwright test --grep-invert @measured', needsBuild: true },
+  { name: 'measured', command: 'playwright test --grep @measured --workers 1', needsBuild: true },
+].map((step) => ({ ...step, needsSystemPackages: true }));
 // These use the processor time that is left over. The longest go first, so that none ends alone.
 const BACKGROUND: Step[] = [
   { name: 'unit', command: 'jest', needsSystemPackages: true },
@@ -33,15 +33,8 @@ const BACKGROUND: Step[] = [
   { name: 'format', command: 'prettier --check --log-level warn .' },
   { name: 'unused', command: 'knip' },
 ];
-// A gap of a few milliseconds in the sound fails these, so nothing runs beside them.
-const ALONE: Step[] = [
-  {
-    name: 'measured',
-    command: 'playwright test --grep @measured --workers 1',
-    needsSystemPackages: true,
-  },
-];
-const NAMES = [...FOREGROUND, ...BACKGROUND, ...ALONE].map(({ name }) => name);
+const STEPS = [BUILD, ...FOREGROUND, ...BACKGROUND];
+const NAMES = STEPS.map(({ name }) => name);
 
 /** Runs every step, or only those named: `npm test -- unit browser`. */
 export async function run(names: string[]): Promise<void> {
@@ -51,14 +44,10 @@ export async function run(names: string[]): Promise<void> {
     process.exit(1);
   }
 
-  const wanted = new Set(names.length > 0 ? names : NAMES);
-  if (wanted.has('browser') || wanted.has('measured')) wanted.add('build');
-  const [foreground = [], background = [], alone = []] = [FOREGROUND, BACKGROUND, ALONE].map(
-    (steps) => steps.filter(({ name }) => wanted.has(name)),
-  );
-  const systemPackages =
-    [...foreground, ...background, ...alone].some((step) => step.needsSystemPackages) &&
-    ensureSystemPackages();
+  const wanted = STEPS.filter(({ name }) => names.length === 0 || names.includes(name));
+  if (wanted.some((step) => step.needsBuild)) wanted.push(BUILD);
+  const queueOf = (steps: Step[]): Step[] => steps.filter((step) => wanted.includes(step));
+  const systemPackages = wanted.some((step) => step.needsSystemPackages) && ensureSystemPackages();
   const results: Result[] = [];
   // Exiting, unlike dying of the signal, stops the background steps.
   for (const signal of ['SIGINT', 'SIGTERM', 'SIGHUP']) process.on(signal, () => process.exit(1));
@@ -66,6 +55,7 @@ export async function run(names: string[]): Promise<void> {
   async function drain(queue: Step[], execute: typeof succeeds): Promise<void> {
     for (let step = queue.shift(); step; step = queue.shift()) {
       if (step.needsSystemPackages) await systemPackages;
+      if (step.needsBuild) await built;
       const startedAt = Date.now();
       const passed = await execute(step.command);
       const seconds = Math.round((Date.now() - startedAt) / 1000);
@@ -73,13 +63,15 @@ export async function run(names: string[]): Promise<void> {
     }
   }
 
+  // The browser waits for the build, so nothing else in the background starts before it ends.
+  const built = drain(queueOf([BUILD]), succeedsInBackground);
+  const background = queueOf(BACKGROUND);
   await Promise.all([
-    drain(foreground, succeeds),
+    drain(queueOf(FOREGROUND), succeeds),
     ...Array.from({ length: availableParallelism() }, () =>
-      drain(background, succeedsInBackground),
+      built.then(() => drain(background, succeedsInBackground)),
     ),
   ]);
-  await drain(alone, succeeds);
 
   console.table(results);
   const failed = results.filter(({ passed }) => !passed).length;
