@@ -1,3 +1,5 @@
+import assert from 'node:assert/strict';
+
 import fc from 'fast-check';
 
 import { IDLE_MACHINE } from '../core/machine';
@@ -103,10 +105,11 @@ test('whatever the engines say, each command comes to rest, on ticks alone', () 
               findings: { probe, isConnected: true, server: null },
             });
         }
-        expect(state.error !== null).toBe(state.phase === 'failed');
-        if (state.phase === 'failed') expect([state.load, state.paused]).toEqual([null, true]);
+        // `expect` would take most of the time, at this many calls.
+        assert.equal(state.error !== null, state.phase === 'failed');
+        if (state.phase === 'failed') assert(state.load === null && state.paused);
         if (state.load && state.engine === 'native')
-          expect(Math.abs(playbackParamsOf(state).audioDelayMs)).toBeLessThanOrEqual(2000);
+          assert(Math.abs(playbackParamsOf(state).audioDelayMs) <= 2000);
       }
 
       function settle(event) {
@@ -119,14 +122,14 @@ test('whatever the engines say, each command comes to rest, on ticks alone', () 
         ) {
           const { loadId } = state;
           const isUnanswered = state.load && answeredId !== loadId;
-          expect(loadId - firstId).toBeLessThan(MOST_LOADS);
+          assert(loadId - firstId < MOST_LOADS);
           if (pending.length > 0 && !(run.isProbeLate && isUnanswered)) send(pending.shift());
           else if (isUnanswered) {
             answeredId = loadId;
             for (const said of run.answers[loadId % run.answers.length])
               send({ type: 'engine', event: { ...said, loadId } });
           } else {
-            expect(state.load?.waitingSinceMs ?? null).not.toBeNull();
+            assert.notEqual(state.load?.waitingSinceMs ?? null, null);
             nowMs += 5000;
             send({ type: 'engine', event: { type: 'tick', loadId } });
           }
