@@ -7,7 +7,8 @@ export default defineConfig({
   timeout: 60_000,
   expect: { timeout: 15_000 },
   fullyParallel: true,
-  workers: 2,
+  // A test waits for part of its time.
+  workers: 3,
   reporter: 'list',
   use: {
     launchOptions,

@@ -10,6 +10,9 @@ const run = promisify(execFile);
 const cacheDir = path.resolve('.cache/containers');
 mkdirSync(cacheDir, { recursive: true });
 
+// An encoder ignores the options of another.
+const QUICKLY = '-aac_coder fast -deadline realtime';
+
 const hashOf = (text) => createHash('sha1').update(text).digest('hex').slice(0, 12);
 
 /** Makes a file once. Several test files may ask for it at the same time. */
@@ -31,7 +34,7 @@ export function textInput(extension, text) {
 }
 
 export function encode(extension, options) {
-  const args = ['-v', 'error', '-y', ...options.trim().split(/\s+/), '-strict', '-2'];
+  const args = `-v error -y ${options} -strict -2 ${QUICKLY}`.split(/\s+/);
   return cached(`${hashOf(options)}.${extension}`, (file) =>
     run('ffmpeg', [...args, file], { cwd: cacheDir }),
   );
