@@ -25,8 +25,8 @@ function filesUnder(entry: string): string[] {
   return readdirSync(entry).flatMap((name) => filesUnder(path.join(entry, name)));
 }
 
-/** Exports the browser build, unless it is already up to date. */
-export async function run(): Promise<void> {
+/** Exports the browser build, unless it is already up to date. `options` go to `expo export`. */
+export async function run(options: string[] = []): Promise<void> {
   const settings = Object.entries(process.env).filter(([name]) => name.startsWith('EXPO_PUBLIC_'));
   const digest = SOURCES.flatMap(filesUnder)
     .reduce((hash, file) => hash.update(file).update(readFileSync(file)), createHash('sha256'))
@@ -34,6 +34,6 @@ export async function run(): Promise<void> {
     .digest('hex');
   if (existsSync(STAMP) && readFileSync(STAMP, 'utf8') === digest) return;
 
-  await mustRun(`npx expo export --platform web --output-dir ${BUILD_DIR}`);
+  await mustRun(`npx expo export --platform web --output-dir ${BUILD_DIR} ${options.join(' ')}`);
   writeFileSync(STAMP, digest);
 }

@@ -6,7 +6,7 @@ import { ensureSystemPackages } from './system-packages';
 interface Step {
   name: string;
   command: string;
-  needsBuild?: boolean;
+  followsBuild?: boolean;
   needsSystemPackages?: boolean;
 }
 
@@ -16,25 +16,26 @@ interface Result {
   seconds: number;
 }
 
-const BUILD: Step = { name: 'build', command: 'npm run -s build' };
+// Each of Metro's workers warms Babel up afresh, and the other cores have work to do.
+const BUILD: Step = { name: 'build', command: 'npm run -s build -- --max-workers 1' };
 // These play in real time, one after the other, and spend much of it waiting.
 const FOREGROUND: Step[] = [
   { name: 'libvlc', command: 'tsx scripts/libvlc/check.ts' },
-  { name: 'browser', command: 'playwright test --grep-invert @measured', needsBuild: true },
-  { name: 'measured', command: 'playwright test --grep @measured --workers 1', needsBuild: true },
+  { name: 'browser', command: 'playwright test --grep-invert @measured', followsBuild: true },
+  { name: 'measured', command: 'playwright test --grep @measured --workers 1', followsBuild: true },
 ].map((step) => ({ ...step, needsSystemPackages: true }));
 // These use the processor time that is left over. The longest go first, so that none ends alone.
 const BACKGROUND: Step[] = [
   { name: 'unit', command: 'jest', needsSystemPackages: true },
-  { name: 'android', command: 'tsx scripts/check-android.ts' },
+  // Starting Metro rewrites public/generated, which the build copies.
+  { name: 'android', command: 'tsx scripts/check-android.ts', followsBuild: true },
   { name: 'kotlin', command: 'tsx scripts/check-kotlin.ts' },
   { name: 'lint', command: 'npm run -s lint' },
-  { name: 'types', command: 'tsc' },
+  { name: 'types', command: 'npm run -s typecheck' },
   { name: 'format', command: 'prettier --check --log-level warn .' },
   { name: 'unused', command: 'knip' },
 ];
-const STEPS = [BUILD, ...FOREGROUND, ...BACKGROUND];
-const NAMES = STEPS.map(({ name }) => name);
+const NAMES = [BUILD, ...FOREGROUND, ...BACKGROUND].map(({ name }) => name);
 
 /** Runs every step, or only those named: `npm test -- unit browser`. */
 export async function run(names: string[]): Promise<void> {
@@ -44,10 +45,14 @@ export async function run(names: string[]): Promise<void> {
     process.exit(1);
   }
 
-  const wanted = STEPS.filter(({ name }) => names.length === 0 || names.includes(name));
-  if (wanted.some((step) => step.needsBuild)) wanted.push(BUILD);
-  const queueOf = (steps: Step[]): Step[] => steps.filter((step) => wanted.includes(step));
-  const systemPackages = wanted.some((step) => step.needsSystemPackages) && ensureSystemPackages();
+  const wanted = new Set(names.length > 0 ? names : NAMES);
+  if (wanted.has('browser') || wanted.has('measured')) wanted.add('build');
+  const [build = [], foreground = [], background = []] = [[BUILD], FOREGROUND, BACKGROUND].map(
+    (steps) => steps.filter(({ name }) => wanted.has(name)),
+  );
+  const systemPackages =
+    [...foreground, ...background].some((step) => step.needsSystemPackages) &&
+    ensureSystemPackages();
   const results: Result[] = [];
   // Exiting, unlike dying of the signal, stops the background steps.
   for (const signal of ['SIGINT', 'SIGTERM', 'SIGHUP']) process.on(signal, () => process.exit(1));
@@ -55,7 +60,7 @@ export async function run(names: string[]): Promise<void> {
   async function drain(queue: Step[], execute: typeof succeeds): Promise<void> {
     for (let step = queue.shift(); step; step = queue.shift()) {
       if (step.needsSystemPackages) await systemPackages;
-      if (step.needsBuild) await built;
+      if (step.followsBuild) await built;
       const startedAt = Date.now();
       const passed = await execute(step.command);
       const seconds = Math.round((Date.now() - startedAt) / 1000);
@@ -63,14 +68,12 @@ export async function run(names: string[]): Promise<void> {
     }
   }
 
-  // The browser waits for the build, so nothing else in the background starts before it ends.
-  const built = drain(queueOf([BUILD]), succeedsInBackground);
-  const background = queueOf(BACKGROUND);
+  const built = drain(build, succeedsInBackground);
+  const fillCore = (): Promise<void> => drain(background, succeedsInBackground);
   await Promise.all([
-    drain(queueOf(FOREGROUND), succeeds),
-    ...Array.from({ length: availableParallelism() }, () =>
-      built.then(() => drain(background, succeedsInBackground)),
-    ),
+    drain(foreground, succeeds),
+    built.then(fillCore),
+    ...Array.from({ length: availableParallelism() - 1 }, fillCore),
   ]);
 
   console.table(results);
