@@ -15,7 +15,7 @@ const shared = {
     '^@react-native-async-storage/async-storage$': '<rootDir>/test/fake-async-storage.ts',
   },
   setupFilesAfterEnv: ['<rootDir>/test/seed-properties.ts', '<rootDir>/test/short-stacks.ts'],
-  // A global is many times slower to reach in Jest's sandbox than a local.
+  // A global is slow to reach from inside Jest's sandbox.
   sandboxInjectedGlobals: ['Array', 'Math', 'Number', 'Object', 'String', 'Uint8Array'],
   transformIgnorePatterns: [
     '/node_modules/(?!(react-native|@react-native|expo|@expo|standard-navigation|@pchmn|@material|@shopify|@exodus|@viren070|make-plural|iso-639-2|iconv-lite))',

@@ -11,6 +11,7 @@ import { MARK_MS, markedClip, markIn } from './support/measure/marked-clip';
 import { pressControl } from './support/player';
 import { openFramesRig } from './support/previews/frames-rig';
 import { expect, test } from './support/test';
+import { savedThumbnails } from './support/thumbnails';
 import { Fingers } from './support/touch';
 
 const SECONDS = 32;
@@ -85,12 +86,7 @@ for (const privateSession of [false, true]) {
   }) => {
     await openApp(page, { privateSession });
     await expect(page.getByTestId('thumbnail').first()).toBeVisible();
-    const kept = await page.evaluate(async () => {
-      const settled = <T>(request: IDBRequest<T>) =>
-        new Promise<T>((resolve) => (request.onsuccess = () => resolve(request.result)));
-      const database = await settled(indexedDB.open('thumbnails'));
-      return settled(database.transaction('pictures').objectStore('pictures').count());
-    });
+    const kept = (await savedThumbnails(page)).length;
     expect(kept > 0).toBe(!privateSession);
   });
 }
