@@ -1,7 +1,7 @@
 import type { Page } from '@playwright/test';
 
 import { button, openApp, openFile } from './support/app';
-import { expectSilence, untilSound } from './support/formats/expect-playing';
+import { drainOutput, expectSilence, untilSound } from './support/formats/expect-playing';
 import { ENGINE_KINDS, mediaOf, pick, setParams, start } from './support/measure/engine-rig';
 import { expectOffset } from './support/measure/expect-offset';
 import {
@@ -13,7 +13,7 @@ import {
   timingClip,
 } from './support/measure/marked-clip';
 import { peak, slices, steepestStep } from './support/measure/signal';
-import { beepsIn, markOnScreen, untilBeeps, watch } from './support/measure/sync';
+import { beepsIn, markOnScreen, watch } from './support/measure/sync';
 import { expect, test } from './support/measure/test';
 import { sine, toneClip } from './support/measure/tone-clip';
 import { playOn, typeDelay } from './support/measure/viewer';
@@ -104,15 +104,19 @@ for (const kind of ENGINE_KINDS) {
       async function expectWholeBeeps(marks: number[]) {
         // What was played before the pause would be counted as a beep.
         await expectSilence(speaker, SHORT_MARK_MS);
-        const recording = await speaker.record(async () => {
+        const wholeMarks = () =>
+          beepsIn(speaker.recording)
+            .filter(({ lengthMs }) => lengthMs > 0.8 * BEEP_MS)
+            .map(({ mark }) => mark);
+        await speaker.record(async () => {
           await page.keyboard.press('0');
           await page.keyboard.press('MediaPlayPause');
-          await untilBeeps(speaker, marks.length);
-          await page.waitForTimeout(BEEP_MS);
+          await expect
+            .poll(() => wholeMarks().length, { intervals: [BEEP_MS] })
+            .toBeGreaterThanOrEqual(marks.length);
         });
         await page.keyboard.press(',');
-        const whole = beepsIn(recording).filter(({ lengthMs }) => lengthMs > 0.8 * BEEP_MS);
-        expect(whole.map(({ mark }) => mark).slice(0, marks.length)).toEqual(marks);
+        expect(wholeMarks().slice(0, marks.length)).toEqual(marks);
       }
 
       await page.keyboard.press(',');
@@ -132,6 +136,7 @@ for (const kind of ENGINE_KINDS) {
 test('a burst of taps through zero makes no loud click @measured', async ({ page, speaker }) => {
   // Each step turns this tone upside down, so a plain cut would jump by up to twice its level.
   const level = 0.4;
+  await drainOutput(page);
   await playOn(page, 'native', toneClip(sine(110, level)));
   await page.keyboard.press('1');
   // A seek cuts the element's own sound.

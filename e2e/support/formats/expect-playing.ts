@@ -109,8 +109,8 @@ export async function expectToneAlone(
   }).toPass({ timeout: TIMEOUT_MS, intervals: [0] });
 }
 
-/** Waits until the speaker gives anything at all. */
+/** Waits until the speaker gives a lasting sound, and not only an earlier page's last samples. */
 export async function untilSound(speaker: Speaker): Promise<void> {
-  const loudest = async () => peak((await speaker.listen(POLL_MS)).samples);
-  await expect.poll(loudest, { intervals: [0], timeout: TIMEOUT_MS }).toBeGreaterThan(AUDIBLE);
+  const level = async () => median(slices(await speaker.take(POLL_MS), 4).map(peak));
+  await expect.poll(level, { intervals: [0], timeout: TIMEOUT_MS }).toBeGreaterThan(AUDIBLE);
 }

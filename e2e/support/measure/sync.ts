@@ -73,17 +73,32 @@ export async function markOnScreen(page: Page): Promise<number> {
   return markIn(PNG.sync.read(await page.screenshot({ scale: 'css' })), await pictureBox(page));
 }
 
-/** Each change of mark on the screen while `during` runs, by Chromium's screencast. */
-export async function watch(page: Page, during: () => Promise<unknown>): Promise<Sighting[]> {
+type Frame = { data: string; at: number; pageWidth: number };
+const screencasts = new WeakMap<Page, Frame[]>();
+
+/** A screencast within another shares its frames, because two would make the picture late. */
+async function framesDuring(page: Page, during: () => Promise<unknown>): Promise<Frame[]> {
+  const shared = screencasts.get(page);
+  if (shared) {
+    const before = shared.length;
+    await during();
+    return shared.slice(before);
+  }
   const session = await page.context().newCDPSession(page);
-  const frames: { data: string; at: number; pageWidth: number }[] = [];
+  const frames: Frame[] = [];
   session.on('Page.screencastFrame', ({ data, metadata, sessionId }) => {
     frames.push({ data, at: metadata.timestamp! * 1000, pageWidth: metadata.deviceWidth });
     session.send('Page.screencastFrameAck', { sessionId }).catch(() => undefined);
   });
   await session.send('Page.startScreencast', { format: 'png', maxWidth: SCREENCAST_WIDTH });
-  await during();
-  await session.detach();
+  screencasts.set(page, frames);
+  await during().finally(() => (screencasts.delete(page), session.detach()));
+  return frames;
+}
+
+/** Each change of mark on the screen while `during` runs, by Chromium's screencast. */
+export async function watch(page: Page, during: () => Promise<unknown>): Promise<Sighting[]> {
+  const frames = await framesDuring(page, during);
   // Not sooner: the picture is still moving into place just after a panel has closed.
   const box = await pictureBox(page);
 
@@ -113,7 +128,7 @@ export async function observe(page: Page, speaker: Speaker, during: () => Promis
 }
 
 /** For a recording's `during`: lasts until this many beeps have begun, whichever they are. */
-export async function untilBeeps(speaker: Speaker, count: number): Promise<void> {
+async function untilBeeps(speaker: Speaker, count: number): Promise<void> {
   const deadline = Date.now() + TIMEOUT_MS;
   while (burstsIn(speaker.recording.samples).length < count) {
     if (Date.now() > deadline) throw new Error(`Fewer than ${count} beeps were heard`);

@@ -19,13 +19,14 @@ const TO_CHUNKS = `asetnsamples=${CHUNK_FRAMES}:pad=0,ashowinfo`;
 const CHUNK_TIME = /\] n:\d+ pts:(-?\d+)/;
 
 exposeDecoder(async function* ({ track, timeline, fromMs }: AudioJob, ffmpeg) {
-  let [endFrame, exitCode] = [NaN, 0];
+  let hasFailed = true;
   for (const part of timeline.slice(timeline.indexOf(partAt(timeline, fromMs)))) {
     const offsetFrames = Math.round((part.startMs - part.clockStartMs) * FRAMES_PER_MS);
     const times: string[] = [];
     const trim = `atrim=start_pts=${Math.round(fromMs * FRAMES_PER_MS) - offsetFrames}`;
     const filters = `aresample=${SAMPLE_RATE},${TO_STEREO},${trim},${TO_CHUNKS}`;
-    exitCode = yield* ffmpeg(
+    let endFrame = NaN;
+    const exitCode = yield* ffmpeg(
       { timeline, part, seekMs: fromMs - PREROLL_MS },
       {
         // Opening a file decodes some of its picture, unless told not to.
@@ -41,6 +42,7 @@ exposeDecoder(async function* ({ track, timeline, fromMs }: AudioJob, ffmpeg) {
         },
       },
     );
+    hasFailed &&= isNaN(endFrame) && exitCode !== 0;
   }
-  if (isNaN(endFrame) && exitCode !== 0) throw new Error('No sound could be decoded');
+  if (hasFailed) throw new Error('No sound could be decoded');
 });

@@ -7,6 +7,7 @@ import { MedianFilter } from '../audio/median-filter';
 const END_SLACK_MS = 500;
 /** An element's time stutters for this long after a start or a change of speed. */
 export const STUTTER_MS = 100;
+const RESUME_LEAD_MS = 12;
 
 /** An element's time, made fit for sound to follow. */
 export class ElementClock {
@@ -32,11 +33,10 @@ export class ElementClock {
     return this.last.positionMs;
   }
 
-  /** From being told to play until it moves. After a mere pause, it runs as if it moved at once. */
+  /** From being told to play until it moves. After a mere pause, it skips what it had buffered. */
   get startLatencyMs(): number {
-    return this.pictureMs - this.sought.positionMs > 10 * FRAME_TIME_SLACK_MS
-      ? 0
-      : outputLatencyMs();
+    const isResuming = this.pictureMs - this.sought.positionMs > 10 * FRAME_TIME_SLACK_MS;
+    return isResuming ? -RESUME_LEAD_MS : outputLatencyMs();
   }
 
   /** Just after a seek: how much further the element is than playing on would explain. */

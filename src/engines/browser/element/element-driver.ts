@@ -92,9 +92,8 @@ export class ElementDriver implements Driver {
 
   private listen(): void {
     const { video, reporter } = this;
-    const { signal } = this.life;
     const on = (type: string, listener: () => unknown): void =>
-      video.addEventListener(type, listener, { signal });
+      video.addEventListener(type, listener, { signal: this.life.signal });
     for (const type of STATE_EVENTS) on(type, () => this.advance());
     for (const type of ['seeking', 'waiting']) on(type, () => this.checkFile());
     on('progress', () => (this.dataArrivals += 1));
