@@ -3,10 +3,13 @@ const path = require('node:path');
 
 const { getDefaultConfig } = require('expo/metro-config');
 
+const { version } = require('./package.json');
 const { buildBrowserEngine } = require('./scripts/build-browser-engine');
 const { buildTextDecoder } = require('./scripts/build-text-decoder');
 
 const config = getDefaultConfig(__dirname);
+// The version is written into one of Expo's modules, which the cache would otherwise keep.
+config.cacheVersion = version;
 // Left to itself, Metro uses one of two cores.
 config.maxWorkers = Math.max(2, config.maxWorkers);
 config.transformer.minifierPath = require.resolve('./scripts/minify');
