@@ -8,6 +8,7 @@ import { button, openEmptyApp, openFile } from './support/app';
 import { expectSilence, expectToneAlone } from './support/formats/expect-playing';
 import { pattern } from './support/formats/odd-files';
 import { openLentFolder } from './support/lent-folder';
+import { row } from './support/library';
 import { expect, test } from './support/measure/test';
 import {
   closePanel,
@@ -125,6 +126,9 @@ test('500 rapid opens, seeks and engine switches leave one film playing, and no 
     await closePanel(page);
     await leavePlayer(page);
     await expectSilence(speaker);
+    // Thumbnails wait for the player to close, and each adds elements.
+    for (const [name] of FILMS)
+      await expect(row(page, path.parse(name).name).last().getByTestId('thumbnail')).toBeVisible();
     held.push(await resourcesOf(page));
   }
 
