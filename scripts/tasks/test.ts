@@ -31,7 +31,7 @@ const BACKGROUND: Step[] = [
   { name: 'android', command: 'tsx scripts/check-android.ts', followsBuild: true },
   { name: 'kotlin', command: 'tsx scripts/check-kotlin.ts' },
   { name: 'lint', command: 'npm run -s lint' },
-  { name: 'types', command: 'npm run -s typecheck' },
+  { name: 'types', command: 'tsc' },
   { name: 'format', command: 'prettier --check --log-level warn .' },
   { name: 'unused', command: 'knip' },
 ];
