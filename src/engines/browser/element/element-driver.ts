@@ -168,10 +168,10 @@ export class ElementDriver implements Driver {
     subtitleTracks(video).forEach((track, index) => {
       track.mode = index === params.subtitleTrack ? 'showing' : 'disabled';
     });
-    // Once moving, the picture never waits for its sound.
+    // Once moving, the picture never waits for its sound. It starts after its volume has been set.
     const isHeld = params.paused || !(clock.isMoving || audio.isReady);
-    this.drive(isHeld, rate);
     audio.play(isHeld ? null : reading);
+    this.drive(isHeld, rate);
     const isStarved = !params.paused && (isHeld || video.readyState < video.HAVE_FUTURE_DATA);
     reporter.waiting(!video.ended && (video.seeking || isStarved));
 
