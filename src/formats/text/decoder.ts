@@ -1,3 +1,4 @@
+import { getBOMEncoding } from '@exodus/bytes/encoding-lite.js';
 import { decode } from 'iconv-lite/web';
 import { chardet } from 'jschardet';
 
@@ -22,7 +23,6 @@ const DETECTOR_READS_BYTES = 200_000;
 
 /** The detector's names that the decoder spells otherwise. */
 const DECODER_NAMES: Record<string, string> = {
-  'UTF-8-SIG': 'utf-8',
   KZ1048: 'rk1048',
   ptcp154: 'pt154',
   iso2022_jp_2004: 'iso-2022-jp',
@@ -41,14 +41,15 @@ function isMostlyUtf8(bytes: Uint8Array): boolean {
 }
 
 function detectEncoding(bytes: Uint8Array): string {
+  const marked = getBOMEncoding(bytes);
+  // UTF-32's mark is UTF-16's and two zeros.
+  if (marked && (bytes[2] !== 0 || bytes[3] !== 0)) return marked;
   // The detector weighs only the first 16 kB, which may be all English lines or an embedded font.
   const asciiLength = bytes.findIndex((byte) => byte > 0x7f || byte === 0 || byte === ESCAPE);
   if (asciiLength < 0) return 'utf-8';
   const telling = bytes.subarray(Math.max(0, asciiLength - LEAD_IN_BYTES));
   if (isMostlyUtf8(telling)) return 'utf-8';
   const { encoding } = chardet.detect(telling, { excludeEncodings: UNUSED_ENCODINGS });
-  // The detector leaves the byte order to the mark, and the decoder does not look at it.
-  if (encoding === 'UTF-16' && bytes[0] === 0xfe) return 'utf-16be';
   return encoding === null ? 'utf-8' : (DECODER_NAMES[encoding] ?? encoding);
 }
 
