@@ -3,13 +3,17 @@ const path = require('node:path');
 
 const ROOT = path.join(__dirname, '..');
 const ENTRY = path.join(ROOT, 'src/formats/text/decoder.ts');
+const SHIMS = path.join(__dirname, 'text-decoder-shims.js');
 const OUTPUT = path.join(ROOT, 'assets/generated/text-decoder.jsbundle');
-const INPUTS = [__filename, ENTRY, path.join(ROOT, 'package-lock.json')];
+const INPUTS = [__filename, ENTRY, SHIMS, path.join(ROOT, 'package-lock.json')];
 
 function bundle() {
   const { outputFiles } = require('esbuild').buildSync({
     absWorkingDir: ROOT,
-    entryPoints: [ENTRY],
+    stdin: {
+      contents: `import ${JSON.stringify(SHIMS)}; export * from ${JSON.stringify(ENTRY)};`,
+      resolveDir: ROOT,
+    },
     bundle: true,
     write: false,
     format: 'iife',
@@ -18,8 +22,7 @@ function bundle() {
     platform: 'neutral',
     conditions: ['react-native'],
     // A bare Hermes runtime has neither zlib nor a TextDecoder.
-    alias: { 'node:zlib': './scripts/text-decoder-shims.js' },
-    inject: ['./scripts/text-decoder-shims.js'],
+    alias: { 'node:zlib': SHIMS },
   });
   // Hermes does not scope `let` to its block unless it is told to.
   const { code } = require('@babel/core').transformSync(outputFiles[0].text, {

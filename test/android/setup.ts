@@ -30,11 +30,9 @@ const fakes: Record<string, () => unknown> = {
   '@modules/audio-effects': () => load('./playback/services'),
   '@modules/vlc-player': () => load('./playback/vlc-player'),
 
-  // A worklet runtime is another thread. Its script runs here as it is.
   'react-native-worklets': () => ({
     ...load('react-native-worklets'),
-    createWorkletRuntime: () => ({}),
-    runOnRuntimeAsync: async (_runtime, worklet, ...values) => worklet(...values),
+    ...load('./worklet-runtime'),
   }),
   '@/formats/text/decoder-script': () => ({
     readDecoderScript: async () =>
