@@ -301,6 +301,21 @@ describe.each(['off', 'always'])('in mode %s', (compatMode) => {
   });
 });
 
+test('no run of delay steps sends a stream that cannot seek back to its start', async () => {
+  updateSettings({ compatMode: 'always' });
+  await open(addStream(STREAM, { servesRanges: false, subtitles: ['en'] }));
+  const opened = output.current();
+  for (let delayMs = 50; delayMs <= 2000; delayMs += 50) {
+    player.setFileDelay(delayMs);
+    await pass(1500);
+  }
+  player.selectSubtitleTrack(0);
+  await pass(1500);
+  expect(output.current()).toBe(opened);
+  expect(opened).toMatchObject({ audioDelayMs: 2000, subtitles: 'en', playing: true });
+  expect(player.positionMs()).toBeGreaterThan(60_000);
+});
+
 test('libVLC leaves a paused live stream, and joins it again', async () => {
   updateSettings({ compatMode: 'always' });
   await open(addStream(CAMERA, { durationMs: 0 }));

@@ -38,6 +38,8 @@ const ORDINARY = {
   frameTimesMs: Array.from({ length: 3 * FRAME_RATE }, (_, frame) => (frame * 1000) / FRAME_RATE),
   /** False for a file with no index, in which only libVLC can seek. */
   hasIndex: true,
+  /** False for a server with no byte ranges, on libVLC. */
+  servesRanges: true,
   /** Neither engine finds a frame in it. */
   isGarbage: false,
   /** A server that takes the connection and sends nothing. */

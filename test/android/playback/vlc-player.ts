@@ -105,7 +105,7 @@ class Player {
     });
     return {
       lengthMs: durationMs,
-      seekable: durationMs > 0,
+      seekable: durationMs > 0 && this.film.servesRanges,
       video: streams(pictures, this.heard.decodesVideo ? VIDEO_ID : -1),
       audio: streams(sounds, sounds[this.heard.audioTrack ?? -1]?.id),
       subtitles: streams(subtitles),

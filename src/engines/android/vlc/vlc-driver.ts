@@ -201,7 +201,7 @@ class VlcDriver implements PartDriver {
     const { input, tracks } = opening;
     tracks.tick();
     if (opening.isAnnounced) opening.framelessTicks += 1;
-    if (!input.followDelay()) return this.open(input.seekable ? this.positionMs : 0);
+    if (!input.followDelay(this.isLive)) return this.open(this.isLive ? 0 : this.positionMs);
 
     const buffering = this.hasStarted && input.isWaitingForData && !load.params.paused;
     this.reportPosition();

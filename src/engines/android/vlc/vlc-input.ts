@@ -152,15 +152,15 @@ export class VlcInput {
     this.clock.setRate(this.isRunning() ? this.rate : 0);
   }
 
-  /** Call on each tick. Returns false if the delay needs a new opening. */
-  followDelay(): boolean {
+  /** Call on each tick. Returns false if the delay needs a new opening, and that keeps the place. */
+  followDelay(isLive: boolean): boolean {
     const { audioDelay } = this;
     const { params } = this.load;
     const wantedMs = params.audioDelayMs;
     const isSteady = wantedMs === this.delayAtLastTickMs;
     this.delayAtLastTickMs = wantedMs;
     if (this.state === 'opening') return true;
-    if (isSteady && audioDelay.needsReopening(params)) return false;
+    if (isSteady && (this.seekable || isLive) && audioDelay.needsReopening(params)) return false;
 
     const change = this.delayChange();
     if (change === 'step' && this.isRunning()) audioDelay.approach(wantedMs, this.rate);
