@@ -38,10 +38,11 @@ const rig = {
     document.body.append(stageOf(kind).root);
   },
 
-  load(request: Partial<LoadRequest> = {}) {
+  load(request: Partial<LoadRequest> = {}, probeWaitsMs = 0) {
     rig.events = [];
     const uri = request.uri ?? rig.pickedUri();
-    const info = probeSource({ open: openInBrowser, readsAddresses: true }, uri).then(infoOf);
+    const probing = probeSource({ open: openInBrowser, readsAddresses: true }, uri).then(infoOf);
+    const info = probeWaitsMs ? pass(probeWaitsMs).then(() => probing) : probing;
     rig.engine.load({ loadId: 1, info, ...PLAIN_LOAD, ...request, uri });
   },
 

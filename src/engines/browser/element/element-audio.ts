@@ -9,7 +9,7 @@ import type { Restriction, Restrictions } from '../../video-engine';
 import { hasSpeakersFor } from '../audio/audio-output';
 import { DecodedAudio } from '../audio/decoded-audio';
 import { type SyncedAudio, TrackAudio } from '../audio/track-audio';
-import { canRunFfmpeg } from '../ffmpeg/decoder';
+import { canRunFfmpeg, type DecoderInput } from '../ffmpeg/decoder';
 import type { MediaClock } from '../media-clock';
 import { openInput, type Source } from '../media-input';
 import { type ElementClock, STUTTER_MS } from './element-clock';
@@ -31,6 +31,7 @@ export class ElementAudio {
   track: number | null = null;
   readonly synced = new TrackAudio((track) => this.open(track));
   private ownTrack: number | null = null;
+  private input?: Promise<DecoderInput>;
   private isNeeded = false;
   private movedAt = Infinity;
   /** The element's own share of the level, which falls to 0 during the handover. */
@@ -160,9 +161,16 @@ export class ElementAudio {
     const { request, info } = this.load;
     // On a stream, a second element starts sooner than FFmpeg.
     if (!blob && track === this.ownTrack && !(this.usesFfmpeg && this.needsDownmix)) {
-      return new StreamAudio(track, request.uri, this.isReadable, () => this.needsDownmix);
+      const needsDownmix = (): boolean => this.needsDownmix;
+      return new StreamAudio(
+        track,
+        request.uri,
+        this.clock.originMs,
+        this.isReadable,
+        needsDownmix,
+      );
     }
-    const input = blob ?? openInput(request.uri, signal);
+    const input = (this.input ??= openInput(request.uri, signal));
     return new DecodedAudio(input, info?.timeline ?? timelineFrom(0), track, this.onChange);
   }
 

@@ -139,6 +139,7 @@ export class ElementDriver implements Driver {
     const originMs = info?.timeline[0].clockStartMs ?? 0;
     if (clock.originMs !== originMs) {
       clock.originMs = originMs;
+      audio.synced.prepare(null, 0, params);
       this.moveTo(this.targetMs ?? this.options.startMs);
     }
     const hasFrame = !video.seeking && video.readyState >= video.HAVE_CURRENT_DATA;

@@ -29,6 +29,7 @@ export class StreamAudio implements SyncedAudio {
   constructor(
     readonly track: number,
     uri: string,
+    private readonly originMs: number,
     private readonly isReadable: boolean,
     private readonly needsDownmix: () => boolean,
   ) {
@@ -52,12 +53,12 @@ export class StreamAudio implements SyncedAudio {
   }
 
   get endMs(): number {
-    return this.audio.duration * 1000 || Infinity;
+    return this.audio.duration * 1000 - this.originMs || Infinity;
   }
 
   earliestStart(): number {
     // After a pause, it is already ahead by what Web Audio held back.
-    const aheadMs = Math.max(0, this.audio.currentTime * 1000 - this.wantedMs);
+    const aheadMs = Math.max(0, this.positionMs - this.wantedMs);
     return performance.now() + this.routeDelayMs - aheadMs;
   }
 
@@ -67,7 +68,8 @@ export class StreamAudio implements SyncedAudio {
     this.wantedMs = clamp(positionMs, 0, this.endMs);
     if (audio.seeking || Math.abs(this.lagMs(this.wantedMs)) <= MAX_DRIFT_MS) return;
     const leadMs = positionMs > 0 ? (SEEK_MS + this.startMs) * rate : 0;
-    if (this.wantedMs <= seekableMs(audio)) audio.currentTime = (this.wantedMs + leadMs) / 1000;
+    const clockMs = this.originMs + this.wantedMs;
+    if (clockMs <= seekableMs(audio)) audio.currentTime = (clockMs + leadMs) / 1000;
   }
 
   play(clock: MediaClock | null, effects: AudioEffects, level: number): void {
@@ -93,6 +95,10 @@ export class StreamAudio implements SyncedAudio {
     this.source?.disconnect();
   }
 
+  private get positionMs(): number {
+    return this.audio.currentTime * 1000 - this.originMs;
+  }
+
   /** An element does not know that Web Audio holds its sound back. */
   private get routeDelayMs(): number {
     return this.isRouted ? outputLatencyMs() + CHAIN_DELAY_MS : 0;
@@ -107,7 +113,7 @@ export class StreamAudio implements SyncedAudio {
   private lagMs(positionMs: number): number {
     const { audio, rate } = this;
     if (audio.ended && positionMs >= this.endMs - MAX_DRIFT_MS) return 0;
-    const behindMs = positionMs - audio.currentTime * 1000;
+    const behindMs = positionMs - this.positionMs;
     return rate > 0 ? behindMs / rate + this.routeDelayMs : behindMs;
   }
 

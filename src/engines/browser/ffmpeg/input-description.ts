@@ -1,6 +1,6 @@
 import type { EngineTrack } from '../../video-engine';
 
-export interface InputStream extends EngineTrack {
+interface InputStream extends EngineTrack {
   isDefault: boolean;
   frameRate: number | null;
 }
