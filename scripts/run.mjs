@@ -4,6 +4,19 @@ import { createHash } from 'node:crypto';
 import { existsSync, readdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
 
+const require = createRequire(import.meta.url);
+const [task, ...options] = process.argv.slice(2);
+
+Object.assign(process.env, { EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1' });
+process.env.NODE_OPTIONS = [
+  // npm, Babel, tsc and ESLint make much short-lived garbage, and run faster with room for it.
+  '--max-semi-space-size=64',
+  task === 'test' && `--require ${JSON.stringify(require.resolve('./tasks/optimise-later.js'))}`,
+  process.env.NODE_OPTIONS,
+]
+  .filter(Boolean)
+  .join(' ');
+
 const STAMP = 'node_modules/.installed-from';
 const patches = existsSync('patches')
   ? readdirSync('patches').map((name) => `patches/${name}`)
@@ -25,9 +38,5 @@ if (!isInstalled) {
   writeFileSync(STAMP, wanted);
 }
 
-Object.assign(process.env, { EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1' });
-// Babel, tsc and ESLint make much short-lived garbage, and run faster with room for it.
-process.env.NODE_OPTIONS = `--max-semi-space-size=64 ${process.env.NODE_OPTIONS ?? ''}`;
-const require = createRequire(import.meta.url);
 require('tsx/cjs');
-await require(`./tasks/${process.argv[2]}.ts`).run(process.argv.slice(3));
+await require(`./tasks/${task}.ts`).run(options);
