@@ -2,6 +2,14 @@ import { defineConfig } from '@playwright/test';
 
 import { launchOptions, UPRIGHT } from './e2e/support/browser';
 
+// A test's page lives for seconds, which is too short for most of V8's compiling to pay.
+const V8_FLAGS = [
+  '--invocation-count-for-maglev=5000',
+  '--invocation-count-for-turbofan=30000',
+  '--wasm-tiering-budget=200000000',
+  '--wasm-lazy-validation',
+];
+
 export default defineConfig({
   testDir: 'e2e',
   timeout: 60_000,
@@ -11,7 +19,10 @@ export default defineConfig({
   workers: 3,
   reporter: 'list',
   use: {
-    launchOptions,
+    launchOptions: {
+      ...launchOptions,
+      args: [...launchOptions.args, `--js-flags=${V8_FLAGS.join(' ')}`, '--v8-cache-options=none'],
+    },
     // A new context costs a process, and the app compiled afresh.
     reuseContext: true,
     // Or each click waits for a sheet to come to rest. Specs about touch and timing keep the motion.

@@ -1,12 +1,15 @@
-import { type Browser, chromium } from '@playwright/test';
+import { type Browser, chromium, type LaunchOptions } from '@playwright/test';
 
 import { launchOptions } from '../browser';
 import type { Speaker } from './speaker';
 
 /** A Chromium whose sound goes to this speaker. Playwright mutes its own. */
-export function launchHeardBy(speaker: Speaker): Promise<Browser> {
+export function launchHeardBy(
+  speaker: Speaker,
+  options: LaunchOptions = launchOptions,
+): Promise<Browser> {
   return chromium.launch({
-    ...launchOptions,
+    ...options,
     ignoreDefaultArgs: ['--mute-audio'],
     env: { ...process.env, ...speaker.env },
   });

@@ -27,8 +27,8 @@ export const test = base.extend<
     { scope: 'worker' },
   ],
   browser: [
-    async ({ speaker }, provide) => {
-      const browser = await launchHeardBy(speaker);
+    async ({ speaker, launchOptions }, provide) => {
+      const browser = await launchHeardBy(speaker, launchOptions);
       await provide(browser);
       await browser.close();
     },
