@@ -1,7 +1,7 @@
 import { readFileSync } from 'node:fs';
 
 import { button, openEmptyApp, openFile, pickWith, seedRecord } from './support/app';
-import { longFilm } from './support/films';
+import { silentFilm } from './support/films';
 import { closePanel, leavePlayer, openTool } from './support/player';
 import { expect, test } from './support/test';
 
@@ -11,7 +11,7 @@ test('check 11: a backup restores everything, and a corrupted one changes nothin
 }) => {
   await seedRecord(page, 'favourite/file:///Card/Holiday.mp4', true);
   await openEmptyApp(page);
-  await openFile(page, longFilm());
+  await openFile(page, silentFilm());
   await openTool(page, 'Bookmarks');
   await page.getByRole('textbox').fill('The door');
   await button(page, 'Add bookmark').click();
@@ -43,7 +43,7 @@ test('check 11: a backup restores everything, and a corrupted one changes nothin
   await expect(fresh.getByRole('radio', { name: 'Cinema' })).toBeChecked();
   expect(Object.keys(await stored())).toContain('favourite/file:///Card/Holiday.mp4');
   await fresh.getByRole('tab', { name: 'Library' }).click();
-  await openFile(fresh, longFilm());
+  await openFile(fresh, silentFilm());
   await openTool(fresh, 'Bookmarks');
   await expect(button(fresh, /^The door, /)).toBeVisible();
 });

@@ -5,7 +5,7 @@ import { DEFAULT_SETTINGS, type Settings } from '@/settings/settings-schema';
 
 import { button, openEmptyApp, openFile } from './support/app';
 import { SIDEWAYS } from './support/browser';
-import { longFilm } from './support/films';
+import { longFilm, silentFilm } from './support/films';
 import { MARK_MS, markedClip, markIn } from './support/measure/marked-clip';
 import { leavePlayer, pressControl } from './support/player';
 import { expect, test } from './support/test';
@@ -103,7 +103,7 @@ for (const compatMode of ['off', 'always'] as const) {
 test('the cancel zone, a second finger, a cancelled touch and a rotation each drop the seek', async ({
   page,
 }) => {
-  const fingers = await openAtStart(page, longFilm());
+  const fingers = await openAtStart(page, silentFilm());
   for (const drop of [
     () => fingers.slideTo([250, 800]).then(() => fingers.lift()),
     () => fingers.down([100, 500]).then(() => fingers.lift()),
@@ -163,7 +163,7 @@ test('brightness falls to Auto and is restored, and volume stops at 100% before 
 test('double-taps add up, a hold plays at 2× however it drifts, and a pinch stops at 400%', async ({
   page,
 }) => {
-  const fingers = await openAtStart(page, longFilm(), { skipSec: 15 });
+  const fingers = await openAtStart(page, silentFilm(), { skipSec: 15 });
   const rate = () =>
     page
       .locator('video')
@@ -195,7 +195,7 @@ test('double-taps add up, a hold plays at 2× however it drifts, and a pinch sto
 
 test('the lock and the settings silence gestures', async ({ page }) => {
   const gestures = { ...DEFAULT_SETTINGS.gestures, doubleTap: false };
-  const fingers = await openAtStart(page, longFilm(), { gestures });
+  const fingers = await openAtStart(page, silentFilm(), { gestures });
   await fingers.tap([340, 200], 2);
   await pressControl(page, 'Lock the screen');
   await expect(page.getByRole('button')).toHaveText([/Unlock/]);

@@ -1,5 +1,5 @@
 import { button, openEmptyApp, openFile, pickWith } from './support/app';
-import { longFilm } from './support/films';
+import { silentFilm } from './support/films';
 import { expect, test } from './support/test';
 
 test('in a frame of another site, the fallback plays HEVC and draws its thumbnail', async ({
@@ -56,7 +56,7 @@ test("a video plays before the player's script has come, and stops if it never d
   const isCutOff = new Promise((resolve) => (cutOff = resolve));
   await page.route('**/screens-*.js', (route) => isCutOff.then(() => route.abort()));
   await openEmptyApp(page);
-  await pickWith(button(page, 'Open file').first(), longFilm());
+  await pickWith(button(page, 'Open file').first(), silentFilm());
   const video = await page.locator('video[data-picture]').elementHandle();
   await expect.poll(() => video.evaluate(({ currentTime }) => currentTime)).toBeGreaterThan(0);
 
@@ -66,6 +66,6 @@ test("a video plays before the player's script has come, and stops if it never d
 
   await page.unrouteAll();
   await button(page, 'Try again').click();
-  await openFile(page, longFilm());
+  await openFile(page, silentFilm());
   await expect(page.getByTestId('elapsed')).toBeVisible();
 });

@@ -1,7 +1,7 @@
 import type { Page } from '@playwright/test';
 
 import { openApp, openEmptyApp, openFile } from './support/app';
-import { hevcFilm, longFilm } from './support/films';
+import { hevcFilm, longFilm, silentFilm } from './support/films';
 import { chooseAction, row } from './support/library';
 import { leavePlayer } from './support/player';
 import { expect, test } from './support/test';
@@ -49,14 +49,14 @@ async function flip(page: Page, name: string) {
 test('check 12: statistics are anonymous, and stop when switched off', async ({ page }) => {
   const reports = await listen(page);
   await openEmptyApp(page);
-  await playTo(page, longFilm(), 0.2);
+  await playTo(page, silentFilm(), 0.2);
   expect(reports.map(({ name }) => name)).toEqual(['app_opened', 'video_started']);
   expect(JSON.stringify(reports)).not.toMatch(/Long|file:|blob:|http/);
 
   await flip(page, 'Usage statistics');
   reports.length = 0;
   await page.reload();
-  await playTo(page, longFilm(), 0.5);
+  await playTo(page, silentFilm(), 0.5);
   expect(reports).toEqual([]);
 });
 
@@ -65,7 +65,7 @@ test('check 3: a minute in a private session leaves no trace', async ({ page }) 
   await flip(page, 'Private session');
   const stored = () => page.evaluate(() => ({ ...localStorage }));
   const before = await stored();
-  await openFile(page, longFilm());
+  await openFile(page, silentFilm());
   await passes(page, 0);
   // The position is saved at a seek, every 5 s by the clock, and on leaving.
   await page.keyboard.press('ArrowRight');

@@ -1,7 +1,7 @@
 import type { Page } from '@playwright/test';
 
 import { button, openApp, openEmptyApp } from './support/app';
-import { longFilm } from './support/films';
+import { silentFilm } from './support/films';
 import { chooseAction, row, rowTitles } from './support/library';
 import {
   closePanel,
@@ -88,7 +88,7 @@ test('a swipe past the end keeps the video and its place while it can be undone'
 
 test('in the player, a double tap never presses what it was not aimed at', async ({ page }) => {
   await openEmptyApp(page);
-  await openPaused(page, longFilm());
+  await openPaused(page, silentFilm());
   const fingers = await Fingers.on(page);
   const bins = button(page, /^Remove bookmark/);
 

@@ -7,7 +7,7 @@ import { PLAYER_TOOLS } from '@/settings/settings-schema';
 
 import { button, openEmptyApp, openFile } from './support/app';
 import { SIDEWAYS } from './support/browser';
-import { longFilm } from './support/films';
+import { longFilm, silentFilm } from './support/films';
 import { expectSilence, expectToneAlone } from './support/formats/expect-playing';
 import { pattern } from './support/formats/odd-files';
 import { pictureBox } from './support/measure/sync';
@@ -50,7 +50,7 @@ test('chapters are listed and stepped through, and a film without any has no suc
   page,
 }) => {
   await openEmptyApp(page);
-  await openPaused(page, longFilm());
+  await openPaused(page, silentFilm());
   await goToChapter(page, 'Ten later');
   for (const [name, time] of [
     ['Next chapter', '10:00'],

@@ -6,7 +6,7 @@ const PICTURE = ['-f', 'lavfi', '-i', 'testsrc2=s=160x90:r=5'];
 const TONE = ['-f', 'lavfi', '-i', 'sine=r=8000'];
 
 /** Twelve minutes of H.264. Its chapters put the playhead on exact times. */
-export function longFilm(): string {
+export function longFilm(sound = ENCODERS.AAC): string {
   const starts = {
     Opening: 0,
     'One minute': 60_000,
@@ -20,9 +20,12 @@ export function longFilm(): string {
   );
   const metadata = Buffer.from(`;FFMETADATA1\n${chapters.join('')}`).toString('base64');
   const options = `-f ffmetadata -i data:text/plain;base64,${metadata} -map_chapters 2 -t 720
-    -c:v libx264 -preset ultrafast -g 25 -pix_fmt yuv420p ${ENCODERS.AAC}`;
+    -c:v libx264 -preset ultrafast -g 25 -pix_fmt yuv420p ${sound}`;
   return clip('Long #1 100%?.mp4', [...PICTURE, ...TONE, ...options.split(/\s+/)]);
 }
+
+/** For tests that sound plays no part in. For a film with sound, the app also starts FFmpeg. */
+export const silentFilm = (): string => longFilm('-an');
 
 /** HEVC, which the test browser cannot decode, with English stereo and French 5.1 sound. */
 export function hevcFilm(): string {

@@ -2,6 +2,7 @@ import { once } from 'node:events';
 import { readFileSync } from 'node:fs';
 import { createServer } from 'node:http';
 import type { AddressInfo } from 'node:net';
+import path from 'node:path';
 
 import { clip } from '@test/clips';
 
@@ -11,11 +12,14 @@ const SEGMENT_SECONDS = 2;
 const SEGMENTS = 15;
 const GOOD_SEGMENTS = 2;
 
-function segment(index: number): string {
+function makeSegments(): Buffer[] {
   const inputs = '-f lavfi -i testsrc2=s=160x90:r=10 -f lavfi -i sine=r=48000';
-  const span = `-t ${SEGMENT_SECONDS} -output_ts_offset ${index * SEGMENT_SECONDS}`;
-  const codecs = '-c:v libx264 -preset ultrafast -pix_fmt yuv420p -c:a aac -b:a 24k';
-  return clip('segment.ts', `${inputs} ${span} ${codecs}`.split(' '));
+  const cuts = `-t ${SEGMENTS * SEGMENT_SECONDS} -g ${10 * SEGMENT_SECONDS} -hls_time ${SEGMENT_SECONDS} -hls_list_size 0`;
+  const codecs =
+    '-c:v libx264 -preset ultrafast -pix_fmt yuv420p -c:a aac -aac_coder fast -b:a 24k';
+  const playlist = clip('Harbour.m3u8', `${inputs} ${cuts} ${codecs}`.split(' '));
+  const names = readFileSync(playlist, 'utf8').match(/^\w+\.ts$/gm)!;
+  return names.map((name) => readFileSync(path.join(path.dirname(playlist), name)));
 }
 
 function manifestOf(isLive: boolean): string {
@@ -35,7 +39,7 @@ function manifestOf(isLive: boolean): string {
  * in the middle of a segment and `dropped` cuts the connection there. Any other address is a 404.
  */
 export async function serveHls(): Promise<Served> {
-  const segments = Array.from({ length: SEGMENTS }, (_, index) => readFileSync(segment(index)));
+  const segments = makeSegments();
 
   const server = createServer((request, response) => {
     const [, manner, name = ''] =
