@@ -9,12 +9,11 @@ import { corpusDir, hasCorpus } from '@test/corpus';
 
 import { createFakeEngine } from '@/engines/fake-engine';
 import { createPlayer, type Player } from '@/player/core/create-player';
-import { probeSource } from '@/player/core/probe-source';
 import { IDLE_STATE, type Notice } from '@/player/player-state';
 import { fileUri } from '@/util/uris';
 
 import { GRID } from './desktop-player';
-import { files, type Case, type Rig } from './rig';
+import { probe, type Case, type Rig } from './rig';
 
 const ALLOWED_LENGTH_ERROR_MS = 300;
 const ALLOWED_SEEK_ERROR_MS = 300;
@@ -52,7 +51,7 @@ interface Opened {
 
 async function open(rig: Rig, file: string): Promise<Opened> {
   // Until the probe answers, the player shows libVLC's own length.
-  const probed = await probeSource(files, fileUri(file));
+  const probed = await probe(file);
   const player = createPlayer({
     engines: { native: createFakeEngine(), compatibility: rig.engine },
     compatMode: () => 'always',

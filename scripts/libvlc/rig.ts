@@ -11,7 +11,7 @@ import { PORTABLE_OPTIONS } from '@/engines/android/vlc/vlc-options';
 import { vlcPartPlayer } from '@/engines/android/vlc/vlc-driver';
 import { createEngine } from '@/engines/create-engine';
 import type { EngineEvent, LoadRequest } from '@/engines/video-engine';
-import { infoOf, probeSource } from '@/player/core/probe-source';
+import { infoOf, type Probe, probeSource } from '@/player/core/probe-source';
 import { filePath, fileUri, isStream } from '@/util/uris';
 
 import { fileAsSource } from '../inspect/file-source';
@@ -29,8 +29,7 @@ export const files: Pick<Files, 'open'> = {
 };
 
 const uriOf = (location: string): string => (isStream(location) ? location : fileUri(location));
-const probe = (location: string): LoadRequest['info'] =>
-  probeSource(files, uriOf(location)).then(infoOf);
+export const probe = (location: string): Promise<Probe> => probeSource(files, uriOf(location));
 
 const median = (sorted: number[]): number => sorted[sorted.length >> 1] ?? NaN;
 
@@ -63,13 +62,13 @@ export class Rig {
   }
 
   load(location: string, request: Partial<LoadRequest> = {}): void {
-    const { info = probe(location) } = request;
+    const { info = probe(location).then(infoOf) } = request;
     this.engine.load({ loadId: 1, uri: uriOf(location), info, ...PLAIN_LOAD, ...request });
   }
 
   /** Probes first, since on a busy machine a late answer would reopen the file in mid-measurement. */
   async start(request: Partial<LoadRequest> = {}, location = timedClip()): Promise<void> {
-    const info = Promise.resolve(await probe(location));
+    const info = Promise.resolve(infoOf(await probe(location)));
     this.load(location, { startMs: MIDDLE_MS, info, ...request });
     await this.until(() => this.last('started'), 'a start');
   }
