@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 
-import { button, openApp, openFile } from './support/app';
+import { button, openEmptyApp, openFile } from './support/app';
 import { drainOutput, expectSilence, untilSound } from './support/formats/expect-playing';
 import { ENGINE_KINDS, mediaOf, pick, setParams, start } from './support/measure/engine-rig';
 import { expectOffset } from './support/measure/expect-offset';
@@ -260,7 +260,7 @@ test('a live stream plays on, and says what it cannot do @measured', async ({
 });
 
 test('a typed delay is rounded, clamped or refused, and says so', async ({ page }) => {
-  await openApp(page, undefined, '/settings/outputs');
+  await openEmptyApp(page, undefined, '/settings/outputs');
   for (const [text, value, remark] of [
     ['-130', '-150', 'Rounded to the nearest 50 ms.'],
     ['99999', '10000', 'The limit is 10 seconds either way.'],
@@ -276,7 +276,7 @@ test('a typed delay is rounded, clamped or refused, and says so', async ({ page 
 });
 
 test('holding a step button repeats until it is released', async ({ page }) => {
-  await openApp(page, undefined, '/settings/outputs');
+  await openEmptyApp(page, undefined, '/settings/outputs');
   const typed = page.getByRole('textbox');
   await button(page, '+50 ms').hover();
   await page.mouse.down();
@@ -320,7 +320,7 @@ test("each device keeps a delay that adds to the video's, and j and k show the s
 test('the test pattern tunes the device by button and key, and leaves no history', async ({
   page,
 }) => {
-  await openApp(page, undefined, '/settings/outputs');
+  await openEmptyApp(page, undefined, '/settings/outputs');
   await button(page, 'Play test pattern').click();
   await sheet(page).getByRole('button', { name: '+50 ms' }).click();
   await page.keyboard.press('k');

@@ -1,7 +1,7 @@
 import type { Page } from '@playwright/test';
 import { PNG } from 'pngjs';
 
-import { button, openApp, openEmptyApp, openFile } from './support/app';
+import { button, openEmptyApp, openFile } from './support/app';
 import { hevcFilm, longFilm } from './support/films';
 import {
   closePanel,
@@ -29,7 +29,7 @@ async function expectPicture(page: Page) {
 test('check 2: a video stopped at 10:00 reopens there, and is in Continue Watching', async ({
   page,
 }) => {
-  await openApp(page);
+  await openEmptyApp(page);
   await openPaused(page, longFilm());
   await goToChapter(page, 'Ten minutes');
   await leavePlayer(page);

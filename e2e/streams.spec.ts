@@ -1,6 +1,6 @@
 import { statSync } from 'node:fs';
 
-import { button, openApp } from './support/app';
+import { button, openApp, openEmptyApp } from './support/app';
 import { UPRIGHT } from './support/browser';
 import { expectPicture, expectSound } from './support/formats/expect-playing';
 import { pattern } from './support/formats/odd-files';
@@ -55,7 +55,7 @@ test('check 1: without media permission the Library says so, and HLS still plays
 });
 
 test('a bad address gets its error beside the field, and stays there', async ({ page }) => {
-  await openApp(page, undefined, '/open-url');
+  await openEmptyApp(page, undefined, '/open-url');
   await enter(page, 'film.m3u8');
   await expect(page.getByRole('alert')).toContainText('starts with http://');
   await enter(page, 'http://127.0.0.1:99999/film.m3u8');
@@ -64,7 +64,7 @@ test('a bad address gets its error beside the field, and stays there', async ({ 
 });
 
 test('the browser says that it cannot play RTSP, and shows no password', async ({ page }) => {
-  await openApp(page, undefined, '/open-url');
+  await openEmptyApp(page, undefined, '/open-url');
   await enter(page, `${server.url.replace('http://', 'rtsp://ann:hunter2@')}/door`);
   await expect(failure(page)).toContainText('RTSP streams play in the Android app');
   expect(await page.content()).not.toContain('hunter2');
@@ -75,7 +75,7 @@ test('the browser says that it cannot play RTSP, and shows no password', async (
 });
 
 test('a private session leaves no trace of an address', async ({ page }) => {
-  await openApp(page, { privateSession: true }, '/open-url');
+  await openEmptyApp(page, { privateSession: true }, '/open-url');
   await enter(page, `${server.url}/good/Harbour.m3u8`);
   await expectToPlay(page);
   await leavePlayer(page);
@@ -84,14 +84,14 @@ test('a private session leaves no trace of an address', async ({ page }) => {
 });
 
 test('a live stream plays at its own speed, whatever the default', async ({ page }) => {
-  await openApp(page, { defaultSpeed: 2 }, '/open-url');
+  await openEmptyApp(page, { defaultSpeed: 2 }, '/open-url');
   await enter(page, `${server.url}/live/Harbour.m3u8`);
   await expectToPlay(page);
   await expect(page.locator('[data-picture]')).toHaveJSProperty('playbackRate', 1);
 });
 
 test('offline, a stream says "No connection"', async ({ page, context }) => {
-  await openApp(page, undefined, '/open-url');
+  await openEmptyApp(page, undefined, '/open-url');
   await field(page).waitFor();
   await context.setOffline(true);
   await enter(page, `${server.url}/good/Harbour.m3u8`);
@@ -101,7 +101,7 @@ test('offline, a stream says "No connection"', async ({ page, context }) => {
 test('an address that is not there, and a dropped connection, are unreachable', async ({
   page,
 }) => {
-  await openApp(page, undefined, '/open-url');
+  await openEmptyApp(page, undefined, '/open-url');
   for (const manner of ['gone', 'dropped']) {
     await enter(page, `${server.url}/${manner}/Harbour.m3u8`);
     await expect(failure(page)).toContainText('stream-unreachable', { timeout: 30_000 });
@@ -112,7 +112,7 @@ test('an address that is not there, and a dropped connection, are unreachable', 
 for (const manner of ['silent', 'stalled']) {
   test(`a ${manner} server is given up after 15 seconds`, async ({ page }) => {
     await page.clock.install();
-    await openApp(page, undefined, '/open-url');
+    await openEmptyApp(page, undefined, '/open-url');
     await enter(page, `${server.url}/${manner}/Harbour.m3u8`);
     await page.getByTestId('video-surface').waitFor();
     if (manner === 'stalled') {
@@ -133,7 +133,7 @@ test('a file at an address gets the fallback where the page may read it, and els
   clips,
 }) => {
   const wmv = pattern('Old.wmv', 'WMV', { audio: 'WMA' });
-  await openApp(page, undefined, '/open-url');
+  await openEmptyApp(page, undefined, '/open-url');
   for (const [file, ranges] of [
     [pattern('Upright.mp4', 'HEVC'), true],
     [pattern('AC-3.mp4', 'H.264', { audio: 'AC-3' }), true],

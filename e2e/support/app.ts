@@ -19,9 +19,9 @@ export async function openApp(page: Page, settings?: Partial<Settings>, url = '/
   await page.goto(url);
 }
 
-/** Without the samples, whose thumbnails would be decoded beside the video under test. */
-export function openEmptyApp(page: Page, settings?: Partial<Settings>): Promise<void> {
-  return openApp(page, settings, '/?media=empty');
+/** Without the samples, whose thumbnails are decoded even while another screen covers the Library. */
+export function openEmptyApp(page: Page, settings?: Partial<Settings>, route = '/'): Promise<void> {
+  return openApp(page, settings, `${route}?media=empty`);
 }
 
 type Upload = Parameters<Locator['setInputFiles']>[0];
