@@ -1,3 +1,5 @@
+import { availableParallelism } from 'node:os';
+
 import { defineConfig } from '@playwright/test';
 
 import { launchOptions, UPRIGHT } from './e2e/support/browser';
@@ -15,8 +17,8 @@ export default defineConfig({
   timeout: 60_000,
   expect: { timeout: 15_000 },
   fullyParallel: true,
-  // A test waits for part of its time.
-  workers: 3,
+  // With more workers than cores, each test lasts longer, and its video plays for longer.
+  workers: Math.min(3, availableParallelism()),
   reporter: 'list',
   use: {
     launchOptions: {
