@@ -11,6 +11,7 @@ const V8_FLAGS = [
   '--wasm-tiering-budget=200000000',
   '--wasm-lazy-validation',
 ];
+const COMPILE_LESS = [`--js-flags=${V8_FLAGS.join(' ')}`, '--v8-cache-options=none'];
 
 export default defineConfig({
   testDir: 'e2e',
@@ -21,10 +22,7 @@ export default defineConfig({
   workers: Math.min(3, availableParallelism()),
   reporter: 'list',
   use: {
-    launchOptions: {
-      ...launchOptions,
-      args: [...launchOptions.args, `--js-flags=${V8_FLAGS.join(' ')}`, '--v8-cache-options=none'],
-    },
+    launchOptions,
     // A new context costs a process, and the app compiled afresh.
     reuseContext: true,
     // Or each click waits for a sheet to come to rest. Specs about touch and timing keep the motion.
@@ -34,4 +32,15 @@ export default defineConfig({
     locale: 'en-GB',
     actionTimeout: 15_000,
   },
+  // Each has its own folder, or the second run would clear the first one's reports.
+  projects: [
+    {
+      name: 'flows',
+      grepInvert: /@measured/,
+      outputDir: 'test-results/flows',
+      use: { launchOptions: { ...launchOptions, args: [...launchOptions.args, ...COMPILE_LESS] } },
+    },
+    // These hear every drop-out, so their browser compiles as a viewer's does.
+    { name: 'measured', grep: /@measured/, outputDir: 'test-results/measured', workers: 1 },
+  ],
 });

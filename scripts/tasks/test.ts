@@ -21,8 +21,8 @@ const BUILD: Step = { name: 'build', command: 'npm run -s build -- --max-workers
 // These play in real time, one after the other, and spend much of it waiting.
 const FOREGROUND: Step[] = [
   { name: 'libvlc', command: 'tsx scripts/libvlc/check.ts' },
-  { name: 'browser', command: 'playwright test --grep-invert @measured', followsBuild: true },
-  { name: 'measured', command: 'playwright test --grep @measured --workers 1', followsBuild: true },
+  { name: 'browser', command: 'playwright test --project flows', followsBuild: true },
+  { name: 'measured', command: 'playwright test --project measured', followsBuild: true },
 ].map((step) => ({ ...step, needsSystemPackages: true }));
 // These use the processor time that is left over. The longest go first, so that none ends alone.
 const BACKGROUND: Step[] = [
