@@ -2,7 +2,7 @@ import type { Page } from '@playwright/test';
 
 import { expectAccessible } from './support/accessible';
 import { button, openApp, seedRecord } from './support/app';
-import { chooseAction, row, rowTitles } from './support/library';
+import { chooseAction, menuItem, row, rowTitles } from './support/library';
 import { leavePlayer, pressControl } from './support/player';
 import { expect, test } from './support/test';
 
@@ -28,7 +28,7 @@ const folderTitles = async (page: Page) => (await rowTitles(page)).slice(1);
 
 async function openFromMenu(page: Page, name: string) {
   await button(page, 'More options').click();
-  await button(page, name).click();
+  await (await menuItem(page, name)).click();
 }
 
 test.use({ keepsThumbnails: true, contextOptions: { reducedMotion: 'no-preference' } });
@@ -36,7 +36,7 @@ test.use({ keepsThumbnails: true, contextOptions: { reducedMotion: 'no-preferenc
 test('check 10: a trashed video is back in its folder after Undo', async ({ page }) => {
   await openEpisodes(page);
   await row(page, EPISODES[1]).click({ delay: 900 });
-  await button(page, 'Move to Trash').click();
+  await (await menuItem(page, 'Move to Trash')).click();
   await expect(row(page, EPISODES[1])).toBeHidden();
   await button(page, 'Undo').click();
   await expect.poll(() => rowTitles(page)).toEqual(EPISODES);
@@ -118,7 +118,7 @@ test('a keyboard alone trashes a video, and Trash restores it', async ({ page })
   await row(page, EPISODES[0]).focus();
   await page.keyboard.press('Tab');
   await page.keyboard.press('Enter');
-  await button(page, 'Move to Trash').hover();
+  await menuItem(page, 'Move to Trash');
   await expectAccessible(page);
   await expect(async () => {
     await page.keyboard.press('Tab');

@@ -2,7 +2,7 @@ import type { Page } from '@playwright/test';
 
 import { button, openApp, openEmptyApp } from './support/app';
 import { silentFilm } from './support/films';
-import { chooseAction, row, rowTitles } from './support/library';
+import { chooseAction, menuItem, row, rowTitles } from './support/library';
 import {
   closePanel,
   goToChapter,
@@ -31,7 +31,7 @@ test('neither a long press nor a double tap chooses from the menu that it opens'
   await expect(options).toHaveCount(4);
   const fingers = await Fingers.on(page);
   const menu = page.getByRole('dialog');
-  const hasSlidIn = () => button(page, 'Play next').click({ trial: true });
+  const hasSlidIn = () => menuItem(page, 'Play next');
   const [x, y] = await centreOf(options.first());
 
   for (const slip of [

@@ -19,9 +19,20 @@ export async function rowTitles(page: Page): Promise<string[]> {
   return labels.map((label) => label.slice(MENU_PREFIX.length));
 }
 
+/** A row of the menu, once that has faded in. Until then it ignores a press. */
+export async function menuItem(page: Page, name: string): Promise<Locator> {
+  const item = button(page, name);
+  await item.evaluate(async (element) => {
+    const isOpaque = (each) =>
+      !each || (getComputedStyle(each).opacity === '1' && isOpaque(each.parentElement));
+    while (!isOpaque(element)) await new Promise(requestAnimationFrame);
+  });
+  return item;
+}
+
 /** Picks from a row's menu. */
 export async function chooseAction(page: Page, title: string, action: string): Promise<void> {
   await button(page, MENU_PREFIX + title).click();
-  await button(page, action).click();
+  await (await menuItem(page, action)).click();
   await expect(button(page, action)).toBeHidden();
 }
