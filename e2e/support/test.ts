@@ -27,7 +27,9 @@ export const test = base.extend<Options, { appUrl: string; drawn: { thumbnails: 
   drawn: [({}, provide) => provide({ thumbnails: [] }), { scope: 'worker' }],
   appUrl: [
     async ({}, provide) => {
-      const server = await serveBuild(process.env.BUILD_DIR ?? 'dist', 0);
+      const server = await serveBuild(process.env.BUILD_DIR ?? 'dist', 0, {
+        keepsFfmpegInMemory: true,
+      });
       await provide(server.url);
       server.close();
     },
