@@ -23,7 +23,7 @@ export async function rowTitles(page: Page): Promise<string[]> {
 export async function menuItem(page: Page, name: string): Promise<Locator> {
   const item = button(page, name);
   await item.evaluate(async (element) => {
-    const isOpaque = (each) =>
+    const isOpaque = (each: Element | null): boolean =>
       !each || (getComputedStyle(each).opacity === '1' && isOpaque(each.parentElement));
     while (!isOpaque(element)) await new Promise(requestAnimationFrame);
   });
