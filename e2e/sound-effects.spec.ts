@@ -27,6 +27,8 @@ const SLICE_MS = 64.5;
 const LATENCY_MS = 100;
 /** For night mode to settle on a new level. */
 const COMPRESSOR_MS = 300;
+/** Just after a start the sound is spliced into step with the picture, which dents a 31 Hz tone. */
+const START_SPLICES_MS = 700;
 const STREAM_START_MS = 300;
 const VOICE_HZ = 1000;
 const [WHISPER, BLAST] = [0.01, 0.8];
@@ -73,6 +75,8 @@ for (const kind of ENGINE_KINDS) {
       const eqBands = [12, -12, 12, 12, 12, -12, -12, 0, 12, -12];
       await playOn(page, kind, tones(), { eqPreset: 'custom', eqBands });
       await openTool(page, 'Equaliser');
+      await untilSound(speaker);
+      await pass(START_SPLICES_MS);
       await expectGains(speaker, eqBands);
 
       for (const name of ['Voice', 'Film', 'Music', 'Bass', 'Treble']) {
