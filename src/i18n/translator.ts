@@ -41,7 +41,9 @@ export function createTranslator({
     return format.format(value);
   };
 
-  const i18n = new I18n({ en: english, [tag]: texts }, { locale: tag, enableFallback: true });
+  const i18n = new I18n({}, { locale: tag, enableFallback: true });
+  // The constructor would copy every text, before the first screen.
+  i18n.translations = { en: english, [tag]: texts };
   i18n.pluralization.register(tag, (_, count) => [pluralCategory(count), 'other']);
   // One pass, so that a title which looks like a placeholder stays text.
   i18n.interpolate = (_, message, values) =>

@@ -3,6 +3,8 @@ import mitt from 'mitt';
 export type Unsubscribe = () => void;
 export type Subscribe<T> = (listener: (value: T) => void) => Unsubscribe;
 
+export const subscribeToNothing: Subscribe<never> = () => () => undefined;
+
 export interface Signal<T> {
   emit(value: T): void;
   subscribe: Subscribe<T>;

@@ -26,10 +26,9 @@ import { nameIndex } from '@/library/series/current-name-index';
 import { trash } from '@/library/trash';
 import { player } from '@/player/player';
 import { useAllRecords } from '@/storage/stored-collection';
+import { subscribeToNothing } from '@/util/signal';
 
 import type { Filter } from './library-bar';
-
-const ignoreChanges = () => () => undefined;
 
 function useExclusions(): Exclusions {
   const trashed = useAllRecords(trash);
@@ -46,7 +45,10 @@ function subscribeBetweenVideos(onChange: () => void): () => void {
 
 /** Under the player it does not listen, or every saved position would cost a pass over the history. */
 export function useHistoryWhileFocused(): ReadonlyMap<string, PlaybackState> {
-  return useSyncExternalStore(useIsFocused() ? subscribeBetweenVideos : ignoreChanges, history.all);
+  return useSyncExternalStore(
+    useIsFocused() ? subscribeBetweenVideos : subscribeToNothing,
+    history.all,
+  );
 }
 
 /** Opened through another app, whose grant may end at any time. The media index knows nothing of it. */
