@@ -7,6 +7,7 @@ import type { ListOptions } from '@/player/session';
 import { withoutExtension } from '@/util/uris';
 
 import { openPlayerScreen } from './opening-cover';
+import { preloadVideo } from './warm-up-engine';
 
 interface Options extends ListOptions {
   /** Puts the player in place of the current screen. */
@@ -26,6 +27,6 @@ export function watch(
 }
 
 export async function openFile(): Promise<void> {
-  const file = await files.pick('video');
+  const file = await files.pick('video', preloadVideo);
   if (file) watch([{ uri: file.uri, title: withoutExtension(file.name) }]);
 }

@@ -43,9 +43,10 @@ export interface Files {
   requestFolderAccess(uri: string): Promise<boolean>;
   /**
    * The system's document picker; null if cancelled. A video is never copied, and picking the same
-   * file again gives the same address.
+   * file again gives the same address. In a browser that address takes a read to find, and
+   * `onChosen` gets the file first.
    */
-  pick(kind: 'video' | 'document'): Promise<FileEntry | null>;
+  pick(kind: 'video' | 'document', onChosen?: (file: Blob) => void): Promise<FileEntry | null>;
   /** Hands a file to the viewer: by the share sheet, or as a browser's download. */
   exportText(file: TextFile): Promise<void>;
   /** Writes a file into a folder that the viewer picks. False if cancelled. Absent in a browser. */

@@ -18,9 +18,10 @@ export const files: Files = {
     hiddenFiles: 'none',
   }),
   requestFolderAccess: async () => false,
-  async pick() {
+  async pick(_kind, onChosen) {
     const asset = (await getDocumentAsync({ base64: false })).assets?.[0];
     if (!asset?.file) return null;
+    onChosen?.(asset.file);
     URL.revokeObjectURL(asset.uri);
     return mountPickedFile(asset.file);
   },

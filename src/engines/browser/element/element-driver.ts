@@ -14,6 +14,7 @@ import { showPicture } from '../stages';
 import { ElementAudio } from './element-audio';
 import { ElementClock } from './element-clock';
 import { elementError, elementMedia, isLive, subtitleTracks } from './element-media';
+import { setSource } from './element-source';
 import { PausedRepaint } from './paused-repaint';
 
 const STATE_EVENTS = ['loadeddata', 'canplay', 'seeked', 'playing', 'waiting', 'ended', 'resize'];
@@ -85,9 +86,7 @@ export class ElementDriver implements Driver {
     this.stepper.close();
     this.audio.synced.current?.close();
     showPicture(this.video, false);
-    if (this.source.blob) URL.revokeObjectURL(this.video.src);
-    this.video.removeAttribute('src');
-    this.video.load();
+    setSource(this.video, null);
   }
 
   private listen(): void {
@@ -113,7 +112,7 @@ export class ElementDriver implements Driver {
     if (this.life.signal.aborted) return;
     video.crossOrigin = !source.blob && source.access === 'file' ? 'anonymous' : null;
     video.muted = false;
-    video.src = source.blob ? URL.createObjectURL(source.blob) : uri;
+    setSource(video, source.blob ?? uri);
     // An empty element keeps this as its start, even from a load that was dropped. Waiting for
     // `loadedmetadata` would not do: on a busy page the opening frame is ready before that is heard.
     if (this.targetMs) this.moveTo(this.targetMs);
