@@ -69,3 +69,25 @@ test("a video plays before the player's script has come, and stops if it never d
   await openFile(page, silentFilm());
   await expect(page.getByTestId('elapsed')).toBeVisible();
 });
+
+test("the browser's Back stops a video whose screen has not come yet", async ({ page }) => {
+  let letThrough;
+  const isLetThrough = new Promise((resolve) => (letThrough = resolve));
+  await page.route('**/screens-*.js', (route) => isLetThrough.then(() => route.continue()));
+  await openEmptyApp(page);
+  await page.evaluate(() => history.pushState(history.state, ''));
+  await pickWith(button(page, 'Open file').first(), silentFilm());
+  const video = await page.locator('video[data-picture]').elementHandle();
+  await expect.poll(() => video.evaluate(({ currentTime }) => currentTime)).toBeGreaterThan(0.2);
+
+  await page.goBack();
+  await expect.poll(() => video.getAttribute('src')).toBeNull();
+  letThrough();
+  await page.getByRole('tab', { name: 'Queue' }).click();
+  await expect(page.getByText('Nothing here yet').last()).toBeVisible();
+  await expect(page).toHaveURL(/queue/);
+
+  await page.getByRole('tab', { name: 'Library' }).click();
+  await openFile(page, silentFilm());
+  await expect(page.getByTestId('elapsed')).toBeVisible();
+});

@@ -2,10 +2,10 @@ import { useEffect, type CSSProperties, type ReactElement } from 'react';
 import { createStore, useStore } from 'zustand';
 
 import { EngineSurface } from '@/engines/engine-surface';
-import { usePlayer } from '@/player/player';
+import { player, usePlayer } from '@/player/player';
 import { overPicture } from '@/theme/tokens';
 
-import { useChrome } from './chrome';
+import { chrome, useChrome } from './chrome';
 import { useOpeningTimer } from './use-has-opened';
 
 const COVER: CSSProperties = { position: 'fixed', inset: 0, background: overPicture.stage };
@@ -30,25 +30,35 @@ export function replaceOpeningCover(): () => void {
   return () => opening.setState({ isScreenMounted: false });
 }
 
+function cancelOpening(): void {
+  opening.setState({ navigate: null });
+  player.close();
+  chrome.setState({ hasOpened: false });
+}
+
 interface Props {
   loadScreen(): Promise<void>;
 }
 
 /** Shows the picture over the last screen, until the player's own has mounted and takes it. */
 export function OpeningCover({ loadScreen }: Props): ReactElement | null {
-  const navigate = useStore(opening, (state) => state.navigate);
+  const isUp = useStore(opening, (state) => state.navigate !== null);
   const hasVideo = usePlayer((state) => state.item !== null);
-  return navigate && hasVideo ? <Cover loadScreen={loadScreen} navigate={navigate} /> : null;
+  return isUp && hasVideo ? <Cover loadScreen={loadScreen} /> : null;
 }
 
-function Cover({ loadScreen, navigate }: Props & { navigate(): void }): ReactElement {
+function Cover({ loadScreen }: Props): ReactElement {
   const hasOpened = useChrome((state) => state.hasOpened);
   const engine = usePlayer((state) => state.engine);
   useOpeningTimer();
   useEffect(() => {
     // Back from a screen that has not loaded would leave the cover up.
-    if (hasOpened) void loadScreen().then(navigate);
-  }, [hasOpened, loadScreen, navigate]);
+    if (hasOpened) void loadScreen().then(() => opening.getState().navigate?.());
+  }, [hasOpened, loadScreen]);
+  useEffect(() => {
+    addEventListener('popstate', cancelOpening);
+    return () => removeEventListener('popstate', cancelOpening);
+  }, []);
   return (
     <div style={COVER}>
       <EngineSurface active={engine} />
