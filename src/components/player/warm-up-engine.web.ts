@@ -1,9 +1,8 @@
 import { files } from '@/device/files';
-import { createOffscreenEngine, preloadOnNativeEngine, warmUpStage } from '@/engines/engines.web';
+import { createOffscreenEngine, warmUpStage } from '@/engines/engines.web';
 import { createPlayer } from '@/player/core/create-player';
 import { probeSource } from '@/player/core/probe-source';
 import { openingChoices } from '@/player/opening-choices';
-import { settings } from '@/settings/settings';
 
 import { testPatternItem } from './test-pattern';
 
@@ -26,9 +25,4 @@ export async function warmUpEngine(): Promise<void> {
   player.state.subscribe(({ hasStarted, error }) => (hasStarted || error) && player.close());
   player.open(() => ({ item, choices: openingChoices(item, 1), resume: null, remembered: null }));
   player.pause();
-}
-
-/** A picked file starts to load while its history is being found. */
-export function preloadVideo(file: Blob): void {
-  if (settings.getState().compatMode !== 'always') preloadOnNativeEngine(file);
 }

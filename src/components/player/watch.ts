@@ -7,7 +7,7 @@ import type { ListOptions } from '@/player/session';
 import { withoutExtension } from '@/util/uris';
 
 import { openPlayerScreen } from './opening-cover';
-import { preloadVideo } from './warm-up-engine';
+import { preloadVideo } from './preload-video';
 
 interface Options extends ListOptions {
   /** Puts the player in place of the current screen. */
