@@ -3,7 +3,7 @@ import { PNG } from 'pngjs';
 
 import { DEFAULT_SETTINGS, type Settings } from '@/settings/settings-schema';
 
-import { button, openEmptyApp, openFile } from './support/app';
+import { button, fadedIn, openEmptyApp, openFile } from './support/app';
 import { SIDEWAYS } from './support/browser';
 import { longFilm, silentFilm } from './support/films';
 import { MARK_MS, markedClip, markIn } from './support/measure/marked-clip';
@@ -83,7 +83,8 @@ for (const compatMode of ['off', 'always'] as const) {
     await expectFrameAt(page, 11_000);
 
     await fingers.tap([195, 200]);
-    const bar = await page.getByTestId('seek-bar').boundingBox();
+    // In its first frame the bar does not know its width yet.
+    const bar = await (await fadedIn(page.getByTestId('seek-bar'))).boundingBox();
     const y = bar.y + bar.height / 2;
     await fingers.down([bar.x + 30, y]);
     await fingers.slideTo([bar.x + bar.width / 2, y]);

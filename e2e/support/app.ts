@@ -24,6 +24,15 @@ export function openEmptyApp(page: Page, settings?: Partial<Settings>, route = '
   return openApp(page, settings, `${route}?media=empty`);
 }
 
+export async function fadedIn(locator: Locator): Promise<Locator> {
+  await locator.evaluate(async (element) => {
+    const isOpaque = (each: Element | null): boolean =>
+      !each || (getComputedStyle(each).opacity === '1' && isOpaque(each.parentElement));
+    while (!isOpaque(element)) await new Promise(requestAnimationFrame);
+  });
+  return locator;
+}
+
 type Upload = Parameters<Locator['setInputFiles']>[0];
 
 /** Presses a control that opens the document picker, and picks this file. */

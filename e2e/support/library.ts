@@ -1,6 +1,6 @@
 import { expect, type Locator, type Page } from '@playwright/test';
 
-import { button } from './app';
+import { button, fadedIn } from './app';
 
 const MENU_PREFIX = 'More options: ';
 
@@ -20,15 +20,7 @@ export async function rowTitles(page: Page): Promise<string[]> {
 }
 
 /** A row of the menu, once that has faded in. Until then it ignores a press. */
-export async function menuItem(page: Page, name: string): Promise<Locator> {
-  const item = button(page, name);
-  await item.evaluate(async (element) => {
-    const isOpaque = (each: Element | null): boolean =>
-      !each || (getComputedStyle(each).opacity === '1' && isOpaque(each.parentElement));
-    while (!isOpaque(element)) await new Promise(requestAnimationFrame);
-  });
-  return item;
-}
+export const menuItem = (page: Page, name: string): Promise<Locator> => fadedIn(button(page, name));
 
 /** Picks from a row's menu. */
 export async function chooseAction(page: Page, title: string, action: string): Promise<void> {
