@@ -23,6 +23,9 @@ const BAND_LEVEL = 0.02;
 const ALLOWED_ERROR_DB = 0.5;
 /** Two periods of 31 Hz, the least that tells it from 62 Hz. */
 const SLICE_MS = 64.5;
+/** Making up a drift takes a run of up to seven splices, and each dents the bass in one slice. */
+const SLICES = { withBass: 17, withoutBass: 7 };
+const BASS_BELOW_HZ = 250;
 /** From a change until it has come out of the speaker. */
 const LATENCY_MS = 100;
 /** For night mode to settle on a new level. */
@@ -41,11 +44,12 @@ function tones(): string {
   return toneClip(bands, bands, bands, sine(VOICE_HZ, BLAST), sine(VOICE_HZ, WHISPER));
 }
 
-/** How much louder than `level` each tone is heard: the median of seven slices, once sound has come. */
+/** How much louder than `level` each tone is heard: the median of its slices, once sound has come. */
 async function gainsDb(speaker: Speaker, tonesHz: readonly number[], level: number) {
   await untilSound(speaker);
   await pass(LATENCY_MS);
-  const samples = await speaker.take(7 * SLICE_MS);
+  const count = Math.min(...tonesHz) < BASS_BELOW_HZ ? SLICES.withBass : SLICES.withoutBass;
+  const samples = await speaker.take(count * SLICE_MS);
   return tonesHz.map((hertz) => decibels(toneLevel(samples, hertz, SLICE_MS) / level));
 }
 
