@@ -1,3 +1,5 @@
+import { setTimeout as pass } from 'node:timers/promises';
+
 import type { Locator, Page } from '@playwright/test';
 
 import type { Settings } from '@/settings/settings-schema';
@@ -36,10 +38,10 @@ export async function fadedIn(locator: Locator): Promise<Locator> {
 type Upload = Parameters<Locator['setInputFiles']>[0];
 
 /** Presses a control that opens the document picker, and picks this file. */
-export async function pickWith(control: Locator, file: Upload): Promise<void> {
+export async function pickWith(control: Locator, file: Upload, afterMs = 0): Promise<void> {
   const [chooser] = await Promise.all([
     control.page().waitForEvent('filechooser'),
-    control.click(),
+    control.click().then(() => pass(afterMs)),
   ]);
   await chooser.setFiles(file);
 }

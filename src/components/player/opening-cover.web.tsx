@@ -33,7 +33,7 @@ export function replaceOpeningCover(): () => void {
 function cancelOpening(): void {
   opening.setState({ navigate: null });
   player.close();
-  chrome.setState({ hasOpened: false });
+  chrome.setState(chrome.getInitialState());
 }
 
 interface Props {

@@ -138,6 +138,7 @@ export class ElementDriver implements Driver {
     const originMs = info?.timeline[0].clockStartMs ?? 0;
     if (clock.originMs !== originMs) {
       clock.originMs = originMs;
+      // Sound that was opened on the old origin is dropped, and opened again below.
       audio.synced.prepare(null, 0, params);
       this.moveTo(this.targetMs ?? this.options.startMs);
     }

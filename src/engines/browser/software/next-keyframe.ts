@@ -12,12 +12,13 @@ export async function nextKeyframe(
   ffmpeg: Ffmpeg,
   segment: Segment,
 ): Promise<{ timeMs: number; isKey: boolean }> {
+  const text = new TextDecoder();
   const { part, seekMs } = segment;
   let [tickMs, lastMs] = [0, seekMs];
   for await (const listing of ffmpeg(segment, {
     inputOptions: [],
     outputOptions: [...VIDEO_TRACK, '-c', 'copy', '-copyinkf', '-f', 'framecrc'],
-    onOutput: (bytes) => new TextDecoder().decode(bytes),
+    onOutput: (bytes) => text.decode(bytes),
   })) {
     const [, ticks, perSecond] = TIME_BASE.exec(listing) ?? [];
     if (ticks) tickMs = (1000 * Number(ticks)) / Number(perSecond);
